@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
-import { useTheme, type Colors, type TextVariant, type ToneName } from '../theme/index.ts';
+import { StyleSheet, Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
+import { makeStyles, type, type Colors, type TextVariant, type ToneName } from '../theme/index.ts';
 
 export interface TextProps extends NativeTextProps {
   variant?: TextVariant;
@@ -15,13 +15,22 @@ const SUPPORTING: TextVariant[] = ['detail', 'label', 'caption'];
 const DISPLAY: TextVariant[] = ['title', 'statistic'];
 
 export function Text({ variant = 'body', color, tone, center, style, ...props }: TextProps): ReactElement {
-  const { colors, tones, type } = useTheme();
-  const ink = tone ? tones[tone].fg : colors[color ?? (SUPPORTING.includes(variant) ? 'supporting' : 'text')];
+  const inks = useInks();
+  const ink = inks[tone ? `tone.${tone}` : (color ?? (SUPPORTING.includes(variant) ? 'supporting' : 'text'))];
   return (
     <NativeText
       maxFontSizeMultiplier={DISPLAY.includes(variant) ? 1.4 : 2}
       {...props}
-      style={[type[variant], { color: ink }, center && { textAlign: 'center' }, style]}
+      style={[styles[variant], ink, center && styles.center, style]}
     />
   );
 }
+
+// In a browser a style from a sheet is a class name, where any other is worked out again on every render.
+const styles = StyleSheet.create({ ...type, center: { textAlign: 'center' } });
+const useInks = makeStyles(({ colors, tones }) =>
+  Object.fromEntries([
+    ...Object.entries(colors).map(([name, color]) => [name, { color }] as const),
+    ...Object.entries(tones).map(([name, { fg }]) => [`tone.${name}`, { color: fg }] as const),
+  ]),
+);

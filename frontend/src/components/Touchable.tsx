@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
-import { Pressable, StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import { StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
 import { size } from '../theme/index.ts';
+import { Pressable } from './Pressable';
 
 export interface TouchableProps extends Omit<PressableProps, 'style'> {
   testID: string;
