@@ -1,12 +1,9 @@
 import { concernsChild } from '@baby-log/domain/days';
 import type { EntryType, TimerType } from '@baby-log/domain/entries';
 import { glanceOf, type Glance } from '@baby-log/domain/glance';
-import { DAY } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
+import { MEDICINE_WINDOW_MS } from '../store/events.ts';
 import type { LogReader } from '../store/reader.ts';
-
-/** How far behind a child's latest health entry a medicine is still shown. */
-const MEDICINE_WINDOW_MS = 2 * DAY;
 
 export interface ChildState {
   glance: Glance;
@@ -22,23 +19,23 @@ export interface HomeState {
   children: Record<string, ChildState>;
 }
 
-async function hiddenMedicine(read: LogReader, latest?: LogEvent<'health'>): Promise<LogEvent<'health'> | undefined> {
+function hiddenMedicine(events: LogEvent[], latest?: LogEvent<'health'>): LogEvent<'health'> | undefined {
   if (!latest || latest.data.kind === 'medicine') return undefined;
-  const from = latest.start - MEDICINE_WINDOW_MS;
-  const recent = await read.between({ childId: latest.childId, types: ['health'], from });
-  return recent.findLast(({ data }) => data.kind === 'medicine');
+  return events
+    .filter((event) => event.type === 'health')
+    .findLast(({ data, start }) => data.kind === 'medicine' && start >= latest.start - MEDICINE_WINDOW_MS);
 }
 
 /** All that Home shows, from the latest event of each child and type. */
 export async function readHome(read: LogReader, childIds: string[]): Promise<HomeState> {
-  const events = (await read.latest()).reverse();
+  const events = await read.recent();
   const children: HomeState['children'] = {};
   for (const childId of childIds) {
     const own = events.filter((event) => concernsChild(event, childId));
     const latest: ChildState['latest'] = {};
     // A running timer is never passed over, which for pumping a later session under another child could do.
     for (const event of own) if (latest[event.type]?.end !== null) Object.assign(latest, { [event.type]: event });
-    children[childId] = { glance: glanceOf(own), latest, medicine: await hiddenMedicine(read, latest.health) };
+    children[childId] = { glance: glanceOf(own), latest, medicine: hiddenMedicine(own, latest.health) };
   }
   const timers = events.filter((event): event is LogEvent<TimerType> => event.end === null);
   timers.sort((a, b) => childIds.indexOf(a.childId) - childIds.indexOf(b.childId));

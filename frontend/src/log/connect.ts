@@ -40,9 +40,9 @@ export async function connect(userId: string): Promise<OpenDatabase> {
   return {
     all: async <Row>(query: string, params: SqlValue[] = []) => (await execute<Row>(query, params)).getAllAsync(),
     async run(query, params) {
-      if (query.startsWith('BEGIN')) tuning.busy?.();
+      tuning.busy?.();
       await (params ? execute(query, params) : db.execAsync(query));
-      if (query === 'COMMIT') tuning.committed?.();
+      tuning.wrote?.();
     },
     script: (statements) => db.execAsync(statements),
     async close() {

@@ -4,9 +4,9 @@ import type { SQLiteDatabase, SQLiteStatement } from 'expo-sqlite';
 export interface Tuning {
   pragmas: string;
   prepare(query: string): Promise<SQLiteStatement>;
-  /** Called as each transaction begins, and before closing. */
+  /** Called before each write, and before closing. */
   busy?(): void;
-  committed?(): void;
+  wrote?(): void;
 }
 
 export function tune(db: SQLiteDatabase): Tuning {

@@ -21,13 +21,13 @@ function keepColumnNames(statement: SQLiteStatement): SQLiteStatement {
 export function tune(db: SQLiteDatabase): Tuning {
   let timer: ReturnType<typeof setTimeout> | undefined;
   // A page never closes its database, so the next start reads through whatever is left in the WAL.
-  // A read under way refuses the checkpoint, which then waits for the next commit.
+  // A read or transaction under way refuses the checkpoint, which then waits for the next write.
   const emptyWal = (): void => void Promise.allSettled([db.execAsync('PRAGMA wal_checkpoint(TRUNCATE)')]);
   return {
     pragmas: PRAGMAS,
     prepare: async (query) => keepColumnNames(await db.prepareAsync(query)),
     busy: () => clearTimeout(timer),
-    committed() {
+    wrote() {
       timer = setTimeout(emptyWal, REST_MS);
     },
   };

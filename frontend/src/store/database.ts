@@ -10,10 +10,14 @@ export interface Sql {
   script(statements: string): Promise<void>;
 }
 
-/** Gives each read and each transaction the connection to itself, in the order in which they were asked for. */
+/** Gives each read and each write the connection to itself, in the order in which they were asked for. */
 export class Database {
   private readonly sql: Sql;
   private readonly takeTurn = inTurn();
+  /** Writes that have been asked for and are not over. */
+  writesDue = 0;
+  /** How many transactions have begun. */
+  transactions = 0;
 
   constructor(sql: Sql) {
     this.sql = sql;
@@ -23,8 +27,15 @@ export class Database {
     return this.takeTurn(() => work(this.sql));
   }
 
+  /** For work that writes with one statement, which SQLite commits by itself. */
+  write<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
+    this.writesDue += 1;
+    return this.read((sql) => work(sql).finally(() => (this.writesDue -= 1)));
+  }
+
   transaction<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
-    return this.read(async (sql) => {
+    return this.write(async (sql) => {
+      this.transactions += 1;
       await sql.run('BEGIN IMMEDIATE');
       try {
         const result = await work(sql);

@@ -11,9 +11,10 @@ import {
   type Problem,
 } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
+import { patchForRow } from '@baby-log/domain/timers';
 import type { Clock } from './clock.ts';
-import type { Sql } from './database.ts';
-import { pendingById, writePending } from './rows.ts';
+import type { EditableEvent } from './events.ts';
+import type { Unsaved } from './rows.ts';
 
 /** A write that breaks a rule of the log. Nothing was stored. */
 export class EntryError extends Error {
@@ -44,29 +45,21 @@ export function newEntry(draft: EntryDraft & { id: string }, owner: Owner, clock
   return { local, server: undefined, edits: [{ at: local.updatedAt, ...reading }] };
 }
 
-/** Patches rows and queues them. A conflict over a field that this changes is settled by it. */
-export async function editRows(sql: Sql, clock: Clock, changes: [Entry, EntryPatch][], bulk = false): Promise<void> {
-  if (changes.length === 0) return;
+/** The rows that these patches change, as they are then. A conflict over a changed field is settled by it. */
+export function editRows(clock: Clock, changes: [PendingEntry, EntryPatch][]): Unsaved[] {
   const reading = clock.reading();
-  const queued = new Map(
-    (
-      await pendingById(
-        sql,
-        changes.map(([{ id }]) => id),
-      )
-    ).map((pending) => [pending.local.id, pending]),
-  );
-  const edited: PendingEntry[] = [];
-  const settled: string[] = [];
-  for (const [row, patch] of changes) {
+  return changes.flatMap(([pending, patch]) => {
+    const row = pending.local;
     const draft = editEntry(row, patch, reading.now);
-    if (draft === row) continue;
+    if (draft === row) return [];
     const local = checked(draft, row, reading.now);
-    edited.push(withEdit(queued.get(row.id) ?? { local: row, server: row, edits: [] }, local, reading));
-    for (const field of newerFields(local, row).keys()) settled.push(row.id + field);
-  }
-  await writePending(sql, edited, bulk);
-  await sql.run('DELETE FROM clashes WHERE entry_id || field IN (SELECT value FROM json_each(?))', [
-    JSON.stringify(settled),
-  ]);
+    return { ...withEdit(pending, local, reading), settles: [...newerFields(local, row).keys()] };
+  });
+}
+
+export function editEvent(clock: Clock, { event, rows }: EditableEvent, patch: EntryPatch): Unsaved[] {
+  return editRows(
+    clock,
+    rows.map((row) => [row, patchForRow(event, row.local, patch)]),
+  );
 }

@@ -1,4 +1,4 @@
-import { ENTRY_TYPES, TIMER_TYPES, type Entry, type EntryType, type TimerType } from '@baby-log/domain/entries';
+import { ENTRY_TYPES, type Entry, type EntryType, type PendingEntry, type TimerType } from '@baby-log/domain/entries';
 import { DAY } from '@baby-log/domain/time';
 import {
   lookbackMs,
@@ -8,6 +8,7 @@ import {
   type LogEvent,
 } from '@baby-log/domain/timers';
 import { selectJson, type Sql } from './database.ts';
+import { selectEditable } from './rows.ts';
 
 export interface EventFilter<T extends EntryType = EntryType> {
   /** Pumping belongs to the household, so it passes whichever child is asked for. */
@@ -38,26 +39,35 @@ const LANES = `
 const inLane = (row: string, lane: string): string =>
   `${row}.deleted = 0 AND ${row}.child_id = ${lane}.child_id AND ${row}.type = ${lane}.type`;
 
-const LATEST = `${LANES}
-  SELECT e.body FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
+/** How far behind a child's latest health entry a medicine is still shown. */
+export const MEDICINE_WINDOW_MS = 2 * DAY;
+
+/** Of each lane: the latest row, ?3 more, and those that start shortly before them. */
+const latest = (column: string): string => `${LANES}
+  SELECT e.${column} FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
   AND e.start_at >= coalesce(
     (SELECT start_at FROM entries x WHERE ${inLane('x', 'lanes')} ORDER BY start_at DESC LIMIT 1 OFFSET ?3), ${-END_OF_TIME}
-  ) - iif(lanes.type = 'sleep', ${lookbackMs('sleep')}, ${TIMER_LOOKBACK_MS})`;
+  ) - CASE lanes.type WHEN 'sleep' THEN ${lookbackMs('sleep')} WHEN 'health' THEN ${MEDICINE_WINDOW_MS} ELSE ${TIMER_LOOKBACK_MS} END`;
+const LATEST = latest('body');
+const IS_LATEST = `e.rowid IN (${latest('rowid')})`;
 
 /** The rows that a row's event is read with: its neighbours, up to the first that cannot be part of it. */
-const around = (index: string, condition: string): string => `
-  SELECT n.rowid FROM (SELECT * FROM entries INDEXED BY ${index} WHERE deleted = 0 AND ${condition} AND start_at < ?4 AND ${MATCHES_FILTER}) r
+const around = (source: string): string => `
+  SELECT n.rowid FROM (SELECT * FROM ${source}) r
   CROSS JOIN entries n ON ${inLane('n', 'r')} AND n.start_at BETWEEN r.start_at - ${TIMER_LOOKBACK_MS} AND coalesce(
     (SELECT min(start_at) FROM entries x WHERE ${inLane('x', 'r')} AND x.start_at > r.start_at + ${SAME_TIMER_WINDOW_MS}), ${END_OF_TIME}
   )`;
-const AROUND_OPEN_TIMERS = around('entries_open', 'end_at IS NULL');
+const aroundFew = (index: string, condition: string): string =>
+  around(`entries INDEXED BY ${index} WHERE deleted = 0 AND ${condition} AND start_at < ?4 AND ${MATCHES_FILTER}`);
+const AROUND_OPEN_TIMERS = aroundFew('entries_open', 'end_at IS NULL');
+const IS_AROUND_ROW = `e.rowid IN (${around('entries WHERE id = ? AND deleted = 0')})`;
 
 /** What lasts into a window from ?3 to ?4 starts at most a day before it, or is one of the few longer or open rows. */
 const WINDOW = `${LANES}
   SELECT body FROM entries WHERE rowid IN (
     SELECT e.rowid FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
     AND e.start_at BETWEEN ?3 - ${DAY + TIMER_LOOKBACK_MS} AND ?4 + ${SAME_TIMER_WINDOW_MS}
-    UNION ALL ${around('entries_long', `end_at - start_at > ${DAY} AND end_at >= ?3`)}
+    UNION ALL ${aroundFew('entries_long', `end_at - start_at > ${DAY} AND end_at >= ?3`)}
     UNION ALL ${AROUND_OPEN_TIMERS}
   )`;
 
@@ -81,9 +91,8 @@ export async function latestEvents<T extends EntryType>(
     }) as LogEvent<T>[];
 }
 
-export async function timers(sql: Sql, filter: EventFilter<TimerType> = {}): Promise<LogEvent<TimerType>[]> {
-  const latest = await latestEvents(sql, { types: TIMER_TYPES, ...filter }, 1);
-  return latest.filter(({ end }) => end === null).reverse();
+export function latestRows(sql: Sql): Promise<PendingEntry[]> {
+  return selectEditable(sql, IS_LATEST, [...filterParams({}), 0]);
 }
 
 /** The events that start in, or last into, the time from `from` up to but not including `to`; earliest first. */
@@ -105,18 +114,20 @@ export async function forgottenTimers(sql: Sql): Promise<LogEvent<TimerType>[]> 
   return readEvents(rows).filter(({ needsReview }) => needsReview) as LogEvent<TimerType>[];
 }
 
+export interface EditableEvent {
+  event: LogEvent;
+  /** The event's rows, with their unsent edits. */
+  rows: PendingEntry[];
+}
+
+/** Of `events`, which were read from `rows`, the one that a row is part of. */
+export function findEvent(events: LogEvent[], rows: PendingEntry[], rowId: string): EditableEvent | undefined {
+  const event = events.find((event) => event.rows.some(({ id }) => id === rowId));
+  return event && { event, rows: event.rows.flatMap((row) => rows.filter(({ local }) => local === row)) };
+}
+
 /** The event that a row is part of, unless the row is deleted. */
-export async function eventOf(sql: Sql, rowId: string): Promise<LogEvent | undefined> {
-  const [row] = await sql.all<{ child_id: string; type: EntryType; start_at: number }>(
-    'SELECT child_id, type, start_at FROM entries WHERE id = ? AND deleted = 0',
-    [rowId],
-  );
-  if (!row) return undefined;
-  const near = await eventsBetween(
-    sql,
-    { childId: row.child_id, types: [row.type] },
-    row.start_at - SAME_TIMER_WINDOW_MS,
-    row.start_at + 1,
-  );
-  return near.find(({ rows }) => rows.some(({ id }) => id === rowId));
+export async function eventOf(sql: Sql, rowId: string): Promise<EditableEvent | undefined> {
+  const rows = await selectEditable(sql, IS_AROUND_ROW, [rowId]);
+  return findEvent(readEvents(rows.map(({ local }) => local)), rows, rowId);
 }

@@ -8,17 +8,18 @@ import {
   type PendingEntry,
   type TimerType,
 } from '@baby-log/domain/entries';
-import { mergePatch, patchForRow, type LogEvent } from '@baby-log/domain/timers';
+import { mergePatch, type LogEvent } from '@baby-log/domain/timers';
 import { Emitter } from '../emitter.ts';
 import type { LogChange } from './changes.ts';
 import { Clock, type DeviceClock } from './clock.ts';
 import { Database, type Sql } from './database.ts';
-import { editRows, newEntry, type Owner } from './edits.ts';
-import { eventOf, timers } from './events.ts';
+import { editEvent, editRows, newEntry, type Owner } from './edits.ts';
+import { eventOf } from './events.ts';
 import type { Conflict } from './marks.ts';
+import { Present, runningIn } from './present.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
-import { dequeue, pendingById, rowsById, writePending, writeRows } from './rows.ts';
+import { dequeue, editableById, pendingById, SAVING_VIEW, writePending, writeRows } from './rows.ts';
 import { clearTables, migrate, readMeta, writeMeta } from './schema.ts';
 
 export interface StoreOptions {
@@ -28,7 +29,7 @@ export interface StoreOptions {
   newId(): string;
 }
 
-/** A patch, or a function from the event as it stands inside the transaction to a patch or to nothing. */
+/** A patch, or a function from the event as it stands when the write has its turn to a patch or to nothing. */
 export type Change = EntryPatch | ((event: LogEvent) => EntryPatch | null | undefined);
 
 const IMPORT_CHUNK = 1000;
@@ -43,6 +44,7 @@ export class LogStore {
   readonly read: LogReader;
   readonly replica: Replica;
   private readonly db: Database;
+  private readonly present: Present;
   private readonly newId: () => string;
   private readonly changes = new Emitter<LogChange>();
   /** Calls the listener after every change to the log, and returns the function that unsubscribes. */
@@ -53,7 +55,8 @@ export class LogStore {
     this.clock = clock;
     this.owner = owner;
     this.newId = newId;
-    this.read = new LogReader(db);
+    this.present = new Present(db);
+    this.read = new LogReader(db, this.present);
     this.replica = new Replica(db, clock, this.changes);
   }
 
@@ -61,6 +64,7 @@ export class LogStore {
   static async open(options: StoreOptions): Promise<LogStore> {
     const db = new Database(options.sql);
     await migrate(db);
+    await options.sql.script(SAVING_VIEW);
     const meta = await db.read(readMeta);
     const owner = `${options.owner.userId} ${options.owner.householdId}`;
     if (meta.owner === owner)
@@ -75,7 +79,7 @@ export class LogStore {
   /** Logs entries, all or none. For a running timer, use `startTimer`. */
   async add(drafts: EntryDraft[]): Promise<Entry[]> {
     const pending = drafts.map((draft) => this.create(draft));
-    await this.db.transaction((sql) => writePending(sql, pending, false));
+    await this.db.write((sql) => this.present.save(sql, pending));
     const logged = pending.map(({ local }) => local);
     this.changes.emit({ origin: 'local', logged });
     return logged;
@@ -84,9 +88,10 @@ export class LogStore {
   /** Starts a timer, unless the child has one of that type running (for pumping: the household). `id` is the running one's. */
   async startTimer(draft: EntryDraft<TimerType>): Promise<{ id: string; started: boolean }> {
     const pending = this.create({ ...draft, endAt: null });
-    const running = await this.db.transaction(async (sql) => {
-      const [timer] = await timers(sql, { childId: draft.childId, types: [draft.type] });
-      if (!timer) await writePending(sql, [pending], false);
+    const running = await this.db.write(async (sql) => {
+      const { events } = await this.present.load(sql);
+      const [timer] = runningIn(events, { childId: draft.childId, types: [draft.type] });
+      if (!timer) await this.present.save(sql, [pending]);
       return timer;
     });
     if (!running) this.changes.emit({ origin: 'local', logged: [pending.local] });
@@ -94,8 +99,15 @@ export class LogStore {
   }
 
   /** Edits an event, by the id of any of its rows. Gives it as it was before; undefined if it is gone. */
-  change(id: string, change: Change): Promise<LogEvent | undefined> {
-    return this.write((sql) => this.changeEvent(sql, id, change));
+  async change(id: string, change: Change): Promise<LogEvent | undefined> {
+    const before = await this.db.write(async (sql) => {
+      const found = await this.present.eventOf(sql, id);
+      const patch = found && (typeof change === 'function' ? change(found.event) : change);
+      if (found && patch) await this.present.save(sql, editEvent(this.clock, found, patch));
+      return found?.event;
+    });
+    this.changes.emit({ origin: 'local' });
+    return before;
   }
 
   /** Stops a timer at `at`. A timer that has already been stopped keeps its end. */
@@ -109,43 +121,30 @@ export class LogStore {
   }
 
   restore(event: LogEvent): Promise<void> {
-    return this.write(async (sql) => {
-      const rows = await rowsById(
-        sql,
-        event.rows.map(({ id }) => id),
-      );
-      await editRows(
-        sql,
-        this.clock,
-        rows.map((row) => [row, { deleted: false }]),
-      );
-    });
+    const ids = event.rows.map(({ id }) => id);
+    return this.transaction((sql) => this.patchRows(sql, ids, { deleted: false }));
   }
 
   /** Makes two overlapping events one: the earlier covers both, and the later is deleted. */
   merge(id: string, otherId: string): Promise<void> {
-    return this.write(async (sql) => {
+    return this.transaction(async (sql) => {
       const [a, b] = [await eventOf(sql, id), await eventOf(sql, otherId)];
-      if (!a || !b || a.id === b.id || a.type !== b.type || !isTimerType(a.type)) return;
-      const [first, second] = a.start <= b.start ? [a, b] : [b, a];
-      await this.editEvent(sql, second, { deleted: true });
-      await this.editEvent(sql, first, mergePatch(first, second));
+      if (!a || !b || a.event.id === b.event.id || a.event.type !== b.event.type || !isTimerType(a.event.type)) return;
+      const [first, second] = a.event.start <= b.event.start ? [a, b] : [b, a];
+      await writePending(sql, editEvent(this.clock, second, { deleted: true }), false);
+      await writePending(sql, editEvent(this.clock, first, mergePatch(first.event, second.event)), false);
     });
   }
 
   resolve(conflict: Conflict, choice: 'mine' | 'theirs'): Promise<void> {
     const { entry, field } = conflict;
     const patch = patchFor(field, conflict[choice]);
-    return this.write(async (sql) => {
-      const event = await this.changeEvent(sql, entry.id, patch);
-      const rows = event?.rows ?? (await rowsById(sql, [entry.id]));
-      if (!event && field === 'deleted')
-        await editRows(
-          sql,
-          this.clock,
-          rows.map((row) => [row, patch]),
-        );
-      for (const { id } of rows) await sql.run('DELETE FROM clashes WHERE entry_id = ? AND field = ?', [id, field]);
+    return this.transaction(async (sql) => {
+      const found = await eventOf(sql, entry.id);
+      if (found) await writePending(sql, editEvent(this.clock, found, patch), false);
+      else if (field === 'deleted') await this.patchRows(sql, [entry.id], patch);
+      for (const { id } of found?.event.rows ?? [entry])
+        await sql.run('DELETE FROM clashes WHERE entry_id = ? AND field = ?', [id, field]);
     });
   }
 
@@ -156,7 +155,7 @@ export class LogStore {
 
   /** Gives up a refused change: the entry goes back to the server's version, or away if it has none. */
   discard(id: string): Promise<void> {
-    return this.write(async (sql) => {
+    return this.transaction(async (sql) => {
       const [pending] = await pendingById(sql, [id]);
       if (!pending) return;
       await dequeue(sql, [id]);
@@ -179,7 +178,7 @@ export class LogStore {
       onProgress?.(done / drafts.length / 2);
       await new Promise<void>((resolve) => this.clock.device.after(0, resolve));
     }
-    return this.write(async (sql) => {
+    return this.transaction(async (sql) => {
       let added = 0;
       for (const [index, chunk] of chunks.entries()) {
         added += await this.importChunk(sql, chunk);
@@ -202,13 +201,12 @@ export class LogStore {
 
   private async importChunk(sql: Sql, chunk: PendingEntry[]): Promise<number> {
     const fresh = new Map(chunk.map((pending) => [pending.local.id, pending]));
-    const revived: [Entry, EntryPatch][] = [];
-    for (const row of await rowsById(sql, [...fresh.keys()])) {
-      if (row.deleted) revived.push([row, fresh.get(row.id)!.local]);
-      fresh.delete(row.id);
+    const revived: [PendingEntry, EntryPatch][] = [];
+    for (const row of await editableById(sql, [...fresh.keys()])) {
+      if (row.local.deleted) revived.push([row, fresh.get(row.local.id)!.local]);
+      fresh.delete(row.local.id);
     }
-    await writePending(sql, [...fresh.values()], true);
-    await editRows(sql, this.clock, revived, true);
+    await writePending(sql, [...fresh.values(), ...editRows(this.clock, revived)], true);
     return fresh.size + revived.length;
   }
 
@@ -216,22 +214,12 @@ export class LogStore {
     return newEntry({ ...draft, id: draft.id ?? this.newId() }, this.owner, this.clock);
   }
 
-  private async changeEvent(sql: Sql, id: string, change: Change): Promise<LogEvent | undefined> {
-    const event = await eventOf(sql, id);
-    const patch = event && (typeof change === 'function' ? change(event) : change);
-    if (event && patch) await this.editEvent(sql, event, patch);
-    return event;
+  private async patchRows(sql: Sql, ids: string[], patch: EntryPatch): Promise<void> {
+    const changes = (await editableById(sql, ids)).map((row): [PendingEntry, EntryPatch] => [row, patch]);
+    await writePending(sql, editRows(this.clock, changes), false);
   }
 
-  private editEvent(sql: Sql, event: LogEvent, patch: EntryPatch): Promise<void> {
-    return editRows(
-      sql,
-      this.clock,
-      event.rows.map((row) => [row, patchForRow(event, row, patch)]),
-    );
-  }
-
-  private async write<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
+  private async transaction<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
     const result = await this.db.transaction(work);
     this.changes.emit({ origin: 'local' });
     return result;

@@ -9,10 +9,10 @@ import {
   forgottenTimers,
   latestEvents,
   MATCHES_FILTER,
-  timers,
   type EventFilter,
 } from './events.ts';
 import { attention, marks, type Attention, type Mark } from './marks.ts';
+import { runningIn, type Present } from './present.ts';
 import { rowsById } from './rows.ts';
 
 export interface EventPage<T extends EntryType = EntryType> {
@@ -25,14 +25,21 @@ export interface EventPage<T extends EntryType = EntryType> {
 /** Reads the log a window at a time: but for `count` and an unbounded `between`, no read grows with the history. */
 export class LogReader {
   private readonly db: Database;
+  private readonly present: Present;
 
-  constructor(db: Database) {
+  constructor(db: Database, present: Present) {
     this.db = db;
+    this.present = present;
+  }
+
+  /** The latest event of each child and type, and some just before it, earliest first. Usually needs no query. */
+  recent(): Promise<readonly LogEvent[]> {
+    return this.present.events();
   }
 
   /** The running timers, earliest first: at most one for a child and type. */
-  timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
-    return this.db.read((sql) => timers(sql, filter));
+  async timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
+    return runningIn(await this.present.events(), filter);
   }
 
   /** The timers that nobody stopped and that a later event has ended, earliest first. */
@@ -76,8 +83,8 @@ export class LogReader {
   }
 
   /** The event that this row is part of; undefined if it is deleted or unknown. */
-  event(id: string): Promise<LogEvent | undefined> {
-    return this.db.read((sql) => eventOf(sql, id));
+  async event(id: string): Promise<LogEvent | undefined> {
+    return (await this.db.read((sql) => eventOf(sql, id)))?.event;
   }
 
   /** Raw rows, deleted ones too. */

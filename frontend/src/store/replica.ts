@@ -111,10 +111,11 @@ export class Replica {
   /** Queues refused entries again: one by its id, or all that were refused with a code. */
   async retry(which: { id: string } | { code: string }): Promise<void> {
     const [column, value] = 'id' in which ? ['entry_id', which.id] : [`refusal ->> '$.code'`, which.code];
-    const retried = await this.db.transaction((sql) =>
-      sql.all(`UPDATE queue SET refusal = NULL WHERE refusal IS NOT NULL AND ${column} = ? RETURNING 1`, [value]),
-    );
-    if (retried.length > 0) this.changes.emit({ origin: 'local' });
+    const refused = `refusal IS NOT NULL AND ${column} = ?`;
+    if ((await this.db.read((sql) => sql.all(`SELECT 1 FROM queue WHERE ${refused} LIMIT 1`, [value]))).length === 0)
+      return;
+    await this.db.transaction((sql) => sql.run(`UPDATE queue SET refusal = NULL WHERE ${refused}`, [value]));
+    this.changes.emit({ origin: 'local' });
   }
 
   /** Measures the clock. If it was wrong, corrects what has been logged by it and not sent. */
