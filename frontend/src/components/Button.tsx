@@ -4,7 +4,7 @@ import type { StyleProp, ViewStyle } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
 import { makeStyles, useTheme, type Colors } from '../theme/index.ts';
 import { Text } from './Text.tsx';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 const INK = {
   primary: 'onBrand',

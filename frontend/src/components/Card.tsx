@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { makeStyles } from '../theme/index.ts';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 export type CardProps = {
   children: ReactNode;

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { makeStyles, useTheme } from '../theme/index.ts';
 import { Text } from './Text.tsx';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 export interface ChipProps {
   label: string;

@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react-native';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { useTheme, type ToneName } from '../theme/index.ts';
+import { makeStyles, useTheme, type ToneName } from '../theme/index.ts';
 
 export interface IconBubbleProps {
   icon: LucideIcon;
@@ -9,12 +9,17 @@ export interface IconBubbleProps {
   size?: number;
 }
 
-export function IconBubble({ icon: Icon, tone = 'brand', size = 44 }: IconBubbleProps): ReactElement {
+export const IconBubble = memo(function IconBubble(props: IconBubbleProps): ReactElement {
+  const { icon: Icon, tone = 'brand', size = 44 } = props;
+  const styles = useStyles();
   const { fg, bg } = useTheme().tones[tone];
-  const circle = { width: size, height: size, borderRadius: size / 2, backgroundColor: bg };
   return (
-    <View aria-hidden style={[circle, { alignItems: 'center', justifyContent: 'center' }]}>
+    <View aria-hidden style={[styles.circle, { width: size, height: size, backgroundColor: bg }]}>
       <Icon size={Math.round(size / 2)} color={fg} />
     </View>
   );
-}
+});
+
+const useStyles = makeStyles(({ radius }) => ({
+  circle: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
+}));

@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { makeStyles, useTheme, type Colors } from '../theme/index.ts';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 export interface IconButtonProps {
   icon: LucideIcon;

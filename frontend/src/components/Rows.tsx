@@ -7,7 +7,7 @@ import { IconBubble } from './IconBubble.tsx';
 import { Section } from './Section.tsx';
 import { Text } from './Text.tsx';
 import { Toggle } from './Toggle';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 export interface RowGroupProps {
   title?: string;

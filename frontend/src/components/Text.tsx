@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps as NativeTextProps } from 'react-native';
 import { makeStyles, type, type Colors, type TextVariant, type ToneName } from '../theme/index.ts';
 
@@ -14,7 +14,7 @@ const SUPPORTING: TextVariant[] = ['detail', 'label', 'caption'];
 /** Already large, so they follow the system's text size only part of the way. */
 const DISPLAY: TextVariant[] = ['title', 'statistic'];
 
-export function Text({ variant = 'body', color, tone, center, style, ...props }: TextProps): ReactElement {
+export const Text = memo(function Text({ variant = 'body', color, tone, center, style, ...props }: TextProps): ReactElement {
   const inks = useInks();
   const ink = inks[tone ? `tone.${tone}` : (color ?? (SUPPORTING.includes(variant) ? 'supporting' : 'text'))];
   return (
@@ -24,7 +24,7 @@ export function Text({ variant = 'body', color, tone, center, style, ...props }:
       style={[styles[variant], ink, center && styles.center, style]}
     />
   );
-}
+});
 
 // In a browser a style from a sheet is a class name, where any other is worked out again on every render.
 const styles = StyleSheet.create({ ...type, center: { textAlign: 'center' } });

@@ -7,7 +7,7 @@ import { useSignal } from '../signal.ts';
 import { makeStyles, size, space } from '../theme/index.ts';
 import { Text } from './Text.tsx';
 import { shownToast } from './toast.ts';
-import { Touchable } from './Touchable.tsx';
+import { Touchable } from './Touchable';
 
 const SHOWN_MS = 5 * SECOND;
 

@@ -20,5 +20,5 @@ export * from './Screen.tsx';
 export * from './Section.tsx';
 export * from './Text.tsx';
 export * from './toast.ts';
-export * from './Touchable.tsx';
+export * from './Touchable';
 export * from './useCramped.ts';

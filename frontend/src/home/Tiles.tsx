@@ -1,7 +1,8 @@
 import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
 import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
+import { MINUTE } from '@baby-log/domain/time';
 import { isPaused, type LogEvent } from '@baby-log/domain/timers';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
@@ -27,26 +28,49 @@ interface TilesProps {
 
 type Face = Pick<TileProps, 'detail' | 'look'>;
 
-/** The ways to log for the selected child. Each tile says when its last entry was and who logged it. */
-export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
-  const { child } = useSelectedChild();
-  const { latest, glance, medicine } = state;
-  const tileActions = useTileActions(child, state, actions, feedActions);
+/** What a tile counts its "ago" from. */
+const anchorOf = (event: LogEvent): number => (event.type === 'sleep' ? (event.end ?? event.start) : event.start);
+
+/** When the last entry of a type was, and who logged it. */
+function useFace(now: number): (type: EntryType, event?: LogEvent, medicine?: LogEvent) => Face {
+  const { t } = useTranslation('home');
   const authorName = useAuthorName();
   const units = useUnits();
-  const now = useFreshNow();
-  const when = (event: LogEvent): string =>
-    joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
-
-  function face(type: EntryType): Face {
-    const event = latest[type];
+  const when = (event: LogEvent): string => joinParts(ago(anchorOf(event), now), authorName(event));
+  return (type, event, medicine) => {
     if (!event) return { detail: t(isTimerType(type) ? 'tile.start' : 'tile.never') };
     if (event.end === null) return { detail: t('tile.running', { time: formatTime(event.start) }), look: 'running' };
     if (type !== 'health') return { detail: when(event) };
     const lines = (medicine ? [event, medicine] : [event]).map((e) => joinParts(describeEvent(e, units, now), when(e)));
     return { detail: lines.join('\n') };
-  }
+  };
+}
+
+interface TypeTileProps extends Pick<TileProps, 'type' | 'onPress'> {
+  event: LogEvent | undefined;
+  medicine: LogEvent | undefined;
+  now: number;
+}
+
+function readsTheSame(a: TypeTileProps, b: TypeTileProps): boolean {
+  const sameMinute = (event?: LogEvent): boolean =>
+    !event || Math.floor((a.now - anchorOf(event)) / MINUTE) === Math.floor((b.now - anchorOf(event)) / MINUTE);
+  const same = a.onPress === b.onPress && a.event === b.event && a.medicine === b.medicine;
+  return same && sameMinute(a.event) && sameMinute(a.medicine);
+}
+
+const TypeTile = memo(function TypeTile({ type, event, medicine, now, onPress }: TypeTileProps): ReactElement {
+  return <Tile type={type} wide={type === 'health'} {...useFace(now)(type, event, medicine)} onPress={onPress} />;
+}, readsTheSame);
+
+/** The ways to log for the selected child. */
+export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
+  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { child } = useSelectedChild();
+  const { latest, glance, medicine } = state;
+  const tileActions = useTileActions(child, state, actions, feedActions);
+  const now = useFreshNow();
+  const face = useFace(now);
 
   function sideFace(side: Side): Face {
     const feed = latest.breastfeed;
@@ -54,7 +78,7 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
       if (side !== currentSide(feed)) return { detail: t('tile.switchHere') };
       return { detail: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), look: 'running' };
     }
-    if (side !== glance.nextSide) return face('breastfeed');
+    if (side !== glance.nextSide) return face('breastfeed', feed);
     return { detail: t('tile.nextSide', { side: t(`breastfeeding:letter.${side}`) }), look: 'suggested' };
   }
 
@@ -65,7 +89,14 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
           <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
         ))}
         {TYPES.map((type) => (
-          <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
+          <TypeTile
+            key={type}
+            type={type}
+            event={latest[type]}
+            medicine={type === 'health' ? medicine : undefined}
+            now={now}
+            onPress={tileActions.press}
+          />
         ))}
       </View>
       <MoreButtons actions={tileActions} />
