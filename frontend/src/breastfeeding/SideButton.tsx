@@ -1,5 +1,5 @@
 import type { Side } from '@baby-log/domain/entries';
-import { HOUR, MINUTE } from '@baby-log/domain/time';
+import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import CircleDot from 'lucide-react-native/icons/circle-dot';
 import Pause from 'lucide-react-native/icons/pause';
@@ -19,47 +19,59 @@ interface SideButtonProps {
   ms: number;
   /** When the feed's running stretch began; null while it is paused. */
   runningSince: number | null;
-  onPress: () => void;
+  onPress: (() => void) | undefined;
+}
+
+/** It lies over the digits instead of holding them, or a screen reader would speak every second. */
+function Target({ side, current, ms, runningSince, onPress }: SideButtonProps): ReactElement {
+  const { t } = useTranslation('breastfeeding');
+  const styles = useStyles();
+  const since = current ? runningSince : null;
+  const now = useNow(MINUTE, (since ?? 0) - ms);
+  const words = { side: t(`part.${side}`), duration: formatDuration(ms + Math.max(0, now - (since ?? now))) };
+  return (
+    <Touchable
+      testID={`side-${side.toLowerCase()}`}
+      aria-label={t(
+        `running.${since !== null ? 'sideNow' : runningSince === null ? 'sideResume' : 'sideSwitch'}`,
+        words,
+      )}
+      onPress={onPress}
+      style={styles.target}
+      pressedStyle={styles.pressed}
+    />
+  );
 }
 
 /** One side of a running feed, with its total. A tap moves the feed to it. */
-export function SideButton({ side, current, ms, runningSince, onPress }: SideButtonProps): ReactElement {
+export function SideButton(props: SideButtonProps): ReactElement {
+  const { side, current, ms, runningSince, onPress } = props;
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
   const { colors, dark } = useTheme();
   const since = current ? runningSince : null;
   const active = since !== null;
-  const now = useNow(MINUTE, (since ?? 0) - ms);
-  const total = ms + Math.max(0, now - (since ?? now));
-  const words = { side: t(`part.${side}`), duration: formatDuration(total) };
   const ink = !current ? 'supporting' : active && !dark ? 'onBrand' : 'brand';
   const Mark = active ? CircleDot : Pause;
-  const testID = `side-${side.toLowerCase()}`;
   return (
     <View style={[styles.side, current && styles.current, active && styles.active]}>
       <View aria-hidden style={styles.name}>
         {current && <Mark size={14} color={colors[ink]} strokeWidth={3} />}
         <Text variant="label" color={ink}>
-          {words.side}
+          {t(`part.${side}`)}
         </Text>
       </View>
       <Stopwatch
         aria-hidden
-        variant={total < HOUR ? 'title' : 'section'}
+        variant="title"
+        hoursVariant="section"
         color={ink}
         ms={ms}
         since={since}
-        testID={`${testID}-time`}
+        testID={`side-${side.toLowerCase()}-time`}
         style={styles.digits}
       />
-      {/* It lies over the digits instead of holding them, or a screen reader would speak every second. */}
-      <Touchable
-        testID={testID}
-        aria-label={t(`running.${active ? 'sideNow' : runningSince === null ? 'sideResume' : 'sideSwitch'}`, words)}
-        onPress={onPress}
-        style={styles.target}
-        pressedStyle={styles.pressed}
-      />
+      {onPress && <Target {...props} />}
     </View>
   );
 }

@@ -1,24 +1,33 @@
 import { SECOND } from '@baby-log/domain/time';
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { Platform, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FullWindowOverlay } from 'react-native-screens';
-import { useSignal } from '../signal.ts';
 import { makeStyles, size, space } from '../theme/index.ts';
 import { Text } from './Text.tsx';
 import { shownToast } from './toast.ts';
 import { Touchable } from './Touchable';
+import { afterPaint } from './useAfterPaint.ts';
 
 const SHOWN_MS = 5 * SECOND;
 
+/** Acts on the newest toast, which may be a frame ahead of the one that is drawn. */
+function act(): void {
+  const action = shownToast.get()?.action;
+  shownToast.set(null);
+  action?.onPress();
+}
+
+/** A toast is drawn a frame after the change that it confirms. */
 export function ToastHost(): ReactElement | null {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const shown = useSignal(shownToast);
+  const [shown, setShown] = useState(shownToast.get);
+  useEffect(() => shownToast.subscribe(() => afterPaint(() => setShown(shownToast.get()))), []);
 
   useEffect(() => {
     if (!shown) return;
-    const timer = setTimeout(() => shownToast.set(null), SHOWN_MS);
+    const timer = setTimeout(() => shownToast.get() === shown && shownToast.set(null), SHOWN_MS);
     return () => clearTimeout(timer);
   }, [shown]);
 
@@ -33,14 +42,7 @@ export function ToastHost(): ReactElement | null {
           </Text>
         </View>
         {action && (
-          <Touchable
-            testID="toast-action"
-            style={styles.action}
-            onPress={() => {
-              shownToast.set(null);
-              action.onPress();
-            }}
-          >
+          <Touchable testID="toast-action" style={styles.action} onPress={act}>
             <Text variant="cardTitle" color="toastAction">
               {action.label}
             </Text>

@@ -21,4 +21,5 @@ export * from './Section.tsx';
 export * from './Text.tsx';
 export * from './toast.ts';
 export * from './Touchable';
+export * from './useAfterPaint.ts';
 export * from './useCramped.ts';

@@ -6,6 +6,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { useAfterPaint } from '../components/index.ts';
 import { describeEvent, formatTime, joinParts } from '../format/index.ts';
 import { useAuthorName, useSelectedChild, useUnits } from '../session/index.ts';
 import { space } from '../theme/index.ts';
@@ -13,7 +14,7 @@ import type { TimerActions } from '../timers/useTimerActions.ts';
 import { MoreButtons } from './MoreButtons.tsx';
 import type { ChildState } from './readHome.ts';
 import { Tile, type TileProps } from './Tile.tsx';
-import { useTileActions } from './useTileActions.ts';
+import { useTileActions, type TileActions } from './useTileActions.ts';
 import { useFreshNow } from './useFreshNow.ts';
 import { ago } from './words.ts';
 
@@ -63,12 +64,9 @@ const TypeTile = memo(function TypeTile({ type, event, medicine, now, onPress }:
   return <Tile type={type} wide={type === 'health'} {...useFace(now)(type, event, medicine)} onPress={onPress} />;
 }, readsTheSame);
 
-/** The ways to log for the selected child. */
-export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
+const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; tileActions: TileActions }): ReactElement {
   const { t } = useTranslation(['home', 'breastfeeding']);
-  const { child } = useSelectedChild();
   const { latest, glance, medicine } = state;
-  const tileActions = useTileActions(child, state, actions, feedActions);
   const now = useFreshNow();
   const face = useFace(now);
 
@@ -102,6 +100,12 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
       <MoreButtons actions={tileActions} />
     </View>
   );
+});
+
+/** The ways to log for the selected child. They are redrawn after the timers, but always act on the newest state. */
+export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
+  const tileActions = useTileActions(useSelectedChild().child, state, actions, feedActions);
+  return <Grid state={useAfterPaint(state)} tileActions={tileActions} />;
 }
 
 const styles = StyleSheet.create({

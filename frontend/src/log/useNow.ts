@@ -5,12 +5,14 @@ import { useLog } from './context.ts';
 /**
  * The corrected time, renewed every `stepMs`, when the app comes back and when the clock is corrected.
  * Steps are counted from `origin`, so a timer that passes its start turns over on its own seconds.
+ * With no step it stands still.
  */
-export function useNow(stepMs: number, origin = 0): number {
+export function useNow(stepMs: number | null, origin = 0): number {
   const { clock, store } = useLog();
   const [now, setNow] = useState(() => clock.now());
 
   useEffect(() => {
+    if (stepMs === null) return;
     let dueAt: number;
     let timer: ReturnType<typeof setTimeout>;
     const schedule = (): void => {

@@ -4,7 +4,7 @@ import { Banner } from '../components/index.ts';
 import { TYPE_ICONS } from '../format/icons.ts';
 import { formatTime } from '../format/index.ts';
 import { Stopwatch } from './Stopwatch.tsx';
-import { StopButton, TimerCard, type TimerProps } from './TimerCard.tsx';
+import { LastLine, StopButton, TimerCard, type TimerProps } from './TimerCard.tsx';
 
 interface PlainTimerProps extends TimerProps {
   /** The start of a feed that began during this sleep and is still running. */
@@ -19,7 +19,6 @@ export const PlainTimer = memo(function PlainTimer({ timer, actions, feedStart }
       timer={timer}
       actions={actions}
       digits={<Stopwatch role="timer" ms={0} since={timer.start} testID={`elapsed-${timer.type}`} />}
-      trailing={<StopButton timer={timer} actions={actions} />}
     >
       {feedStart !== undefined && (
         <Banner
@@ -30,6 +29,7 @@ export const PlainTimer = memo(function PlainTimer({ timer, actions, feedStart }
           action={{ label: t('timer.endThen'), onPress: () => actions.stop([timer], feedStart) }}
         />
       )}
+      <LastLine timer={timer} actions={actions} trailing={<StopButton timer={timer} actions={actions} />} />
     </TimerCard>
   );
 });

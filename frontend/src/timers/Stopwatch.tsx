@@ -1,4 +1,4 @@
-import { SECOND } from '@baby-log/domain/time';
+import { HOUR, SECOND } from '@baby-log/domain/time';
 import { formatStopwatch } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { Text, type TextProps } from '../components/index.ts';
@@ -9,17 +9,23 @@ interface StopwatchProps extends TextProps {
   ms: number;
   /** When it last began to count; null while it stands still. */
   since: number | null;
-}
-
-function Counting({ ms, since }: { ms: number; since: number }): string {
-  return formatStopwatch(ms + Math.max(0, useNow(SECOND, since - ms) - since));
+  /** Smaller digits for when hours are shown too. */
+  hoursVariant?: TextProps['variant'];
 }
 
 /** Digits worked out from timestamps. A tick redraws nothing else, and no screen reader announces it. */
-export function Stopwatch({ ms, since, ...text }: StopwatchProps): ReactElement {
+export function Stopwatch({
+  ms,
+  since,
+  variant = 'statistic',
+  hoursVariant = variant,
+  ...text
+}: StopwatchProps): ReactElement {
+  const now = useNow(since === null ? null : SECOND, (since ?? 0) - ms);
+  const total = ms + Math.max(0, now - (since ?? now));
   return (
-    <Text variant="statistic" numberOfLines={1} {...text}>
-      {since === null ? formatStopwatch(ms) : <Counting ms={ms} since={since} />}
+    <Text variant={total < HOUR ? variant : hoursVariant} numberOfLines={1} {...text}>
+      {formatStopwatch(total)}
     </Text>
   );
 }

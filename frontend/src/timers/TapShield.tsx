@@ -5,7 +5,7 @@ import { createSignal, useSignal } from '../signal.ts';
 const DOUBLE_TAP_MS = 350;
 const raised = createSignal(false);
 
-/** Call on a tap that moves or relabels the controls, so that the second half of a double tap lands on nothing. */
+/** Call as a tap moves or relabels the controls, so that the second half of a double tap lands on nothing. */
 export function raiseShield(): void {
   raised.set(true);
 }

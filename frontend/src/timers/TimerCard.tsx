@@ -78,39 +78,47 @@ export const StopButton = memo(function StopButton({ timer, actions }: TimerProp
   );
 }, sameTimer);
 
-interface TimerCardProps extends TimerProps {
-  digits: ReactNode;
-  /** Before and after the buttons that every timer has on its last line. */
+interface LastLineProps extends TimerProps {
+  /** Before and after the buttons that every timer has. */
   leading?: ReactNode;
   trailing?: ReactNode;
-  children?: ReactNode;
 }
 
-/** What every running timer shows: whose it is, who started it, its time, "Started earlier" and Edit. */
-export function TimerCard({ timer, actions, digits, leading, trailing, children }: TimerCardProps): ReactElement {
+/** A card's last line, with "Started earlier" and Edit. */
+export function LastLine({ timer, actions, leading, trailing }: LastLineProps): ReactElement {
   return (
-    <Card variant="emphasis" testID={`timer-${timer.type}`} style={[styles.card, !trailing && styles.endsQuietly]}>
+    <View style={[styles.mends, trailing ? styles.spaced : styles.close]}>
+      {leading}
+      <Mends timer={timer} actions={actions} />
+      {trailing}
+    </View>
+  );
+}
+
+interface TimerCardProps extends TimerProps {
+  digits: ReactNode;
+  children: ReactNode;
+}
+
+/** What every running timer shows: whose it is, who started it and its time. */
+export function TimerCard({ timer, actions, digits, children }: TimerCardProps): ReactElement {
+  return (
+    <Card variant="emphasis" testID={`timer-${timer.type}`} style={styles.card}>
       <View style={styles.heading}>
         <Title timer={timer} actions={actions} />
         {digits}
       </View>
       {children}
-      <View style={[styles.mends, trailing ? styles.spaced : styles.close]}>
-        {leading}
-        <Mends timer={timer} actions={actions} />
-        {trailing}
-      </View>
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
   card: { padding: space.md },
-  endsQuietly: { paddingBottom: 0 },
   heading: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.gap },
   title: { flexGrow: 1, flexShrink: 1, flexBasis: 100 },
   mends: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
   spaced: { columnGap: space.gap },
-  close: { marginTop: -space.gap },
+  close: { marginTop: -space.gap, marginBottom: -space.md },
   stop: { flexGrow: 1 },
 });

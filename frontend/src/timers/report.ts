@@ -9,8 +9,9 @@ import { raiseShield } from './TapShield.tsx';
 
 /** Runs what a tap asks for, with a haptic, and says so if it could not be saved. */
 export function onTap(work: () => Promise<unknown>): void {
-  work().catch((error: unknown) => (error instanceof EntryError ? toast(error.message) : toastError(error)));
-  raiseShield();
+  work().then(raiseShield, (error: unknown) =>
+    error instanceof EntryError ? toast(error.message) : toastError(error),
+  );
   impactAsync(ImpactFeedbackStyle.Medium).catch((error: unknown) => console.warn(String(error)));
 }
 
