@@ -1,8 +1,13 @@
-import { useEffect, type ReactElement } from 'react';
+import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
+import { isPaused } from '@baby-log/domain/timers';
+import { memo, useEffect, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Platform, StyleSheet, Text } from 'react-native';
 
-/** Unseen text that a screen reader speaks whenever it changes, whichever phone changed it. */
-export function Announcement({ text }: { text: string }): ReactElement {
+/** A feed's state as unseen text, which a screen reader speaks whenever it changes, whichever phone changed it. */
+export const Announcement = memo(function Announcement({ feed, name }: { feed: Feed; name: string }): ReactElement {
+  const { t } = useTranslation('breastfeeding');
+  const text = `${name}: ${t(isPaused(feed) ? 'running.paused' : `running.feeding.${currentSide(feed)}`)}`;
   useEffect(() => {
     // iOS has no live regions.
     if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibilityWithOptions(text, { queue: true });
@@ -12,6 +17,6 @@ export function Announcement({ text }: { text: string }): ReactElement {
       {text}
     </Text>
   );
-}
+});
 
 const styles = StyleSheet.create({ unseen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden' } });

@@ -1,10 +1,9 @@
 import { currentSide, otherSide, type Feed } from '@baby-log/domain/breastfeeding';
-import { isPaused } from '@baby-log/domain/timers';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import Pause from 'lucide-react-native/icons/pause';
 import Play from 'lucide-react-native/icons/play';
 import Repeat from 'lucide-react-native/icons/repeat';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Button, Pair, Text, Touchable } from '../components/index.ts';
@@ -15,7 +14,8 @@ import type { FeedActions } from './useFeedActions.ts';
 
 export type FeedProps = TimerProps<Feed> & { feedActions: FeedActions };
 
-export function SwitchButton({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
+export const SwitchButton = memo(function SwitchButton(props: FeedProps): ReactElement {
+  const { timer: feed, actions, feedActions } = props;
   const { t } = useTranslation(['breastfeeding', 'home']);
   const { colors } = useTheme();
   const label = t('running.switchSide');
@@ -32,44 +32,41 @@ export function SwitchButton({ timer: feed, actions, feedActions }: FeedProps): 
       </Text>
     </Touchable>
   );
-}
+});
 
-/** The two lines of buttons under the sides. */
-export function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
+export const PauseAndStop = memo(function PauseAndStop(props: FeedProps & { paused: boolean }): ReactElement {
+  const { timer: feed, actions, feedActions, paused } = props;
   const { t } = useTranslation(['breastfeeding', 'home']);
-  const name = actions.nameOf(feed);
-  const paused = isPaused(feed);
   const label = t(paused ? 'running.resume' : 'running.pause');
   return (
-    <>
-      <Pair>
-        <Button
-          compact
-          variant="secondary"
-          icon={paused ? Play : Pause}
-          label={label}
-          accessibilityLabel={t('home:timer.action', { action: label, timer: name })}
-          onPress={() => (paused ? feedActions.goOn(feed, currentSide(feed)) : feedActions.pause(feed))}
-          testID={paused ? 'resume-feed' : 'pause-feed'}
-        />
-        <StopButton timer={feed} actions={actions} />
-      </Pair>
-      <LastLine
-        timer={feed}
-        actions={actions}
-        leading={
-          <Mend
-            icon={Repeat}
-            label={t('running.wrongSide')}
-            name={name}
-            onPress={() => feedActions.relabel(feed)}
-            testID="wrong-side"
-          />
-        }
+    <Pair>
+      <Button
+        compact
+        variant="secondary"
+        icon={paused ? Play : Pause}
+        label={label}
+        accessibilityLabel={t('home:timer.action', { action: label, timer: actions.nameOf(feed) })}
+        onPress={() => (paused ? feedActions.goOn(feed, currentSide(feed)) : feedActions.pause(feed))}
+        testID={paused ? 'resume-feed' : 'pause-feed'}
       />
-    </>
+      <StopButton timer={feed} actions={actions} />
+    </Pair>
   );
-}
+});
+
+export const FeedMends = memo(function FeedMends({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
+  const { t } = useTranslation('breastfeeding');
+  const wrongSide = (
+    <Mend
+      icon={Repeat}
+      label={t('running.wrongSide')}
+      name={actions.nameOf(feed)}
+      onPress={() => feedActions.relabel(feed)}
+      testID="wrong-side"
+    />
+  );
+  return <LastLine timer={feed} actions={actions} leading={wrongSide} />;
+});
 
 const styles = StyleSheet.create({
   switch: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', paddingVertical: space.xs },

@@ -1,4 +1,4 @@
-import { currentSide } from '@baby-log/domain/breastfeeding';
+import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import { isPaused, sideTotals } from '@baby-log/domain/timers';
 import { memo, type ReactElement } from 'react';
@@ -9,15 +9,16 @@ import { size, space } from '../theme/index.ts';
 import { Stopwatch } from '../timers/Stopwatch.tsx';
 import { TimerCard } from '../timers/TimerCard.tsx';
 import { Announcement } from './Announcement.tsx';
-import { FeedButtons, SwitchButton, type FeedProps } from './FeedButtons.tsx';
+import { FeedMends, PauseAndStop, SwitchButton, type FeedProps } from './FeedButtons.tsx';
 import { SideButton } from './SideButton.tsx';
 
-/** A new card shows its time and sides at once. Its buttons, which the tap shield still covers, fill their places a frame later. */
+/** The time and sides change at once. The buttons, which the tap shield covers meanwhile, follow a frame later. */
 export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
   const { timer: feed, actions, feedActions } = props;
   const { t } = useTranslation('breastfeeding');
   const cramped = useCramped();
-  const whole = useAfterPaint(true, false);
+  const late = useAfterPaint<Feed | null>(feed, null);
+  const buttons = late && { ...props, timer: late };
   const side = currentSide(feed);
   const paused = isPaused(feed);
   const since = paused ? null : (feed.spans.at(-1)?.start ?? feed.start);
@@ -29,7 +30,7 @@ export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
       current={own === side}
       ms={closed[own]}
       runningSince={since}
-      onPress={whole ? () => feedActions.goOn(feed, own) : undefined}
+      onPress={late ? () => feedActions.goOn(feed, own) : undefined}
     />
   );
 
@@ -48,15 +49,20 @@ export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
         </View>
       }
     >
-      {whole && (
-        <Announcement text={`${actions.nameOf(feed)}: ${t(paused ? 'running.paused' : `running.feeding.${side}`)}`} />
-      )}
+      {late && <Announcement feed={late} name={actions.nameOf(late)} />}
       <View style={!cramped && styles.sides}>
         {sideButton('L')}
-        <View style={!cramped && styles.between}>{whole && <SwitchButton {...props} />}</View>
+        <View style={!cramped && styles.between}>{buttons && <SwitchButton {...buttons} />}</View>
         {sideButton('R')}
       </View>
-      {whole ? <FeedButtons {...props} /> : <View style={styles.buttonsPlace} />}
+      {buttons ? (
+        <>
+          <PauseAndStop {...buttons} paused={paused} />
+          <FeedMends {...buttons} />
+        </>
+      ) : (
+        <View style={styles.buttonsPlace} />
+      )}
     </TimerCard>
   );
 });

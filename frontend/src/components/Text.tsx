@@ -14,7 +14,14 @@ const SUPPORTING: TextVariant[] = ['detail', 'label', 'caption'];
 /** Already large, so they follow the system's text size only part of the way. */
 const DISPLAY: TextVariant[] = ['title', 'statistic'];
 
-export const Text = memo(function Text({ variant = 'body', color, tone, center, style, ...props }: TextProps): ReactElement {
+export const Text = memo(function Text({
+  variant = 'body',
+  color,
+  tone,
+  center,
+  style,
+  ...props
+}: TextProps): ReactElement {
   const inks = useInks();
   const ink = inks[tone ? `tone.${tone}` : (color ?? (SUPPORTING.includes(variant) ? 'supporting' : 'text'))];
   return (

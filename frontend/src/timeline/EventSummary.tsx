@@ -12,8 +12,7 @@ import { space } from '../theme/index.ts';
 
 const BUBBLE = 44;
 
-// The list reuses a row for the next entry, which often has the same icon or author.
-const Bubble = memo(IconBubble);
+// The list reuses a row for the next entry, which often has the same author.
 const Author = memo(function Author({ name }: { name: string }): ReactElement {
   return (
     <>
@@ -46,7 +45,7 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
       {event.type === 'photo' ? (
         <Photo url={event.data.imageUrl} size={BUBBLE} label={event.data.caption} />
       ) : (
-        <Bubble icon={eventIcon(event)} tone={TYPE_TONES[event.type]} size={BUBBLE} />
+        <IconBubble icon={eventIcon(event)} tone={TYPE_TONES[event.type]} size={BUBBLE} />
       )}
       <View style={styles.lines}>
         <View style={styles.top}>
