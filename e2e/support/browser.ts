@@ -1,11 +1,30 @@
 import { execFileSync } from 'node:child_process';
-import { chromium, type Browser } from 'playwright-core';
+import { mkdtempSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
+import { chromium, type Browser, type BrowserContext, type BrowserContextOptions } from 'playwright-core';
 
-export function launchChromium(): Promise<Browser> {
-  const executablePath =
+function executablePath(): string {
+  return (
     process.env.CHROMIUM ??
     execFileSync('sh', ['-c', 'command -v chromium || command -v chromium-browser || command -v google-chrome'])
       .toString()
-      .trim();
-  return chromium.launch({ executablePath });
+      .trim()
+  );
+}
+
+export function launchChromium(): Promise<Browser> {
+  return chromium.launch({ executablePath: executablePath() });
+}
+
+/**
+ * A browser whose profile is on disk, as a user's is. A context of `launchChromium` is a private window:
+ * its files stay in another process's memory, and are never flushed.
+ */
+export async function launchOnDisk({ storageState, ...options }: BrowserContextOptions): Promise<BrowserContext> {
+  const folder = mkdtempSync(join(tmpdir(), 'baby-log-profile-'));
+  process.once('exit', () => rmSync(folder, { recursive: true, force: true }));
+  const context = await chromium.launchPersistentContext(folder, { ...options, executablePath: executablePath() });
+  if (storageState) await context.setStorageState(storageState);
+  return context;
 }

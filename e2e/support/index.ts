@@ -48,6 +48,7 @@ export async function startApp(
       return entries;
     },
     async close() {
+      await Promise.all(phones.map(({ context }) => context.close()));
       await browser.close();
       await server.close();
       assert.deepEqual(

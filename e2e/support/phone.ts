@@ -3,6 +3,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import type { Browser, BrowserContextOptions, FileChooser, Page } from 'playwright-core';
 import { ok, type Device } from '../../backend/test/support/index.ts';
+import { launchOnDisk } from './browser.ts';
 
 const SCREENSHOTS = process.env.SCREENSHOTS ?? join(tmpdir(), 'baby-log-screenshots');
 /** The controls that pass a set-up step without changing anything. */
@@ -13,6 +14,8 @@ export interface PhoneOptions extends BrowserContextOptions {
   path?: string;
   /** Stops at the set-up steps instead of passing them. */
   setUp?: boolean;
+  /** Stores in files of its own instead of in memory, at the cost of another browser. */
+  onDisk?: boolean;
   /** Runs before the app loads, to install a page clock or a route. */
   prepare?: (page: Page) => Promise<unknown>;
 }
@@ -27,8 +30,9 @@ async function signedInState(url: string, device: Device) {
 
 /** One caregiver's phone: a browser profile of its own, the size of a phone. */
 export async function openPhone(browser: Browser, url: string, device: Device | null, options: PhoneOptions) {
-  const { path = '/', setUp, prepare, ...contextOptions } = options;
-  const context = await browser.newContext({
+  const { path = '/', setUp, prepare, onDisk, ...contextOptions } = options;
+  const newContext = onDisk ? launchOnDisk : browser.newContext.bind(browser);
+  const context = await newContext({
     baseURL: url,
     viewport: { width: 390, height: 844 },
     hasTouch: true,
