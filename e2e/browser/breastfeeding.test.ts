@@ -131,6 +131,29 @@ test('a feed is logged afterwards by its minutes, then edited side by side', asy
   await a.sees('Next side: L');
 });
 
+test('a finished feed is edited on its bar, by dragging a divider and tapping a side', async (t) => {
+  const { mum, a, b } = await twoPhones(t, (childId, now) => [
+    finishedFeed(childId, now - 5 * MINUTE, { L: 10 }, { pause: 2 }, { R: 8 }),
+  ]);
+  const [before] = await allEntries(mum);
+  await b.page.goto(`/app/entry?eventId=${before.id}`);
+  await b.fill('feed-part-1', '10');
+  // Hovering waits until the sheet has stopped sliding.
+  await b.id('feed-divider-1').hover();
+  const bar = await b.id('sides-bar').boundingBox();
+  const [y, minute] = [bar.y + bar.height / 2, bar.width / 20];
+  await b.drag({ x: bar.x + 10 * minute, y }, -4 * minute);
+  await b.page.getByRole('img', { name: 'Left 6m, Pause 6m, Right 8m' }).waitFor();
+  assert.equal(await b.id('feed-part-1').inputValue(), '6');
+  await b.page.touchscreen.tap(bar.x + 17 * minute, y);
+  await b.page.getByRole('img', { name: 'Left 6m, Pause 6m, Left 8m' }).waitFor();
+  await b.tap('entry-save');
+  await a.sees('L 14m', 'next-side-reason');
+  await a.sees('Next side: R');
+  const [after] = await allEntries(mum);
+  assert.deepEqual([after.startAt, after.endAt], [before.startAt, before.endAt]);
+});
+
 test('a running feed fits 320 points, and the same screen at twice the size', async (t) => {
   const { a } = await twoPhones(t, (childId, now) => [runningFeed(childId, now, { L: 12 }, { R: 65 })]);
   await feedsOn(a, 'right');

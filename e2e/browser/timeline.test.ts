@@ -32,12 +32,7 @@ async function swipe(phone: Phone, testId: string, distance: number) {
   await phone.id(testId).waitFor();
   await phone.id('first-sync-banner').waitFor({ state: 'detached' });
   const box = await phone.id(testId).boundingBox();
-  const cdp = await phone.context.newCDPSession(phone.page);
-  const at = (moved: number) => [{ x: box.x + box.width - 30 - moved, y: box.y + 30 }];
-  await cdp.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints: at(0) });
-  for (let moved = 10; moved <= distance; moved += 10)
-    await cdp.send('Input.dispatchTouchEvent', { type: 'touchMove', touchPoints: at(moved) });
-  await cdp.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
+  await phone.drag({ x: box.x + box.width - 30, y: box.y + 30 }, -distance);
 }
 
 async function edit(phone: Phone, row: string, field: string, text: string) {

@@ -63,6 +63,16 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
       const [chooser] = await Promise.all([page.waitForEvent('filechooser'), phone.tap(testId)]);
       await chooser.setFiles(files);
     },
+    /** Drags a finger sideways from a point on the page. */
+    async drag({ x, y }: { x: number; y: number }, distance: number) {
+      const devTools = await context.newCDPSession(page);
+      const touch = (type: 'touchStart' | 'touchMove', moved: number) =>
+        devTools.send('Input.dispatchTouchEvent', { type, touchPoints: [{ x: x + moved, y }] });
+      const steps = Math.ceil(Math.abs(distance) / 10);
+      await touch('touchStart', 0);
+      for (let step = 1; step <= steps; step++) await touch('touchMove', (distance * step) / steps);
+      await devTools.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
+    },
     setOffline: (offline: boolean) => context.setOffline(offline),
     /** Passes the set-up steps that are still due. */
     async reachHome() {

@@ -22,6 +22,10 @@ export function partsOf(value: FeedValue, now: number): Part[] {
   return toParts(readSides(fitSides(value), value.start, value.end).spans, now);
 }
 
+export function lengthOf(parts: readonly Part[]): number {
+  return parts.reduce((sum, { ms }) => sum + ms, 0);
+}
+
 export function msOn(parts: readonly Part[], side: Side): number {
   return parts.reduce((sum, { kind, ms }) => (kind === side ? sum + ms : sum), 0);
 }
@@ -45,7 +49,7 @@ function trim(parts: readonly Part[]): Part[] {
  */
 export function layOut(parts: readonly Part[], fixed: { start: number } | { end: number }, now: number): FeedValue {
   const kept = trim(parts);
-  const length = kept.reduce((sum, { ms }) => sum + ms, 0);
+  const length = lengthOf(kept);
   const end = Math.min('end' in fixed ? fixed.end : fixed.start + length, now);
   const spans: SideSpan[] = [];
   let at = end - length;

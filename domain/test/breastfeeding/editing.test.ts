@@ -1,13 +1,16 @@
 import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import {
+  dragDivider,
   emptyFeed,
   feedValueOf,
   fitSides,
+  flipSideAt,
   layOut,
   partsFromTotals,
   partsOf,
   type FeedValue,
+  type Part,
 } from '../../src/breastfeeding/index.ts';
 import { MINUTE } from '../../src/time/index.ts';
 import { at, Phone } from './phone.ts';
@@ -77,5 +80,32 @@ describe('laying out lengths', () => {
 
   test('a new feed given only its times is all on one side', () => {
     assert.equal(show({ ...emptyFeed('R', NOW), start: at('13:00'), end: at('13:20') }), 'R 20');
+  });
+});
+
+describe('on the bar of L 10, pause 2, R 8', () => {
+  const parts = partsOf(stored, NOW);
+  const laid = (changed: Part[]) => show(layOut(changed, { start: stored.start }, NOW));
+  for (const [from, to, expected] of [
+    [0.5, 0.3, 'L 6, pause 6, R 8'],
+    [0.4, 0.21, 'L 6, pause 6, R 8'],
+    [0.6, 0.75, 'L 10, pause 5, R 5'],
+    [0.5, 0.9, 'L 11, pause 1, R 8'],
+    [0.5, -1, 'L 1, pause 11, R 8'],
+    [0.5, 0.51, 'L 10, pause 2, R 8'],
+  ] as const) {
+    test(`a drag from ${from} to ${to} gives ${expected}`, () =>
+      assert.equal(laid(dragDivider(parts, from, to)), expected));
+  }
+
+  test('a tap changes the side under it, and leaves a pause alone', () => {
+    assert.equal(laid(flipSideAt(parts, 0.2)), 'R 10, pause 2, R 8');
+    assert.equal(laid(flipSideAt(parts, 1)), 'L 10, pause 2, L 8');
+    assert.equal(laid(flipSideAt(parts, 0.55)), 'L 10, pause 2, R 8');
+  });
+
+  test('a drag passes over a part of no length, and does nothing without a divider', () => {
+    assert.equal(laid(dragDivider(parts.with(1, { kind: 'pause', ms: 0 }), 0.5, 0.62)), 'L 12, R 6');
+    assert.equal(laid(dragDivider(parts.slice(0, 1), 0.5, 0.9)), 'L 10');
   });
 });

@@ -38,7 +38,7 @@ export function FeedEditor({ value, onChange, isNew }: FeedEditorProps): ReactEl
       label={t(byTotals ? 'editor.minutes' : 'editor.sides')}
       hint={end === null ? t('editor.stillRunning') : undefined}
     >
-      <SidesBar parts={parts} />
+      {(end === null || byTotals) && <SidesBar parts={parts} />}
       {end === null ? null : byTotals ? (
         <TotalsEditor parts={parts} firstSide={opened.data.lastSide ?? null} onChange={change} />
       ) : (

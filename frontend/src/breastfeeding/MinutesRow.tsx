@@ -26,7 +26,9 @@ export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: Mi
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
   const { colors, dark } = useTheme();
-  const [typed, setTyped] = useState<{ text: string; valid: boolean }>();
+  const [lastTyped, setTyped] = useState<{ text: string; valid: boolean; ms: number }>();
+  // A drag on the bar changes the length while the field keeps its focus.
+  const typed = lastTyped?.ms === ms ? lastTyped : undefined;
   const minutes = Math.floor(ms / MINUTE);
   const shown = typed?.text ?? String(minutes);
 
@@ -34,8 +36,10 @@ export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: Mi
     const value = text.trim() === '' ? 0 : parseNumber(text);
     const valid = value !== null && value <= MAX_MINUTES;
     // A refused key stays out of the field, which so always shows what Save would store.
-    setTyped({ text: valid ? text : shown, valid });
-    if (valid) onChange(Math.round(value * MINUTE));
+    if (!valid) return setTyped({ text: shown, valid, ms });
+    const length = Math.round(value * MINUTE);
+    setTyped({ text, valid, ms: length });
+    onChange(length);
   }
 
   function step(by: number): void {

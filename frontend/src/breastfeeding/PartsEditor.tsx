@@ -8,11 +8,12 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Chip, IconButton, Text, Touchable } from '../components/index.ts';
 import { makeStyles, useTheme } from '../theme/index.ts';
+import { EditableBar } from './EditableBar.tsx';
 import { MinutesRow } from './MinutesRow.tsx';
 
 const ADDED_MS = 5 * MINUTE;
 
-/** A finished feed's sides and pauses, a row for each. */
+/** A finished feed's sides and pauses: their bar, and a row for each. */
 export function PartsEditor({ parts, onChange }: { parts: Part[]; onChange: (parts: Part[]) => void }): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
@@ -60,6 +61,8 @@ export function PartsEditor({ parts, onChange }: { parts: Part[]; onChange: (par
 
   return (
     <>
+      <EditableBar parts={parts} onChange={onChange} />
+      <Text variant="detail">{t('editor.barHint')}</Text>
       {parts.map(row)}
       <View style={styles.add}>
         {SIDES.map((side) => (

@@ -1,4 +1,4 @@
-import type { Part } from '@baby-log/domain/breastfeeding';
+import { lengthOf, placeParts, type Part } from '@baby-log/domain/breastfeeding';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -13,8 +13,8 @@ const LETTERED_SHARE = 0.08;
 export function SidesBar({ parts }: { parts: readonly Part[] }): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
-  const shown = parts.filter(({ ms }) => ms > 0);
-  const total = shown.reduce((sum, { ms }) => sum + ms, 0);
+  const shown = placeParts(parts);
+  const total = lengthOf(parts);
   if (total === 0) {
     return (
       <View style={[styles.bar, styles.empty]}>
@@ -27,7 +27,7 @@ export function SidesBar({ parts }: { parts: readonly Part[] }): ReactElement {
   const label = shown.map(({ kind, ms }) => `${t(`part.${kind}`)} ${formatDuration(ms)}`).join(', ');
   return (
     <View testID="sides-bar" accessible role="img" aria-label={label} style={styles.bar}>
-      {shown.map(({ kind, ms }, index) => (
+      {shown.map(({ kind, ms, index }) => (
         <View key={index} style={[styles.part, styles[kind], { flexGrow: (100 * ms) / total }]}>
           {kind !== 'pause' && ms / total >= LETTERED_SHARE && (
             <Text variant="caption" color={kind === 'L' ? 'card' : 'text'} maxFontSizeMultiplier={1.4}>

@@ -23,6 +23,7 @@ export const breastfeeding = {
     minutes: 'Minutes on each side',
     sides: 'Sides and minutes',
     noMinutes: 'No minutes yet',
+    barHint: 'Tap a side to change it. Drag a divider to move it.',
     endedOn: 'Ended on',
     numbered: '{{name}}, part {{number}}',
     minutesOf: '{{name}}: minutes',
