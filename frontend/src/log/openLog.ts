@@ -1,5 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import { api, serverUrl } from '../api/client.ts';
+import { warnUnlessOffline } from '../api/errors.ts';
 import { inTurn } from '../inTurn.ts';
 import { cachedMe, refreshMe } from '../session/me.ts';
 import { refreshSession, sessionToken } from '../session/tokens.ts';
@@ -51,7 +52,9 @@ export function openLogOf(owner: Owner): Promise<Log> {
     );
     const transport = httpTransport({ api, serverUrl, householdId: owner.householdId, sessionToken, refreshSession });
     const sync = new SyncLoop(store, transport);
-    sync.onNotice(({ type }) => {
+    sync.onNotice((notice) => {
+      const { type } = notice;
+      if (type === 'failed') warnUnlessOffline(notice.error);
       // If this fails the cached account stays, and the next connection asks again.
       if (type === 'accountChanged') void Promise.allSettled([refreshMe()]);
       // By its turn, the log of the user's next household may be open.
