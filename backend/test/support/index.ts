@@ -7,3 +7,4 @@ export * from './rawRequest.ts';
 export * from './server.ts';
 export * from './socket.ts';
 export * from './storage.ts';
+export * from './when.ts';

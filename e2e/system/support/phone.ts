@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import axios from 'axios';
-import type { Device } from '../../../backend/test/support/index.ts';
+import { when, type Device } from '../../../backend/test/support/index.ts';
 import { systemClock, type DeviceClock } from '../../../frontend/src/store/clock.ts';
 import { LogStore } from '../../../frontend/src/store/logStore.ts';
 import { httpTransport } from '../../../frontend/src/sync/httpTransport.ts';
@@ -36,17 +36,11 @@ export async function openPhone(
     sync,
     transport,
     /** Resolves once `holds` does, asking again after each change to the log or the sync status. */
-    until(holds: () => unknown): Promise<void> {
-      return new Promise((resolve, reject) => {
-        const check = async () => {
-          if (!(await holds())) return;
-          for (const unsubscribe of subscriptions) unsubscribe();
-          resolve();
-        };
-        const subscriptions = [store, sync].map((source) => source.subscribe(() => void check().catch(reject)));
-        check().catch(reject);
-      });
-    },
+    until: (holds: () => unknown) =>
+      when((changed) => {
+        const subscriptions = [store, sync].map((source) => source.subscribe(changed));
+        return () => subscriptions.forEach((unsubscribe) => unsubscribe());
+      }, holds),
     async close() {
       sync.stop();
       await store.idle();

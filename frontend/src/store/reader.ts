@@ -22,7 +22,7 @@ export interface EventPage<T extends EntryType = EntryType> {
   next: number | null;
 }
 
-/** Reads the log a window at a time: but for `count` and an unbounded `between`, no read grows with the history. */
+/** Reads the log a window at a time: but for an unbounded `between`, no read grows with the history. */
 export class LogReader {
   private readonly db: Database;
   private readonly present: Present;
@@ -97,11 +97,6 @@ export class LogReader {
     const query = `SELECT start_at FROM entries INDEXED BY entries_by_start WHERE deleted = 0 AND ${MATCHES_FILTER} ORDER BY start_at LIMIT 1`;
     const [row] = await this.db.read((sql) => sql.all<{ start_at: number }>(query, filterParams(filter)));
     return row?.start_at ?? null;
-  }
-
-  /** How many rows are not deleted. */
-  count(): Promise<number> {
-    return this.countOf('entries WHERE deleted = 0');
   }
 
   /** How many entries wait to be uploaded. Refused ones are in `attention`. */

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { test } from 'node:test';
+import { mock, test } from 'node:test';
 import type { EntryDraft } from '@baby-log/domain/entries';
 import { glanceOf } from '@baby-log/domain/glance';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
@@ -14,6 +14,7 @@ const NOW = Date.now();
 const children = [randomUUID(), randomUUID()];
 const open = (sql = nodeSql(), householdId = 'home') =>
   LogStore.open({ sql, owner: { userId: 'mum', householdId }, deviceClock: systemClock, newId: randomUUID });
+const count = async (store: LogStore) => (await store.read.between()).length;
 const sleep = (start: number, end: number | null, more = {}): EntryDraft<'sleep'> => ({
   type: 'sleep',
   childId: children[0],
@@ -27,7 +28,7 @@ test('a double tap starts one timer', async () => {
   const store = await open();
   const [first, second] = await Promise.all([store.startTimer(sleep(NOW, null)), store.startTimer(sleep(NOW, null))]);
   assert.deepEqual([first.started, second.started, second.id], [true, false, first.id]);
-  assert.equal(await store.read.count(), 1);
+  assert.equal(await count(store), 1);
 });
 
 test('a child is awake from the end of a long sleep, not of a shorter one logged inside it', async () => {
@@ -41,7 +42,7 @@ test('one invalid entry stores none of an import or of a pair', async () => {
   const drafts = [sleep(NOW - HOUR, NOW), sleep(NOW, NOW - HOUR)];
   await assert.rejects(store.add(drafts), EntryError);
   await assert.rejects(store.importAll(drafts), EntryError);
-  assert.equal(await store.read.count(), 0);
+  assert.equal(await count(store), 0);
 });
 
 test('a write that fails part-way leaves neither row nor queue entry, and the store goes on', async () => {
@@ -51,7 +52,74 @@ test('a write that fails part-way leaves neither row nor queue entry, and the st
   await assert.rejects(store.add([sleep(NOW - HOUR, NOW)]), /disk is full/);
   await sql.script('DROP TRIGGER full');
   await store.add([sleep(NOW - HOUR, NOW)]);
-  assert.deepEqual([await store.read.count(), await store.read.pendingCount()], [1, 1]);
+  assert.deepEqual([await count(store), await store.read.pendingCount()], [1, 1]);
+});
+
+test('a stop is not read before it is stored, nor at all if storing fails', async () => {
+  const sql = nodeSql();
+  const store = await open(sql);
+  const { id } = await store.startTimer(sleep(NOW - HOUR, null));
+  await sql.script(`CREATE TRIGGER full BEFORE UPDATE ON queue BEGIN SELECT RAISE(ABORT, 'disk is full'); END`);
+  const [stop, during] = await Promise.allSettled([store.stop(id), store.read.timers()]);
+  assert.deepEqual([stop.status, during.value.length], ['rejected', 1]);
+  assert.equal((await (await open(sql)).read.timers()).length, 1);
+  await sql.script('DROP TRIGGER full');
+  assert.equal((await store.read.timers()).length, 1);
+  assert.deepEqual((await Promise.all([store.stop(id), store.read.timers()]))[1], []);
+});
+
+test('a start and a stop each take one trip to the database, with Home read after both', async () => {
+  const sql = nodeSql();
+  const store = await open(sql);
+  await store.read.recent();
+  const trips = [mock.method(sql, 'all'), mock.method(sql, 'run')];
+  const { id } = await store.startTimer(sleep(NOW - HOUR, null));
+  assert.equal((await store.read.recent())[0].end, null);
+  await store.stop(id, NOW);
+  assert.equal((await store.read.recent())[0].end, NOW);
+  assert.deepEqual(
+    trips.map(({ mock }) => mock.callCount()),
+    [0, 2],
+  );
+});
+
+test('after any actions, memory holds every row that a new connection would read, and the latest event', async () => {
+  const step = fc.record({
+    action: fc.constantFrom('start', 'start', 'add', 'stop', 'stop', 'resume', 'note', 'move', 'hand over', 'remove'),
+    minutesAgo: fc.oneof(fc.nat(30), fc.nat(3 * 24 * 60)),
+    childId: fc.constantFrom(...children),
+    pick: fc.nat(2),
+  });
+  const property = fc.asyncProperty(fc.array(step, { maxLength: 25, size: 'max' }), async (steps) => {
+    const sql = nodeSql();
+    const store = await open(sql);
+    for (const { action, minutesAgo, childId, pick } of steps) {
+      const at = NOW - minutesAgo * MINUTE;
+      const event = (await store.read.between()).at(-1 - pick);
+      if (action === 'start') await store.startTimer(sleep(at, null, { childId }));
+      else if (action === 'add') await store.add([sleep(at - HOUR, at, { childId })]);
+      else if (event) {
+        const patches = {
+          stop: { endAt: toIso(Math.min(NOW, event.start + HOUR)) },
+          resume: { endAt: null },
+          note: { note: String(at) },
+          move: { startAt: toIso(event.start - minutesAgo * MINUTE), endAt: toIso(event.start - minutesAgo * MINUTE) },
+          'hand over': { childId },
+          remove: { deleted: true },
+        };
+        await store.change(event.id, patches[action]);
+      }
+      const [recent, all] = [await store.read.recent(), await store.read.between()];
+      const kept = new Map(recent.flatMap(({ rows }) => rows).map((row) => [row.id, row]));
+      for (const { rows } of await (await open(sql)).read.recent())
+        for (const row of rows) assert.deepEqual(kept.get(row.id), row);
+      for (const id of children) {
+        const latest = (events) => events.findLast((event) => event.childId === id);
+        assert.deepEqual(latest(recent), latest(all));
+      }
+    }
+  });
+  await fc.assert(property, { seed: 1, numRuns: 300 });
 });
 
 test('an import skips entries that are there and brings back deleted ones', async () => {
@@ -60,7 +128,7 @@ test('an import skips entries that are there and brings back deleted ones', asyn
   assert.equal(await store.importAll(drafts), 2);
   await store.remove(drafts[0].id!);
   assert.equal(await store.importAll(drafts), 1);
-  assert.equal(await store.read.count(), 2);
+  assert.equal(await count(store), 2);
 });
 
 test("one household's rows and queue are never used for another", async () => {
@@ -68,7 +136,7 @@ test("one household's rows and queue are never used for another", async () => {
   await (await open(sql)).add([sleep(NOW - HOUR, NOW)]);
   assert.equal(await (await open(sql)).read.pendingCount(), 1);
   const other = await open(sql, 'elsewhere');
-  assert.deepEqual([await other.read.count(), await other.read.pendingCount()], [0, 0]);
+  assert.deepEqual([await count(other), await other.read.pendingCount()], [0, 0]);
 });
 
 test('windows, pages and single events read the same as the whole log', async () => {
