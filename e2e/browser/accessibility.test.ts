@@ -105,3 +105,21 @@ test('a household with twins and a history has no serious finding in either them
   }
   assert.deepEqual(findings, []);
 });
+
+test('a button shows that it is held, and buttons and choices follow the keyboard', async (t) => {
+  const app = await startApp(t);
+  const phone = await app.open((await app.family({ children: ['Twin A', 'Twin B'] })).mum);
+  const opacity = () => phone.id('tile-sleep').evaluate((tile) => getComputedStyle(tile).opacity);
+  await phone.id('tile-sleep').hover();
+  await phone.page.mouse.down();
+  assert.equal(await opacity(), '0.65');
+  await phone.page.mouse.move(0, 0);
+  await phone.page.mouse.up();
+  assert.equal(await opacity(), '1');
+
+  await phone.id('child-2').press('Space');
+  await phone.sees('Twin B', 'logging-for');
+  await phone.id('tile-sleep').press('Enter');
+  await phone.sees('Twin B’s sleep', 'timer-sleep');
+  assert.deepEqual([await phone.id('timer-sleep').count(), await phone.id('confirm-dialog').count()], [1, 0]);
+});
