@@ -1,6 +1,6 @@
-import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
+import type { Feed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
-import { isPaused, sideTotals } from '@baby-log/domain/timers';
+import { isPaused } from '@baby-log/domain/timers';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -9,29 +9,21 @@ import { size, space } from '../theme/index.ts';
 import { Stopwatch } from '../timers/Stopwatch.tsx';
 import { TimerCard } from '../timers/TimerCard.tsx';
 import { Announcement } from './Announcement.tsx';
-import { FeedMends, PauseAndStop, SwitchButton, type FeedProps } from './FeedButtons.tsx';
-import { SideButton } from './SideButton.tsx';
+import { clockOf } from './clockOf.ts';
+import { FeedButtons, SideButton, SwitchButton, type FeedProps } from './FeedButtons.tsx';
+import { SideFace } from './SideFace.tsx';
 
 /** The time and sides change at once. The buttons, which the tap shield covers meanwhile, follow a frame later. */
 export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
-  const { timer: feed, actions, feedActions } = props;
+  const { timer: feed, actions } = props;
   const { t } = useTranslation('breastfeeding');
   const cramped = useCramped();
   const late = useAfterPaint<Feed | null>(feed, null);
   const buttons = late && { ...props, timer: late };
-  const side = currentSide(feed);
-  const paused = isPaused(feed);
-  const since = paused ? null : (feed.spans.at(-1)?.start ?? feed.start);
-  const closed = sideTotals(feed.spans, since ?? feed.start);
-
-  const sideButton = (own: Side): ReactElement => (
-    <SideButton
-      side={own}
-      current={own === side}
-      ms={closed[own]}
-      runningSince={since}
-      onPress={late ? () => feedActions.goOn(feed, own) : undefined}
-    />
+  const side = (own: Side): ReactElement => (
+    <SideFace feed={feed} side={own}>
+      {buttons && <SideButton {...buttons} side={own} />}
+    </SideFace>
   );
 
   return (
@@ -40,8 +32,8 @@ export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
       actions={actions}
       digits={
         <View style={styles.total}>
-          <Stopwatch role="timer" ms={closed.L + closed.R} since={since} testID="elapsed-breastfeed" />
-          {paused && (
+          <Stopwatch role="timer" {...clockOf(feed)} testID="elapsed-breastfeed" />
+          {isPaused(feed) && (
             <Text variant="caption" tone="warning" testID="feed-paused" style={styles.paused}>
               {t('running.paused')}
             </Text>
@@ -51,18 +43,11 @@ export const FeedCard = memo(function FeedCard(props: FeedProps): ReactElement {
     >
       {late && <Announcement feed={late} name={actions.nameOf(late)} />}
       <View style={!cramped && styles.sides}>
-        {sideButton('L')}
+        {side('L')}
         <View style={!cramped && styles.between}>{buttons && <SwitchButton {...buttons} />}</View>
-        {sideButton('R')}
+        {side('R')}
       </View>
-      {buttons ? (
-        <>
-          <PauseAndStop {...buttons} paused={paused} />
-          <FeedMends {...buttons} />
-        </>
-      ) : (
-        <View style={styles.buttonsPlace} />
-      )}
+      {buttons ? <FeedButtons {...buttons} /> : <View style={styles.buttonsPlace} />}
     </TimerCard>
   );
 });

@@ -5,7 +5,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
-import { Card, Text, useCramped } from '../components/index.ts';
+import { Card, Text, useAfterPaint, useCramped } from '../components/index.ts';
 import { makeStyles } from '../theme/index.ts';
 import { LastFeedLine } from './LastFeedLine.tsx';
 import { useFreshNow } from './useFreshNow.ts';
@@ -33,8 +33,12 @@ const Figure = memo(function Figure({ label, value, testID }: FigureProps): Reac
   );
 });
 
-/** Last fed, Awake for and Next side, with the feed that the side follows from. */
-export function GlanceCard({ glance, feedActions }: { glance: Glance; feedActions: FeedActions }): ReactElement {
+interface GlanceProps {
+  glance: Glance;
+  feedActions: FeedActions;
+}
+
+const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): ReactElement {
   const { t } = useTranslation(['home', 'breastfeeding']);
   const styles = useStyles();
   const cramped = useCramped();
@@ -70,6 +74,13 @@ export function GlanceCard({ glance, feedActions }: { glance: Glance; feedAction
       {feed && feed.end !== null && <LastFeedLine feed={feed} now={now} onContinue={() => feedActions.pickUp(feed)} />}
     </Card>
   );
+});
+
+/** Last fed, Awake for and Next side, with the feed that the side follows from. While a feed runs, its own card changes first. */
+export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
+  const late = useAfterPaint(glance);
+  const stillFeeding = [late, glance].every(({ lastBreastfeed }) => lastBreastfeed?.end === null);
+  return <Figures glance={stillFeeding ? late : glance} feedActions={feedActions} />;
 }
 
 const useStyles = makeStyles(({ colors, space }) => ({

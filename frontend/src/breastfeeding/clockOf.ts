@@ -1,0 +1,11 @@
+import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
+import type { Side } from '@baby-log/domain/entries';
+import { isPaused, sideTotals } from '@baby-log/domain/timers';
+
+/** What a stopwatch needs for one side of a running feed, or for both: finished time, and when it last began to count. */
+export function clockOf(feed: Feed, side?: Side): { ms: number; since: number | null } {
+  const since = isPaused(feed) ? null : (feed.spans.at(-1)?.start ?? feed.start);
+  const closed = sideTotals(feed.spans, since ?? feed.start);
+  if (!side) return { ms: closed.L + closed.R, since };
+  return { ms: closed[side], since: side === currentSide(feed) ? since : null };
+}
