@@ -109,6 +109,7 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
 }
 
 const styles = StyleSheet.create({
-  tiles: { gap: space.sm },
+  // With a transform, a browser has less to paint when a timer's card moves the tiles.
+  tiles: { gap: space.sm, transform: [{ translateX: 0 }] },
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
 });
