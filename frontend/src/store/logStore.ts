@@ -43,6 +43,8 @@ export class LogStore {
   readonly clock: Clock;
   readonly read: LogReader;
   readonly replica: Replica;
+  /** The whole history had arrived before the log was opened. */
+  readonly openedComplete: boolean;
   private readonly db: Database;
   private readonly present: Present;
   private readonly newId: () => string;
@@ -50,7 +52,8 @@ export class LogStore {
   /** Calls the listener after every change to the log, and returns the function that unsubscribes. */
   readonly subscribe = this.changes.subscribe;
 
-  private constructor(db: Database, clock: Clock, { owner, newId }: StoreOptions) {
+  private constructor(db: Database, clock: Clock, { owner, newId }: StoreOptions, complete: boolean) {
+    this.openedComplete = complete;
     this.db = db;
     this.clock = clock;
     this.owner = owner;
@@ -68,12 +71,17 @@ export class LogStore {
     const meta = await db.read(readMeta);
     const owner = `${options.owner.userId} ${options.owner.householdId}`;
     if (meta.owner === owner)
-      return new LogStore(db, new Clock(options.deviceClock, Number(meta.clockOffset ?? 0)), options);
+      return new LogStore(
+        db,
+        new Clock(options.deviceClock, Number(meta.clockOffset ?? 0)),
+        options,
+        'complete' in meta,
+      );
     await db.transaction(async (sql) => {
       await clearTables(sql);
       await writeMeta(sql, 'owner', owner);
     });
-    return new LogStore(db, new Clock(options.deviceClock, 0), options);
+    return new LogStore(db, new Clock(options.deviceClock, 0), options, false);
   }
 
   /** Logs entries, all or none. For a running timer, use `startTimer`. */

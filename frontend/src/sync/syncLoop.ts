@@ -52,13 +52,14 @@ export class SyncLoop {
   private readonly unsubscribe: () => void;
   private readonly inbox = new Inbox(() => void this.applying.wake());
   private stopped = false;
-  status: SyncStatus = { online: true, live: false, firstSync: false };
+  status: SyncStatus;
   readonly subscribe = this.statuses.subscribe;
   readonly onNotice = this.notices.subscribe;
 
   constructor(store: LogStore, transport: Transport, random: () => number = Math.random) {
     this.store = store;
     this.transport = transport;
+    this.status = { online: true, live: false, firstSync: !store.openedComplete };
     const options = { clock: store.clock.device, random, failed: (error: unknown) => this.failed(error) };
     this.uploading = [false, true].map((imported) => new Job(() => this.upload(imported), options));
     this.catchingUp = new Job(() => this.catchUp(), options);

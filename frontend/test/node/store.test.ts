@@ -8,6 +8,7 @@ import * as fc from 'fast-check';
 import { systemClock } from '../../src/store/clock.ts';
 import { EntryError } from '../../src/store/edits.ts';
 import { LogStore } from '../../src/store/logStore.ts';
+import { SyncLoop } from '../../src/sync/syncLoop.ts';
 import { nodeSql } from '../support/nodeSql.ts';
 
 const NOW = Date.now();
@@ -120,6 +121,14 @@ test('after any actions, memory holds every row that a new connection would read
     }
   });
   await fc.assert(property, { seed: 1, numRuns: 300 });
+});
+
+test('a first sync is known to be due as soon as the log opens, until it has been done', async () => {
+  const sql = nodeSql();
+  const due = async () => new SyncLoop(await open(sql), {} as never).status.firstSync;
+  assert.deepEqual([await due(), await due()], [true, true]);
+  await (await open(sql)).replica.receivePage({ entries: [], cursor: null, more: false });
+  assert.equal(await due(), false);
 });
 
 test('an import skips entries that are there and brings back deleted ones', async () => {
