@@ -212,7 +212,8 @@ describe('lock screens', { concurrency: true }, () => {
     b.tap(sleep.target);
     b.tap(`start:${child.id}:breastfeed`);
     await b.wake();
-    assert.deepEqual([(await ok(mum.get('/timers'))).timers, (await b.store.read.between()).length], [[], 1]);
+    const stored = (await b.store.read.between()).flatMap(({ rows }) => rows);
+    assert.deepEqual([(await ok(mum.get('/timers'))).timers, stored.length], [[], 1]);
   });
 
   test('a removed member’s lock screen, widgets and tiles are cleared', async (t) => {

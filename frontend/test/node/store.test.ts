@@ -15,7 +15,7 @@ const NOW = Date.now();
 const children = [randomUUID(), randomUUID()];
 const open = (sql = nodeSql(), householdId = 'home') =>
   LogStore.open({ sql, owner: { userId: 'mum', householdId }, deviceClock: systemClock, newId: randomUUID });
-const count = async (store: LogStore) => (await store.read.between()).length;
+const count = async (store: LogStore) => (await store.read.between()).flatMap(({ rows }) => rows).length;
 const sleep = (start: number, end: number | null, more = {}): EntryDraft<'sleep'> => ({
   type: 'sleep',
   childId: children[0],
