@@ -1,6 +1,5 @@
 import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
 import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
-import { MINUTE } from '@baby-log/domain/time';
 import { isPaused, type LogEvent } from '@baby-log/domain/timers';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -29,46 +28,24 @@ interface TilesProps {
 
 type Face = Pick<TileProps, 'detail' | 'look'>;
 
-/** What a tile counts its "ago" from. */
-const anchorOf = (event: LogEvent): number => (event.type === 'sleep' ? (event.end ?? event.start) : event.start);
-
-/** When the last entry of a type was, and who logged it. */
-function useFace(now: number): (type: EntryType, event?: LogEvent, medicine?: LogEvent) => Face {
-  const { t } = useTranslation('home');
+/** Each tile says when its last entry was and who logged it. */
+const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; tileActions: TileActions }): ReactElement {
+  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { latest, glance, medicine } = state;
   const authorName = useAuthorName();
   const units = useUnits();
-  const when = (event: LogEvent): string => joinParts(ago(anchorOf(event), now), authorName(event));
-  return (type, event, medicine) => {
+  const now = useFreshNow();
+  const when = (event: LogEvent): string =>
+    joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
+
+  function face(type: EntryType): Face {
+    const event = latest[type];
     if (!event) return { detail: t(isTimerType(type) ? 'tile.start' : 'tile.never') };
     if (event.end === null) return { detail: t('tile.running', { time: formatTime(event.start) }), look: 'running' };
     if (type !== 'health') return { detail: when(event) };
     const lines = (medicine ? [event, medicine] : [event]).map((e) => joinParts(describeEvent(e, units, now), when(e)));
     return { detail: lines.join('\n') };
-  };
-}
-
-interface TypeTileProps extends Pick<TileProps, 'type' | 'onPress'> {
-  event: LogEvent | undefined;
-  medicine: LogEvent | undefined;
-  now: number;
-}
-
-function readsTheSame(a: TypeTileProps, b: TypeTileProps): boolean {
-  const sameMinute = (event?: LogEvent): boolean =>
-    !event || Math.floor((a.now - anchorOf(event)) / MINUTE) === Math.floor((b.now - anchorOf(event)) / MINUTE);
-  const same = a.onPress === b.onPress && a.event === b.event && a.medicine === b.medicine;
-  return same && sameMinute(a.event) && sameMinute(a.medicine);
-}
-
-const TypeTile = memo(function TypeTile({ type, event, medicine, now, onPress }: TypeTileProps): ReactElement {
-  return <Tile type={type} wide={type === 'health'} {...useFace(now)(type, event, medicine)} onPress={onPress} />;
-}, readsTheSame);
-
-const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; tileActions: TileActions }): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
-  const { latest, glance, medicine } = state;
-  const now = useFreshNow();
-  const face = useFace(now);
+  }
 
   function sideFace(side: Side): Face {
     const feed = latest.breastfeed;
@@ -76,7 +53,7 @@ const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; til
       if (side !== currentSide(feed)) return { detail: t('tile.switchHere') };
       return { detail: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), look: 'running' };
     }
-    if (side !== glance.nextSide) return face('breastfeed', feed);
+    if (side !== glance.nextSide) return face('breastfeed');
     return { detail: t('tile.nextSide', { side: t(`breastfeeding:letter.${side}`) }), look: 'suggested' };
   }
 
@@ -87,14 +64,7 @@ const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; til
           <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
         ))}
         {TYPES.map((type) => (
-          <TypeTile
-            key={type}
-            type={type}
-            event={latest[type]}
-            medicine={type === 'health' ? medicine : undefined}
-            now={now}
-            onPress={tileActions.press}
-          />
+          <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
         ))}
       </View>
       <MoreButtons actions={tileActions} />
