@@ -10,10 +10,10 @@ import Repeat from 'lucide-react-native/icons/repeat';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair, Text, Touchable } from '../components/index.ts';
-import { useNow } from '../log/index.ts';
 import { makeStyles, useTheme } from '../theme/index.ts';
 import { Mend } from '../timers/Mend.tsx';
 import { LastLine, StopButton, type TimerProps } from '../timers/TimerCard.tsx';
+import { useElapsed } from '../timers/useElapsed.ts';
 import { clockOf } from './clockOf.ts';
 import type { FeedActions } from './useFeedActions.ts';
 
@@ -24,13 +24,15 @@ export const SideButton = memo(function SideButton(props: FeedProps & { side: Si
   const { timer: feed, feedActions, side } = props;
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
-  const { ms, since } = clockOf(feed, side);
-  const now = useNow(MINUTE, (since ?? 0) - ms);
-  const words = { side: t(`part.${side}`), duration: formatDuration(ms + Math.max(0, now - (since ?? now))) };
+  const clock = clockOf(feed, side);
+  const words = { side: t(`part.${side}`), duration: formatDuration(useElapsed(clock, MINUTE)) };
   return (
     <Touchable
       testID={`side-${side.toLowerCase()}`}
-      aria-label={t(`running.${since !== null ? 'sideNow' : isPaused(feed) ? 'sideResume' : 'sideSwitch'}`, words)}
+      aria-label={t(
+        `running.${clock.since !== null ? 'sideNow' : isPaused(feed) ? 'sideResume' : 'sideSwitch'}`,
+        words,
+      )}
       onPress={() => feedActions.goOn(feed, side)}
       style={styles.side}
       pressedStyle={styles.sidePressed}

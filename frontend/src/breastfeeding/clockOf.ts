@@ -1,9 +1,10 @@
 import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import { isPaused, sideTotals } from '@baby-log/domain/timers';
+import type { Counted } from '../timers/useElapsed.ts';
 
-/** What a stopwatch needs for one side of a running feed, or for both: finished time, and when it last began to count. */
-export function clockOf(feed: Feed, side?: Side): { ms: number; since: number | null } {
+/** What a stopwatch needs for one side of a running feed, or for both. */
+export function clockOf(feed: Feed, side?: Side): Counted {
   const since = isPaused(feed) ? null : (feed.spans.at(-1)?.start ?? feed.start);
   const closed = sideTotals(feed.spans, since ?? feed.start);
   if (!side) return { ms: closed.L + closed.R, since };

@@ -2,13 +2,9 @@ import { HOUR, SECOND } from '@baby-log/domain/time';
 import { formatStopwatch } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { Text, type TextProps } from '../components/index.ts';
-import { useNow } from '../log/index.ts';
+import { useElapsed, type Counted } from './useElapsed.ts';
 
-interface StopwatchProps extends TextProps {
-  /** Time already counted. */
-  ms: number;
-  /** When it last began to count; null while it stands still. */
-  since: number | null;
+interface StopwatchProps extends TextProps, Counted {
   /** Smaller digits for when hours are shown too. */
   hoursVariant?: TextProps['variant'];
 }
@@ -21,8 +17,7 @@ export function Stopwatch({
   hoursVariant = variant,
   ...text
 }: StopwatchProps): ReactElement {
-  const now = useNow(since === null ? null : SECOND, (since ?? 0) - ms);
-  const total = ms + Math.max(0, now - (since ?? now));
+  const total = useElapsed({ ms, since }, SECOND);
   return (
     <Text variant={total < HOUR ? variant : hoursVariant} numberOfLines={1} {...text}>
       {formatStopwatch(total)}
