@@ -20,7 +20,7 @@ import { Present, runningIn } from './present.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
 import { dequeue, editableById, pendingById, SAVING_VIEW, writePending, writeRows } from './rows.ts';
-import { clearTables, migrate, readMeta, writeMeta } from './schema.ts';
+import { clearTables, migrate, readMeta, writeMeta, type Meta } from './schema.ts';
 
 export interface StoreOptions {
   sql: Sql;
@@ -52,15 +52,15 @@ export class LogStore {
   /** Calls the listener after every change to the log, and returns the function that unsubscribes. */
   readonly subscribe = this.changes.subscribe;
 
-  private constructor(db: Database, clock: Clock, { owner, newId }: StoreOptions, complete: boolean) {
-    this.openedComplete = complete;
+  private constructor(db: Database, { owner, newId, deviceClock }: StoreOptions, meta: Meta) {
+    this.openedComplete = meta.complete !== undefined;
     this.db = db;
-    this.clock = clock;
+    this.clock = new Clock(deviceClock, Number(meta.clockOffset ?? 0));
     this.owner = owner;
     this.newId = newId;
     this.present = new Present(db);
     this.read = new LogReader(db, this.present);
-    this.replica = new Replica(db, clock, this.changes);
+    this.replica = new Replica(db, this.clock, this.changes);
   }
 
   /** Opens the log of one user in one household. Whatever the database holds of another is erased. */
@@ -70,18 +70,12 @@ export class LogStore {
     await options.sql.script(SAVING_VIEW);
     const meta = await db.read(readMeta);
     const owner = `${options.owner.userId} ${options.owner.householdId}`;
-    if (meta.owner === owner)
-      return new LogStore(
-        db,
-        new Clock(options.deviceClock, Number(meta.clockOffset ?? 0)),
-        options,
-        'complete' in meta,
-      );
+    if (meta.owner === owner) return new LogStore(db, options, meta);
     await db.transaction(async (sql) => {
       await clearTables(sql);
       await writeMeta(sql, 'owner', owner);
     });
-    return new LogStore(db, new Clock(options.deviceClock, 0), options, false);
+    return new LogStore(db, options, { owner });
   }
 
   /** Logs entries, all or none. For a running timer, use `startTimer`. */

@@ -46,8 +46,9 @@ export function clearTables(sql: Sql): Promise<void> {
 }
 
 type MetaKey = 'owner' | 'cursor' | 'complete' | 'clockOffset';
+export type Meta = Partial<Record<MetaKey, string>>;
 
-export async function readMeta(sql: Sql): Promise<Partial<Record<MetaKey, string>>> {
+export async function readMeta(sql: Sql): Promise<Meta> {
   const rows = await sql.all<{ key: MetaKey; value: string }>('SELECT key, value FROM meta');
   return Object.fromEntries(rows.map(({ key, value }) => [key, value]));
 }
