@@ -1,11 +1,12 @@
+import type { MemberCaller } from '../../../backend/src/auth/guard.ts';
 import { authenticate, refresh } from '../../../backend/src/auth/sessions.ts';
 import { readPageJson, readRecent } from '../../../backend/src/entries/read.ts';
-import { writeEntries } from '../../../backend/src/entries/write.ts';
 import type { Context } from '../../../backend/src/feature.ts';
 import { Conversation } from '../../../backend/src/realtime/conversation.ts';
 import type { Hub } from '../../../backend/src/realtime/hub.ts';
 import { Peer } from '../../../backend/src/realtime/peer.ts';
 import type { Device } from '../../../backend/test/support/index.ts';
+import { inTurn } from '../../../frontend/src/inTurn.ts';
 import { NotAMemberError, type SocketListener, type Transport } from '../../../frontend/src/sync/transport.ts';
 import type { VirtualTime } from './virtualTime.ts';
 
@@ -73,21 +74,24 @@ export class Network implements Transport {
 
   upload = (entries: unknown[]) =>
     this.asMember(async (member) => ({
-      results: await writeEntries(this.world.context, member, JSON.parse(JSON.stringify(entries))),
+      results: await this.world.context.writeEntries(member, JSON.parse(JSON.stringify(entries))),
     }));
 
   openSocket(listener: SocketListener) {
     const { context, hub, time } = this.world;
     const outages = this.outages;
     let dead = !this.online;
-    const wire = () => {
+    const wire = (after: VirtualTime['after']) => {
       let last = 0;
+      const takeTurn = inTurn();
       return (deliver: () => unknown, delay = this.delay()) => {
         last = Math.max(last, time.now() + delay);
-        time.after(last - time.now(), () => (dead || outages !== this.outages ? hub.leave(peer) : deliver()));
+        after(last - time.now(), () =>
+          takeTurn(async () => (dead || outages !== this.outages ? hub.leave(peer) : deliver())),
+        );
       };
     };
-    const [up, down] = [wire(), wire()];
+    const [up, down] = [wire(time.together), wire(time.after)];
     const peer = serverSocket(
       (text) => down(() => listener.received(JSON.parse(text))),
       (code) => down(() => listener.closed(code)),
@@ -114,7 +118,7 @@ export class Network implements Transport {
     return fault === 'slow' ? 20_000 * this.world.random() : 5 + 50 * this.world.random();
   }
 
-  private async asMember<T>(work: (member: Parameters<typeof writeEntries>[1]) => Promise<T>) {
+  private async asMember<T>(work: (member: MemberCaller) => Promise<T>) {
     const attempt = () =>
       this.request(async () => {
         const { householdId, ...caller } = await authenticate(this.world.context, this.device.auth.sessionToken);
@@ -132,7 +136,7 @@ export class Network implements Transport {
     const { time, random } = this.world;
     return new Promise<{ body: T; serverTime: number }>((resolve, reject) => {
       const lost = () => reject(new Error('Network error'));
-      time.after(this.delay(fault), async () => {
+      time.together(this.delay(fault), async () => {
         if (!this.online || fault === 'lose request') return lost();
         if (fault === 'repeat request') time.after(60_000 * random(), () => Promise.allSettled([work()]));
         const [result] = await Promise.allSettled([work()]);

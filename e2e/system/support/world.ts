@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Entry } from '@baby-log/domain/entries';
 import { readPageJson, readTimers } from '../../../backend/src/entries/read.ts';
-import { writeEntries } from '../../../backend/src/entries/write.ts';
+import { entryWriter } from '../../../backend/src/entries/write.ts';
 import { localBus } from '../../../backend/src/realtime/bus.ts';
 import { Hub } from '../../../backend/src/realtime/hub.ts';
 import { addChild, addMember, ok, signIn, startTestServer, type Device } from '../../../backend/test/support/index.ts';
@@ -79,8 +79,7 @@ export async function startSimulation() {
     time.reset(Date.parse(start));
     const hub = new Hub();
     const core = { ...server.context, bus: localBus(hub) };
-    // The server's own gathers writes into one commit on real time, which does not pass here.
-    const context = { ...core, writeEntries: writeEntries.bind(null, core) };
+    const context = { ...core, writeEntries: entryWriter(core) };
     const random = seededRandom(seed);
     // Ids are unique across worlds, yet sort by the seed alone.
     const suffix = randomUUID().slice(8);
