@@ -1,13 +1,27 @@
+import { limitError, LIMITS, type LimitFacts, type LimitName } from '@baby-log/domain/limits';
+
 /** A request that the server will not carry out. It is answered as `{error: {code, message}}`. */
 export class Refusal extends Error {
   readonly status: number;
   readonly code: string;
+  readonly facts: LimitFacts | undefined;
 
-  constructor(status: number, code: string, message: string) {
+  constructor(status: number, code: string, message: string, facts?: LimitFacts) {
     super(message);
     this.status = status;
     this.code = code;
+    this.facts = facts;
   }
+
+  /** The `error` that the client gets. */
+  get body(): { code: string; message: string } & Partial<LimitFacts> {
+    return { code: this.code, message: this.message, ...this.facts };
+  }
+}
+
+export function overLimit(limit: LimitName, given?: Partial<Omit<LimitFacts, 'limit'>>): Refusal {
+  const { code, message, ...facts } = limitError(limit, given);
+  return new Refusal(LIMITS[limit].status, code, message, facts);
 }
 
 export function unauthorized(): Refusal {

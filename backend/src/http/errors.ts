@@ -1,5 +1,6 @@
-import type { FastifyBaseLogger, FastifyError, FastifyReply, FastifyRequest } from 'fastify';
-import { DatabaseUnavailable, Refusal } from '../errors.ts';
+import { SECOND } from '@baby-log/domain/time';
+import { errorCodes, type FastifyBaseLogger, type FastifyError, type FastifyReply, type FastifyRequest } from 'fastify';
+import { DatabaseUnavailable, overLimit, Refusal } from '../errors.ts';
 
 const CODES: Record<number, string> = { 403: 'forbidden', 404: 'not_found', 413: 'too_large', 415: 'unsupported_type' };
 
@@ -17,6 +18,10 @@ export function toRefusal(error: unknown, log: FastifyBaseLogger): Refusal {
 }
 
 export function sendError(error: unknown, request: FastifyRequest, reply: FastifyReply): void {
-  const { status, code, message } = toRefusal(error, request.log);
-  void reply.code(status).type('application/json').send({ error: { code, message } });
+  const { status, body } =
+    error instanceof errorCodes.FST_ERR_CTP_BODY_TOO_LARGE
+      ? overLimit('bodyBytes', { max: request.routeOptions.bodyLimit })
+      : toRefusal(error, request.log);
+  if (body.retryAfterMs !== undefined) reply.header('retry-after', Math.ceil(body.retryAfterMs / SECOND));
+  void reply.code(status).type('application/json').send({ error: body });
 }

@@ -95,8 +95,7 @@ export class Conversation {
       const results = await this.#context.writeEntries(member, parseInput(batchSchema, message).entries);
       this.#say({ type: 'uploaded', id, results });
     } catch (error) {
-      const refusal = toRefusal(error, this.#context.log);
-      this.#say({ type: 'uploaded', id, error: { code: refusal.code, message: refusal.message } });
+      this.#say({ type: 'uploaded', id, error: toRefusal(error, this.#context.log).body });
     }
   }
 }

@@ -6,6 +6,7 @@ import { entry } from './entry.ts';
 import { format } from './format.ts';
 import { growth } from './growth.ts';
 import { home } from './home.ts';
+import { limits } from './limits.ts';
 import { photos } from './photos.ts';
 import { stats } from './stats.ts';
 import { surfaces } from './surfaces.ts';
@@ -22,6 +23,7 @@ export const en = {
   format,
   growth,
   home,
+  limits,
   photos,
   stats,
   surfaces,
