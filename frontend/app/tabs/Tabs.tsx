@@ -13,7 +13,6 @@ import type { TabRoutes } from '../../src/navigation/routes.ts';
 import { makeStyles, size, useTheme } from '../../src/theme/index.ts';
 import { useDrawAhead } from '../../src/timeline/ahead/useDrawAhead.ts';
 import { whenIdle } from '../../src/timeline/ahead/whenIdle.ts';
-import { TapShield } from '../../src/timers/TapShield.tsx';
 import { EntrySheet } from '../modals/EntrySheet.tsx';
 import { HomeScreen } from './HomeScreen.tsx';
 import { SettingsScreen } from './SettingsScreen.tsx';
@@ -39,36 +38,33 @@ export function Tabs(): ReactElement {
   // Naming the sheet loads its code, which the first tap on a tile would otherwise wait for.
   useEffect(() => (drawAhead ? whenIdle(store, () => EntrySheet) : undefined), [store, drawAhead]);
   return (
-    <>
-      <Tab.Navigator
-        screenOptions={({ route: { name } }) => ({
-          headerShown: false,
-          title: t(`tabs.${name}`),
-          tabBarButtonTestID: `tab-${name.toLowerCase()}`,
-          tabBarActiveTintColor: colors.brand,
-          tabBarInactiveTintColor: colors.quiet,
-          tabBarLabelPosition: 'below-icon',
-          // The bar has a fixed height, as on iOS, where this is the default.
-          tabBarAllowFontScaling: false,
-          tabBarLabelStyle: styles.label,
-          tabBarStyle: [styles.bar, { height: size.tabBar + insets.bottom }],
-          tabBarIcon: ({ color, focused }) => {
-            const Icon = ICONS[name];
-            return (
-              <View style={[styles.icon, focused && styles.focused]}>
-                <Icon size={22} color={color} />
-              </View>
-            );
-          },
-        })}
-      >
-        <Tab.Screen name="Home" component={HomeScreen} />
-        <Tab.Screen name="Timeline" getComponent={() => TimelineScreen} options={{ lazy: !drawAhead }} />
-        <Tab.Screen name="Trends" getComponent={() => TrendsScreen} />
-        <Tab.Screen name="Settings" getComponent={() => SettingsScreen} />
-      </Tab.Navigator>
-      <TapShield />
-    </>
+    <Tab.Navigator
+      screenOptions={({ route: { name } }) => ({
+        headerShown: false,
+        title: t(`tabs.${name}`),
+        tabBarButtonTestID: `tab-${name.toLowerCase()}`,
+        tabBarActiveTintColor: colors.brand,
+        tabBarInactiveTintColor: colors.quiet,
+        tabBarLabelPosition: 'below-icon',
+        // The bar has a fixed height, as on iOS, where this is the default.
+        tabBarAllowFontScaling: false,
+        tabBarLabelStyle: styles.label,
+        tabBarStyle: [styles.bar, { height: size.tabBar + insets.bottom }],
+        tabBarIcon: ({ color, focused }) => {
+          const Icon = ICONS[name];
+          return (
+            <View style={[styles.icon, focused && styles.focused]}>
+              <Icon size={22} color={color} />
+            </View>
+          );
+        },
+      })}
+    >
+      <Tab.Screen name="Home" component={HomeScreen} />
+      <Tab.Screen name="Timeline" getComponent={() => TimelineScreen} options={{ lazy: !drawAhead }} />
+      <Tab.Screen name="Trends" getComponent={() => TrendsScreen} />
+      <Tab.Screen name="Settings" getComponent={() => SettingsScreen} />
+    </Tab.Navigator>
   );
 }
 

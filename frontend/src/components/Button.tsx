@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
 import { ActivityIndicator } from 'react-native-paper';
 import { makeStyles, useTheme, type Colors } from '../theme/index.ts';
+import { useKeepClear } from './keepClear.ts';
 import { Text } from './Text.tsx';
 import { Touchable } from './Touchable';
 
@@ -18,6 +19,8 @@ export type ButtonVariant = keyof typeof INK;
 
 export interface ButtonProps {
   label: string;
+  /** A second, smaller line. */
+  detail?: string;
   onPress: () => void;
   testID: string;
   variant?: ButtonVariant;
@@ -27,20 +30,24 @@ export interface ButtonProps {
   /** Shows a spinner and ignores further taps. */
   loading?: boolean;
   disabled?: boolean;
+  /** No toast covers it. For Stop and Save. */
+  keepClear?: boolean;
   accessibilityLabel?: string;
   style?: StyleProp<ViewStyle>;
 }
 
 export function Button(props: ButtonProps): ReactElement {
-  const { label, variant = 'primary', icon: Icon, compact, loading, disabled } = props;
+  const { label, detail, variant = 'primary', icon: Icon, compact, loading, disabled } = props;
   const styles = useStyles();
   const { colors, shadows } = useTheme();
+  const clear = useKeepClear();
   const ink = INK[variant];
   const raised = variant === 'primary' && !compact && !disabled;
   return (
     <Touchable
+      ref={props.keepClear ? clear : undefined}
       testID={props.testID}
-      aria-label={props.accessibilityLabel ?? label}
+      aria-label={props.accessibilityLabel ?? (detail ? `${label}, ${detail}` : label)}
       aria-busy={loading}
       disabled={disabled}
       onPress={loading ? undefined : props.onPress}
@@ -54,6 +61,7 @@ export function Button(props: ButtonProps): ReactElement {
       )}
       <Text variant={compact ? 'cardTitle' : 'button'} color={ink} center style={styles.label}>
         {label}
+        {detail ? <Text variant="detail" color={ink}>{`\n${detail}`}</Text> : null}
       </Text>
     </Touchable>
   );

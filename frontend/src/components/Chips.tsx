@@ -14,6 +14,8 @@ export interface ChipProps {
   role?: 'checkbox' | 'radio';
   icon?: LucideIcon;
   disabled?: boolean;
+  /** Each of several quick taps counts. */
+  repeats?: boolean;
   accessibilityLabel?: string;
   style?: StyleProp<ViewStyle>;
 }

@@ -12,6 +12,8 @@ export interface IconButtonProps {
   variant?: 'plain' | 'card' | 'tint';
   color?: keyof Colors;
   disabled?: boolean;
+  /** Each of several quick taps counts. */
+  repeats?: boolean;
 }
 
 export function IconButton({ icon: Icon, label, variant = 'plain', color, ...props }: IconButtonProps): ReactElement {

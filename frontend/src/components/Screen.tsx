@@ -6,6 +6,7 @@ import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, space } from '../theme/index.ts';
 import { IconButton } from './IconButton.tsx';
+import { useKeepClear } from './keepClear.ts';
 import { Text } from './Text.tsx';
 
 export interface ScreenProps {
@@ -31,6 +32,7 @@ export function Screen(props: ScreenProps): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const navigation = useNavigation();
+  const clear = useKeepClear();
   const inTabs = navigation.getState()?.type === 'tab';
   // Read once, since it also turns true while another screen lies on top of this one.
   const [pushed] = useState(() => !inTabs && navigation.canGoBack());
@@ -81,7 +83,11 @@ export function Screen(props: ScreenProps): ReactElement {
             {children}
           </View>
         )}
-        {footer ? <View style={styles.footer}>{footer}</View> : null}
+        {footer ? (
+          <View ref={clear} collapsable={false} style={styles.footer}>
+            {footer}
+          </View>
+        ) : null}
       </KeyboardAvoidingView>
     </View>
   );

@@ -1,5 +1,6 @@
 import type { KeyboardEvent, MouseEvent, ReactElement } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { lastTap } from './doubleTap.ts';
 import { DIMMED, restingStyle, type TouchableProps } from './touchableBase.ts';
 
 const TOUCHABLE = { touchable: '' };
@@ -19,11 +20,14 @@ function lookOf(pressed: NonNullable<TouchableProps['pressedStyle']>): ViewStyle
 
 /** The browser's own click and pressed state. A Pressable would render on each hover, focus, press and release. */
 export function Touchable(props: TouchableProps): ReactElement {
-  const { role = 'button', onPress, disabled, style, pressedStyle = DIMMED, ...view } = props;
+  const { role = 'button', onPress, repeats, disabled, style, pressedStyle = DIMMED, ...view } = props;
   const enabled: object = {
     dataSet: TOUCHABLE,
     onClick(event: MouseEvent) {
       event.stopPropagation();
+      // A click made with the keyboard has no count and no place.
+      if (!repeats && event.detail > 0)
+        lastTap.set({ pageX: event.pageX, pageY: event.pageY, timestamp: event.timeStamp });
       onPress?.();
     },
     onKeyDown(event: KeyboardEvent) {

@@ -4,6 +4,8 @@ import { createSignal } from '../signal.ts';
 export interface Choice<T extends string = string> {
   value: T;
   label: string;
+  /** A second line. */
+  detail?: string;
   destructive?: boolean;
 }
 
@@ -12,10 +14,20 @@ export interface Question<T extends string = string> {
   message?: string;
   /** The first is the main button. Each gets the test id `confirm-<value>`. */
   choices: Choice<T>[];
+  /** No choice is the main one. */
+  equal?: boolean;
+  /** A word that must be typed before any choice can be made. For what cannot be undone. */
+  typed?: string;
   cancelLabel?: string;
 }
 
-export const openQuestion = createSignal<(Question & { answer: (value: string | null) => void }) | null>(null);
+export interface OpenQuestion extends Question {
+  id: number;
+  answer: (value: string | null) => void;
+}
+
+export const openQuestion = createSignal<OpenQuestion | null>(null);
+let asked = 0;
 
 /** Asks above everything else on screen. Gives null if the question is cancelled or replaced. */
 export function choose<T extends string>(question: Question<T>): Promise<T | null> {
@@ -27,11 +39,11 @@ export function choose<T extends string>(question: Question<T>): Promise<T | nul
       openQuestion.set(null);
       resolve(value as T | null);
     };
-    openQuestion.set({ ...question, answer });
+    openQuestion.set({ ...question, id: ++asked, answer });
   });
 }
 
-export interface Confirmation extends Omit<Question, 'choices'> {
+export interface Confirmation extends Omit<Question, 'choices' | 'equal'> {
   confirmLabel: string;
   destructive?: boolean;
 }

@@ -12,6 +12,7 @@ export * from './Field.tsx';
 export * from './FormField.tsx';
 export * from './IconBubble.tsx';
 export * from './IconButton.tsx';
+export * from './keepClear.ts';
 export * from './Loading.tsx';
 export * from './Pair.tsx';
 export * from './Pill.tsx';

@@ -1,18 +1,33 @@
+import { SECOND } from '@baby-log/domain/time';
 import { AccessibilityInfo } from 'react-native';
 import { errorMessage } from '../api/errors.ts';
 import { createSignal } from '../signal.ts';
 
+export const TOAST_MS = 5 * SECOND;
+
 export interface Toast {
+  id: number;
   message: string;
   action?: { label: string; onPress: () => void };
 }
 
-export const shownToast = createSignal<Toast | null>(null);
+/** Oldest first. */
+export const shownToasts = createSignal<Toast[]>([]);
+let lastId = 0;
 
-/** Shows a line above everything else for five seconds, in place of the one before. */
-export function toast(message: string, { action }: Omit<Toast, 'message'> = {}): void {
-  shownToast.set({ message, action });
+export function dismissToast(id: number): void {
+  shownToasts.set(shownToasts.get().filter((shown) => shown.id !== id));
+}
+
+/**
+ * Shows a line above everything else for five seconds, and gives its id. Earlier toasts with an action stay for
+ * the rest of their own five; those without make way.
+ */
+export function toast(message: string, { action }: Pick<Toast, 'action'> = {}): number {
+  const id = ++lastId;
+  shownToasts.set([...shownToasts.get().filter((shown) => shown.action), { id, message, action }]);
   AccessibilityInfo.announceForAccessibility(message);
+  return id;
 }
 
 /** For an action without a form of its own to show a failure in. */

@@ -31,6 +31,7 @@ function BothFeeds({ timers: feeds, actions, feedActions }: RunningTimersProps<[
       />
       <Button
         {...button}
+        keepClear
         icon={CircleStop}
         label={t('both.stop')}
         onPress={() => actions.stop(feeds)}

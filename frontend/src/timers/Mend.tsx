@@ -11,6 +11,7 @@ interface MendProps {
   /** The timer's name, for a screen reader. */
   name: string;
   onPress: () => void;
+  repeats?: boolean;
   testID: string;
 }
 

@@ -45,6 +45,7 @@ const Mends = memo(function Mends({ timer, actions }: TimerProps): ReactElement 
   return (
     <>
       <Mend
+        repeats
         icon={RotateCcwClock}
         label={t('timer.earlier')}
         name={name}
@@ -67,6 +68,7 @@ export const StopButton = memo(function StopButton({ timer, actions }: TimerProp
   return (
     <Button
       compact
+      keepClear
       variant="outline"
       icon={CircleStop}
       label={t('timer.stop')}

@@ -5,13 +5,10 @@ import { EntryError } from '../log/index.ts';
 import { count } from '../stats/count.ts';
 import type { LogStore } from '../store/logStore.ts';
 import { undo, type Done } from './changes.ts';
-import { raiseShield } from './TapShield.tsx';
 
 /** Runs what a tap asks for, with a haptic, and says so if it could not be saved. */
 export function onTap(work: () => Promise<unknown>): void {
-  work().then(raiseShield, (error: unknown) =>
-    error instanceof EntryError ? toast(error.message) : toastError(error),
-  );
+  work().catch((error: unknown) => (error instanceof EntryError ? toast(error.message) : toastError(error)));
   impactAsync(ImpactFeedbackStyle.Medium).catch((error: unknown) => console.warn(String(error)));
 }
 

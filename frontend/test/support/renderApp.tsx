@@ -7,7 +7,7 @@ import { CommonActions } from '@react-navigation/native';
 import { act, cleanup, render, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { App } from '../../app/App.tsx';
 import { queryClient } from '../../src/api/queryClient.ts';
-import { shownToast } from '../../src/components/toast.ts';
+import { shownToasts } from '../../src/components/toast.ts';
 import { dropInvite } from '../../src/household/pendingInvite.ts';
 import { closeLog, openLog } from '../../src/log/index.ts';
 import { navigationRef, type Routes } from '../../src/navigation/routes.ts';
@@ -55,7 +55,12 @@ export const mum: Me = {
   children: [baby],
 };
 
-export const tap = async (testID: string) => userEvent.press(await screen.findByTestId(testID));
+export async function tap(testID: string) {
+  const control = await screen.findByTestId(testID);
+  // A dialog takes no answer before it could be read.
+  await waitFor(() => expect(screen.queryByTestId('confirm-cover')).toBeNull(), { timeout: 5000 });
+  await userEvent.press(control);
+}
 
 export function navigate<Name extends keyof Routes>(name: Name, params?: Routes[Name]) {
   return act(async () => navigationRef.dispatch(CommonActions.navigate(name, params)));
@@ -92,5 +97,5 @@ afterEach(async () => {
   await AsyncStorage.clear();
   queryClient.clear();
   answers.clear();
-  shownToast.set(null);
+  shownToasts.set([]);
 });

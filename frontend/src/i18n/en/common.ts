@@ -10,6 +10,7 @@ export const common = {
   loading: 'Loading',
   retry: 'Try again',
   save: 'Save',
+  typeToConfirm: 'Type {{word}} to confirm',
   undo: 'Undo',
   offline: 'Needs a connection.',
   failed: 'Something went wrong. Please try again.',

@@ -48,6 +48,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
     <ScrollView testID="week-view" contentContainerStyle={styles.content}>
       <View style={styles.pager}>
         <IconButton
+          repeats
           icon={ChevronLeft}
           variant="card"
           label={t('week.earlier')}
@@ -59,6 +60,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
           {t('week.range', { first: formatDate(range.first), last: formatFullDate(range.last) })}
         </Text>
         <IconButton
+          repeats
           icon={ChevronRight}
           variant="card"
           label={t('week.later')}
