@@ -1,5 +1,7 @@
 export * from './accept.ts';
+export * from './digest.ts';
 export * from './limits.ts';
+export * from './marker.ts';
 export * from './merge.ts';
 export * from './pending.ts';
 export * from './retime.ts';

@@ -80,6 +80,13 @@ export interface EntryBase {
   authorName?: string;
   householdId?: string;
   loggedBy?: string;
+  /** Who last changed a value, if anyone has since the entry was first stored. */
+  editedBy?: string;
+  /** Who deleted it, and when, for as long as it is deleted. */
+  deletedBy?: string;
+  deletedAt?: IsoTime;
+  /** This is the marker of a deleted entry: its `data` is empty, and its times are those of the deletion. */
+  erased?: true;
   /** When the server stored this version. Rises strictly within a household. */
   storedAt?: IsoTime;
 }
@@ -97,9 +104,20 @@ export type EntryPatch<T extends EntryType = EntryType> = Partial<
   Pick<EntryBase, 'childId' | 'startAt' | 'endAt' | 'note' | 'deleted'>
 > & { data?: Partial<EntryData[T]> };
 
+/** What only the server sets. In an upload these count for nothing. */
+export const SERVER_FIELDS = [
+  'householdId',
+  'loggedBy',
+  'editedBy',
+  'deletedBy',
+  'deletedAt',
+  'erased',
+  'storedAt',
+] as const;
+
 /** An entry as a client sends it: for a stored entry, a field that is left out stays as it is. */
 export type EntryUpload = Pick<EntryBase, 'id' | 'updatedAt'> &
-  Partial<Omit<EntryBase, 'householdId' | 'loggedBy' | 'storedAt'>> & {
+  Partial<Omit<EntryBase, (typeof SERVER_FIELDS)[number]>> & {
     type: EntryType;
     data?: Record<string, unknown>;
     /**

@@ -1,4 +1,4 @@
-import type { Entry, EntryUpload } from '../entries/index.ts';
+import type { Digest, Entry, EntryUpload } from '../entries/index.ts';
 import type { IsoTime } from '../time/index.ts';
 import type { ApiError, Household } from './account.ts';
 
@@ -15,12 +15,14 @@ export const SERVER_TIME_HEADER = 'x-server-time';
 export const HOUSEHOLD_HEADER = 'x-household';
 
 /** Why the server closed a socket. After any other code the phone simply reconnects. */
-export const SOCKET_CLOSE = { unauthorized: 4401, notAMember: 4403 } as const;
+export const SOCKET_CLOSE = { unauthorized: 4401, notAMember: 4403, overLimit: 4429 } as const;
 
-/** One result of `POST /entries/batch`. A `stale` error comes with the stored entry. */
+/** One result of `POST /entries/batch`. A `stale` or `entry_erased` error comes with the stored entry. */
 export interface UploadResult {
   entry?: Entry;
-  error?: ApiError & { code: 'invalid_entry' | 'future_time' | 'not_found' | 'trial_ended' | 'stale' };
+  error?: ApiError & {
+    code: 'invalid_entry' | 'future_time' | 'not_found' | 'trial_ended' | 'stale' | 'entry_erased' | 'household_full';
+  };
 }
 
 /** `GET /entries`. `cursor` is the last `storedAt` returned; on an empty page, the `since` given or null. */
@@ -28,6 +30,31 @@ export interface EntryPage {
   entries: Entry[];
   cursor: IsoTime | null;
   more: boolean;
+  /** On the last page. */
+  check?: LogCheck;
+}
+
+/** The digest of all that the server holds. `latest` is the last stamp that it gave out, which a restore takes back. */
+export interface LogCheck extends Digest {
+  latest: IsoTime | null;
+}
+
+/** The digest of the versions stored after `after`, and no later than `upTo`. Null leaves that end open. */
+export interface Span extends Digest {
+  after: IsoTime | null;
+  upTo: IsoTime | null;
+}
+
+/** `GET /entries/spans`: spans that adjoin, the latest first. */
+export interface SpanPage {
+  spans: Span[];
+  check: LogCheck;
+}
+
+/** `POST /entries/return`. */
+export interface ReturnAnswer {
+  results: UploadResult[];
+  check: LogCheck;
 }
 
 export type ClientMessage =
