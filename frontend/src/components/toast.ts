@@ -20,14 +20,13 @@ export function dismissToast(id: number): void {
 }
 
 /**
- * Shows a line above everything else for five seconds, and gives its id. Earlier toasts with an action stay for
+ * Shows a line above everything else for five seconds. Earlier toasts with an action stay for
  * the rest of their own five; those without make way.
  */
-export function toast(message: string, { action }: Pick<Toast, 'action'> = {}): number {
+export function toast(message: string, { action }: Pick<Toast, 'action'> = {}): void {
   const id = ++lastId;
   shownToasts.set([...shownToasts.get().filter((shown) => shown.action), { id, message, action }]);
   AccessibilityInfo.announceForAccessibility(message);
-  return id;
 }
 
 /** For an action without a form of its own to show a failure in. */
