@@ -9,7 +9,15 @@ import { parseInput } from '../http/input.ts';
 import { MAX_BATCH_BYTES } from '../http/limits.ts';
 import { readPageJson, readRecent, readTimers } from './read.ts';
 
-const STATUS = { invalid_entry: 400, future_time: 400, trial_ended: 402, not_found: 404, stale: 409 } as const;
+const STATUS = {
+  invalid_entry: 400,
+  future_time: 400,
+  trial_ended: 402,
+  not_found: 404,
+  stale: 409,
+  household_full: 409,
+  entry_erased: 410,
+} as const;
 
 export const batchSchema = z.object({
   entries: z.custom<unknown[]>(
