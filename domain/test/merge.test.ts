@@ -58,7 +58,6 @@ test('an upload is put in canonical form', () => {
     id: 'AAAAAAAA-1111-4111-8111-111111111111',
     startAt: '2026-03-10T13:00:00+01:00',
     endAt: null,
-    extra: 1,
   };
   assert.deepEqual(checkEntry(sent, undefined, NOW).value, { ...bottle, id: sent.id.toLowerCase() });
 });
@@ -71,6 +70,7 @@ const refused: [string, Entry, object, string][] = [
   ['a start 6 minutes ahead', nap, { startAt: toIso(NOW + 6 * MINUTE) }, 'startAt'],
   ['a day that does not exist', nap, { startAt: '2026-02-30T00:00:00.000Z' }, 'startAt'],
   ['a time that is past the year 9999 in UTC', nap, { startAt: '9999-12-31T23:59:59-01:00' }, 'startAt'],
+  ['an unknown field outside data', nap, { extra: 1 }, 'extra'],
   ['a note past the limit', nap, { note: 'x'.repeat(5001) }, 'note'],
 ];
 for (const [name, entry, change, field] of refused) {

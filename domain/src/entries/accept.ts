@@ -1,43 +1,27 @@
-import type { z } from 'zod';
-import { toIso, type IsoTime } from '../time/index.ts';
+import { DAY, SECOND, toIso, toMs, type IsoTime } from '../time/index.ts';
 import { FUTURE_TOLERANCE_MS } from './limits.ts';
 import { mergeEntry, newerFields, withFields, type Fields } from './merge.ts';
-import { dataSchemas, uploadSchema } from './schema.ts';
-import { ENTRY_TYPES, isTimerType, type Entry, type EntryType, type EntryUpload, type Segment } from './types.ts';
+import { segmentsSchema, uploadSchema } from './schema.ts';
+import { isKnownType, isTimerType, type Entry, type EntryUpload, type Segment } from './types.ts';
+import { checkBounds, checkData, checkFrame, firstIssue, invalid, type Refused } from './values.ts';
 
-export interface Problem {
-  code: 'invalid_entry' | 'future_time';
-  /** The path of the value at fault, such as `data.amountMl`. */
-  field: string;
-  message: string;
-}
-export type Checked<T> = { value: T; problem?: undefined } | { value?: undefined; problem: Problem };
+export type { Problem } from './values.ts';
+export type Checked<T> = { value: T; problem?: undefined } | Refused;
 
-const partialData = new Map<EntryType, z.ZodType<Record<string, unknown>>>(
-  ENTRY_TYPES.map((type) => [type, (dataSchemas[type] as z.ZodObject).partial()]),
-);
+/** How long a timer that was started by a clock that ran ahead may last. */
+const STRANDED_TIMER_MS = 2 * DAY;
+/** A returned version was accepted once, by whatever clock. This only leaves room for later stamps. */
+const LATEST_RETURNED = '9000-01-01T00:00:00.000Z';
 
-function invalid(field: string, reason: string): { problem: Problem } {
-  return { problem: { code: 'invalid_entry', field, message: field ? `${field}: ${reason}` : reason } };
-}
-
-function firstIssue(error: z.ZodError, ...prefix: string[]): { problem: Problem } {
-  const issue = error.issues[0];
-  return invalid([...prefix, ...(issue?.path ?? [])].join('.'), issue?.message ?? 'Invalid');
-}
-
-/** Checks the shape of an upload, drops unknown keys and puts its times in canonical form. */
+/** Checks the shape of an upload and puts its times in canonical form. Its `data` is checked once it is known what changes. */
 export function parseUpload(input: unknown): Checked<EntryUpload> {
   const outer = uploadSchema.safeParse(input);
   if (!outer.success) return firstIssue(outer.error);
   const upload = outer.data as EntryUpload;
-  if (upload.data) {
-    const data = partialData.get(upload.type)!.safeParse(upload.data);
-    if (!data.success) return firstIssue(data.error, 'data');
-    upload.data = data.data;
-  }
-  if (upload.endAt === null && !isTimerType(upload.type)) upload.endAt = upload.startAt;
-  return { value: upload };
+  const { type, data } = upload;
+  if (data?.segments) data.segments = segmentsSchema.safeParse(data.segments).data ?? data.segments;
+  if (upload.endAt === null && isKnownType(type) && !isTimerType(type)) upload.endAt = upload.startAt;
+  return checkBounds(upload) ?? { value: upload };
 }
 
 /** The times inside a field's value. */
@@ -47,27 +31,34 @@ export function timesIn(field: string, value: unknown): IsoTime[] {
   return (field === 'startAt' || field === 'endAt') && value ? [value as IsoTime] : [];
 }
 
-function checkChanges(changes: Fields, upload: EntryUpload, now: number): { problem: Problem } | undefined {
-  const latest = toIso(now + FUTURE_TOLERANCE_MS);
+/** The latest time that a change may name. However the clock stands, a stored entry can be stopped and deleted. */
+function horizon(stored: Entry | undefined, now: number): IsoTime {
+  const byClock = now + FUTURE_TOLERANCE_MS;
+  if (!stored) return toIso(byClock);
+  const held = Math.max(toMs(stored.updatedAt), toMs(stored.startAt));
+  return toIso(Math.max(byClock, held + (held > byClock ? STRANDED_TIMER_MS : SECOND)));
+}
+
+function checkFuture(changes: Fields, { updatedAt }: EntryUpload, latest: IsoTime): Refused | undefined {
   for (const [field, { value, at }] of changes) {
-    if (at > latest || upload.updatedAt > latest || timesIn(field, value).some((time) => time > latest)) {
+    if (at > latest || updatedAt > latest || timesIn(field, value).some((time) => time > latest))
       return { problem: { code: 'future_time', field, message: `${field}: More than 5 minutes in the future` } };
-    }
   }
+  return undefined;
+}
+
+function checkOrder(changes: Fields, { startAt, endAt }: EntryUpload): Refused | undefined {
   const movesTimes = changes.has('startAt') || changes.has('endAt');
-  if (movesTimes && upload.startAt && upload.endAt && upload.endAt < upload.startAt)
-    return invalid('endAt', 'Must not be before the start');
+  if (movesTimes && startAt && endAt && endAt < startAt) return invalid('endAt', 'Must not be before the start');
   const segments = changes.get('data.segments')?.value as Segment[] | undefined;
-  if (segments?.some(({ startAt, endAt }) => endAt !== null && endAt < startAt))
+  if (segments?.some((side) => side.endAt !== null && side.endAt < side.startAt))
     return invalid('data.segments', 'A side must not end before it starts');
   return undefined;
 }
 
 function firstVersion(upload: EntryUpload, fields: Fields): Checked<Entry> {
-  const { id, type, childId, startAt, authorName } = upload;
+  const { id, type, childId, startAt, authorName, origin } = upload;
   if (!childId || !startAt) return invalid(childId ? 'startAt' : 'childId', 'Required');
-  const data = dataSchemas[type].safeParse(upload.data ?? {});
-  if (!data.success) return firstIssue(data.error, 'data');
   const at = upload.updatedAt;
   if (!fields.has('endAt')) fields.set('endAt', { value: isTimerType(type) ? null : startAt, at });
   if (!fields.has('deleted')) fields.set('deleted', { value: false, at });
@@ -77,22 +68,38 @@ function firstVersion(upload: EntryUpload, fields: Fields): Checked<Entry> {
     type,
     createdAt: upload.createdAt ?? at,
     ...(timed ? { timed } : {}),
+    ...(origin ? { origin } : {}),
     ...(authorName ? { authorName } : {}),
   };
   return { value: withFields(frame as Entry, fields) };
 }
 
+function accept(
+  stored: Entry | undefined,
+  upload: EntryUpload,
+  checkTimes: (changes: Fields) => Refused | undefined,
+): Checked<Entry> {
+  const changes = newerFields(upload, stored);
+  const refused = checkFrame(upload, stored) ?? checkData(upload, stored, changes) ?? checkTimes(changes);
+  return refused ?? (stored ? { value: mergeEntry(stored, upload) } : firstVersion(upload, changes));
+}
+
 /**
  * The entry to store once a parsed upload has met the stored version, which is given back itself if
  * the upload adds nothing. An upload is checked only on what it changes, so an entry whose merged
- * fields contradict each other can still be edited and deleted.
+ * fields contradict each other, or that a later version wrote, can still be edited and deleted.
  */
 export function acceptUpload(stored: Entry | undefined, upload: EntryUpload, now: number): Checked<Entry> {
-  if (stored && stored.type !== upload.type) return invalid('type', 'Cannot be changed');
-  const changes = newerFields(upload, stored);
-  const refusal = checkChanges(changes, upload, now);
-  if (refusal) return refusal;
-  return stored ? { value: mergeEntry(stored, upload) } : firstVersion(upload, changes);
+  return accept(
+    stored,
+    upload,
+    (changes) => checkFuture(changes, upload, horizon(stored, now)) ?? checkOrder(changes, upload),
+  );
+}
+
+/** `acceptUpload` for a version that a server once stored. Its times may lie ahead, or contradict each other. */
+export function acceptReturned(stored: Entry | undefined, version: EntryUpload): Checked<Entry> {
+  return accept(stored, version, (changes) => checkFuture(changes, version, LATEST_RETURNED));
 }
 
 /** Parses and accepts in one step, as the server would. */

@@ -12,6 +12,8 @@ export const RESTORABLE_MS = 30 * DAY;
 export const MAX_NOTE_LENGTH = 5000;
 export const MAX_TEXT_LENGTH = 500;
 export const MAX_SEGMENTS = 200;
+/** The ids in a timer's `origin.apart`. */
+export const MAX_APART = 100;
 /** The `data` of an entry, with the fields of later versions, and the length of such a field's JSON. */
 export const MAX_DATA_FIELDS = 25;
 export const MAX_UNKNOWN_LENGTH = 1000;

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { toIso, toMs } from '../time/index.ts';
-import { AMOUNT_RANGES, MAX_NOTE_LENGTH, MAX_SEGMENTS, MAX_TEXT_LENGTH, type AmountKey } from './limits.ts';
-import { ENTRY_TYPES, type EntryData, type EntryType } from './types.ts';
+import { AMOUNT_RANGES, MAX_APART, MAX_NOTE_LENGTH, MAX_SEGMENTS, MAX_TEXT_LENGTH, type AmountKey } from './limits.ts';
+import { type EntryData, type EntryType } from './types.ts';
 
 const CANONICAL_TIME_LENGTH = '2000-01-01T00:00:00.000Z'.length;
 
@@ -23,11 +23,13 @@ function amount(key: AmountKey): z.ZodNumber {
   return z.number().min(AMOUNT_RANGES[key].min).max(AMOUNT_RANGES[key].max);
 }
 
+export const segmentsSchema = z
+  .array(z.strictObject({ side: sideSchema, startAt: timeSchema, endAt: timeSchema.nullable().default(null) }))
+  .max(MAX_SEGMENTS);
+
 export const dataSchemas = {
   breastfeed: z.object({
-    segments: z
-      .array(z.object({ side: sideSchema, startAt: timeSchema, endAt: timeSchema.nullable().default(null) }))
-      .max(MAX_SEGMENTS),
+    segments: segmentsSchema,
     lastSide: sideSchema.nullish(),
   }),
   bottle: z.object({ milk: z.enum(['breast', 'formula', 'mixed']), amountMl: amount('amountMl') }),
@@ -57,9 +59,9 @@ export const dataSchemas = {
 } satisfies { [T in EntryType]: z.ZodType<EntryData[T]> };
 
 /** Everything of an upload but the inside of `data`, whose schema depends on the type. */
-export const uploadSchema = z.object({
+export const uploadSchema = z.looseObject({
   id: idSchema,
-  type: z.enum(ENTRY_TYPES),
+  type: requiredText,
   updatedAt: timeSchema,
   childId: idSchema.optional(),
   startAt: timeSchema.optional(),
@@ -70,6 +72,9 @@ export const uploadSchema = z.object({
   changedAt: z.record(z.string(), timeSchema).optional(),
   createdAt: timeSchema.optional(),
   timed: z.boolean().optional(),
+  origin: z
+    .strictObject({ childId: idSchema, startAt: timeSchema, apart: z.array(idSchema).max(MAX_APART).optional() })
+    .optional(),
   authorName: text.optional(),
   basedOn: timeSchema.nullish(),
 });

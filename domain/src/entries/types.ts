@@ -15,6 +15,11 @@ export const ENTRY_TYPES = [
 ] as const;
 export type EntryType = (typeof ENTRY_TYPES)[number];
 
+/** A later version may store types that this one does not have. */
+export function isKnownType(type: string): type is EntryType {
+  return (ENTRY_TYPES as readonly string[]).includes(type);
+}
+
 export const TIMER_TYPES = ['sleep', 'breastfeed', 'pump'] as const;
 export type TimerType = (typeof TIMER_TYPES)[number];
 
@@ -62,6 +67,14 @@ export type Field = 'childId' | 'startAt' | 'endAt' | 'note' | 'deleted' | `data
 /** `type` with the `data` that goes with it, as a union that narrows on `type`. */
 export type Typed<T extends EntryType = EntryType> = { [K in T]: { type: K; data: EntryData[K] } }[T];
 
+/** For whom and when a timer was first started. */
+export interface Origin {
+  childId: string;
+  startAt: IsoTime;
+  /** The ids of rows that are known to be other events. */
+  apart?: string[];
+}
+
 export interface EntryBase {
   id: string;
   childId: string;
@@ -76,6 +89,7 @@ export interface EntryBase {
   createdAt?: IsoTime;
   /** The entry began as a running timer. */
   timed?: boolean;
+  origin?: Origin;
   /** The author of an imported or restored entry. */
   authorName?: string;
   householdId?: string;
@@ -97,7 +111,7 @@ export type Entry<T extends EntryType = EntryType> = EntryBase & Typed<T>;
 /** A new entry. Leaving out `endAt` makes it an instant; null starts a timer. */
 export type EntryDraft<T extends EntryType = EntryType> = Typed<T> &
   Pick<EntryBase, 'childId' | 'startAt'> &
-  Partial<Pick<EntryBase, 'id' | 'endAt' | 'note' | 'authorName' | 'timed' | 'createdAt'>>;
+  Partial<Pick<EntryBase, 'id' | 'endAt' | 'note' | 'authorName' | 'timed' | 'origin' | 'createdAt'>>;
 
 /** The fields that an edit sets. */
 export type EntryPatch<T extends EntryType = EntryType> = Partial<
