@@ -60,7 +60,7 @@ function addCounts(totals: DayTotals, event: LogEvent): void {
     case 'bottle':
       totals.feeds++;
       totals.bottles++;
-      totals.bottleMl += event.data.amountMl;
+      totals.bottleMl += event.data.amountMl || 0;
       break;
     case 'solids':
       totals.feeds++;
@@ -80,11 +80,18 @@ function addCounts(totals: DayTotals, event: LogEvent): void {
   }
 }
 
+/** A kind or side that a later version added counts to the total only. */
+const PARTS = new Map<string, Stretch['part']>([
+  ['nap', 'napMs'],
+  ['night', 'nightMs'],
+  ['L', 'leftMs'],
+  ['R', 'rightMs'],
+]);
+
 function stretchesOf(event: LogEvent, now: number): Stretch[] {
   const { childId, start } = event;
   const end = event.end ?? now;
-  if (event.type === 'sleep')
-    return [{ childId, start, end, total: 'sleepMs', part: event.data.kind === 'nap' ? 'napMs' : 'nightMs' }];
+  if (event.type === 'sleep') return [{ childId, start, end, total: 'sleepMs', part: PARTS.get(event.data.kind) }];
   if (event.type !== 'breastfeed') return [];
   if (event.spans.length === 0) return [{ childId, start, end, total: 'breastMs' }];
   return event.spans.map((span) => ({
@@ -92,7 +99,7 @@ function stretchesOf(event: LogEvent, now: number): Stretch[] {
     start: span.start,
     end: span.end ?? now,
     total: 'breastMs',
-    part: span.side === 'L' ? 'leftMs' : 'rightMs',
+    part: PARTS.get(span.side),
   }));
 }
 

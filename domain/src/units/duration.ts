@@ -10,6 +10,11 @@ export function formatDuration(ms: number): string {
   return minutes < 60 ? `${minutes}m` : `${Math.floor(minutes / 60)}h ${minutes % 60}m`;
 }
 
+/** How long something lasted: as `formatDuration`, but "3s" for less than a minute. */
+export function formatLength(ms: number): string {
+  return ms > 0 && ms < MINUTE ? `${Math.max(1, Math.floor(ms / SECOND))}s` : formatDuration(ms);
+}
+
 /** The digits of a running timer: "4:05", or "1:04:05" from an hour on. Never negative. */
 export function formatStopwatch(ms: number): string {
   const seconds = Math.max(0, Math.floor(ms / SECOND));

@@ -1,5 +1,5 @@
 import { lengthOf, placeParts, type Part } from '@baby-log/domain/breastfeeding';
-import { formatDuration } from '@baby-log/domain/units';
+import { formatLength } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -24,7 +24,7 @@ export function SidesBar({ parts }: { parts: readonly Part[] }): ReactElement {
       </View>
     );
   }
-  const label = shown.map(({ kind, ms }) => `${t(`part.${kind}`)} ${formatDuration(ms)}`).join(', ');
+  const label = shown.map(({ kind, ms }) => `${t(`part.${kind}`)} ${formatLength(ms)}`).join(', ');
   return (
     <View testID="sides-bar" accessible role="img" aria-label={label} style={styles.bar}>
       {shown.map(({ kind, ms, index }) => (

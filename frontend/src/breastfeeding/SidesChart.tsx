@@ -1,5 +1,5 @@
 import { HOUR, MINUTE } from '@baby-log/domain/time';
-import { formatDuration } from '@baby-log/domain/units';
+import { formatLength } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BarChartCard } from '../components/index.ts';
@@ -29,14 +29,14 @@ export function SidesChart({ days }: { days: readonly SidesDay[] }): ReactElemen
       title={t('chart.title')}
       icon={TYPE_ICONS.breastfeed}
       tone={TYPE_TONES.breastfeed}
-      headline={joinParts(onSide('L', formatDuration(left)), onSide('R', formatDuration(right)))}
+      headline={joinParts(onSide('L', formatLength(left)), onSide('R', formatLength(right)))}
       detail={t('chart.detail')}
       series={[t('part.L'), t('part.R')]}
       bars={days.map(({ label, leftMs, rightMs }) => ({
         label,
         values: [leftMs, rightMs],
         caption: leftMs + rightMs > 0 ? caption(leftMs + rightMs) : '',
-        description: t('chart.day', { day: label, left: formatDuration(leftMs), right: formatDuration(rightMs) }),
+        description: t('chart.day', { day: label, left: formatLength(leftMs), right: formatLength(rightMs) }),
       }))}
     />
   );

@@ -1,9 +1,20 @@
 import { pumpedMl } from '@baby-log/domain/days';
-import type { EntryData, EntryType, Side, Typed } from '@baby-log/domain/entries';
+import {
+  AMOUNT_RANGES,
+  ENTRY_TYPES,
+  type AmountKey,
+  type EntryData,
+  type EntryType,
+  type Side,
+  type Typed,
+} from '@baby-log/domain/entries';
 import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
-import { formatAmount, formatDuration, type Unit } from '@baby-log/domain/units';
+import { formatAmount, formatDuration, formatLength, unitOf, type Unit } from '@baby-log/domain/units';
+import { isUnderstood, plainField, plainName, unknownFields } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
+
+export { isUnderstood };
 
 type Part = string | null | undefined | false;
 
@@ -13,19 +24,31 @@ export function joinParts(...parts: Part[]): string {
 }
 
 export function typeLabel(type: EntryType): string {
-  return t(`format:type.${type}`);
+  return ENTRY_TYPES.includes(type) ? t(`format:type.${type}`) : plainName(type);
 }
 
 /** The type in a word or two, as exactly as it is known: "Nap", "Medicine", "Bottle". */
 export function eventLabel(event: Typed): string {
-  if (event.type === 'sleep') return t(`format:sleep.${event.data.kind}`);
-  if (event.type === 'health') return t(`format:health.${event.data.kind}`);
-  return typeLabel(event.type);
+  const defaultValue = typeLabel(event.type);
+  if (event.type === 'sleep') return t(`format:sleep.${event.data.kind}`, { defaultValue });
+  if (event.type === 'health') return t(`format:health.${event.data.kind}`, { defaultValue });
+  return defaultValue;
+}
+
+/** "L", or a later version's side as it came. */
+export function sideLetter(side: Side): string {
+  return t(`breastfeeding:letter.${side}`, { defaultValue: side });
 }
 
 /** "L 10m" */
 export function onSide(side: Side, value: string): string {
-  return t(`format:side.${side}`, { value });
+  return t('format:onSide', { side: sideLetter(side), value });
+}
+
+/** How long it lasted, or has lasted so far. Nothing for an event with no length. */
+function lengthOf(event: LogEvent, now: number): Part {
+  const ms = elapsedMs(event, now);
+  return event.end === null ? formatDuration(ms) : ms > 0 && formatLength(ms);
 }
 
 function measured(stored: number | null | undefined, unit: Unit): string | undefined {
@@ -33,14 +56,21 @@ function measured(stored: number | null | undefined, unit: Unit): string | undef
 }
 
 function describeFeed(feed: LogEvent<'breastfeed'>, now: number): string {
-  if (feed.spans.length === 0) return formatDuration(elapsedMs(feed, now));
+  if (feed.spans.length === 0) return joinParts(lengthOf(feed, now));
   const stretches: { side: Side; ms: number }[] = [];
   for (const { side, start, end } of feed.spans) {
     const last = stretches.at(-1);
     if (last?.side === side) last.ms += (end ?? now) - start;
     else stretches.push({ side, ms: (end ?? now) - start });
   }
-  return joinParts(...stretches.map(({ side, ms }) => onSide(side, formatDuration(ms))));
+  const counting = feed.spans.at(-1)?.end === null ? stretches.at(-1) : undefined;
+  return joinParts(
+    ...stretches.map((stretch) => {
+      const { side, ms } = stretch;
+      if (stretch === counting) return onSide(side, formatDuration(ms));
+      return ms > 0 ? onSide(side, formatLength(ms)) : sideLetter(side);
+    }),
+  );
 }
 
 function describePump(pump: LogEvent<'pump'>, unit: Unit, now: number): string {
@@ -48,7 +78,7 @@ function describePump(pump: LogEvent<'pump'>, unit: Unit, now: number): string {
   const total = left && right ? `${measured(pumpedMl(pump.data), unit)} ` : '';
   const sides = [left && onSide('L', left), right && onSide('R', right)].filter(Boolean).join(', ');
   const amounts = total ? `${total}(${sides})` : sides || measured(pump.data.totalMl, unit);
-  return joinParts(amounts, pump.end !== pump.start && formatDuration(elapsedMs(pump, now)));
+  return joinParts(amounts, lengthOf(pump, now));
 }
 
 export type DiaperKind = 'wet' | 'dirty' | 'both' | 'dry';
@@ -57,8 +87,7 @@ export function diaperKind({ wet, dirty }: EntryData['diaper']): DiaperKind {
   return wet && dirty ? 'both' : wet ? 'wet' : dirty ? 'dirty' : 'dry';
 }
 
-/** What an event holds, on one line and without its label, time or note: "120 ml · Formula", "L 10m · R 15m". */
-export function describeEvent(event: LogEvent, units: Units, now: number): string {
+function describeUnderstood(event: LogEvent, units: Units, now: number): string {
   switch (event.type) {
     case 'breastfeed':
       return describeFeed(event, now);
@@ -69,7 +98,7 @@ export function describeEvent(event: LogEvent, units: Units, now: number): strin
     case 'pump':
       return describePump(event, units.volume, now);
     case 'sleep':
-      return formatDuration(elapsedMs(event, now));
+      return lengthOf(event, now) || formatDuration(0);
     case 'diaper':
       return t(`format:diaper.${diaperKind(event.data)}`);
     case 'growth': {
@@ -92,4 +121,21 @@ export function describeEvent(event: LogEvent, units: Units, now: number): strin
     case 'photo':
       return event.data.caption ?? '';
   }
+}
+
+/** Field by field, for what a later version wrote. */
+function describePlainly(event: LogEvent, units: Units, now: number): string {
+  const filled = Object.entries(event.data).filter(([, value]) => value != null && value !== '');
+  const field = ([key, value]: [string, unknown]): string =>
+    Object.hasOwn(AMOUNT_RANGES, key) && typeof value === 'number'
+      ? formatAmount(value, unitOf(key as AmountKey, units))
+      : plainField([key, value]);
+  if (event.type === 'breastfeed') return joinParts(describeFeed(event, now), ...unknownFields(event).map(field));
+  return joinParts(lengthOf(event, now), ...filled.map(field));
+}
+
+/** What an event holds, on one line and without its label, time or note: "120 ml · Formula", "L 10m · R 15m". */
+export function describeEvent(event: LogEvent, units: Units, now: number): string {
+  if (!isUnderstood(event)) return describePlainly(event, units, now);
+  return joinParts(describeUnderstood(event, units, now), ...unknownFields(event).map(plainField));
 }

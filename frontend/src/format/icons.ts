@@ -1,9 +1,10 @@
-import type { EntryType, Typed } from '@baby-log/domain/entries';
+import { ENTRY_TYPES, type EntryType, type Typed } from '@baby-log/domain/entries';
 import type { LucideIcon } from 'lucide-react-native';
 import Apple from 'lucide-react-native/icons/apple';
 import Baby from 'lucide-react-native/icons/baby';
 import Bath from 'lucide-react-native/icons/bath';
 import Camera from 'lucide-react-native/icons/camera';
+import CircleDashed from 'lucide-react-native/icons/circle-dashed';
 import Droplets from 'lucide-react-native/icons/droplets';
 import Heart from 'lucide-react-native/icons/heart';
 import Milk from 'lucide-react-native/icons/milk';
@@ -43,8 +44,20 @@ export const TYPE_TONES: Record<EntryType, ToneName> = {
   photo: 'brand',
 };
 
-const HEALTH_ICONS = { temperature: Thermometer, medicine: Pill, symptom: Stethoscope };
+/** For the type of an entry in the log, which a later version may have written. */
+export function typeIcon(type: EntryType): LucideIcon {
+  return ENTRY_TYPES.includes(type) ? TYPE_ICONS[type] : CircleDashed;
+}
+
+export function typeTone(type: EntryType): ToneName {
+  return ENTRY_TYPES.includes(type) ? TYPE_TONES[type] : 'neutral';
+}
+
+const HEALTH_ICONS = new Map([
+  ['temperature', Thermometer],
+  ['medicine', Pill],
+]);
 
 export function eventIcon(event: Typed): LucideIcon {
-  return event.type === 'health' ? HEALTH_ICONS[event.data.kind] : TYPE_ICONS[event.type];
+  return (event.type === 'health' && HEALTH_ICONS.get(event.data.kind)) || typeIcon(event.type);
 }

@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
 import { Card, Text, useAfterPaint, useCramped } from '../components/index.ts';
+import { sideLetter } from '../format/index.ts';
 import { makeStyles } from '../theme/index.ts';
 import { LastFeedLine } from './LastFeedLine.tsx';
 import { useFreshNow } from './useFreshNow.ts';
@@ -39,7 +40,7 @@ interface GlanceProps {
 }
 
 const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { t } = useTranslation('home');
   const styles = useStyles();
   const cramped = useCramped();
   const now = useFreshNow();
@@ -60,15 +61,11 @@ const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): Rea
         {feed?.end === null ? (
           <Figure
             label={t(isPaused(feed) ? 'glance.pausedOn' : 'glance.feedingOn')}
-            value={t(`breastfeeding:letter.${currentSide(feed)}`)}
+            value={sideLetter(currentSide(feed))}
             testID="active-side"
           />
         ) : (
-          <Figure
-            label={t('glance.nextSide')}
-            value={t(`breastfeeding:letter.${glance.nextSide}`)}
-            testID="next-side"
-          />
+          <Figure label={t('glance.nextSide')} value={sideLetter(glance.nextSide)} testID="next-side" />
         )}
       </View>
       {feed && feed.end !== null && <LastFeedLine feed={feed} now={now} onContinue={() => feedActions.pickUp(feed)} />}

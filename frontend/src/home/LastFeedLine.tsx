@@ -1,11 +1,11 @@
 import { canContinue, SIDES, type Feed } from '@baby-log/domain/breastfeeding';
 import { elapsedMs, sideTotals } from '@baby-log/domain/timers';
-import { formatDuration } from '@baby-log/domain/units';
+import { formatLength } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button, Text } from '../components/index.ts';
-import { joinParts, onSide } from '../format/index.ts';
+import { joinParts, onSide, sideLetter } from '../format/index.ts';
 import { useAuthorName } from '../session/index.ts';
 import { makeStyles } from '../theme/index.ts';
 import { useChildNames } from '../entry/useChildNames.ts';
@@ -19,20 +19,19 @@ interface LastFeedLineProps {
 
 /** The reason for the next side, and the way back into a feed that has just been stopped. */
 export function LastFeedLine({ feed, now, onContinue }: LastFeedLineProps): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { t } = useTranslation('home');
   const styles = useStyles();
   const author = useAuthorName()(feed);
   const child = useChildNames()(feed.childId);
   const totals = sideTotals(feed.spans, now);
-  const used = SIDES.filter((side) => totals[side] > 0).map((side) => onSide(side, formatDuration(totals[side])));
-  const lengths = used.length > 0 ? used : [formatDuration(elapsedMs(feed, now))];
+  const used = SIDES.filter((side) => totals[side] > 0).map((side) => onSide(side, formatLength(totals[side])));
+  const total = elapsedMs(feed, now);
+  const lengths = used.length > 0 ? used : [total > 0 && formatLength(total)];
   return (
     <View style={styles.line}>
       <View testID="next-side-reason" style={styles.words}>
         <Text variant="detail" color="text" style={styles.strong}>
-          {feed.lastSide
-            ? t('glance.endedOn', { side: t(`breastfeeding:letter.${feed.lastSide}`) })
-            : t('glance.unknownOrder')}
+          {feed.lastSide ? t('glance.endedOn', { side: sideLetter(feed.lastSide) }) : t('glance.unknownOrder')}
         </Text>
         <Text variant="detail">{joinParts(...lengths, ago(feed.start, now), author)}</Text>
       </View>

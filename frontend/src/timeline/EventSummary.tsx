@@ -3,7 +3,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Avatar, IconBubble, Text } from '../components/index.ts';
-import { eventIcon, TYPE_TONES } from '../format/icons.ts';
+import { eventIcon, typeTone } from '../format/icons.ts';
 import { describeEvent, eventLabel } from '../format/index.ts';
 import { useNow } from '../log/index.ts';
 import { Photo } from '../photos/Photo.tsx';
@@ -42,10 +42,10 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
   const author = useAuthorName()(event);
   return (
     <View style={styles.summary}>
-      {event.type === 'photo' ? (
+      {event.type === 'photo' && event.data.imageUrl ? (
         <Photo url={event.data.imageUrl} size={BUBBLE} label={event.data.caption} />
       ) : (
-        <IconBubble icon={eventIcon(event)} tone={TYPE_TONES[event.type]} size={BUBBLE} />
+        <IconBubble icon={eventIcon(event)} tone={typeTone(event.type)} size={BUBBLE} />
       )}
       <View style={styles.lines}>
         <View style={styles.top}>

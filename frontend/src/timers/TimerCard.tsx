@@ -5,7 +5,7 @@ import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button, Card, IconBubble, Text } from '../components/index.ts';
-import { TYPE_ICONS, TYPE_TONES } from '../format/icons.ts';
+import { typeIcon, typeTone } from '../format/icons.ts';
 import { formatTime } from '../format/index.ts';
 import { useAuthorName } from '../session/index.ts';
 import { space } from '../theme/index.ts';
@@ -28,7 +28,7 @@ const Title = memo(function Title({ timer, actions }: TimerProps): ReactElement 
   const author = useAuthorName()(timer);
   return (
     <>
-      <IconBubble icon={TYPE_ICONS[timer.type]} tone={TYPE_TONES[timer.type]} size={36} />
+      <IconBubble icon={typeIcon(timer.type)} tone={typeTone(timer.type)} size={36} />
       <View style={styles.title}>
         <Text variant="cardTitle" role="heading">
           {actions.nameOf(timer)}

@@ -11,7 +11,7 @@ import { closedSegments, type LogToExport } from './log.ts';
 
 /** The address of every photo that a full backup holds. */
 export function photoUrlsOf({ children, events }: LogToExport): string[] {
-  const ofEntries = events.flatMap((event) => (event.type === 'photo' ? [event.data.imageUrl] : []));
+  const ofEntries = events.flatMap((event) => (event.type === 'photo' && event.data.imageUrl) || []);
   return [...new Set([...children.flatMap(({ photoUrl }) => photoUrl ?? []), ...ofEntries])];
 }
 
@@ -44,7 +44,9 @@ export function writeBackup(
       const { id, childId, type, start, end } = event;
       const [startAt, endAt] = [toIso(start), end === null ? null : toIso(end)];
       const data =
-        event.type === 'breastfeed' ? { segments: closedSegments(event), lastSide: event.lastSide } : event.data;
+        event.type === 'breastfeed'
+          ? { ...event.data, segments: closedSegments(event), lastSide: event.lastSide }
+          : event.data;
       return {
         id,
         childId,

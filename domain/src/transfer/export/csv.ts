@@ -1,8 +1,10 @@
 import Papa from 'papaparse';
 import { namedZone, toWall, type Zone } from '../../days/index.ts';
+import { ENTRY_TYPES } from '../../entries/index.ts';
 import { MINUTE, SECOND, toIso, toMs } from '../../time/index.ts';
 import { elapsedMs, sideTotals, type LogEvent } from '../../timers/index.ts';
 import { roundTo } from '../../units/index.ts';
+import { plainField, unknownFields } from '../../unknown/index.ts';
 import { guardText } from '../cells/words.ts';
 import { AMOUNT_COLUMNS, MINUTE_DECIMALS, OWN_COLUMNS, TEXT_COLUMNS } from '../formats/ownColumns.ts';
 import { childNames, closedSegments, type LogToExport } from './log.ts';
@@ -29,20 +31,21 @@ function feedCells(feed: LogEvent<'breastfeed'>): Cells {
   return {
     'Left (min)': L ? minutes(L) : null,
     'Right (min)': R ? minutes(R) : null,
-    'Last side': lastSide,
-    'Exact sides': turns.join(' '),
+    'Last side': guardText(lastSide ?? ''),
+    'Exact sides': guardText(turns.join(' ')),
   };
 }
 
 function dataCells(event: LogEvent): Cells {
+  if (!ENTRY_TYPES.includes(event.type)) return {};
   if (event.type === 'breastfeed') return feedCells(event);
   if (event.type === 'diaper') {
     const { wet, dirty } = event.data;
     return { Kind: wet && dirty ? 'wet and dirty' : wet ? 'wet' : dirty ? 'dirty' : 'dry' };
   }
   const data: Cells = event.data;
-  const cells: Cells = { Kind: data.kind ?? data.milk };
-  for (const [key, column] of AMOUNTS) if (data[key] != null) cells[column] = data[key];
+  const cells: Cells = { Kind: guardText(`${data.kind ?? data.milk ?? ''}`) };
+  for (const [key, column] of AMOUNTS) if (typeof data[key] === 'number') cells[column] = data[key];
   for (const [key, column] of Object.entries(TEXT_COLUMNS[event.type] ?? {}))
     cells[column] = guardText(`${data[key] ?? ''}`);
   return cells;
@@ -56,7 +59,8 @@ export function writeCsv(log: LogToExport, timeZone: string): string {
     const { start, end } = event;
     const cells = dataCells(event);
     cells.Child = guardText(names.get(event.childId) ?? '');
-    cells.Type = event.type;
+    cells.Type = guardText(event.type);
+    cells.Other = guardText(unknownFields(event).map(plainField).join('\n'));
     cells.Start = localTime(start, zone);
     cells['Exact start'] = toIso(start);
     if (end !== null && end > start) {

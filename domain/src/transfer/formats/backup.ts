@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { ENTRY_TYPES, timeSchema, type Typed } from '../../entries/index.ts';
+import { timeSchema, type Typed } from '../../entries/index.ts';
 import { toMs } from '../../time/index.ts';
 import { nameSchema } from '../../wire/index.ts';
 import { checkActivity } from '../import/check.ts';
@@ -15,7 +15,8 @@ export const BACKUP_DOCUMENT = 'backup.json';
 const entrySchema = z.object({
   id: z.string(),
   childId: z.string(),
-  type: z.enum(ENTRY_TYPES),
+  /** A later version may have more. */
+  type: z.string(),
   startAt: timeSchema,
   endAt: timeSchema.nullable(),
   note: z.string().optional(),

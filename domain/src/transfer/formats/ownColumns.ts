@@ -42,6 +42,7 @@ export const OWN_COLUMNS = [
   'Exact end',
   'Exact sides',
   'Photo',
+  'Other',
 ];
 
 /** Minutes as our CSV shows them. */

@@ -16,7 +16,7 @@ export const format = {
   health: { temperature: 'Temperature', medicine: 'Medicine', symptom: 'Symptom' },
   milk: { breast: 'Breast milk', formula: 'Formula', mixed: 'Mixed' },
   diaper: { wet: 'Wet', dirty: 'Dirty', both: 'Wet and dirty', dry: 'Dry' },
-  side: { L: 'L {{value}}', R: 'R {{value}}' },
+  onSide: '{{side}} {{value}}',
   head: 'head {{value}}',
   today: 'Today',
   yesterday: 'Yesterday',

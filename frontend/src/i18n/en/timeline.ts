@@ -18,6 +18,7 @@ export const timeline = {
     refused: 'Refused',
     review: 'Never stopped',
     overlap: 'Overlaps',
+    notShown: 'This entry is saved, but this version of the app can’t show it.',
   },
   action: { resume: 'Resume', merge: 'Merge', setEnd: 'Set the end', fixTimes: 'Fix the times' },
   totals: {

@@ -8,7 +8,7 @@ import {
   type Zone,
 } from '@baby-log/domain/days';
 import type { LogEvent } from '@baby-log/domain/timers';
-import { formatAmount, formatDuration, type Unit } from '@baby-log/domain/units';
+import { formatAmount, formatLength, type Unit } from '@baby-log/domain/units';
 import type { Child, Units } from '@baby-log/domain/wire';
 import { formatDate, formatFullDate, formatWeekday } from '../../format/dates.ts';
 import { describeEvent, eventLabel, joinParts } from '../../format/describe.ts';
@@ -39,7 +39,7 @@ const row = (cells: Content[]): Markup =>
     ${cells.map((cell) => html`<td>${cell}</td>`)}
   </tr>`;
 const amount = (stored: number | null | undefined, unit: Unit): string => (stored ? formatAmount(stored, unit) : NONE);
-const duration = (ms: number): string => (ms ? formatDuration(ms) : NONE);
+const duration = (ms: number): string => (ms ? formatLength(ms) : NONE);
 
 function section(
   title: string,

@@ -5,7 +5,7 @@ import type { ImportDraft } from '@baby-log/domain/transfer';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconBubble, Row, RowGroup } from '../../components/index.ts';
-import { eventIcon, TYPE_TONES } from '../../format/icons.ts';
+import { eventIcon, typeTone } from '../../format/icons.ts';
 import { describeEvent, eventLabel, formatFullDate, formatTime, joinParts } from '../../format/index.ts';
 import { useUnits } from '../../session/index.ts';
 import { counted } from '../counted.ts';
@@ -24,7 +24,7 @@ export function FirstRows({ drafts }: { drafts: ImportDraft[] }): ReactElement |
         <Row
           key={event.id}
           testID="import-row"
-          leading={<IconBubble icon={eventIcon(event)} tone={TYPE_TONES[event.type]} size={36} />}
+          leading={<IconBubble icon={eventIcon(event)} tone={typeTone(event.type)} size={36} />}
           label={joinParts(eventLabel(event), describeEvent(event, units, event.start))}
           detail={joinParts(
             `${formatFullDate(dayOf(event.start, deviceZone))}, ${formatTime(event.start)}`,

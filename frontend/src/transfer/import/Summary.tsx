@@ -1,11 +1,11 @@
 import { dayOf, namedZone } from '@baby-log/domain/days';
-import { ENTRY_TYPES } from '@baby-log/domain/entries';
+import { ENTRY_TYPES, type EntryType } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
 import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card, IconBubble, Text } from '../../components/index.ts';
-import { TYPE_ICONS, TYPE_TONES } from '../../format/icons.ts';
+import { typeIcon, typeTone } from '../../format/icons.ts';
 import { formatFullDate, joinParts, typeLabel } from '../../format/index.ts';
 import { makeStyles } from '../../theme/index.ts';
 import { counted } from '../counted.ts';
@@ -35,17 +35,19 @@ export function Summary({ pending: { preview, answers } }: { pending: Pending })
         ) : null}
       </View>
       <View style={styles.counts}>
-        {ENTRY_TYPES.filter((type) => counts[type]).map((type) => (
-          <View key={type} style={styles.count}>
-            <IconBubble icon={TYPE_ICONS[type]} tone={TYPE_TONES[type]} size={36} />
-            <View style={styles.fill}>
-              <Text variant="cardTitle" testID={`import-count-${type}`}>
-                {counts[type]?.toLocaleString()}
-              </Text>
-              <Text variant="detail">{typeLabel(type)}</Text>
+        {[...new Set([...ENTRY_TYPES, ...(Object.keys(counts) as EntryType[])])]
+          .filter((type) => counts[type])
+          .map((type) => (
+            <View key={type} style={styles.count}>
+              <IconBubble icon={typeIcon(type)} tone={typeTone(type)} size={36} />
+              <View style={styles.fill}>
+                <Text variant="cardTitle" testID={`import-count-${type}`}>
+                  {counts[type]?.toLocaleString()}
+                </Text>
+                <Text variant="detail">{typeLabel(type)}</Text>
+              </View>
             </View>
-          </View>
-        ))}
+          ))}
       </View>
       <Text variant="detail" testID="import-tally">
         {joinParts(
