@@ -1,7 +1,7 @@
 import { pumpedMl } from '@baby-log/domain/days';
 import {
   AMOUNT_RANGES,
-  ENTRY_TYPES,
+  isKnownType,
   type AmountKey,
   type EntryData,
   type EntryType,
@@ -24,7 +24,7 @@ export function joinParts(...parts: Part[]): string {
 }
 
 export function typeLabel(type: EntryType): string {
-  return ENTRY_TYPES.includes(type) ? t(`format:type.${type}`) : plainName(type);
+  return isKnownType(type) ? t(`format:type.${type}`) : plainName(type);
 }
 
 /** The type in a word or two, as exactly as it is known: "Nap", "Medicine", "Bottle". */

@@ -1,4 +1,4 @@
-import { ENTRY_TYPES, type EntryType, type Typed } from '@baby-log/domain/entries';
+import { isKnownType, type EntryType, type Typed } from '@baby-log/domain/entries';
 import type { LucideIcon } from 'lucide-react-native';
 import Apple from 'lucide-react-native/icons/apple';
 import Baby from 'lucide-react-native/icons/baby';
@@ -46,11 +46,11 @@ export const TYPE_TONES: Record<EntryType, ToneName> = {
 
 /** For the type of an entry in the log, which a later version may have written. */
 export function typeIcon(type: EntryType): LucideIcon {
-  return ENTRY_TYPES.includes(type) ? TYPE_ICONS[type] : CircleDashed;
+  return isKnownType(type) ? TYPE_ICONS[type] : CircleDashed;
 }
 
 export function typeTone(type: EntryType): ToneName {
-  return ENTRY_TYPES.includes(type) ? TYPE_TONES[type] : 'neutral';
+  return isKnownType(type) ? TYPE_TONES[type] : 'neutral';
 }
 
 const HEALTH_ICONS = new Map([

@@ -1,6 +1,6 @@
 import Papa from 'papaparse';
 import { namedZone, toWall, type Zone } from '../../days/index.ts';
-import { ENTRY_TYPES } from '../../entries/index.ts';
+import { isKnownType } from '../../entries/index.ts';
 import { MINUTE, SECOND, toIso, toMs } from '../../time/index.ts';
 import { elapsedMs, sideTotals, type LogEvent } from '../../timers/index.ts';
 import { roundTo } from '../../units/index.ts';
@@ -37,7 +37,7 @@ function feedCells(feed: LogEvent<'breastfeed'>): Cells {
 }
 
 function dataCells(event: LogEvent): Cells {
-  if (!ENTRY_TYPES.includes(event.type)) return {};
+  if (!isKnownType(event.type)) return {};
   if (event.type === 'breastfeed') return feedCells(event);
   if (event.type === 'diaper') {
     const { wet, dirty } = event.data;

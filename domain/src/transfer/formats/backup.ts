@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { timeSchema, type Typed } from '../../entries/index.ts';
+import { timeSchema, uploadSchema, type Typed } from '../../entries/index.ts';
 import { toMs } from '../../time/index.ts';
 import { nameSchema } from '../../wire/index.ts';
 import { checkActivity } from '../import/check.ts';
@@ -16,7 +16,7 @@ const entrySchema = z.object({
   id: z.string(),
   childId: z.string(),
   /** A later version may have more. */
-  type: z.string(),
+  type: uploadSchema.shape.type,
   startAt: timeSchema,
   endAt: timeSchema.nullable(),
   note: z.string().optional(),
