@@ -1,14 +1,16 @@
 import type { FastifyInstance } from 'fastify';
 import { accountRoutes } from './account/routes.ts';
-import { PUBLIC, requireTokens } from './auth/guard.ts';
+import { requireTokens } from './auth/guard.ts';
 import { authRoutes } from './auth/routes.ts';
 import type { Hooks } from './core.ts';
 import { entryRoutes } from './entries/routes.ts';
 import { notFound } from './errors.ts';
-import type { Context, Feature } from './feature.ts';
+import type { Context } from './feature.ts';
+import { healthRoute } from './health.ts';
 import { householdRoutes } from './households/routes.ts';
-import { limitRequestRate } from './http/limits.ts';
+import { limitAddressRate } from './http/limits.ts';
 import { answerOnlyLoopback } from './http/loopback.ts';
+import { meterRequests } from './http/metering.ts';
 import { inviteRoutes } from './invites/routes.ts';
 import { photosFeature } from './photos/index.ts';
 import { purchasesFeature } from './purchases/index.ts';
@@ -19,13 +21,6 @@ import { statsFeature } from './stats/index.ts';
 import { appLinkRoutes } from './web/appLinks.ts';
 import { secureHeaders } from './web/headers.ts';
 import { serveWebApp } from './web/webApp.ts';
-
-const healthRoute: Feature = (app, { db }) => {
-  app.get('/health', PUBLIC, async () => {
-    await db.selectFrom('meta').select('name').execute();
-    return { status: 'ok' };
-  });
-};
 
 /** Registers every feature, and collects their hooks in `context.hooks`. */
 export async function registerApp(
@@ -58,7 +53,8 @@ export async function registerApp(
   ];
   await app.register(async (api) => {
     requireTokens(api, context);
-    await limitRequestRate(api, config.REQUESTS_PER_MINUTE);
+    await limitAddressRate(api, config.ADDRESS_REQUESTS_PER_MINUTE);
+    meterRequests(api, context.meter, hub);
     for (const feature of features) {
       await api.register(async (scope) => {
         const hooks = await feature(scope, context);

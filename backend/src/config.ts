@@ -1,4 +1,5 @@
 import { resolve } from 'node:path';
+import { LIMITS } from '@baby-log/domain/limits';
 import { z } from 'zod';
 import { UsageError } from './errors.ts';
 
@@ -39,7 +40,8 @@ const configSchema = z.object({
   GOOGLE_AUTH_URL: webAddress.default('https://accounts.google.com/o/oauth2/v2/auth'),
   GOOGLE_ISSUER: webAddress.default('https://accounts.google.com'),
   TRUST_PROXY: list.pipe(z.array(proxy)),
-  REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(30_000),
+  REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(LIMITS.requestRate.max),
+  ADDRESS_REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(LIMITS.addressRate.max),
   LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
   APP_ID: z.string().default('app.sharedbabylog'),
   APPLE_TEAM_ID: z.string().optional(),

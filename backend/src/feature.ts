@@ -2,6 +2,7 @@ import type { FastifyBaseLogger, FastifyInstance } from 'fastify';
 import type { Config, Env, Mode } from './config.ts';
 import type { Core, Hooks } from './core.ts';
 import type { EntryWriter } from './entries/write.ts';
+import type { Meter } from './fairness/meter.ts';
 
 export interface Context extends Core {
   mode: Mode;
@@ -9,6 +10,7 @@ export interface Context extends Core {
   /** For a feature's own settings; see `readSettings`. */
   env: Env;
   log: FastifyBaseLogger;
+  meter: Meter;
   writeEntries: EntryWriter;
 }
 

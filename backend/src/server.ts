@@ -8,6 +8,8 @@ import type { Hooks } from './core.ts';
 import { openDatabase } from './db/open.ts';
 import { entryWriter } from './entries/write.ts';
 import { UsageError } from './errors.ts';
+import { Meter } from './fairness/meter.ts';
+import { inSlices } from './fairness/slices.ts';
 import type { Context } from './feature.ts';
 import { createFastify, type LogStream } from './http/create.ts';
 import { isLoopback } from './http/loopback.ts';
@@ -77,7 +79,8 @@ export async function startServer(options: ServerOptions): Promise<Server> {
   opened.defer(() => stopListening(app));
 
   const core = { db, clock, bus, hooks };
-  const context = { ...core, mode, config, env, log, writeEntries: entryWriter(core) };
+  const meter = new Meter(clock, config.REQUESTS_PER_MINUTE);
+  const context = { ...core, mode, config, env, log, meter, writeEntries: inSlices(entryWriter(core), meter) };
   await registerApp(app, context, hub);
   const url = await listen(app, config);
   const running = opened.move();

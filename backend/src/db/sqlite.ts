@@ -9,9 +9,12 @@ import {
   type QueryResult,
   type SelectModifierNode,
 } from 'kysely';
+import { DatabaseUnavailable } from '../errors.ts';
 import { transactionSteps } from './transactions.ts';
 
 const CACHED_STATEMENTS = 200;
+/** Result codes that pass: busy, read-only, an I/O error, a full disk, a file that cannot be opened. */
+const PASSING_ERRORS = new Set([5, 8, 10, 13, 14]);
 
 class Connection implements DatabaseConnection {
   readonly #file: DatabaseSync;
@@ -21,7 +24,16 @@ class Connection implements DatabaseConnection {
     this.#file = file;
   }
 
-  async executeQuery<R>({ sql, parameters }: CompiledQuery): Promise<QueryResult<R>> {
+  async executeQuery<R>(query: CompiledQuery): Promise<QueryResult<R>> {
+    try {
+      return this.#execute(query);
+    } catch (error) {
+      const { errcode = 0, message } = error as Error & { errcode?: number };
+      throw PASSING_ERRORS.has(errcode & 0xff) ? new DatabaseUnavailable(`SQLite is unavailable: ${message}`) : error;
+    }
+  }
+
+  #execute<R>({ sql, parameters }: CompiledQuery): QueryResult<R> {
     // SQLite rolls back by itself after errors such as a full disk.
     if (sql === 'rollback' && !this.#file.isTransaction) return { rows: [] };
     let cached = this.#statements.get(sql);

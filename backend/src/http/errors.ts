@@ -9,7 +9,7 @@ export function toRefusal(error: unknown, log: FastifyBaseLogger): Refusal {
   if (error instanceof Refusal) return error;
   if (error instanceof DatabaseUnavailable) {
     log.warn(error.message);
-    return new Refusal(503, 'unavailable', 'The server cannot reach its database. Try again shortly.');
+    return new Refusal(503, 'unavailable', 'The server cannot use its database. Try again shortly.');
   }
   const { statusCode = 500, message } = error as FastifyError;
   if (statusCode < 500) return new Refusal(statusCode, CODES[statusCode] ?? 'invalid_request', message);

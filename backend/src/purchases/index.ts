@@ -1,15 +1,15 @@
-import { MINUTE } from '@baby-log/domain/time';
 import { receiptSchema, STORE_PLATFORMS, type StoresAnswer } from '@baby-log/domain/trial';
 import { memberOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
+import { perMinute } from '../http/limits.ts';
 import { watchReminders } from './reminders.ts';
 import { storesOf } from './stores.ts';
 import { trialHooks } from './trial.ts';
 import { unlock } from './unlock.ts';
 
 /** Each receipt costs a call from the operator's quota at the store. */
-const RECEIPT_LIMIT = { config: { rateLimit: { max: 60, timeWindow: MINUTE } } };
+const RECEIPT_LIMIT = { config: { rateLimit: perMinute('receipts') } };
 
 export const purchasesFeature: Feature = (app, context) => {
   const stores = storesOf(context);

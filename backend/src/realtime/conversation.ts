@@ -1,9 +1,11 @@
-import { MINUTE } from '@baby-log/domain/time';
+import { LIMITS } from '@baby-log/domain/limits';
 import { SOCKET_CLOSE, type ServerMessage } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import type { MemberCaller } from '../auth/guard.ts';
 import { authenticate } from '../auth/sessions.ts';
 import { batchSchema } from '../entries/routes.ts';
+import { overLimit, unauthorized } from '../errors.ts';
+import type { Work } from '../fairness/cost.ts';
 import type { Context } from '../feature.ts';
 import { toRefusal } from '../http/errors.ts';
 import { parseInput } from '../http/input.ts';
@@ -28,19 +30,22 @@ function parseMessage(text: string): Message | undefined {
   }
 }
 
+/** Runs a member's work when its turn comes and charges for it, or rejects with a refusal. */
+export type InTurn = (member: MemberCaller, work: () => Promise<Work>) => Promise<unknown>;
+
 /** What one socket says and is answered. Messages must be handed over one at a time. */
 export class Conversation {
   readonly #context: Context;
   readonly #hub: Hub;
   readonly #peer: Peer;
+  readonly #inTurn: InTurn;
   #member: MemberCaller | undefined;
-  #minute = 0;
-  #messagesThisMinute = 0;
 
-  constructor(context: Context, hub: Hub, peer: Peer) {
+  constructor(context: Context, hub: Hub, peer: Peer, inTurn: InTurn = (_member, work) => work()) {
     this.#context = context;
     this.#hub = hub;
     this.#peer = peer;
+    this.#inTurn = inTurn;
   }
 
   get isSignedIn(): boolean {
@@ -49,53 +54,61 @@ export class Conversation {
 
   /** Never rejects: whatever goes wrong is answered, or closes the socket. */
   async hear(text: string): Promise<void> {
-    const peer = this.#peer;
+    const [peer, member] = [this.#peer, this.#member];
     if (!peer.isOpen) return;
-    if (this.#isTooFast()) return peer.close(POLICY_VIOLATION, 'Too many messages');
-    const message = parseMessage(text);
-    if (!this.#member) return message?.type === 'auth' ? this.#signIn(message) : peer.close(SOCKET_CLOSE.unauthorized);
-    if (message?.type === 'ping') return this.#say({ type: 'pong', serverTime: this.#context.clock.now() });
-    if (message?.type === 'upload') return this.#upload(this.#member, message);
-    peer.close(POLICY_VIOLATION, 'Expected ping or upload');
-  }
-
-  #isTooFast(): boolean {
-    const minute = Math.floor(this.#context.clock.now() / MINUTE);
-    this.#messagesThisMinute = minute === this.#minute ? this.#messagesThisMinute + 1 : 1;
-    this.#minute = minute;
-    return this.#messagesThisMinute > this.#context.config.REQUESTS_PER_MINUTE;
-  }
-
-  #say(message: ServerMessage): void {
-    this.#peer.send([JSON.stringify(message)]);
-  }
-
-  async #signIn({ token, householdId: expected }: Message & { type: 'auth' }): Promise<void> {
-    const peer = this.#peer;
     try {
-      const { userId, sessionId, householdId } = await authenticate(this.#context, token);
-      if (!householdId || (expected ?? householdId) !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
-      if (!peer.isOpen) return;
-      this.#hub.join(peer, `user:${userId}`, `session:${sessionId}`, `member:${householdId}:${userId}`);
-      // Read again now that notices arrive, or a removal in between would leave this socket open.
-      const again = await authenticate(this.#context, token);
-      if (again.householdId !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
-      if (!peer.isOpen) return;
-      this.#member = { userId, sessionId, householdId };
-      this.#hub.join(peer, `household:${householdId}`);
-      this.#say({ type: 'ready', serverTime: this.#context.clock.now() });
+      await (member ? this.#inTurn(member, () => this.#answer(member, text)) : this.#signIn(parseMessage(text)));
     } catch (error) {
-      peer.close(toRefusal(error, this.#context.log).status === 401 ? SOCKET_CLOSE.unauthorized : TRY_AGAIN_LATER);
+      const { status, facts } = toRefusal(error, this.#context.log);
+      if (facts) peer.close(facts.limit === 'sockets' ? SOCKET_CLOSE.overLimit : POLICY_VIOLATION, facts.limit);
+      else peer.close(status === 401 ? SOCKET_CLOSE.unauthorized : TRY_AGAIN_LATER);
     }
   }
 
-  async #upload(member: MemberCaller, message: Message & { type: 'upload' }): Promise<void> {
+  /** Gives the length of what it sent. */
+  #say(message: ServerMessage): number {
+    const text = JSON.stringify(message);
+    this.#peer.send([text]);
+    return text.length;
+  }
+
+  async #signIn(message: Message | undefined): Promise<void> {
+    const [peer, hub] = [this.#peer, this.#hub];
+    if (message?.type !== 'auth') throw unauthorized();
+    const { token, householdId: expected } = message;
+    const { userId, sessionId, householdId } = await authenticate(this.#context, token);
+    if (!householdId || (expected ?? householdId) !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
+    const member = { userId, sessionId, householdId };
+    await this.#inTurn(member, async () => ({}));
+    if (!peer.isOpen) return;
+    if (hub.count(`user:${userId}`) >= LIMITS.sockets.max) throw overLimit('sockets');
+    hub.join(peer, `user:${userId}`, `session:${sessionId}`, `member:${householdId}:${userId}`);
+    // Read again now that notices arrive, or a removal in between would leave this socket open.
+    const again = await authenticate(this.#context, token);
+    if (again.householdId !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
+    if (!peer.isOpen) return;
+    this.#member = member;
+    hub.join(peer, `household:${householdId}`);
+    this.#say({ type: 'ready', serverTime: this.#context.clock.now() });
+  }
+
+  async #answer(member: MemberCaller, text: string): Promise<Work> {
+    const message = parseMessage(text);
+    const work = { bytesIn: text.length };
+    if (message?.type === 'upload') return { ...work, ...(await this.#upload(member, message)) };
+    if (message?.type === 'ping') this.#say({ type: 'pong', serverTime: this.#context.clock.now() });
+    else this.#peer.close(POLICY_VIOLATION, 'Expected ping or upload');
+    return work;
+  }
+
+  async #upload(member: MemberCaller, message: Message & { type: 'upload' }): Promise<Work> {
     const { id } = message;
     try {
       const results = await this.#context.writeEntries(member, parseInput(batchSchema, message).entries);
-      this.#say({ type: 'uploaded', id, results });
+      const listeners = this.#hub.count(`household:${member.householdId}`);
+      return { bytesOut: this.#say({ type: 'uploaded', id, results }), entries: results.length, listeners };
     } catch (error) {
-      this.#say({ type: 'uploaded', id, error: toRefusal(error, this.#context.log).body });
+      return { bytesOut: this.#say({ type: 'uploaded', id, error: toRefusal(error, this.#context.log).body }) };
     }
   }
 }

@@ -14,6 +14,10 @@ export class Hub implements Listener {
     return this.#peers.size;
   }
 
+  count(audience: Audience): number {
+    return this.#audiences.get(audience)?.size ?? 0;
+  }
+
   join(peer: Peer, ...audiences: Audience[]): void {
     this.#peers.set(peer, [...(this.#peers.get(peer) ?? []), ...audiences]);
     for (const audience of audiences)

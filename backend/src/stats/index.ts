@@ -1,7 +1,8 @@
 import { reportSchemaOn, utcDay } from '@baby-log/domain/stats';
-import { HOUR, MINUTE } from '@baby-log/domain/time';
+import { HOUR } from '@baby-log/domain/time';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
+import { perMinute } from '../http/limits.ts';
 import { createIntake } from './intake.ts';
 import { deleteOldTotals } from './totals.ts';
 
@@ -15,7 +16,7 @@ export const statsFeature: Feature = async (app, { db, clock, config, log }) => 
     // Even a line about a failure would record when a report arrived.
     logLevel: 'silent',
     // A count of its own, so that reports never use up an address's sign-ins.
-    config: { public: true, rateLimit: { max: config.REQUESTS_PER_MINUTE, timeWindow: MINUTE } },
+    config: { public: true, rateLimit: perMinute('addressRate', config.ADDRESS_REQUESTS_PER_MINUTE) },
   } as const;
   app.post('/stats', options, async (request, reply) => {
     await take(parseInput(reportSchemaOn(utcDay(clock.now())), request.body));

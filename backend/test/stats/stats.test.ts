@@ -112,7 +112,7 @@ test('made-up versions cannot grow the table, and their reports still count', as
 
 test('the rate limit is apart from that of other calls, and a restart forgets it', async (t) => {
   const { start } = await setUp(t);
-  const options = { env: { REQUESTS_PER_MINUTE: '2' } };
+  const options = { env: { ADDRESS_REQUESTS_PER_MINUTE: '2' } };
   const server = await start(options);
   const statuses = [];
   for (let i = 0; i < 3; i++) statuses.push((await post(server)).status);

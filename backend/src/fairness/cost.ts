@@ -1,0 +1,18 @@
+const KB = 1024;
+
+/** Anything larger is a transfer: it takes the bulk lane, and counts as bytes in flight. */
+export const SMALL_BYTES = 32 * KB;
+
+export interface Work {
+  bytesIn?: number;
+  bytesOut?: number;
+  /** Entries uploaded. */
+  entries?: number;
+  /** The sockets on this server that are told of each. */
+  listeners?: number;
+}
+
+/** What work costs beyond the one point of any request. A point is about a quarter of a millisecond of the server. */
+export function pointsFor({ bytesIn = 0, bytesOut = 0, entries = 0, listeners = 0 }: Work): number {
+  return bytesIn / (16 * KB) + bytesOut / (128 * KB) + entries / 8 + (entries * listeners) / 64;
+}

@@ -1,0 +1,29 @@
+import type { UploadResult } from '@baby-log/domain/wire';
+import type { EntryWriter } from '../entries/write.ts';
+import { SMALL_BYTES } from './cost.ts';
+import type { Meter } from './meter.ts';
+
+const SLICE_ENTRIES = 25;
+
+function sliceEnd(uploads: readonly unknown[], from: number): number {
+  let end = from;
+  for (let length = 0; end < uploads.length && end - from < SLICE_ENTRIES && length < SMALL_BYTES; end++)
+    length += JSON.stringify(uploads[end]).length;
+  return end;
+}
+
+/** While other households are writing, stores a long batch in several commits, so that theirs get in between. */
+export function inSlices(write: EntryWriter, meter: Meter): EntryWriter {
+  return async (writer, uploads, ...rest) => {
+    const { householdId } = writer;
+    meter.noteWrite(householdId);
+    const results: UploadResult[] = [];
+    let from = 0;
+    do {
+      const end = meter.othersAreWriting(householdId) ? sliceEnd(uploads, from) : uploads.length;
+      results.push(...(await write(writer, uploads.slice(from, end), ...rest)));
+      from = end;
+    } while (from < uploads.length);
+    return results;
+  };
+}

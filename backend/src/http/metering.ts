@@ -1,0 +1,100 @@
+import { MINUTE } from '@baby-log/domain/time';
+import { MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
+import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
+import { readClaims } from '../auth/tokens.ts';
+import { pointsFor, SMALL_BYTES } from '../fairness/cost.ts';
+import type { LaneName, Meter, Payer } from '../fairness/meter.ts';
+import { Transfers } from '../fairness/transfers.ts';
+import type { Hub } from '../realtime/hub.ts';
+
+declare module 'fastify' {
+  interface FastifyRequest {
+    /** A handler adds what its bytes and entries do not show of its cost; see `pointsFor`. */
+    points: number;
+  }
+}
+
+/** A body that does not state its length may be as long as the route allows. One that is too long is never read. */
+function bodyBytes({ headers, routeOptions: { bodyLimit } }: FastifyRequest): number {
+  const bytes = headers['transfer-encoding'] ? bodyLimit : Number(headers['content-length'] ?? 0);
+  return bytes > bodyLimit ? 0 : bytes;
+}
+
+function laneOf(request: FastifyRequest): LaneName {
+  const isRead = request.method === 'GET' || request.method === 'HEAD';
+  const isPicture = request.headers['content-type']?.toLowerCase().startsWith('image/');
+  return isRead || isPicture || bodyBytes(request) > SMALL_BYTES ? 'bulk' : 'taps';
+}
+
+function field({ body }: FastifyRequest, name: string): unknown {
+  return (body as Record<string, unknown> | null | undefined)?.[name];
+}
+
+/** A refresh is paid for by its device, so that one in a loop does not use up the address that it shares. */
+function payerOf(request: FastifyRequest): Payer | undefined {
+  if (request.caller) return request.caller;
+  const token = field(request, 'refreshToken');
+  const claims = typeof token === 'string' ? readClaims(token) : undefined;
+  return claims ? { userId: claims.sessionId, householdId: null } : undefined;
+}
+
+const ownerOf = ({ caller, ip }: FastifyRequest): string => caller?.userId ?? ip;
+
+/** Makes every request wait its turn and pay its cost, and bounds the bytes that wait for slow clients. */
+export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): void {
+  const transfers = new Transfers();
+  const sweeping = setInterval(() => meter.sweep(), MINUTE).unref();
+  app.addHook('onClose', async () => clearInterval(sweeping));
+  app.decorateRequest('points', 0);
+
+  function hold(request: FastifyRequest, reply: FastifyReply, bytes: number): void {
+    const { socket } = request.raw;
+    if (bytes <= SMALL_BYTES || socket.destroyed) return;
+    reply.raw.once(
+      'close',
+      transfers.hold(ownerOf(request), bytes, () => socket.destroy()),
+    );
+  }
+
+  app.addHook('onRequest', async (request, reply) => {
+    const { caller } = request;
+    const [lane, bytes] = [laneOf(request), bodyBytes(request)];
+    const refusal =
+      (caller && meter.refusalFor(caller, lane)) ??
+      (bytes > SMALL_BYTES ? transfers.refusalFor(ownerOf(request), bytes) : undefined);
+    if (refusal && caller) await meter.refuse(caller, lane, refusal);
+    if (refusal) throw refusal;
+    hold(request, reply, bytes);
+  });
+
+  // Around the handler, since no hook is sure to run after it once the client has gone.
+  app.addHook('onRoute', (route) => {
+    const { handler } = route;
+    route.handler = function (request, reply) {
+      const [payer, lane] = [payerOf(request), laneOf(request)];
+      if (!payer) return handler.call(this, request, reply);
+      const work = (): unknown => {
+        const entries = field(request, 'entries');
+        request.points += pointsFor({
+          entries: Array.isArray(entries) ? Math.min(entries.length, MAX_BATCH_ENTRIES) : 0,
+          listeners: hub.count(`household:${payer.householdId}`),
+        });
+        return handler.call(this, request, reply);
+      };
+      // A small upload can have a large answer. It is stored even on a full server, though.
+      return meter.run(payer, lane, work, () =>
+        lane === 'bulk' ? transfers.refusalFor(ownerOf(request), 0) : transfers.overOwnLimit(ownerOf(request), 0),
+      );
+    };
+  });
+
+  app.addHook('onSend', (request, reply, payload, done) => {
+    const bytesOut = typeof payload === 'string' || Buffer.isBuffer(payload) ? Buffer.byteLength(payload) : 0;
+    hold(request, reply, bytesOut);
+    // A body that was refused unread costs nothing, or trying again would never succeed.
+    const bytesIn = request.raw.readableEnded ? bodyBytes(request) : 0;
+    const { caller } = request;
+    if (caller) meter.charge(caller, laneOf(request), request.points + pointsFor({ bytesIn, bytesOut }));
+    done();
+  });
+}
