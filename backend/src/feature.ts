@@ -3,6 +3,7 @@ import type { Config, Env, Mode } from './config.ts';
 import type { Core, Hooks } from './core.ts';
 import type { EntryWriter } from './entries/write.ts';
 import type { Meter } from './fairness/meter.ts';
+import type { Stores } from './purchases/stores.ts';
 
 export interface Context extends Core {
   mode: Mode;
@@ -10,6 +11,10 @@ export interface Context extends Core {
   /** For a feature's own settings; see `readSettings`. */
   env: Env;
   log: FastifyBaseLogger;
+  /** The stores whose purchases this server can verify. */
+  stores: Stores;
+  /** It has a store. Otherwise it locks nobody out. */
+  canSell: boolean;
   meter: Meter;
   writeEntries: EntryWriter;
 }

@@ -13,6 +13,7 @@ import { inSlices } from './fairness/slices.ts';
 import type { Context } from './feature.ts';
 import { createFastify, type LogStream } from './http/create.ts';
 import { isLoopback } from './http/loopback.ts';
+import { storesOf } from './purchases/stores.ts';
 import { localBus } from './realtime/bus.ts';
 import { Hub } from './realtime/hub.ts';
 
@@ -62,6 +63,7 @@ export async function startServer(options: ServerOptions): Promise<Server> {
   const { mode, env, memory = false, clock = systemClock, logStream = process.stderr } = options;
   const config = readConfig(env);
   checkMode(mode, config);
+  const stores = storesOf({ mode, env, config, clock });
   const app = createFastify(config, clock, logStream);
   if (options.onRoute) app.addHook('onRoute', options.onRoute);
   const { log } = app;
@@ -80,7 +82,9 @@ export async function startServer(options: ServerOptions): Promise<Server> {
 
   const core = { db, clock, bus, hooks };
   const meter = new Meter(clock, config.REQUESTS_PER_MINUTE);
-  const context = { ...core, mode, config, env, log, meter, writeEntries: inSlices(entryWriter(core), meter) };
+  const writeEntries = inSlices(entryWriter(core), meter);
+  const canSell = Object.keys(stores).length > 0;
+  const context = { ...core, mode, config, env, log, stores, canSell, meter, writeEntries };
   await registerApp(app, context, hub);
   const url = await listen(app, config);
   const running = opened.move();

@@ -10,6 +10,7 @@ import {
   type SelectModifierNode,
 } from 'kysely';
 import { DatabaseUnavailable } from '../errors.ts';
+import { BUSY_TIMEOUT_MS } from './scrub.ts';
 import { transactionSteps } from './transactions.ts';
 
 const CACHED_STATEMENTS = 200;
@@ -68,7 +69,7 @@ class Compiler extends SqliteQueryCompiler {
 
 /** Kysely on `node:sqlite`. A commit returns only once it is on disk. */
 export function sqliteDialect(path: string): Dialect {
-  const file = new DatabaseSync(path, { timeout: 5000, enableForeignKeyConstraints: true });
+  const file = new DatabaseSync(path, { timeout: BUSY_TIMEOUT_MS, enableForeignKeyConstraints: true });
   file.exec('pragma journal_mode = wal; pragma synchronous = full; pragma fullfsync = on; pragma secure_delete = on');
   const connection = new Connection(file);
   return {

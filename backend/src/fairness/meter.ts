@@ -94,7 +94,7 @@ export class Meter {
     const outcome =
       this.refusalFor(payer, name) ??
       (await lane.inTurn(async () => {
-        // Lets others in between, and the answer before this one be charged.
+        // Others get in between.
         if (name === 'bulk') await setImmediate();
         const restMs = lane.share.waitMs(performance.now());
         if (restMs > 0 && this.othersAreWriting(payer.householdId)) await setTimeout(restMs);

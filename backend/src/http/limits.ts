@@ -23,7 +23,12 @@ export function perMinute(limit: LimitName, max: number = LIMITS[limit].max): Ra
 export async function limitAddressRate(app: FastifyInstance, max: number): Promise<void> {
   await app.register(rateLimit, {
     ...perMinute('addressRate', max),
-    allowList: ({ routeOptions: { config } }) => !config.public && !config.rateLimit,
+    global: false,
     addHeadersOnExceeding: { 'x-ratelimit-limit': false, 'x-ratelimit-remaining': false, 'x-ratelimit-reset': false },
+  });
+  const count = app.rateLimit();
+  app.addHook('onRequest', async (request, reply) => {
+    const { config } = request.routeOptions;
+    if (config.public && !config.rateLimit) await count.call(app, request, reply);
   });
 }

@@ -2,6 +2,7 @@ import { MINUTE } from '@baby-log/domain/time';
 import { MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import { readClaims } from '../auth/tokens.ts';
+import type { Refusal } from '../errors.ts';
 import { pointsFor, SMALL_BYTES } from '../fairness/cost.ts';
 import type { LaneName, Meter, Payer } from '../fairness/meter.ts';
 import { Transfers } from '../fairness/transfers.ts';
@@ -38,11 +39,19 @@ function payerOf(request: FastifyRequest): Payer | undefined {
   return claims ? { userId: claims.sessionId, householdId: null } : undefined;
 }
 
+function pointsForEntries(request: FastifyRequest, hub: Hub): number {
+  const entries = field(request, 'entries');
+  if (!Array.isArray(entries)) return 0;
+  const listeners = hub.count(`household:${request.caller?.householdId}`);
+  return pointsFor({ entries: Math.min(entries.length, MAX_BATCH_ENTRIES), listeners });
+}
+
 const ownerOf = ({ caller, ip }: FastifyRequest): string => caller?.userId ?? ip;
 
 /** Makes every request wait its turn and pay its cost, and bounds the bytes that wait for slow clients. */
 export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): void {
   const transfers = new Transfers();
+  const endTurn = new WeakMap<FastifyRequest, () => void>();
   const sweeping = setInterval(() => meter.sweep(), MINUTE).unref();
   app.addHook('onClose', async () => clearInterval(sweeping));
   app.decorateRequest('points', 0);
@@ -73,18 +82,18 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
     route.handler = function (request, reply) {
       const [payer, lane] = [payerOf(request), laneOf(request)];
       if (!payer) return handler.call(this, request, reply);
-      const work = (): unknown => {
-        const entries = field(request, 'entries');
-        request.points += pointsFor({
-          entries: Array.isArray(entries) ? Math.min(entries.length, MAX_BATCH_ENTRIES) : 0,
-          listeners: hub.count(`household:${payer.householdId}`),
-        });
-        return handler.call(this, request, reply);
+      let result: unknown;
+      const work = (): Promise<unknown> => {
+        request.points += pointsForEntries(request, hub);
+        // A handler that returns its reply settles only once the client has read it, which a turn must not wait for.
+        const answered = new Promise<void>((resolve) => endTurn.set(request, resolve));
+        result = handler.call(this, request, reply);
+        return Promise.race([answered, result]);
       };
       // A small upload can have a large answer. It is stored even on a full server, though.
-      return meter.run(payer, lane, work, () =>
-        lane === 'bulk' ? transfers.refusalFor(ownerOf(request), 0) : transfers.overOwnLimit(ownerOf(request), 0),
-      );
+      const lastCheck = (): Refusal | undefined =>
+        lane === 'bulk' ? transfers.refusalFor(ownerOf(request), 0) : transfers.overOwnLimit(ownerOf(request), 0);
+      return meter.run(payer, lane, work, lastCheck).then(() => result);
     };
   });
 
@@ -95,6 +104,7 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
     const bytesIn = request.raw.readableEnded ? bodyBytes(request) : 0;
     const { caller } = request;
     if (caller) meter.charge(caller, laneOf(request), request.points + pointsFor({ bytesIn, bytesOut }));
+    endTurn.get(request)?.();
     done();
   });
 }

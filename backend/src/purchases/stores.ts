@@ -37,7 +37,7 @@ function fromFile<T>(setting: string, read: () => T): T {
 }
 
 /** The local store in `demo`; in `serve`, the real ones that the operator has set up. */
-export function storesOf({ mode, env, config, clock }: Context): Stores {
+export function storesOf({ mode, env, config, clock }: Pick<Context, 'mode' | 'env' | 'config' | 'clock'>): Stores {
   if (mode === 'demo') return { android: local, ios: local };
   const { PLAY_KEY_FILE, PLAY_API_URL, APP_STORE_ROOT_FILE, APP_STORE_APP_ID } = readSettings(settingsSchema, env);
   const stores: Stores = {};
