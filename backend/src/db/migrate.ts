@@ -1,7 +1,9 @@
 import { Migrator, type Migration } from 'kysely/migration';
+import { addEntryTotals } from '../entries/schema.ts';
 import { createPhotosTables } from '../photos/schema.ts';
 import { createPurchasesTables } from '../purchases/schema.ts';
 import { createPushTables } from '../push/schema.ts';
+import { createRosterTables } from '../roster/schema.ts';
 import { createStatsTables } from '../stats/schema.ts';
 import { createCoreTables } from './coreTables.ts';
 import type { Db } from './schema.ts';
@@ -16,6 +18,8 @@ const migrations: Record<string, Migration> = {
       await createPhotosTables(db);
     },
   },
+  '002-entry-totals': { up: addEntryTotals },
+  '003-roster': { up: createRosterTables },
 };
 
 /** Runs in one transaction and under a lock, so servers can start together. */

@@ -1,5 +1,6 @@
 import type { EntryType } from '@baby-log/domain/entries';
 import type { Kysely } from 'kysely';
+import type { EntriesTables } from '../entries/schema.ts';
 import type { PhotosTables } from '../photos/schema.ts';
 import type { PurchasesTables } from '../purchases/schema.ts';
 import type { PushTables } from '../push/schema.ts';
@@ -65,10 +66,14 @@ export interface EntryRow {
   startAt: number;
   deleted: 0 | 1;
   storedAt: number;
+  mark: number;
+  deletedAt: number | null;
+  /** When only its marker is to be left. Null for an entry that is not deleted, or is erased for good. */
+  eraseAt: number | null;
   json: string;
 }
 
-export interface Tables extends StatsTables, PushTables, PurchasesTables, PhotosTables {
+export interface Tables extends EntriesTables, StatsTables, PushTables, PurchasesTables, PhotosTables {
   meta: { name: string; value: string };
   users: UserRow;
   sessions: SessionRow;

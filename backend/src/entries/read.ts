@@ -1,47 +1,95 @@
-import type { Entry } from '@baby-log/domain/entries';
+import { toMarker, type Entry } from '@baby-log/domain/entries';
 import { toIso, toMs, type IsoTime } from '@baby-log/domain/time';
 import { eventToEntry } from '@baby-log/domain/timers';
-import { MAX_PAGE_ENTRIES } from '@baby-log/domain/wire';
-import { sql, type RawBuilder } from 'kysely';
+import { MAX_PAGE_BYTES, MAX_PAGE_ENTRIES } from '@baby-log/domain/wire';
+import { sql } from 'kysely';
+import { prepared, type Bind } from '../db/prepared.ts';
 import type { Db } from '../db/schema.ts';
 import { listChildren } from '../households/children.ts';
 import { findHousehold } from '../households/households.ts';
-import { parseRow } from './rows.ts';
+import { readCheck, type Viewer } from './check.ts';
+import { isHidden } from './deletions.ts';
+import { firstInIndex, parseRow } from './rows.ts';
 import { lanesOf, lookbackRows, timersOf } from './timers.ts';
 
 const RECENT_ENTRIES = 200;
 
-/**
- * A limit whose size the planner cannot see. PostgreSQL takes every household to be of average size,
- * and with a plain limit would sort all of a large one's entries instead of following the index.
- */
-function firstInIndex(count: number): RawBuilder<number> {
-  return sql`(select cast(${count} as integer))`;
+export interface PageQuery {
+  since?: IsoTime | null;
+  until?: IsoTime | null;
+  limit?: number;
 }
 
-/** The JSON of an `EntryPage`: what was stored after `since`. Rows are joined as stored, never parsed. */
-export async function readPageJson(
-  db: Db,
-  householdId: string,
-  since: IsoTime | null,
-  limit = MAX_PAGE_ENTRIES,
-): Promise<string> {
-  const rows = await db
+interface Range {
+  householdId: string;
+  after: number;
+  upTo: number;
+  limit: number;
+}
+
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- Kysely's builder types are inferred
+const inRange = (db: Db, bind: Bind<Range>) =>
+  db
     .selectFrom('entries')
-    .select(['json', 'storedAt'])
-    .where('householdId', '=', householdId)
-    .where('storedAt', '>', since ? toMs(since) : -1)
+    .where(
+      'householdId',
+      '=',
+      bind(({ householdId }) => householdId),
+    )
+    .where(
+      'storedAt',
+      '>',
+      bind(({ after }) => after),
+    )
+    .where(
+      'storedAt',
+      '<=',
+      bind(({ upTo }) => upTo),
+    )
     .orderBy('storedAt')
-    .limit(firstInIndex(limit + 1))
-    .execute();
-  const more = rows.length > limit;
-  if (more) rows.pop();
-  const last = rows.at(-1);
-  const cursor = JSON.stringify(last ? toIso(last.storedAt) : since);
-  return `{"entries":[${rows.map(({ json }) => json).join(',')}],"cursor":${cursor},"more":${more}}`;
+    .limit(firstInIndex(bind(({ limit }) => limit)));
+
+const LENGTH = sql<number>`octet_length(json)`.as('length');
+
+const measure = prepared((db, bind: Bind<Range>) =>
+  db
+    .selectFrom(inRange(db, bind).select(['storedAt', LENGTH]).as('page'))
+    .select(({ fn }) => [
+      fn.countAll<number>().as('count'),
+      fn.sum<number>('length').as('bytes'),
+      fn.max<number | null>('storedAt').as('last'),
+    ]),
+);
+const selectPage = prepared((db, bind: Bind<Range>) => inRange(db, bind).select(['json', 'deletedAt']));
+
+/** The stamp of the last row that fits into a page, found without reading any. Null if the range is empty. */
+async function endOfPage(db: Db, range: Range): Promise<number | null> {
+  const { count, bytes, last } = (await measure(db, range)).rows[0]!;
+  if (count <= 1 || bytes <= MAX_PAGE_BYTES) return last;
+  return endOfPage(db, { ...range, limit: Math.max(1, Math.floor((0.9 * count * MAX_PAGE_BYTES) / bytes)) });
 }
 
-/** Enough of the log for a new phone to be usable: the latest entries, and all that timers are read from. */
+/** The JSON of an `EntryPage`: what was stored after `since`. Rows are joined as stored, and parsed only to be hidden. */
+export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}): Promise<string> {
+  const { since = null, until, limit = MAX_PAGE_ENTRIES } = query;
+  const range = {
+    householdId: viewer.householdId,
+    after: since ? toMs(since) : -1,
+    upTo: until ? toMs(until) : Number.MAX_SAFE_INTEGER,
+    limit: Math.min(limit, MAX_PAGE_ENTRIES),
+  };
+  const last = await endOfPage(db, range);
+  const rows = last === null ? [] : (await selectPage(db, { ...range, upTo: last })).rows;
+  const { check, joinedAt } = await readCheck(db, viewer);
+  const more = last !== null && last < Math.min(range.upTo, toMs(check.latest!));
+  const entries = rows.map((row) =>
+    isHidden(row.deletedAt, joinedAt) ? JSON.stringify(toMarker(parseRow(row))) : row.json,
+  );
+  const rest = JSON.stringify({ cursor: last === null ? since : toIso(last), more, ...(!more && { check }) });
+  return `{"entries":[${entries.join(',')}],${rest.slice(1)}`;
+}
+
+/** Enough of the log for a new phone to be usable: what timers are read from, and as many of the latest entries as fit. */
 export async function readRecent(db: Db, householdId: string): Promise<Entry[]> {
   const latest = await db
     .selectFrom('entries')
@@ -54,7 +102,11 @@ export async function readRecent(db: Db, householdId: string): Promise<Entry[]> 
     .execute();
   const children = await listChildren(db, householdId);
   const lookback = await lookbackRows(db, lanesOf(children.map(({ id }) => id)));
-  return [...new Map([...latest.map(parseRow), ...lookback].map((entry) => [entry.id, entry])).values()];
+  let bytes = 0;
+  const fits = (json: string): boolean => (bytes += Buffer.byteLength(json)) <= MAX_PAGE_BYTES;
+  const forTimers = lookback.filter((entry) => fits(JSON.stringify(entry)));
+  const others = latest.filter(({ json }) => fits(json)).map(parseRow);
+  return [...new Map([...others, ...forTimers].map((entry) => [entry.id, entry])).values()];
 }
 
 export async function readTimers(db: Db, householdId: string): Promise<Entry[]> {

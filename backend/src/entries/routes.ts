@@ -1,5 +1,5 @@
 import { timeSchema } from '@baby-log/domain/entries';
-import { HOUSEHOLD_HEADER, MAX_BATCH_ENTRIES, MAX_PAGE_ENTRIES } from '@baby-log/domain/wire';
+import { HOUSEHOLD_HEADER, MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
 import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
 import { callerOf, type MemberCaller } from '../auth/guard.ts';
@@ -7,7 +7,10 @@ import { householdChanged, Refusal } from '../errors.ts';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
 import { MAX_BATCH_BYTES } from '../http/limits.ts';
+import { readSpans } from './check.ts';
+import { watchDeletions } from './erasure.ts';
 import { readPageJson, readRecent, readTimers } from './read.ts';
+import { returnEntries } from './write.ts';
 
 const STATUS = {
   invalid_entry: 400,
@@ -19,6 +22,9 @@ const STATUS = {
   entry_erased: 410,
 } as const;
 
+/** Reading the marks is work that the answer's size does not show. */
+const SPANS_POINTS = 8;
+
 export const batchSchema = z.object({
   entries: z.custom<unknown[]>(
     (entries) => Array.isArray(entries) && entries.length <= MAX_BATCH_ENTRIES,
@@ -28,7 +34,12 @@ export const batchSchema = z.object({
 const entryBody = z.looseObject({ id: z.string().optional() });
 const blankAsUnset = <T>(schema: z.ZodType<T>): z.ZodType<T | undefined> =>
   z.preprocess((value) => value || undefined, schema.optional());
-const pageQuery = z.object({ since: blankAsUnset(timeSchema), limit: blankAsUnset(z.coerce.number().int().min(1)) });
+const pageQuery = z.object({
+  since: blankAsUnset(timeSchema),
+  until: blankAsUnset(timeSchema),
+  limit: blankAsUnset(z.coerce.number().int().min(1)),
+});
+const spansQuery = z.object({ upTo: blankAsUnset(timeSchema) });
 
 /** The caller, provided that they are still in the household that their phone's rows belong to. */
 function logMember(request: FastifyRequest): MemberCaller {
@@ -37,7 +48,9 @@ function logMember(request: FastifyRequest): MemberCaller {
   return { ...caller, householdId };
 }
 
-export const entryRoutes: Feature = (app, { db, writeEntries }) => {
+export const entryRoutes: Feature = (app, context) => {
+  const { db, writeEntries } = context;
+
   app.put<{ Params: { id: string } }>('/entries/:id', async (request, reply) => {
     const writer = logMember(request);
     const upload = { id: request.params.id, ...parseInput(entryBody, request.body) };
@@ -51,14 +64,23 @@ export const entryRoutes: Feature = (app, { db, writeEntries }) => {
     results: await writeEntries(logMember(request), parseInput(batchSchema, request.body).entries),
   }));
 
+  app.post('/entries/return', { bodyLimit: MAX_BATCH_BYTES }, (request) =>
+    returnEntries(context, logMember(request), parseInput(batchSchema, request.body).entries),
+  );
+
   app.get('/entries', async (request, reply) => {
-    const { householdId } = logMember(request);
-    const { since = null, limit = MAX_PAGE_ENTRIES } = parseInput(pageQuery, request.query);
-    const page = await readPageJson(db, householdId, since, Math.min(limit, MAX_PAGE_ENTRIES));
+    const page = await readPageJson(db, logMember(request), parseInput(pageQuery, request.query));
     return reply.type('application/json').send(page);
+  });
+
+  app.get('/entries/spans', (request) => {
+    request.points += SPANS_POINTS;
+    return readSpans(db, logMember(request), parseInput(spansQuery, request.query).upTo ?? null);
   });
 
   app.get('/entries/recent', async (request) => ({ entries: await readRecent(db, logMember(request).householdId) }));
 
   app.get('/timers', async (request) => ({ timers: await readTimers(db, logMember(request).householdId) }));
+
+  return watchDeletions(context);
 };

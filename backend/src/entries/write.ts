@@ -1,116 +1,135 @@
-import { acceptUpload, isStale, parseUpload, type Entry, type EntryUpload } from '@baby-log/domain/entries';
+import type { Entry, EntryUpload } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
-import type { UploadResult } from '@baby-log/domain/wire';
+import type { ReturnAnswer, UploadResult } from '@baby-log/domain/wire';
 import type { MemberCaller } from '../auth/guard.ts';
 import { transact, type Core, type Tx } from '../core.ts';
-import type { EntryRow, HouseholdRow } from '../db/schema.ts';
+import type { EntryRow } from '../db/schema.ts';
 import { householdChanged } from '../errors.ts';
 import { GroupCommit } from '../groupCommit.ts';
 import { saveEntryTotals } from '../households/households.ts';
 import { lockMembership } from '../households/lock.ts';
-import { findEntries, saveRows, toRow } from './rows.ts';
+import { takeRoom } from './capacity.ts';
+import { readCheck } from './check.ts';
+import { shownTo } from './deletions.ts';
+import { refusalFor, type Intake, type Log } from './log.ts';
+import { returns } from './returns.ts';
+import { findEntries, saveRows, toRow, type Held } from './rows.ts';
+import { readSealKey } from './seal.ts';
+import { listJoinings, tellPhones, type Joining } from './tell.ts';
 import { rereadTimers, timersOf } from './timers.ts';
+import { uploads } from './uploads.ts';
 
-/** What an upload meets: the household's entries as earlier uploads of the same batch have left them. */
-interface Log {
-  household: HouseholdRow;
-  childIds: string[];
-  entries: Map<string, Entry>;
+/** The entries that a write names, as they were and as they have become. `rows` has every new version, in order. */
+interface Batch {
+  before: Map<string, Held>;
+  after: Map<string, Held>;
+  rows: EntryRow[];
+  members: Joining[];
 }
 
-const STALE = {
-  code: 'stale',
-  message: 'The entry has changed since the version that this upload is based on.',
-} as const;
+const notFound = (what: string): UploadResult => ({ error: { code: 'not_found', message: `No such ${what}.` } });
 
-function judge(tx: Tx, { household, childIds, entries }: Log, upload: EntryUpload): UploadResult {
-  const stored = entries.get(upload.id);
-  if (stored && stored.householdId !== household.id) return { error: { code: 'not_found', message: 'No such entry.' } };
-  if (upload.childId && !childIds.includes(upload.childId))
-    return { error: { code: 'not_found', message: 'No such child.' } };
-  if (isStale(upload, stored)) return { error: STALE, entry: stored };
-  const { value: entry, problem } = acceptUpload(stored, upload, tx.now);
-  if (problem) return { error: { code: problem.code, message: problem.message } };
-  if (!stored) {
-    for (const hooks of tx.hooks) {
-      const error = hooks.refuseNewEntry?.(household, entry, tx.now);
-      if (error) return { error };
-    }
+/** Judges one entry, and adds its new version to the batch. */
+function take<Input extends EntryUpload>(
+  tx: Tx,
+  log: Log,
+  batch: Batch,
+  intake: Intake<Input>,
+  input: Input,
+): UploadResult {
+  const { household } = log;
+  const held = batch.after.get(input.id);
+  if (held && held.entry.householdId !== household.id) return notFound('entry');
+  if (input.childId && !log.childIds.includes(input.childId)) return notFound('child');
+  const verdict = intake.judge(log, held, input);
+  if (verdict.error) return verdict;
+  if (verdict === held) return { entry: shownTo(log.joinedAt, held.entry) };
+
+  const entry = { ...verdict.entry, householdId: household.id, storedAt: toIso(log.stamp) };
+  // A marker is no new entry, and has no time of creation.
+  for (const hooks of entry.erased || (held && !held.entry.erased) ? [] : tx.hooks) {
+    const error = hooks.refuseNewEntry?.(household, entry, tx.now);
+    if (error) return { error };
   }
-  return { entry };
+  const row = toRow(entry, household.id, log.stamp, verdict.eraseAt);
+  const error = takeRoom(log.totals, held?.entry, entry, row);
+  if (error) return { error };
+  log.stamp += 1;
+  batch.after.set(entry.id, { entry, eraseAt: verdict.eraseAt });
+  batch.rows.push(row);
+  return { entry: shownTo(log.joinedAt, entry) };
 }
 
 function countLive(entries: Entry[]): number {
   return entries.filter(({ deleted }) => !deleted).length;
 }
 
-/** Stores the last version of each changed entry, and tells phones and features. `rows` has every version. */
-async function store(
-  tx: Tx,
-  writer: MemberCaller,
-  log: Log,
-  stored: Map<string, Entry>,
-  rows: EntryRow[],
-): Promise<void> {
+/** Stores the last version of each changed entry, and tells phones and features. */
+async function store(tx: Tx, writer: MemberCaller, log: Log, { before, after, rows, members }: Batch): Promise<void> {
   const latest = [...new Map(rows.map((row) => [row.id, row])).values()].sort((a, b) => a.storedAt - b.storedAt);
-  const entries = latest.map(({ id }) => log.entries.get(id)!);
-  const replaced = latest.flatMap(({ id }) => stored.get(id) ?? []);
+  const entries = latest.map(({ id }) => after.get(id)!.entry);
+  const replaced = latest.flatMap(({ id }) => before.get(id)?.entry ?? []);
   await saveRows(tx.db, latest);
 
   const timersBefore = timersOf(log.household);
   const { after: timersAfter, messages } = await rereadTimers(tx.db, timersBefore, entries, replaced);
   const household = {
     ...log.household,
-    entryCountTotal: log.household.entryCountTotal + countLive(entries) - countLive(replaced),
+    entryCountTotal: log.totals.live + countLive(entries) - countLive(replaced),
     lastStoredAt: rows.at(-1)!.storedAt,
     timerRows: JSON.stringify(timersAfter.flatMap((timer) => timer.rows)),
   };
   await saveEntryTotals(tx.db, household);
 
-  const upserts = rows.map(({ json }) => `{"type":"entry.upsert","entry":${json}}`);
-  tx.notify({ to: `household:${writer.householdId}`, send: [...upserts, ...messages.map((m) => JSON.stringify(m))] });
-  const write = { household, writer, entries, timersBefore, timersAfter };
+  tellPhones(tx, household.id, rows, messages, members);
+  const write = { household, writer, entries, replaced, timersBefore, timersAfter };
   for (const hooks of tx.hooks) await hooks.entriesWritten?.(tx, write);
 }
 
 /** Stamps are handed out under the household's lock, so they rise in commit order. */
-async function apply(tx: Tx, writer: MemberCaller, uploads: readonly unknown[]): Promise<UploadResult[]> {
-  const { userId, householdId } = writer;
-  const parsed = uploads.map(parseUpload);
-  const locked = await lockMembership(tx, userId);
-  if (locked?.household.id !== householdId) throw householdChanged();
-  const stored = await findEntries(
-    tx.db,
-    parsed.flatMap(({ value }) => value?.id ?? []),
+async function apply<Input extends EntryUpload>(
+  tx: Tx,
+  writer: MemberCaller,
+  intake: Intake<Input>,
+  inputs: readonly unknown[],
+): Promise<UploadResult[]> {
+  const { db, now } = tx;
+  const parsed = inputs.map(intake.parse);
+  const valid = parsed.flatMap(({ value }) => value ?? []);
+  const locked = await lockMembership(tx, writer.userId);
+  if (locked?.household.id !== writer.householdId) throw householdChanged();
+  const before = await findEntries(db, [...new Set(valid.map(({ id }) => id))]);
+  const meetsDeletion = valid.some((each) => each.deleted || 'seal' in each || before.get(each.id)?.entry.deleted);
+  const members = meetsDeletion ? await listJoinings(db, writer.householdId) : [];
+  const log: Log = {
+    ...locked,
+    writerId: writer.userId,
+    now,
+    stamp: Math.max(now, locked.household.lastStoredAt + 1),
+    latestJoin: Math.max(...members.map(({ joinedAt }) => joinedAt)),
+    sealKey: meetsDeletion ? await readSealKey(db) : '',
+  };
+  const batch: Batch = { before, after: new Map(before), rows: [], members };
+  const results = parsed.map(({ value, problem }) =>
+    problem ? refusalFor(problem) : take(tx, log, batch, intake, value),
   );
-  const log = { ...locked, entries: new Map(stored) };
-  const rows: EntryRow[] = [];
-  let stamp = Math.max(tx.now - 1, locked.household.lastStoredAt);
-
-  const results = parsed.map(({ value: upload, problem }): UploadResult => {
-    if (problem) return { error: { code: problem.code, message: problem.message } };
-    const result = judge(tx, log, upload);
-    if (!result.entry || result.entry === log.entries.get(upload.id)) return result;
-    stamp += 1;
-    const entry = { ...result.entry, householdId, loggedBy: result.entry.loggedBy ?? userId, storedAt: toIso(stamp) };
-    log.entries.set(entry.id, entry);
-    rows.push(toRow(entry, householdId, stamp));
-    return { entry };
-  });
-
-  if (rows.length > 0) await store(tx, writer, log, stored, rows);
+  if (batch.rows.length > 0) await store(tx, writer, log, batch);
   return results;
 }
 
 /** Applies uploads in order and in one transaction, with a result for each. One that adds nothing stores nothing. */
-export function writeEntries(core: Core, writer: MemberCaller, uploads: readonly unknown[]): Promise<UploadResult[]> {
-  return transact(core, (tx) => apply(tx, writer, uploads));
-}
+export type EntryWriter = (writer: MemberCaller, inputs: readonly unknown[]) => Promise<UploadResult[]>;
 
-export type EntryWriter = (writer: MemberCaller, uploads: readonly unknown[]) => Promise<UploadResult[]>;
-
-/** `writeEntries` for many callers at once, who share their commits. */
+/** Callers who write at the same moment share their commits. */
 export function entryWriter(core: Core): EntryWriter {
   const commits = new GroupCommit<UploadResult[]>(core);
-  return (writer, uploads) => commits.run(writer.householdId, (tx) => apply(tx, writer, uploads));
+  return (writer, inputs) => commits.run(writer.householdId, (tx) => apply(tx, writer, uploads, inputs));
+}
+
+/** Takes back versions that a phone holds and the server has lost. */
+export function returnEntries(core: Core, writer: MemberCaller, versions: readonly unknown[]): Promise<ReturnAnswer> {
+  return transact(core, async (tx) => ({
+    results: await apply(tx, writer, returns, versions),
+    check: (await readCheck(tx.db, writer)).check,
+  }));
 }

@@ -1,6 +1,7 @@
 import type { Tx } from '../core.ts';
 import { prepared, type Bind } from '../db/prepared.ts';
 import type { HouseholdRow } from '../db/schema.ts';
+import type { EntryTotals } from '../entries/schema.ts';
 import { noHousehold } from '../errors.ts';
 
 const selectLocked = prepared((db, bind: Bind<string>) => {
@@ -19,7 +20,8 @@ const selectMembership = prepared((db, bind: Bind<string>) =>
   db
     .selectFrom('memberships')
     .leftJoin('children', 'children.householdId', 'memberships.householdId')
-    .select(['memberships.householdId', 'children.id as childId'])
+    .leftJoin('entryTotals', 'entryTotals.householdId', 'memberships.householdId')
+    .select(['memberships.householdId', 'joinedAt', 'children.id as childId', 'count', 'live', 'bytes'])
     .where(
       'userId',
       '=',
@@ -27,16 +29,22 @@ const selectMembership = prepared((db, bind: Bind<string>) =>
     ),
 );
 
+export interface LockedMembership {
+  household: HouseholdRow;
+  childIds: string[];
+  joinedAt: number;
+  totals: Omit<EntryTotals, 'sum'>;
+}
+
 /** Every change to a household, its members, children or entries holds this lock, and so takes its turn. */
-export async function lockMembership(
-  { db }: Tx,
-  userId: string,
-): Promise<{ household: HouseholdRow; childIds: string[] } | undefined> {
+export async function lockMembership({ db }: Tx, userId: string): Promise<LockedMembership | undefined> {
   const [household] = (await selectLocked(db, userId)).rows;
   // Read once the lock is held, since whoever had it before may have removed this member.
   const { rows } = await selectMembership(db, userId);
   if (!household || rows[0]?.householdId !== household.id) return undefined;
-  return { household, childIds: rows.flatMap(({ childId }) => childId ?? []) };
+  const { joinedAt, count, live, bytes } = rows[0];
+  const totals = { count: count ?? 0, live: live ?? 0, bytes: bytes ?? 0 };
+  return { household, childIds: rows.flatMap(({ childId }) => childId ?? []), joinedAt, totals };
 }
 
 export async function lockHouseholdOf(tx: Tx, userId: string): Promise<HouseholdRow | undefined> {

@@ -86,7 +86,12 @@ test('a batch is applied in order, goes on after a refusal, and keeps the count 
 
 test('catch-up goes by when a change was stored, in pages, with an exclusive cursor', async () => {
   const { mum, child } = await createFamily(server);
-  assert.deepEqual(await ok(mum.get('/entries')), { entries: [], cursor: null, more: false });
+  assert.deepEqual(await ok(mum.get('/entries')), {
+    entries: [],
+    cursor: null,
+    more: false,
+    check: { count: 0, sum: 0, latest: null },
+  });
   const entries = Array.from({ length: 234 }, () => newEntry(child.id));
   await batch(mum, entries);
   const first = await ok(mum.get('/entries?limit=117'));
@@ -96,8 +101,8 @@ test('catch-up goes by when a change was stored, in pages, with an exclusive cur
     [...first.entries, ...second.entries].map(({ id }) => id),
     entries.map(({ id }) => id),
   );
-  const { cursor } = second;
-  assert.deepEqual(await ok(mum.get(`/entries?since=${cursor}`)), { entries: [], cursor, more: false });
+  const { cursor, check } = second;
+  assert.deepEqual(await ok(mum.get(`/entries?since=${cursor}`)), { entries: [], cursor, more: false, check });
 
   server.clock.advance(-MINUTE);
   const late = await putEntry(mum, newEntry(child.id, Date.now() - 2 * HOUR));

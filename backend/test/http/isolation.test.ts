@@ -60,6 +60,8 @@ const ATTEMPTS = {
   ),
   'POST /entries/batch': [['/entries/batch', { entries: [stopped, stoppedWithoutChild, forTheirChild] }]],
   'GET /entries': [[`/entries?householdId=${household.id}`]],
+  'POST /entries/return': [['/entries/return', { entries: [stopped, { ...stopped, id: forTheirChild.id }] }]],
+  'GET /entries/spans': [['/entries/spans']],
   'GET /entries/recent': [['/entries/recent']],
   'GET /timers': [['/timers']],
   'GET /photos/:id': [photoUrl, `${photoUrl}?size=thumb`].map((url) => [url, undefined, REFUSED]),

@@ -1,7 +1,7 @@
 import { DAY, SECOND, toIso, toMs, type IsoTime } from '../time/index.ts';
 import { FUTURE_TOLERANCE_MS } from './limits.ts';
-import { mergeEntry, newerFields, withFields, type Fields } from './merge.ts';
-import { segmentsSchema, uploadSchema } from './schema.ts';
+import { fieldsOf, mergeEntry, newerFields, withFields, type Fields } from './merge.ts';
+import { segmentsSchema, storedSchema, uploadSchema } from './schema.ts';
 import { isKnownType, isTimerType, type Entry, type EntryUpload, type Segment } from './types.ts';
 import { checkBounds, checkData, checkFrame, firstIssue, invalid, type Refused } from './values.ts';
 
@@ -22,6 +22,27 @@ export function parseUpload(input: unknown): Checked<EntryUpload> {
   if (data?.segments) data.segments = segmentsSchema.safeParse(data.segments).data ?? data.segments;
   if (upload.endAt === null && isKnownType(type) && !isTimerType(type)) upload.endAt = upload.startAt;
   return checkBounds(upload) ?? { value: upload };
+}
+
+/** `parseUpload` for a version that a server once stored, with what the server set. */
+export function parseReturned(input: unknown): Checked<Entry> {
+  const { value, problem } = parseUpload(input);
+  if (problem) return { problem };
+  const stored = storedSchema.safeParse(value);
+  if (!stored.success) return firstIssue(stored.error);
+  const version = { ...value, ...stored.data } as Entry;
+  if (version.updatedAt > LATEST_RETURNED) return invalid('updatedAt', 'Too far in the future');
+  if (!version.erased) return { value: version };
+  return version.deleted
+    ? (checkFrame(version, undefined) ?? { value: version })
+    : invalid('deleted', 'A marker is deleted');
+}
+
+/** When a value of the entry last changed, leaving aside whether it is deleted. */
+export function lastEditOf(entry: Entry): IsoTime {
+  let last = '';
+  for (const [field, { at }] of fieldsOf(entry)) if (field !== 'deleted' && at > last) last = at;
+  return last;
 }
 
 /** The times inside a field's value. */

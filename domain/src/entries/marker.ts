@@ -5,8 +5,8 @@ import type { Entry } from './types.ts';
 
 /** What remains of a deleted entry: that there was one, and who logged and deleted it. It has the entry's mark. */
 export function toMarker(entry: Entry): Entry {
-  const { id, type, childId, updatedAt, householdId, loggedBy, deletedBy, deletedAt, storedAt } = entry;
-  const known = Object.entries({ householdId, loggedBy, deletedBy, deletedAt, storedAt });
+  const { id, type, childId, updatedAt, householdId, loggedBy, deletedBy, deletedAt, seal, storedAt } = entry;
+  const known = Object.entries({ householdId, loggedBy, deletedBy, deletedAt, seal, storedAt });
   return {
     id,
     type,

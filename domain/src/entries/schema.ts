@@ -78,3 +78,18 @@ export const uploadSchema = z.looseObject({
   authorName: text.optional(),
   basedOn: timeSchema.nullish(),
 });
+
+/** What a version that is handed back has beside the fields of an upload. */
+export const storedSchema = z.object({
+  childId: idSchema,
+  startAt: timeSchema,
+  deleted: z.boolean(),
+  householdId: idSchema,
+  loggedBy: idSchema,
+  editedBy: idSchema.optional(),
+  deletedBy: idSchema.optional(),
+  deletedAt: timeSchema.optional(),
+  seal: text.optional(),
+  erased: z.literal(true).optional(),
+  storedAt: timeSchema,
+});

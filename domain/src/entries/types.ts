@@ -99,6 +99,8 @@ export interface EntryBase {
   /** Who deleted it, and when, for as long as it is deleted. */
   deletedBy?: string;
   deletedAt?: IsoTime;
+  /** The server's proof of when it was last deleted or restored. */
+  seal?: string;
   /** This is the marker of a deleted entry: its `data` is empty, and its times are those of the deletion. */
   erased?: true;
   /** When the server stored this version. Rises strictly within a household. */
@@ -125,6 +127,7 @@ export const SERVER_FIELDS = [
   'editedBy',
   'deletedBy',
   'deletedAt',
+  'seal',
   'erased',
   'storedAt',
 ] as const;

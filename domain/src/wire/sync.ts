@@ -4,6 +4,8 @@ import type { ApiError, Household } from './account.ts';
 
 export const MAX_BATCH_ENTRIES = 500;
 export const MAX_PAGE_ENTRIES = 5000;
+/** Room for about that many ordinary entries. */
+export const MAX_PAGE_BYTES = 2.5 * 1024 * 1024;
 /** The largest message that the server takes on the socket. */
 export const MAX_SOCKET_MESSAGE_BYTES = 256 * 1024;
 /** How often a phone pings. The server drops a socket that has shown no life for three of these. */
