@@ -1,36 +1,31 @@
 import { randomUUID } from 'node:crypto';
-import {
-  MAX_HOUSEHOLD_PHOTOS,
-  MAX_PHOTO_PIXELS,
-  photoUrl,
-  type PhotoAnswer,
-  type PhotoSize,
-} from '@baby-log/domain/photos';
+import { LIMITS } from '@baby-log/domain/limits';
+import { photoUrl, UNUSED_PHOTO_MS, type PhotoAnswer, type PhotoSize } from '@baby-log/domain/photos';
 import { transact, type Core } from '../core.ts';
 import type { Db } from '../db/schema.ts';
-import { notFound, Refusal } from '../errors.ts';
+import { notFound, overLimit } from '../errors.ts';
 import { lockOwnHousehold } from '../households/lock.ts';
-import { shrink } from './shrink.ts';
 
-export async function addPhoto(core: Core, userId: string, upload: Buffer): Promise<PhotoAnswer> {
-  const copies = await shrink(upload);
-  if (!copies) {
-    const message = `Must be a whole JPEG, PNG or WebP picture of at most ${MAX_PHOTO_PIXELS / 1e6} megapixels.`;
-    throw new Refusal(400, 'invalid_photo', message);
-  }
+export function addPhoto(core: Core, userId: string, copies: Record<PhotoSize, Buffer>): Promise<PhotoAnswer> {
+  const bytes = copies.full.length + copies.thumb.length;
   return transact(core, async (tx) => {
-    const household = await lockOwnHousehold(tx, userId);
-    const { stored } = await tx.db
-      .selectFrom('photos')
-      .select(({ fn }) => fn.countAll<number>().as('stored'))
-      .where('householdId', '=', household.id)
+    const { db, now } = tx;
+    const { id: householdId } = await lockOwnHousehold(tx, userId);
+    const stored = await db
+      .selectFrom('photoNotes')
+      .select(({ fn }) => [fn.countAll<number>().as('photos'), fn.sum<number | null>('bytes').as('bytes')])
+      .where('householdId', '=', householdId)
       .executeTakeFirstOrThrow();
-    if (stored >= MAX_HOUSEHOLD_PHOTOS)
-      throw new Refusal(409, 'too_many_photos', `A household has at most ${MAX_HOUSEHOLD_PHOTOS} photos.`);
+    if (stored.photos >= LIMITS.photos.max) throw overLimit('photos');
+    if ((stored.bytes ?? 0) + bytes > LIMITS.photoBytes.max) throw overLimit('photoBytes');
     const id = randomUUID();
-    await tx.db
+    await db
       .insertInto('photos')
-      .values({ id, householdId: household.id, ...copies })
+      .values({ id, householdId, ...copies })
+      .execute();
+    await db
+      .insertInto('photoNotes')
+      .values({ id, householdId, bytes, checkAt: now + UNUSED_PHOTO_MS })
       .execute();
     return { id, url: photoUrl(id) };
   });

@@ -3,6 +3,7 @@ import { TRIAL_REMINDER, TRIAL_REMINDER_DAYS } from '@baby-log/domain/trial';
 import { transact, type Core } from '../core.ts';
 import type { Context } from '../feature.ts';
 import { membersOf, pushGateway } from '../push/gateway.ts';
+import { repeat } from '../repeat.ts';
 
 const CHECK_EVERY_MS = 15 * SECOND;
 const REMINDERS_PER_CHECK = 200;
@@ -34,16 +35,9 @@ export async function sendDueReminders(core: Core): Promise<void> {
 
 /** Sends reminders as they fall due, until the function that it returns is called. */
 export function watchReminders(context: Context): () => Promise<void> {
-  let checking: Promise<void> | undefined;
-  const check = (): void => {
-    checking ??= sendDueReminders(context)
-      .catch((err: unknown) => context.log.warn({ err }, 'Trial reminders were not sent; trying again shortly'))
-      .finally(() => (checking = undefined));
-  };
-  const timer = setInterval(check, CHECK_EVERY_MS).unref();
-  check();
-  return async () => {
-    clearInterval(timer);
-    await checking;
-  };
+  return repeat(
+    CHECK_EVERY_MS,
+    () => sendDueReminders(context),
+    (err) => context.log.warn({ err }, 'Trial reminders were not sent; trying again shortly'),
+  );
 }

@@ -30,6 +30,7 @@ export const LIMITS = {
   photos: { max: 10_000, of: 'photos in a household', status: 409, code: 'too_many_photos' },
   photoBytes: { max: 4096 * MB, of: 'bytes of photos in a household', status: 409, code: 'too_many_photos' },
   photoPixels: { max: 50_000_000, of: 'pixels in a picture', status: 400, code: 'invalid_photo' },
+  photoSide: { max: 20_000, of: 'pixels on a side of a picture', status: 400, code: 'invalid_photo' },
   bodyBytes: { max: 256 * 1024, of: 'bytes in the body of this request', status: 413, code: 'too_large' },
 } as const satisfies Record<string, Limit>;
 export type LimitName = keyof typeof LIMITS;

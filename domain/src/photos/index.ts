@@ -1,7 +1,10 @@
+import { DAY } from '../time/index.ts';
+
 export const MAX_PHOTO_BYTES = 10 * 1024 * 1024;
-/** A small file can unpack to a huge picture, so pixels have a limit of their own. */
-export const MAX_PHOTO_PIXELS = 50_000_000;
-export const MAX_HOUSEHOLD_PHOTOS = 10_000;
+/** The pixel limit of a picture that has to be unpacked whole. It takes a phone's 12 megapixels. */
+export const MAX_UNPACKED_PIXELS = 13_000_000;
+/** How long the server keeps a photo that nothing shows. */
+export const UNUSED_PHOTO_MS = 30 * DAY;
 export const PHOTO_TYPES = ['image/jpeg', 'image/png', 'image/webp'];
 
 /** The longest side, in pixels, of each stored copy. */
@@ -21,4 +24,9 @@ export function photoUrl(id: string): string {
 /** An entry can hold any text as its `imageUrl`; only these may be fetched with the user's token. */
 export function isPhotoUrl(url: string): boolean {
   return /^\/photos\/[0-9a-f-]{36}$/.test(url);
+}
+
+/** The id in a photo's address, as a list that is empty for any other value. */
+export function photoIdOf(url: string | null | undefined): string[] {
+  return url && isPhotoUrl(url) ? [url.slice(photoUrl('').length)] : [];
 }

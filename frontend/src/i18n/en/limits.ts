@@ -21,5 +21,6 @@ export const limits = {
   photoBytes:
     'This household’s photos have reached their limit of {{gigabytes}} GB. Deleted photos make room after 30 days.',
   photoPixels: 'This picture has more than {{millions}} megapixels. Choose a smaller one.',
+  photoSide: 'This picture is more than {{max}} pixels long. Choose a smaller one.',
   bodyBytes: 'This is too large to send. The limit is {{megabytes}} MB.',
 } as const satisfies Record<LimitName, string>;
