@@ -30,6 +30,8 @@ export interface EntriesWritten {
   writer: { userId: string; sessionId: string };
   /** The last version of each entry that changed. */
   entries: Entry[];
+  /** The stored versions that those took the place of. */
+  replaced: Entry[];
   /** The household's running timers, of all its children. */
   timersBefore: LogEvent<TimerType>[];
   timersAfter: LogEvent<TimerType>[];

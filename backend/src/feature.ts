@@ -7,6 +7,8 @@ import type { Stores } from './purchases/stores.ts';
 
 export interface Context extends Core {
   mode: Mode;
+  /** `demo` answers the local network too. */
+  lan: boolean;
   config: Config;
   /** For a feature's own settings; see `readSettings`. */
   env: Env;

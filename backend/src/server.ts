@@ -25,6 +25,8 @@ export interface ServerOptions {
   env: Env;
   /** Keeps everything in memory, whatever the settings say. */
   memory?: boolean;
+  /** `demo` answers the local network too. */
+  lan?: boolean;
   clock?: Clock;
   logStream?: LogStream;
   /** Sees each route as it is registered. */
@@ -39,11 +41,13 @@ export interface Server {
   close(): Promise<void>;
 }
 
-function checkMode(mode: Mode, config: Config): void {
+function checkMode(mode: Mode, config: Config, lan: boolean): void {
   if (mode === 'serve' && config.GOOGLE_CLIENT_IDS.length === 0)
     throw new UsageError('Set GOOGLE_CLIENT_IDS to your Google OAuth client ids, or run "demo" to try the app.');
-  if (mode === 'demo' && !isLoopback(config.HOST))
-    throw new UsageError('Anyone can sign in to "demo", so its HOST must be a loopback address such as 127.0.0.1.');
+  if (mode === 'demo' && !lan && !isLoopback(config.HOST))
+    throw new UsageError(
+      'Anyone can sign in to "demo", so its HOST must be a loopback address such as 127.0.0.1. To reach it from a phone, use --lan.',
+    );
 }
 
 async function listen(app: FastifyInstance, { HOST: host, PORT: port }: Config): Promise<string> {
@@ -60,9 +64,9 @@ async function stopListening(app: FastifyInstance): Promise<void> {
 }
 
 export async function startServer(options: ServerOptions): Promise<Server> {
-  const { mode, env, memory = false, clock = systemClock, logStream = process.stderr } = options;
+  const { mode, env, memory = false, lan = false, clock = systemClock, logStream = process.stderr } = options;
   const config = readConfig(env);
-  checkMode(mode, config);
+  checkMode(mode, config, lan);
   const stores = storesOf({ mode, env, config, clock });
   const app = createFastify(config, clock, logStream);
   if (options.onRoute) app.addHook('onRoute', options.onRoute);
@@ -84,7 +88,7 @@ export async function startServer(options: ServerOptions): Promise<Server> {
   const meter = new Meter(clock, config.REQUESTS_PER_MINUTE);
   const writeEntries = inSlices(entryWriter(core), meter);
   const canSell = Object.keys(stores).length > 0;
-  const context = { ...core, mode, config, env, log, stores, canSell, meter, writeEntries };
+  const context = { ...core, mode, lan, config, env, log, stores, canSell, meter, writeEntries };
   await registerApp(app, context, hub);
   const url = await listen(app, config);
   const running = opened.move();

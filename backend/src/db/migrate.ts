@@ -1,6 +1,6 @@
 import { Migrator, type Migration } from 'kysely/migration';
 import { addEntryTotals } from '../entries/schema.ts';
-import { createPhotosTables } from '../photos/schema.ts';
+import { createPhotoNotes, createPhotosTables } from '../photos/schema.ts';
 import { createPurchasesTables } from '../purchases/schema.ts';
 import { createPushTables } from '../push/schema.ts';
 import { createRosterTables } from '../roster/schema.ts';
@@ -20,6 +20,7 @@ const migrations: Record<string, Migration> = {
   },
   '002-entry-totals': { up: addEntryTotals },
   '003-roster': { up: createRosterTables },
+  '004-photo-notes': { up: createPhotoNotes },
 };
 
 /** Runs in one transaction and under a lock, so servers can start together. */

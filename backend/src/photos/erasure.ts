@@ -54,7 +54,11 @@ async function* shownBy(db: Db, childId: string, ids: Set<string>): AsyncGenerat
 
 async function eraseUnusedOf(db: Db, householdId: string, now: number): Promise<void> {
   // Each step asks again what is due, so that a write in between keeps its photo.
-  const due = db.selectFrom('photoNotes').select('id').where('householdId', '=', householdId).where('checkAt', '<=', now);
+  const due = db
+    .selectFrom('photoNotes')
+    .select('id')
+    .where('householdId', '=', householdId)
+    .where('checkAt', '<=', now);
   const postpone = (ids: string[], checkAt: number | null): Promise<unknown> =>
     db.updateTable('photoNotes').set({ checkAt }).where('id', 'in', ids).where('checkAt', '<=', now).execute();
 
