@@ -1,3 +1,4 @@
+import { randomBytes, randomUUID } from 'node:crypto';
 import { SECOND } from '@baby-log/domain/time';
 import { PUBLIC } from './auth/guard.ts';
 import type { Db } from './db/schema.ts';
@@ -6,17 +7,19 @@ import type { Feature } from './feature.ts';
 
 /** Anyone may ask, so a write that succeeded vouches for this long. */
 const TRUSTED_MS = SECOND;
+/** More than a page, since a full disk may still have room to overwrite a short row. */
+const PROBE_BYTES = 16 * 1024;
 
-async function write(db: Db, now: number): Promise<void> {
-  const row = { name: 'writtenAt', value: String(now) };
-  await db
-    .insertInto('meta')
-    .values(row)
-    .onConflict((conflict) => conflict.column('name').doUpdateSet(row))
-    .execute()
-    .catch((error: Error) => {
-      throw new DatabaseUnavailable(`The database cannot be written: ${error.message}`);
+async function write(db: Db): Promise<void> {
+  const row = { name: `probe ${randomUUID()}`, value: randomBytes(PROBE_BYTES / 2).toString('hex') };
+  try {
+    await db.transaction().execute(async (trx) => {
+      await trx.insertInto('meta').values(row).execute();
+      await trx.deleteFrom('meta').where('name', '=', row.name).execute();
     });
+  } catch (error) {
+    throw new DatabaseUnavailable(`The database cannot be written: ${(error as Error).message}`);
+  }
 }
 
 /** A full disk or a standby can still be read, so only a write shows that the server is of use. */
@@ -27,7 +30,7 @@ export const healthRoute: Feature = (app, { db, clock }) => {
   app.get('/health', PUBLIC, async () => {
     const now = clock.now();
     if (Math.abs(now - writtenAt) >= TRUSTED_MS) {
-      await (probe ??= write(db, now).finally(() => (probe = undefined)));
+      await (probe ??= write(db).finally(() => (probe = undefined)));
       writtenAt = now;
     }
     return { status: 'ok' };

@@ -14,5 +14,5 @@ export interface Work {
 
 /** What work costs beyond the one point of any request. A point is about a quarter of a millisecond of the server. */
 export function pointsFor({ bytesIn = 0, bytesOut = 0, entries = 0, listeners = 0 }: Work): number {
-  return bytesIn / (16 * KB) + bytesOut / (128 * KB) + entries / 8 + (entries * listeners) / 64;
+  return Math.floor(bytesIn / (16 * KB) + bytesOut / (128 * KB) + entries / 8 + (entries * listeners) / 64);
 }

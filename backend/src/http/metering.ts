@@ -1,3 +1,4 @@
+import type { EventEmitter } from 'node:events';
 import { MINUTE } from '@baby-log/domain/time';
 import { MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
@@ -59,10 +60,14 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
   function hold(request: FastifyRequest, reply: FastifyReply, bytes: number): void {
     const { socket } = request.raw;
     if (bytes <= SMALL_BYTES || socket.destroyed) return;
-    reply.raw.once(
-      'close',
-      transfers.hold(ownerOf(request), bytes, () => socket.destroy()),
-    );
+    const release = transfers.hold(ownerOf(request), bytes, () => socket.destroy());
+    // A pipelined answer that is still waiting for its connection hears nothing of its end.
+    const ending: EventEmitter[] = reply.raw.socket ? [reply.raw] : [reply.raw, socket];
+    const end = (): void => {
+      for (const each of ending) each.off('close', end);
+      release();
+    };
+    for (const each of ending) each.on('close', end);
   }
 
   app.addHook('onRequest', async (request, reply) => {

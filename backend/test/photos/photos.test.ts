@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
-import { MAX_PHOTO_BYTES } from '@baby-log/domain/photos';
+import { LIMITS } from '@baby-log/domain/limits';
+import { MAX_PHOTO_BYTES, MAX_UNPACKED_PIXELS } from '@baby-log/domain/photos';
+import { sql } from 'kysely';
 import sharp from 'sharp';
 import { api, createFamily, ok, signIn, startTestServer } from '../support/index.ts';
 
@@ -60,7 +62,6 @@ test('anything but a whole picture of an accepted type and size is refused', asy
     'SVG called JPEG': Buffer.from('<svg xmlns="http://www.w3.org/2000/svg" width="9" height="9"/>'),
     'GIF called JPEG': await picture(9, 9).gif().toBuffer(),
     'cut short': whole.subarray(0, whole.length / 2),
-    'too many pixels': await picture(7100, 7100).jpeg({ optimiseCoding: false }).toBuffer(),
   };
   for (const [name, bytes] of Object.entries(invalid))
     assert.equal((await upload(mum, bytes)).body.error.code, 'invalid_photo', name);
@@ -71,6 +72,54 @@ test('anything but a whole picture of an accepted type and size is refused', asy
     await server.db.selectFrom('photos').select('id').where('householdId', '=', household.id).execute(),
     [],
   );
+});
+
+test('a picture is taken up to the limits of its kind, and refused by name just past them', async () => {
+  const { mum } = await createFamily(server);
+  const fast = { optimiseCoding: false };
+  for (const [make, width, height, limit, max] of [
+    [(it) => it.jpeg(fast), 10_000, 5000, 'photoPixels', LIMITS.photoPixels.max],
+    [(it) => it.jpeg({ progressive: true }), 4000, 3250, 'photoPixels', MAX_UNPACKED_PIXELS],
+    [(it) => it.png(), 4000, 3250, 'photoPixels', MAX_UNPACKED_PIXELS],
+    [(it) => it.toColourspace('rgb16').png(), 2000, 3250, 'photoPixels', MAX_UNPACKED_PIXELS / 2],
+    [(it) => it.png(), 20_000, 20, 'photoSide', LIMITS.photoSide.max],
+  ]) {
+    await ok(upload(mum, await make(picture(width, height)).toBuffer()));
+    const { error } = (await upload(mum, await make(picture(width + 1, height)).toBuffer())).body;
+    assert.deepEqual([error.code, error.limit, error.max], ['invalid_photo', limit, max]);
+  }
+  await ok(upload(mum, Buffer.concat([small], MAX_PHOTO_BYTES)));
+});
+
+test("a household's photos are limited in bytes and in number", async () => {
+  const { mum, household } = await createFamily(server);
+  const { db } = server;
+  const { id } = await ok(upload(mum, small));
+  const { bytes } = await db.selectFrom('photoNotes').select('bytes').where('id', '=', id).executeTakeFirstOrThrow();
+  async function pretend(count, each) {
+    const ids = Array.from({ length: count }, () => crypto.randomUUID());
+    const [householdId, empty] = [sql.lit(household.id), sql.lit('')];
+    const rows = ids.map((id) => ({ id, householdId }));
+    await db
+      .insertInto('photos')
+      .values(rows.map((row) => ({ ...row, full: empty, thumb: empty })))
+      .execute();
+    await db
+      .insertInto('photoNotes')
+      .values(rows.map((row) => ({ ...row, bytes: sql.lit(each) })))
+      .execute();
+    return () => db.deleteFrom('photos').where('id', 'in', ids).execute();
+  }
+  for (const [limit, count, each] of [
+    ['photoBytes', 4, Math.floor((LIMITS.photoBytes.max - 2 * bytes) / 4)],
+    ['photos', LIMITS.photos.max - 3, 1],
+  ]) {
+    const remove = await pretend(count, each);
+    await ok(upload(mum, small));
+    const { status, body } = await upload(mum, small);
+    assert.deepEqual([status, body.error.code, body.error.limit], [409, 'too_many_photos', limit]);
+    await remove();
+  }
 });
 
 test("photos outlive their author's account, and go with the household", async () => {

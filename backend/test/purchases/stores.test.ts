@@ -3,10 +3,11 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { after, test } from 'node:test';
-import { createFamily, ok, startTestServer } from '../support/index.ts';
+import { DAY } from '@baby-log/domain/time';
+import { createFamily, createStorage, deviceOf, ok, startTestServer, testClock } from '../support/index.ts';
 import { createAppStoreStandIn } from './appStoreStandIn.ts';
 import { startPlayStandIn } from './playStandIn.ts';
-import { householdOf, localReceipt } from './support.ts';
+import { familyOnTrial, householdOf, localReceipt, logAt } from './support.ts';
 
 const folder = mkdtempSync(join(tmpdir(), 'baby-log-stores-'));
 const play = await startPlayStandIn(folder);
@@ -31,6 +32,37 @@ test('serve with no store says so, and takes no receipt', async (t) => {
   assert.match(bare.logs.join(), /No store is configured/);
   assert.deepEqual(await ok((await createFamily(bare)).mum.get('/purchases/stores')), { platforms: [] });
   assert.equal(await outcomeOf(localReceipt(), bare), 'store_not_configured');
+});
+
+test('with no store nobody is locked out, and trials count from when one is configured', async (t) => {
+  const [storage, clock] = [await createStorage(), testClock()];
+  let own = await startTestServer({ mode: 'serve', storage, clock, env: appStore.env });
+  t.after(() => own.close().then(storage.remove));
+  const early = await familyOnTrial(own);
+  let late;
+  async function restart(env, days) {
+    await own.close();
+    clock.advance(days * DAY);
+    own = await startTestServer({ mode: 'serve', storage, clock, env });
+    for (const family of late ? [early, late] : [early]) await (family.mum = deviceOf(own, family.mum.auth)).refresh();
+  }
+  const logs = async ({ mum, child }, count = 1) =>
+    (await logAt(mum, child, Array(count).fill(clock.now()))).every(Boolean);
+
+  await restart({}, 20);
+  late = await createFamily(own);
+  assert.deepEqual([await logs(early, 15), await logs(late, 15)], [true, true]);
+  await restart({}, 100);
+  for (const family of [early, late]) {
+    const { trialState, trialStartAt } = await householdOf(family.mum);
+    assert.deepEqual([trialState, trialStartAt, await logs(family)], ['notStarted', null, true]);
+  }
+
+  await restart(appStore.env, 0);
+  await restart(appStore.env, 13.9);
+  assert.deepEqual([await logs(early), await logs(late)], [true, true]);
+  await restart(appStore.env, 0.2);
+  assert.deepEqual([await logs(early), await logs(late)], [false, false]);
 });
 
 test('store settings that cannot work stop the server, by name', async () => {
