@@ -39,18 +39,19 @@ test('with no store nobody is locked out, and trials count from when one is conf
   let own = await startTestServer({ mode: 'serve', storage, clock, env: appStore.env });
   t.after(() => own.close().then(storage.remove));
   const early = await familyOnTrial(own);
-  let late;
+  const families = [early];
   async function restart(env, days) {
     await own.close();
     clock.advance(days * DAY);
     own = await startTestServer({ mode: 'serve', storage, clock, env });
-    for (const family of late ? [early, late] : [early]) await (family.mum = deviceOf(own, family.mum.auth)).refresh();
+    for (const family of families) await (family.mum = deviceOf(own, family.mum.auth)).refresh();
   }
   const logs = async ({ mum, child }, count = 1) =>
     (await logAt(mum, child, Array(count).fill(clock.now()))).every(Boolean);
 
   await restart({}, 20);
-  late = await createFamily(own);
+  const late = await createFamily(own);
+  families.push(late);
   assert.deepEqual([await logs(early, 15), await logs(late, 15)], [true, true]);
   await restart({}, 100);
   for (const family of [early, late]) {
