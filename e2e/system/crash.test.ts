@@ -54,7 +54,7 @@ test(`no acknowledged write is lost, and phones converge, when the server is kil
   assert.deepEqual(new Map(stored.map(({ id, note }) => [id, note])), logged);
   for (const { store } of phones) {
     assert.deepEqual(new Set(await store.read.rows([...logged.keys()])), new Set(stored));
-    assert.deepEqual(await store.read.attention(), { conflicts: [], refusals: [] });
+    assert.deepEqual(await store.read.attention(), { conflicts: [], refusals: [], contradictory: [] });
   }
   assert.ok(interrupted > 0);
   t.diagnostic(`${logged.size} entries; ${interrupted} of the kills left writes unacknowledged`);

@@ -62,10 +62,20 @@ export interface TimerChange {
 }
 
 /** Reads the timers again once `changed` is stored, but only in the lanes that its entries are or were in. */
-export async function rereadTimers(db: Db, before: Timer[], changed: Entry[], replaced: Entry[]): Promise<TimerChange> {
+export async function rereadTimers(
+  db: Db,
+  before: Timer[],
+  changed: Entry[],
+  replaced: Entry[],
+  childIds: string[],
+): Promise<TimerChange> {
   const touched = [...changed, ...replaced].filter(({ type }) => isTimerType(type));
   if (touched.length === 0) return { after: before, messages: [] };
-  const lanes = new Map(touched.map((entry) => [laneKey(entry), entry]));
+  // The household has one pump timer, so any child's session can end it.
+  const pumps = touched.some(({ type }) => type === 'pump')
+    ? lanesOf(childIds).filter(({ type }) => type === 'pump')
+    : [];
+  const lanes = new Map([...touched, ...pumps].map((lane) => [laneKey(lane), lane]));
   const lookback = await lookbackRows(db, lanes.values());
   const after = [...before.filter((timer) => !lanes.has(laneKey(timer))), ...runningTimers(lookback)];
 

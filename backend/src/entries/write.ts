@@ -72,7 +72,7 @@ async function store(tx: Tx, writer: MemberCaller, log: Log, { before, after, ro
   await saveRows(tx.db, latest);
 
   const timersBefore = timersOf(log.household);
-  const { after: timersAfter, messages } = await rereadTimers(tx.db, timersBefore, entries, replaced);
+  const { after: timersAfter, messages } = await rereadTimers(tx.db, timersBefore, entries, replaced, log.childIds);
   const household = {
     ...log.household,
     entryCountTotal: log.totals.live + countLive(entries) - countLive(replaced),

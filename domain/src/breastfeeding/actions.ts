@@ -7,13 +7,13 @@ import { otherSide, type Feed } from './nextSide.ts';
 /** Empty when the action no longer applies, as when another phone got there first. */
 export type FeedPatch = EntryPatch<'breastfeed'>;
 
-/** Joins neighbours on one side with no pause between them, and drops stretches of no length. */
+/** Joins neighbours on one side with no pause between them, and drops stretches of no length but the last. */
 function tidy(spans: readonly SideSpan[]): SideSpan[] {
   const kept: SideSpan[] = [];
   for (const span of spans) {
     const previous = kept.at(-1);
     if (previous?.side === span.side && previous.end === span.start) previous.end = span.end;
-    else if (span.end !== span.start || spans.length === 1) kept.push({ ...span });
+    else if (span.end !== span.start || span === spans.at(-1)) kept.push({ ...span });
   }
   return kept;
 }
@@ -67,10 +67,23 @@ export function pauseFeed(feed: Feed, now: number): FeedPatch {
   return withSpans(feed, spans);
 }
 
-/** "Wrong side": the latest stretch was really on the other side. No time moves. */
+/** "Wrong side": all since the last Switch, pauses or not, was really on the other side. No time moves. */
 export function relabelSide(feed: Feed): FeedPatch {
-  const last = feed.spans.at(-1);
-  return last ? withSpans(feed, [...feed.spans.slice(0, -1), { ...last, side: otherSide(last.side) }]) : {};
+  if (feed.spans.length === 0) return {};
+  const side = otherSide(currentSide(feed));
+  const since = feed.spans.map((span) => span.side).lastIndexOf(side);
+  return withSpans(
+    feed,
+    feed.spans.map((span, index) => (index > since ? { ...span, side } : span)),
+  );
+}
+
+/** Puts a running feed on its other side. A paused one stays paused, and will resume there. */
+export function swapSide(feed: Feed, now: number): FeedPatch {
+  const side = otherSide(currentSide(feed));
+  if (!isPaused(feed)) return feedOn(feed, side, now);
+  const pausedAt = feed.spans.at(-1)!.end!;
+  return withSpans(feed, [...feed.spans, { side, start: pausedAt, end: pausedAt }]);
 }
 
 /** Whether a child's latest feed was timed and stopped recently enough to be picked up again. */

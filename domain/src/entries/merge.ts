@@ -1,5 +1,7 @@
 import { toIso, toMs, type IsoTime } from '../time/index.ts';
+import { withApart } from './origin.ts';
 import { isTimerType, type Entry, type EntryDraft, type EntryPatch, type EntryUpload, type Field } from './types.ts';
+import { unitFields, withWholeUnit, type Part } from './units.ts';
 
 const PLAIN_FIELDS = ['childId', 'startAt', 'endAt', 'note', 'deleted'] as const;
 type PlainField = (typeof PLAIN_FIELDS)[number];
@@ -29,9 +31,16 @@ export function fieldsOf(version: Version): Fields {
   return fields;
 }
 
-/** The patch that sets one field. */
-export function patchFor(field: Field, value: unknown): EntryPatch {
+/** The patch that sets one field, or the merge unit. */
+export function patchFor(field: Part, value: unknown): EntryPatch {
   return field.startsWith(DATA_PREFIX) ? { data: { [field.slice(DATA_PREFIX.length)]: value } } : { [field]: value };
+}
+
+export function joinPatches(patches: readonly EntryPatch[]): EntryPatch {
+  return patches.reduce(
+    (all, patch) => ({ ...all, ...patch, ...(patch.data && { data: { ...all.data, ...patch.data } }) }),
+    {},
+  );
 }
 
 /** `entry` holding exactly these fields. Stamps equal to `updatedAt` are implied, which keeps rows small. */
@@ -65,23 +74,53 @@ export function beats(a: Stamped, b: Stamped | undefined): boolean {
   return a.value !== b.value && JSON.stringify(a.value) < JSON.stringify(b.value);
 }
 
-/** The fields in which `incoming` would win over `stored`. */
-export function newerFields(incoming: Version, stored: Entry | undefined): Fields {
-  const fields = fieldsOf(incoming);
-  if (stored)
-    for (const [field, held] of fieldsOf(stored)) {
-      const offered = fields.get(field);
-      if (offered && !beats(offered, held)) fields.delete(field);
-    }
-  return fields;
+function lastChange(unit: readonly Field[], fields: Fields): IsoTime {
+  return unit.reduce((last, field) => {
+    const at = fields.get(field)?.at ?? '';
+    return at > last ? at : last;
+  }, '');
 }
 
-/** Merges field by field. Gives back `stored` itself when `incoming` adds nothing. */
+/**
+ * The fields of a merge unit that `offered` replaces. The side that changed any of it last gives all of it. A client
+ * may stamp the fields one by one, so a value that wins with its unit is stamped anew where its own stamp would lose.
+ */
+function newerInUnit(unit: readonly Field[], offered: Fields, held: Fields): [Field, Stamped][] {
+  const [offeredAt, heldAt] = [lastChange(unit, offered), lastChange(unit, held)];
+  const newer: [Field, Stamped][] = [];
+  if (offeredAt < heldAt) return newer;
+  let winsTie: boolean | undefined;
+  for (const field of unit) {
+    const [ours, theirs] = [offered.get(field), held.get(field)];
+    if (!ours) continue;
+    const differs = !sameValue(ours.value, theirs?.value);
+    // Two edits with one stamp: the first value that differs decides for all.
+    const tied = differs && offeredAt === heldAt && ours.at === theirs?.at;
+    if (tied ? (winsTie ??= beats(ours, theirs)) : beats(ours, theirs)) newer.push([field, ours]);
+    else if (differs && offeredAt > heldAt) newer.push([field, { value: ours.value, at: offeredAt }]);
+  }
+  return newer;
+}
+
+/** The fields in which `incoming` would win over `stored`. */
+export function newerFields(incoming: Version, stored: Entry | undefined): Fields {
+  const offered = fieldsOf(incoming);
+  if (!stored) return offered;
+  const held = fieldsOf(stored);
+  const unit = unitFields(stored.type);
+  const alone = [...offered].filter(([field, stamped]) => !unit.includes(field) && beats(stamped, held.get(field)));
+  return new Map([...alone, ...newerInUnit(unit, offered, held)]);
+}
+
+/** Merges field by field, and the merge unit as one. Gives back `stored` itself when `incoming` adds nothing. */
 export function mergeEntry(stored: Entry, incoming: Version): Entry {
   const newer = newerFields(incoming, stored);
   const becomesTimed = incoming.timed === true && !stored.timed;
   if (newer.size === 0 && !becomesTimed) return stored;
-  return withFields(becomesTimed ? { ...stored, timed: true } : stored, new Map([...fieldsOf(stored), ...newer]));
+  const frame = { ...stored };
+  if (becomesTimed) frame.timed = true;
+  if (incoming.origin) frame.origin = withApart(stored.origin ?? incoming.origin, incoming.origin.apart);
+  return withFields(frame, new Map([...fieldsOf(stored), ...newer]));
 }
 
 /** The first version of an entry. */
@@ -99,16 +138,20 @@ export function createEntry(draft: EntryDraft & { id: string }, now: number): En
 }
 
 /**
- * Applies an edit, stamped later than the version it edits whatever the clock says. Only values that
- * differ are stamped, unless `restamp` is set, and `deleted` always is, so the later of an edit and a
- * delete wins. Gives back `entry` itself when nothing differs.
+ * Applies an edit, stamped later than the version it edits whatever the clock says. Only values that differ are
+ * stamped, with the rest of their merge unit, and `deleted` always is, so the later of an edit and a delete wins.
+ * Gives back `entry` itself when nothing differs, unless `restamp` asks for every value of the patch to be stamped.
  */
 export function editEntry(entry: Entry, patch: EntryPatch, now: number, restamp = false): Entry {
   const fields = fieldsOf(entry);
-  const changes = valuesOf(patch).filter(([field, value]) => restamp || !sameValue(fields.get(field)?.value, value));
-  if (changes.length === 0) return entry;
+  const values = valuesOf(withWholeUnit(entry, patch));
+  const changed = values.filter(([field, value]) => restamp || !sameValue(fields.get(field)?.value, value));
+  if (changed.length === 0) return entry;
+  const unit = unitFields(entry.type);
+  if (changed.some(([field]) => unit.includes(field)))
+    changed.push(...values.filter(([field]) => unit.includes(field)));
   const at = toIso(Math.max(now, toMs(entry.updatedAt) + 1));
   fields.set('deleted', { value: patch.deleted ?? false, at });
-  for (const [field, value] of changes) fields.set(field, { value, at });
+  for (const [field, value] of changed) fields.set(field, { value, at });
   return withFields(entry, fields);
 }

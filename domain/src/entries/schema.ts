@@ -73,7 +73,12 @@ export const uploadSchema = z.looseObject({
   createdAt: timeSchema.optional(),
   timed: z.boolean().optional(),
   origin: z
-    .strictObject({ childId: idSchema, startAt: timeSchema, apart: z.array(idSchema).max(MAX_APART).optional() })
+    .strictObject({
+      childId: idSchema,
+      startAt: timeSchema,
+      apart: z.array(idSchema).max(MAX_APART).optional(),
+      inferred: z.literal(true).optional(),
+    })
     .optional(),
   authorName: text.optional(),
   basedOn: timeSchema.nullish(),

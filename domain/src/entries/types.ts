@@ -73,6 +73,8 @@ export interface Origin {
   startAt: IsoTime;
   /** The ids of rows that are known to be other events. */
   apart?: string[];
+  /** It was noted at the row's first edit, as the client that started the timer gave none. */
+  inferred?: true;
 }
 
 export interface EntryBase {

@@ -1,6 +1,7 @@
 import { RESUME_WINDOW_MS, type Entry, type EntryPatch } from '../entries/index.ts';
 import { toIso } from '../time/index.ts';
 import type { LogEvent } from './events.ts';
+import { isPaused } from './running.ts';
 
 /** Whether Resume continues this sleep. Otherwise it starts a new one. */
 export function canResume(event: LogEvent, now: number): boolean {
@@ -16,5 +17,7 @@ export function patchForRow(event: LogEvent, row: Entry, patch: EntryPatch): Ent
   const moved = patch.startAt !== undefined || patch.childId !== undefined;
   const keptEnd = moved && event.needsReview && event.end !== null ? { endAt: toIso(event.end) } : {};
   const endsBeforeRow = typeof patch.endAt === 'string' && patch.endAt <= row.startAt;
-  return { ...keptEnd, ...(endsBeforeRow ? { startAt: toIso(event.start) } : {}), ...patch };
+  // A pause on one phone would no longer count for the other's row once both are stopped.
+  const keptPause = patch.endAt && event.rows.length > 1 && isPaused(event) ? { data: event.data } : {};
+  return { ...keptEnd, ...keptPause, ...(endsBeforeRow ? { startAt: toIso(event.start) } : {}), ...patch };
 }

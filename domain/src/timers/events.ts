@@ -1,18 +1,8 @@
-import {
-  beats,
-  fieldsOf,
-  isTimerType,
-  withFields,
-  type Entry,
-  type EntryType,
-  type Fields,
-  type Typed,
-} from '../entries/index.ts';
-import { MINUTE, toIso, toMs } from '../time/index.ts';
+import { isTimerType, type Entry, type EntryType, type Typed } from '../entries/index.ts';
+import { toIso, toMs, type IsoTime } from '../time/index.ts';
+import { combine } from './combine.ts';
+import { groupRows, laneOf, startedByApp } from './sameness.ts';
 import { readSides, toSegments, type SideReading } from './sides.ts';
-
-/** Overlapping timers that start this close together are one event, started on two phones. */
-export const SAME_TIMER_WINDOW_MS = 10 * MINUTE;
 
 interface EventBase {
   /** The id of its earliest row. */
@@ -38,38 +28,14 @@ export type LogEvent<T extends EntryType = EntryType> = {
   [K in T]: EventBase & Typed<K> & (K extends 'breastfeed' ? SideReading : unknown);
 }[T];
 
-function byStart(a: Entry, b: Entry): number {
-  if (a.startAt !== b.startAt) return a.startAt < b.startAt ? -1 : 1;
-  return a.id < b.id ? -1 : 1;
+interface Reading {
+  rows: Entry[];
+  entry: Entry;
+  /** Where the next event begins, if that cuts this one short. */
+  nextStart?: IsoTime;
 }
 
-export function joinNotes(sources: readonly { note?: string | null }[]): string | null {
-  return [...new Set(sources.flatMap(({ note }) => (note ? [note] : [])))].join('\n') || null;
-}
-
-/** The rows of one event as a single entry: the earliest start, every note, and any stop. */
-function combine(rows: Entry[]): Entry {
-  const first = rows[0]!;
-  if (rows.length === 1) return first;
-  const fields: Fields = new Map();
-  for (const row of rows) {
-    for (const [field, stamped] of fieldsOf(row)) {
-      if (field === 'endAt' && stamped.value === null) continue;
-      if (beats(stamped, fields.get(field))) fields.set(field, stamped);
-    }
-  }
-  return { ...withFields({ ...first, endAt: null }, fields), startAt: first.startAt, note: joinNotes(rows) };
-}
-
-function isSameTimer(group: Entry[], row: Entry): boolean {
-  const { startAt } = group[0]!;
-  if (row.startAt === startAt) return true;
-  const { endAt } = combine(group);
-  return (endAt === null || endAt > row.startAt) && toMs(row.startAt) - toMs(startAt) <= SAME_TIMER_WINDOW_MS;
-}
-
-function toEvent(rows: Entry[], nextStart: string | undefined): LogEvent {
-  const entry = combine(rows);
+function toEvent({ rows, entry, nextStart }: Reading): LogEvent {
   const endAt = entry.endAt ?? nextStart ?? null;
   const start = toMs(entry.startAt);
   const event = {
@@ -95,46 +61,30 @@ function toEvent(rows: Entry[], nextStart: string | undefined): LogEvent {
   return event;
 }
 
-interface Group {
-  rows: Entry[];
-  nextStart?: string;
-}
-
-/** The latest group of one child and type, and the latest one that another timer could still join. */
-interface Lane {
-  last?: Group;
-  timer?: Group;
+/** Whether `next`, which is of its lane and starts no earlier, shows that a running timer was forgotten. */
+function cutsShort(next: Reading, timer: Reading): boolean {
+  const related = next.entry.childId === timer.entry.childId || [...timer.rows, ...next.rows].some(startedByApp);
+  return related && (next.entry.startAt > timer.entry.startAt || next.entry.endAt === null);
 }
 
 /**
  * Reads rows as events, earliest first, leaving out deleted ones. It rewrites no row, and the order
- * of `rows` does not matter. At most one event of a child and type is running.
+ * of `rows` does not matter. At most one event of a lane is running.
  */
 export function readEvents(rows: readonly Entry[]): LogEvent[] {
-  const groups: Group[] = [];
-  const lanes = new Map<string, Lane>();
-  for (const row of rows.filter(({ deleted }) => !deleted).sort(byStart)) {
-    if (!isTimerType(row.type)) {
-      groups.push({ rows: [row] });
-      continue;
-    }
-    const key = row.type + row.childId;
-    const lane = lanes.get(key) ?? {};
-    lanes.set(key, lane);
-    const timed = row.timed === true || row.endAt === null;
-    if (timed && lane.timer && isSameTimer(lane.timer.rows, row)) {
-      lane.timer.rows.push(row);
-      continue;
-    }
-    const group: Group = { rows: [row] };
-    groups.push(group);
-    for (const earlier of [lane.last, lane.timer]) {
-      if (earlier && earlier.rows[0]!.startAt < row.startAt) earlier.nextStart ??= row.startAt;
-    }
-    lane.last = group;
-    if (timed) lane.timer = group;
+  const readings = groupRows(rows).map((own): Reading => ({ rows: own, entry: combine(own) }));
+  const running = new Map<string, Reading[]>();
+  for (const reading of readings) {
+    const { entry } = reading;
+    if (!isTimerType(entry.type) || (running.size === 0 && entry.endAt !== null)) continue;
+    const lane = laneOf(entry);
+    const timers = running.get(lane) ?? [];
+    for (const timer of timers) if (cutsShort(reading, timer)) timer.nextStart = entry.startAt;
+    const left = [...timers, reading].filter((timer) => timer.entry.endAt === null && !timer.nextStart);
+    if (left.length > 0) running.set(lane, left);
+    else running.delete(lane);
   }
-  return groups.map(({ rows: own, nextStart }) => toEvent(own, nextStart));
+  return readings.map(toEvent);
 }
 
 /** An event in wire form, as `GET /timers`, `timer.*` messages and exports give it. */
@@ -147,6 +97,6 @@ export function eventToEntry(event: LogEvent): Entry {
   return {
     ...entry,
     type: 'breastfeed',
-    data: { segments: toSegments([...opening, ...event.spans]), lastSide: event.lastSide },
+    data: { ...event.data, segments: toSegments([...opening, ...event.spans]), lastSide: event.lastSide },
   };
 }

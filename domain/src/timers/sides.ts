@@ -27,7 +27,9 @@ export function readSides(data: EntryData['breastfeed'], start: number, end: num
   raw.forEach((segment, index) => {
     const from = index === 0 ? start : Math.max(segment.start, start);
     const to = Math.min(segment.end, raw[index + 1]?.start ?? Infinity, end ?? Infinity);
-    if (to > from) spans.push({ side: segment.side, start: from, end: to === Infinity ? null : to });
+    // A running feed may wait, paused, on a side that has had no time yet.
+    const waits = end === null && to === from && index === raw.length - 1;
+    if (to > from || waits) spans.push({ side: segment.side, start: from, end: to === Infinity ? null : to });
   });
   if (spans.length === 0 && raw[0]) spans.push({ side: raw[0].side, start, end: start });
   return { spans, lastSide: data.lastSide === null ? null : (spans.at(-1)?.side ?? data.lastSide ?? null) };

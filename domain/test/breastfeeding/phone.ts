@@ -39,7 +39,9 @@ export class Phone {
   }
 
   add(draft: EntryDraft, now: number) {
-    this.write(createEntry({ id: randomUUID(), ...draft }, now), now);
+    const { childId, startAt, endAt } = draft;
+    const origin = endAt === null ? { origin: { childId, startAt, apart: [...this.rows.keys()] } } : {};
+    this.write(createEntry({ id: randomUUID(), ...draft, ...origin }, now), now);
   }
 
   change(feed: Feed, patch: EntryPatch, now: number) {

@@ -1,16 +1,11 @@
-import { isTimerType } from '@baby-log/domain/entries';
 import { timeBucket } from '@baby-log/domain/stats';
 import { count } from '../stats/count.ts';
 import type { LogStore } from '../store/logStore.ts';
 import type { SyncLoop } from '../sync/syncLoop.ts';
 
-/** Counts logging and the health of syncing for the anonymous statistics. */
+/** Counts the health of syncing for the anonymous statistics. */
 export function countUse(store: LogStore, sync: SyncLoop): void {
-  store.subscribe(({ logged = [], conflicts, refusals }) => {
-    for (const { type, endAt } of logged) {
-      count(`entry_logged.${type}`);
-      if (endAt === null && isTimerType(type)) count(`timer_started.${type}`);
-    }
+  store.subscribe(({ conflicts, refusals }) => {
     if (conflicts) count('sync.conflict');
     if (refusals) count('sync.refused');
   });

@@ -1,19 +1,16 @@
 import {
   checkEntry,
   createEntry,
-  editEntry,
   newerFields,
+  partOf,
   withEdit,
   type Entry,
   type EntryDraft,
-  type EntryPatch,
   type PendingEntry,
   type Problem,
 } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
-import { patchForRow } from '@baby-log/domain/timers';
 import type { Clock } from './clock.ts';
-import type { EditableEvent } from './events.ts';
 import type { Unsaved } from './rows.ts';
 
 /** A write that breaks a rule of the log. Nothing was stored. */
@@ -45,21 +42,11 @@ export function newEntry(draft: EntryDraft & { id: string }, owner: Owner, clock
   return { local, server: undefined, edits: [{ at: local.updatedAt, ...reading }] };
 }
 
-/** The rows that these patches change, as they are then. A conflict over a changed field is settled by it. */
-export function editRows(clock: Clock, changes: [PendingEntry, EntryPatch][]): Unsaved[] {
+/** A row after an edit has made it `draft`. A conflict over a part that it changes is settled by it. */
+export function edited(pending: PendingEntry, draft: Entry, clock: Clock): Unsaved {
   const reading = clock.reading();
-  return changes.flatMap(([pending, patch]) => {
-    const row = pending.local;
-    const draft = editEntry(row, patch, reading.now);
-    if (draft === row) return [];
-    const local = checked(draft, row, reading.now);
-    return { ...withEdit(pending, local, reading), settles: [...newerFields(local, row).keys()] };
-  });
-}
-
-export function editEvent(clock: Clock, { event, rows }: EditableEvent, patch: EntryPatch): Unsaved[] {
-  return editRows(
-    clock,
-    rows.map((row) => [row, patchForRow(event, row.local, patch)]),
-  );
+  const local = checked(draft, pending.local, reading.now);
+  const changed = [...newerFields(local, pending.local).keys()];
+  const settles = changed.flatMap((field) => [field, partOf(local.type, field)]);
+  return { ...withEdit(pending, local, reading), settles };
 }

@@ -1,12 +1,6 @@
-import { ENTRY_TYPES, type Entry, type EntryType, type PendingEntry, type TimerType } from '@baby-log/domain/entries';
-import { DAY } from '@baby-log/domain/time';
-import {
-  lookbackMs,
-  readEvents,
-  SAME_TIMER_WINDOW_MS,
-  TIMER_LOOKBACK_MS,
-  type LogEvent,
-} from '@baby-log/domain/timers';
+import type { Entry, EntryType, PendingEntry, TimerType } from '@baby-log/domain/entries';
+import { DAY, HOUR } from '@baby-log/domain/time';
+import { lookbackMs, readEvents, EVENT_SPREAD_MS, TIMER_LOOKBACK_MS, type LogEvent } from '@baby-log/domain/timers';
 import { selectJson, type Sql } from './database.ts';
 import { selectEditable } from './rows.ts';
 
@@ -19,22 +13,29 @@ export interface EventFilter<T extends EntryType = EntryType> {
 /** Later than any time, and its negative earlier. */
 export const END_OF_TIME = 8e15;
 
-/** Takes the filter's child as ?1 and its types as ?2. */
-export const MATCHES_FILTER = `(?1 IS NULL OR child_id = ?1 OR type = 'pump') AND type IN (SELECT value FROM json_each(?2))`;
+/** Takes the filter's child as ?1 and its types as ?2. With no types it passes those of later versions too. */
+export const MATCHES_FILTER = `(?1 IS NULL OR child_id = ?1 OR type = 'pump')
+  AND (?2 IS NULL OR type IN (SELECT value FROM json_each(?2)))`;
 
-export function filterParams({ childId, types }: EventFilter): [string | null, string] {
-  return [childId ?? null, JSON.stringify(types ?? ENTRY_TYPES)];
+export function filterParams({ childId, types }: EventFilter): [string | null, string | null] {
+  return [childId ?? null, types ? JSON.stringify(types) : null];
 }
 
-/** Each child and type that passes the filter, found by hopping along the index rather than scanning it. */
-const LANES = `
+/** Each child that has entries, found by hopping along the index rather than scanning it. */
+const CHILDREN = `
   WITH RECURSIVE children(id) AS (
     SELECT min(child_id) FROM entries WHERE deleted = 0
     UNION ALL
     SELECT (SELECT min(child_id) FROM entries WHERE deleted = 0 AND child_id > children.id) FROM children WHERE id IS NOT NULL
-  ), lanes(child_id, type) AS (
-    SELECT c.id, value FROM children c, json_each(?2) WHERE c.id IS NOT NULL AND (?1 IS NULL OR c.id = ?1 OR value = 'pump')
   )`;
+
+/** Each child and type that passes the filter, found in the same way. */
+const LANES = `${CHILDREN}, pairs(child_id, type) AS (
+    SELECT id, '' FROM children WHERE id IS NOT NULL
+    UNION ALL
+    SELECT child_id, (SELECT min(type) FROM entries WHERE deleted = 0 AND child_id = pairs.child_id AND type > pairs.type)
+    FROM pairs WHERE type IS NOT NULL
+  ), lanes AS (SELECT * FROM pairs WHERE type > '' AND ${MATCHES_FILTER})`;
 
 const inLane = (row: string, lane: string): string =>
   `${row}.deleted = 0 AND ${row}.child_id = ${lane}.child_id AND ${row}.type = ${lane}.type`;
@@ -43,30 +44,38 @@ const inLane = (row: string, lane: string): string =>
 export const MEDICINE_WINDOW_MS = 2 * DAY;
 
 /** Of each lane: the latest row, ?3 more, and those that start shortly before them. */
-const latest = (column: string): string => `${LANES}
-  SELECT e.${column} FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
+const LATEST = `${LANES}
+  SELECT e.body FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
   AND e.start_at >= coalesce(
     (SELECT start_at FROM entries x WHERE ${inLane('x', 'lanes')} ORDER BY start_at DESC LIMIT 1 OFFSET ?3), ${-END_OF_TIME}
   ) - CASE lanes.type WHEN 'sleep' THEN ${lookbackMs('sleep')} WHEN 'health' THEN ${MEDICINE_WINDOW_MS} ELSE ${TIMER_LOOKBACK_MS} END`;
-const LATEST = latest('body');
-const IS_LATEST = `e.rowid IN (${latest('rowid')})`;
 
-/** The rows that a row's event is read with: its neighbours, up to the first that cannot be part of it. */
+/**
+ * The rows that these rows' events are read with: their neighbours, up to the first that cannot be part of one.
+ * Rows of one hour share a search, so that a crowd of them costs no more than its size. It needs `children`.
+ */
 const around = (source: string): string => `
-  SELECT n.rowid FROM (SELECT * FROM ${source}) r
-  CROSS JOIN entries n ON ${inLane('n', 'r')} AND n.start_at BETWEEN r.start_at - ${TIMER_LOOKBACK_MS} AND coalesce(
-    (SELECT min(start_at) FROM entries x WHERE ${inLane('x', 'r')} AND x.start_at > r.start_at + ${SAME_TIMER_WINDOW_MS}), ${END_OF_TIME}
+  SELECT n.rowid FROM (
+    SELECT child_id, type, min(start_at) AS first, max(start_at) AS last FROM ${source}
+    GROUP BY child_id, type, start_at / ${HOUR}
+  ) r
+  CROSS JOIN children c ON c.id = r.child_id OR r.type = 'pump'
+  CROSS JOIN entries n ON n.deleted = 0 AND n.child_id = c.id AND n.type = r.type
+  AND n.start_at BETWEEN r.first - ${TIMER_LOOKBACK_MS} AND coalesce(
+    (SELECT min(start_at) FROM entries x
+     WHERE x.deleted = 0 AND x.child_id = c.id AND x.type = r.type AND x.start_at > r.last + ${EVENT_SPREAD_MS}), ${END_OF_TIME}
   )`;
 const aroundFew = (index: string, condition: string): string =>
   around(`entries INDEXED BY ${index} WHERE deleted = 0 AND ${condition} AND start_at < ?4 AND ${MATCHES_FILTER}`);
 const AROUND_OPEN_TIMERS = aroundFew('entries_open', 'end_at IS NULL');
-const IS_AROUND_ROW = `e.rowid IN (${around('entries WHERE id = ? AND deleted = 0')})`;
+const AROUND_CROSSED = around('entries WHERE deleted = 0 AND end_at < start_at');
+const IS_AROUND_ROW = `e.rowid IN (${CHILDREN} ${around('entries WHERE id = ? AND deleted = 0')})`;
 
 /** What lasts into a window from ?3 to ?4 starts at most a day before it, or is one of the few longer or open rows. */
 const WINDOW = `${LANES}
   SELECT body FROM entries WHERE rowid IN (
     SELECT e.rowid FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
-    AND e.start_at BETWEEN ?3 - ${DAY + TIMER_LOOKBACK_MS} AND ?4 + ${SAME_TIMER_WINDOW_MS}
+    AND e.start_at BETWEEN ?3 - ${DAY + TIMER_LOOKBACK_MS} AND ?4 + ${EVENT_SPREAD_MS}
     UNION ALL ${aroundFew('entries_long', `end_at - start_at > ${DAY} AND end_at >= ?3`)}
     UNION ALL ${AROUND_OPEN_TIMERS}
   )`;
@@ -91,8 +100,13 @@ export async function latestEvents<T extends EntryType>(
     }) as LogEvent<T>[];
 }
 
-export function latestRows(sql: Sql): Promise<PendingEntry[]> {
-  return selectEditable(sql, IS_LATEST, [...filterParams({}), 0]);
+/** The latest event of each child and type, and some just before it, earliest first. */
+export async function recentEvents(sql: Sql, filter: EventFilter = {}): Promise<LogEvent[]> {
+  return readEvents(await selectJson<Entry>(sql, LATEST, [...filterParams(filter), 0]));
+}
+
+export async function runningEvents(sql: Sql, filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
+  return (await recentEvents(sql, filter)).filter((event): event is LogEvent<TimerType> => event.end === null);
 }
 
 /** The events that start in, or last into, the time from `from` up to but not including `to`; earliest first. */
@@ -109,9 +123,29 @@ export async function eventsBetween<T extends EntryType>(
 }
 
 export async function forgottenTimers(sql: Sql): Promise<LogEvent<TimerType>[]> {
-  const query = `SELECT body FROM entries WHERE rowid IN (${AROUND_OPEN_TIMERS})`;
+  const query = `${CHILDREN} SELECT body FROM entries WHERE rowid IN (${AROUND_OPEN_TIMERS})`;
   const rows = await selectJson<Entry>(sql, query, [...filterParams({}), null, END_OF_TIME]);
   return readEvents(rows).filter(({ needsReview }) => needsReview) as LogEvent<TimerType>[];
+}
+
+/** The events that end before they start, as one phone's start and another's end can leave them. */
+export async function contradictoryEvents(sql: Sql): Promise<LogEvent[]> {
+  const rows = await selectJson<Entry>(sql, `${CHILDREN} SELECT body FROM entries WHERE rowid IN (${AROUND_CROSSED})`);
+  return readEvents(rows).filter(({ contradictory }) => contradictory);
+}
+
+/** How many of the rows stored last a new timer is told apart from, wherever they have since been moved or deleted. */
+const LAST_STORED = 100;
+
+/** The rows of a type that could come to be read with one that starts at `start`. */
+export function rowsNear(sql: Sql, type: EntryType, start: number): Promise<Entry[]> {
+  return selectJson(
+    sql,
+    `SELECT body FROM entries INDEXED BY entries_by_start
+     WHERE deleted = 0 AND type = ?1 AND start_at BETWEEN ?2 - ${TIMER_LOOKBACK_MS} AND ?2 + ${TIMER_LOOKBACK_MS}
+     UNION ALL SELECT body FROM entries WHERE rowid > (SELECT max(rowid) FROM entries) - ${LAST_STORED} AND type = ?1`,
+    [type, start],
+  );
 }
 
 export interface EditableEvent {
@@ -120,14 +154,9 @@ export interface EditableEvent {
   rows: PendingEntry[];
 }
 
-/** Of `events`, which were read from `rows`, the one that a row is part of. */
-export function findEvent(events: LogEvent[], rows: PendingEntry[], rowId: string): EditableEvent | undefined {
-  const event = events.find((event) => event.rows.some(({ id }) => id === rowId));
-  return event && { event, rows: event.rows.flatMap((row) => rows.filter(({ local }) => local === row)) };
-}
-
 /** The event that a row is part of, unless the row is deleted. */
 export async function eventOf(sql: Sql, rowId: string): Promise<EditableEvent | undefined> {
-  const rows = await selectEditable(sql, IS_AROUND_ROW, [rowId]);
-  return findEvent(readEvents(rows.map(({ local }) => local)), rows, rowId);
+  const rows = new Map((await selectEditable(sql, IS_AROUND_ROW, [rowId])).map((row) => [row.local, row]));
+  const event = readEvents([...rows.keys()]).find((each) => each.rows.some(({ id }) => id === rowId));
+  return event && { event, rows: event.rows.map((row) => rows.get(row)!) };
 }

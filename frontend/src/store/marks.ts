@@ -2,8 +2,9 @@ import { clashWinner, type Clash, type Entry } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ApiError } from '@baby-log/domain/wire';
 import { selectJson, type Sql } from './database.ts';
+import { contradictoryEvents } from './events.ts';
 
-/** A field that this phone and another both changed. `store.resolve` settles it. */
+/** A field or merge unit that this phone and another both changed. The `resolve` command settles it. */
 export interface Conflict extends Clash {
   /** The row, which may be deleted. */
   entry: Entry;
@@ -20,9 +21,11 @@ export interface Refusal {
 export interface Attention {
   conflicts: Conflict[];
   refusals: Refusal[];
+  /** Events whose end lies before their start. Giving them their times again mends them. */
+  contradictory: LogEvent[];
 }
 
-export interface Mark extends Attention {
+export interface Mark extends Omit<Attention, 'contradictory'> {
   /** An event whose end lies before its start is a `conflict` too, with no `conflicts` to choose from. */
   state: 'pending' | 'conflict' | 'refused';
 }
@@ -51,7 +54,11 @@ function refusals(sql: Sql): Promise<Refusal[]> {
 }
 
 export async function attention(sql: Sql): Promise<Attention> {
-  return { conflicts: await conflicts(sql), refusals: await refusals(sql) };
+  return {
+    conflicts: await conflicts(sql),
+    refusals: await refusals(sql),
+    contradictory: await contradictoryEvents(sql),
+  };
 }
 
 /** The mark of each event that has one, by event id. The others are synced. */
@@ -66,10 +73,9 @@ export async function marks(sql: Sql, events: readonly LogEvent[]): Promise<Reco
     const id = eventIds.get(rowId);
     return id === undefined ? undefined : (found[id] = { conflicts: [], refusals: [], ...found[id], state });
   };
-  const open = await attention(sql);
   for (const { entry_id } of queued) mark(entry_id, 'pending');
   for (const { id, contradictory } of events) if (contradictory) mark(id, 'conflict');
-  for (const conflict of open.conflicts) mark(conflict.entry.id, 'conflict')?.conflicts.push(conflict);
-  for (const refusal of open.refusals) mark(refusal.entry.id, 'refused')?.refusals.push(refusal);
+  for (const conflict of await conflicts(sql)) mark(conflict.entry.id, 'conflict')?.conflicts.push(conflict);
+  for (const refusal of await refusals(sql)) mark(refusal.entry.id, 'refused')?.refusals.push(refusal);
   return found;
 }

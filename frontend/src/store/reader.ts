@@ -9,10 +9,11 @@ import {
   forgottenTimers,
   latestEvents,
   MATCHES_FILTER,
+  recentEvents,
+  runningEvents,
   type EventFilter,
 } from './events.ts';
 import { attention, marks, type Attention, type Mark } from './marks.ts';
-import { runningIn, type Present } from './present.ts';
 import { rowsById } from './rows.ts';
 
 export interface EventPage<T extends EntryType = EntryType> {
@@ -25,21 +26,19 @@ export interface EventPage<T extends EntryType = EntryType> {
 /** Reads the log a window at a time: but for an unbounded `between`, no read grows with the history. */
 export class LogReader {
   private readonly db: Database;
-  private readonly present: Present;
 
-  constructor(db: Database, present: Present) {
+  constructor(db: Database) {
     this.db = db;
-    this.present = present;
   }
 
-  /** The latest event of each child and type, and some just before it, earliest first. Usually needs no query. */
+  /** The latest event of each child and type, and some just before it, earliest first. */
   recent(): Promise<readonly LogEvent[]> {
-    return this.present.events();
+    return this.db.read((sql) => recentEvents(sql));
   }
 
   /** The running timers, earliest first: at most one for a child and type. */
-  async timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
-    return runningIn(await this.present.events(), filter);
+  timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
+    return this.db.read((sql) => runningEvents(sql, filter));
   }
 
   /** The timers that nobody stopped and that a later event has ended, earliest first. */

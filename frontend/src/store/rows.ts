@@ -1,4 +1,4 @@
-import type { Edit, Entry, Field, PendingEntry } from '@baby-log/domain/entries';
+import type { Edit, Entry, Part, PendingEntry } from '@baby-log/domain/entries';
 import { selectJson, type Sql, type SqlValue } from './database.ts';
 
 const epochMs = (key: string): string => `CAST(round(unixepoch(value ->> '$.${key}', 'subsec') * 1000) AS INTEGER)`;
@@ -77,7 +77,7 @@ export const SAVING_VIEW = `
 
 export interface Unsaved extends PendingEntry {
   /** The fields whose conflicts this version settles. */
-  settles?: Field[];
+  settles?: Part[];
 }
 
 /** Stores entries with their place in the queue. One that is already queued keeps its place, and is tried again if it was refused. */

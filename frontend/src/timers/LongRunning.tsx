@@ -13,7 +13,7 @@ export function LongRunning({ timer, actions }: TimerProps): ReactElement | null
   const { t } = useTranslation('home');
   const now = useNow(MINUTE, timer.start);
   const [confirmedAt, setConfirmedAt] = useState<number>();
-  if (!seemsForgotten(timer, now, confirmedAt)) return null;
+  if (!seemsForgotten({ ...timer, start: confirmedAt ?? timer.start }, now)) return null;
   return (
     <EndQuestion
       testID={`forgotten-${timer.type}`}

@@ -1,4 +1,4 @@
-import { patchFor, type EntryPatch, type Field } from '@baby-log/domain/entries';
+import { patchFor, type EntryPatch, type Part } from '@baby-log/domain/entries';
 import type { LogStore } from '../../store/logStore.ts';
 import type { Conflict } from '../../store/marks.ts';
 
@@ -7,7 +7,7 @@ export type Version = 'mine' | 'theirs';
 /** Conflicts of one entry that only make sense together, and so are settled by one choice. */
 export type Dispute = [Conflict, ...Conflict[]];
 
-const TIME_FIELDS: Field[] = ['startAt', 'endAt', 'data.segments'];
+const TIME_FIELDS: Part[] = ['startAt', 'endAt', 'data.segments'];
 
 /** A start and an end are one question: either from one phone with the other from another could cross. */
 export function disputesOf(conflicts: readonly Conflict[]): Dispute[] {

@@ -1,0 +1,209 @@
+import { LONG_MS, seemsForgotten, stopTimer } from '@baby-log/domain/corrections';
+import { isTimerType, type TimerType } from '@baby-log/domain/entries';
+import type { Countable } from '@baby-log/domain/stats';
+import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
+import { canLog, type TrialFacts } from '@baby-log/domain/trial';
+import { EntryError } from '../store/edits.ts';
+import type { LogStore } from '../store/logStore.ts';
+import type { Conflict } from '../store/marks.ts';
+import type { Step, Writing } from '../store/writing.ts';
+import type { Outcome, Question } from './outcome.ts';
+
+export interface CommandContext {
+  store: LogStore;
+  /** The household as it stands; nothing if that is not known, which locks nobody out. */
+  trial(): TrialFacts | null | undefined | Promise<TrialFacts | null | undefined>;
+  count(counter: Countable): void;
+}
+
+type Timer = LogEvent<TimerType>;
+
+/** The questions that the user has agreed to. */
+interface Agreed {
+  long: boolean;
+  /** The ids of the rows of the timers that may be stopped. */
+  stops: string[];
+}
+
+/** Ends a command, and rolls back what it has written. */
+class Halt extends Error {
+  readonly reason: Question | { kind: 'blocked'; by: LogEvent };
+
+  constructor(reason: Halt['reason']) {
+    super(reason.kind);
+    this.reason = reason;
+  }
+}
+
+/** One try at a command, inside its transaction. */
+export class Action {
+  readonly log: Writing;
+  /** When the user acted. */
+  readonly at: number;
+  /** What is counted once the command is stored. */
+  readonly counts: Countable[] = [];
+  conflicts: Conflict[] = [];
+  /** Conflicts that the command settled, and that Undo opens again. */
+  settled: readonly Conflict[] = [];
+  private readonly agreed: Agreed;
+
+  constructor(log: Writing, at: number, agreed: Agreed) {
+    this.log = log;
+    this.at = at;
+    this.agreed = agreed;
+  }
+
+  count(counter: Countable): void {
+    this.counts.push(counter);
+  }
+
+  block(by: LogEvent): never {
+    throw new Halt({ kind: 'blocked', by });
+  }
+
+  /** Returns only if the user has agreed to these timers' end. */
+  askToStop(timers: Timer[]): void {
+    const unasked = timers.filter(({ rows }) => !rows.some(({ id }) => this.agreed.stops.includes(id)));
+    if (unasked.length > 0) throw new Halt({ kind: 'stopRunning', timers: unasked });
+  }
+
+  /** Returns only if a timer that has been set running does run, and is not ended at once by a later event. */
+  async checkRuns(id: string): Promise<void> {
+    const event = await this.log.event(id);
+    if (event?.needsReview) this.block((await this.log.latest(event, id))!);
+  }
+
+  /** Returns only if the event has a likely length, had this length `before`, or the user has agreed to it. */
+  async checkLength(id: string, before?: LogEvent): Promise<void> {
+    const event = await this.log.event(id);
+    if (!event || !isTimerType(event.type) || this.agreed.long) return;
+    const ms = elapsedMs(event, this.at);
+    if (ms > LONG_MS[event.type] && ms > (before ? elapsedMs(before, this.at) : 0))
+      throw new Halt({ kind: 'long', event, ms });
+  }
+}
+
+interface Command {
+  /** It adds to the log or sets a timer running, which takes the trial or the unlock. */
+  logs?: boolean;
+  /** It adds, moves or removes an event, which can end another's timer or let a forgotten one run again. */
+  places?: boolean;
+  /** It writes a history, which is uploaded beside live changes. */
+  bulk?: boolean;
+  at?: number;
+  /** Gives the events that it acted on: by id, or themselves if they are no longer in the log. */
+  work(action: Action): Promise<(string | LogEvent)[]>;
+  /** Counted when it is undone. */
+  undone?: Countable;
+}
+
+const touches = (steps: ReadonlyMap<string, Step>, { rows }: LogEvent): boolean => rows.some(({ id }) => steps.has(id));
+
+const includes = (timers: Timer[], { id }: Timer): boolean => timers.some((timer) => timer.id === id);
+
+/** Of the timers that ran `before` a write, those that it has ended without acting on them. */
+async function cutShort(log: Writing, before: Timer[]): Promise<Timer[]> {
+  const others = before.filter((timer) => !touches(log.steps, timer));
+  if (others.length === 0) return [];
+  const running = await log.timers();
+  return others.filter((timer) => !includes(running, timer));
+}
+
+/** A forgotten timer has no end worth storing. It is left to read as ended by the next event, and asks for its end. */
+async function stopCutShort(action: Action, before: Timer[]): Promise<void> {
+  const timers = await cutShort(action.log, before);
+  action.askToStop(timers);
+  for (const timer of timers)
+    if (!seemsForgotten(timer, action.at)) await action.log.change(timer.id, (event) => stopTimer(event, action.at));
+}
+
+/** What a command has stored. */
+interface Stored {
+  action: Action;
+  events: LogEvent[];
+  /** The timers that ran before it, and the forgotten ones that run again since it took away what had ended them. */
+  ran: Timer[];
+  revived: Timer[];
+}
+
+async function attempt(action: Action, command: Command): Promise<Stored> {
+  const { log } = action;
+  const ran = await log.timers();
+  const acted = await command.work(action);
+  let revived: Timer[] = [];
+  if (command.places) {
+    await stopCutShort(action, ran);
+    revived = (await log.timers()).filter((timer) => !touches(log.steps, timer) && !includes(ran, timer));
+  }
+  const events: LogEvent[] = [];
+  for (const each of acted) {
+    const event = typeof each === 'string' ? await log.event(each) : each;
+    if (event) events.push(event);
+  }
+  return { action, events, ran, revived };
+}
+
+/** Rolls an Undo back. */
+class NotUndone extends Error {}
+
+async function revert(log: Writing, { action, ran, revived }: Stored, bulk: boolean): Promise<void> {
+  const { steps } = action.log;
+  const running = (await log.timers()).filter((timer) => !includes(revived, timer));
+  if (!(await log.revert(steps, bulk)) || (await cutShort(log, running)).length > 0) throw new NotUndone();
+  // A stopped timer cannot run again once the next has begun. A deleted one comes back all the same, for review.
+  for (const { id } of ran)
+    if (steps.get(id)?.after.deleted === false && (await log.event(id))?.needsReview) throw new NotUndone();
+  for (const conflict of action.settled) await log.addConflicts(conflict.entry.id, [conflict]);
+}
+
+async function undo({ store, count }: CommandContext, command: Command, stored: Stored): Promise<boolean> {
+  try {
+    await store.write((log) => revert(log, stored, command.bulk ?? false));
+  } catch (error) {
+    if (error instanceof NotUndone || error instanceof EntryError) return false;
+    throw error;
+  }
+  const counter =
+    command.undone ??
+    (stored.ran.some((timer) => timer.type === 'breastfeed' && touches(stored.action.log.steps, timer)) &&
+      'feed_corrected');
+  if (counter) count(counter);
+  return true;
+}
+
+function withAnswer(agreed: Agreed, question: Question): Agreed {
+  if (question.kind === 'long') return { ...agreed, long: true };
+  return { ...agreed, stops: [...agreed.stops, ...question.timers.flatMap(({ rows }) => rows.map(({ id }) => id))] };
+}
+
+/** Checks the trial, writes all or nothing, counts, and gives the outcome. An invalid value throws an `EntryError`. */
+export async function run(
+  context: CommandContext,
+  command: Command,
+  agreed: Agreed = { long: false, stops: [] },
+): Promise<Outcome> {
+  const at = command.at ?? context.store.clock.now();
+  if (command.logs) {
+    const trial = await context.trial();
+    if (trial && !canLog(trial, at)) return { status: 'locked' };
+  }
+  let stored: Stored;
+  try {
+    stored = await context.store.write((log) => attempt(new Action(log, at, agreed), command));
+  } catch (error) {
+    if (!(error instanceof Halt)) throw error;
+    const { reason } = error;
+    if (reason.kind === 'blocked') return { status: 'blocked', by: reason.by };
+    return { status: 'ask', question: reason, proceed: () => run(context, command, withAnswer(agreed, reason)) };
+  }
+  const { action, events } = stored;
+  if (action.log.steps.size === 0 && action.settled.length === 0) return { status: 'unchanged' };
+  for (const counter of action.counts) context.count(counter);
+  return {
+    status: 'done',
+    events,
+    written: action.log.steps.size,
+    conflicts: action.conflicts,
+    undo: () => undo(context, command, stored),
+  };
+}

@@ -1,0 +1,216 @@
+import { isEmptyPatch, takeBack, type RowChange } from '@baby-log/domain/corrections';
+import {
+  editEntry,
+  isTimerType,
+  joinPatches,
+  originOf,
+  patchFor,
+  withApart,
+  withWholeUnit,
+  type Clash,
+  type Entry,
+  type EntryDraft,
+  type EntryPatch,
+  type PendingEntry,
+  type TimerType,
+} from '@baby-log/domain/entries';
+import { toMs } from '@baby-log/domain/time';
+import {
+  beganAlike,
+  hasRun,
+  inOrder,
+  laneOf,
+  mergePatch,
+  patchForRow,
+  type AmountChoice,
+  type LogEvent,
+} from '@baby-log/domain/timers';
+import type { Clock } from './clock.ts';
+import type { Sql } from './database.ts';
+import { edited } from './edits.ts';
+import { eventOf, latestEvents, rowsNear, runningEvents, type EditableEvent, type EventFilter } from './events.ts';
+import type { Conflict } from './marks.ts';
+import { editableById, rowsById, writePending, type Unsaved } from './rows.ts';
+
+/** A patch, or a function from the event as it stands when the write has its turn to a patch or to nothing. */
+export type Change = EntryPatch | ((event: LogEvent) => EntryPatch | null | undefined);
+
+/** What a write did to a row. */
+export interface Step extends RowChange {
+  /** The ids of the rows of its event. */
+  together: string[];
+}
+
+interface RowEdit {
+  row: PendingEntry;
+  patch: EntryPatch;
+  together: string[];
+}
+
+const idsOf = (rows: readonly { id: string }[]): string[] => rows.map(({ id }) => id);
+
+/** One transaction on the log. Its reads see its own writes, and it remembers them, so that they can be taken back. */
+export class Writing {
+  /** By row id. */
+  readonly steps = new Map<string, Step>();
+  private readonly sql: Sql;
+  private readonly clock: Clock;
+  private readonly create: (draft: EntryDraft) => PendingEntry;
+
+  constructor(sql: Sql, clock: Clock, create: (draft: EntryDraft) => PendingEntry) {
+    this.sql = sql;
+    this.clock = clock;
+    this.create = create;
+  }
+
+  async event(id: string): Promise<LogEvent | undefined> {
+    return (await eventOf(this.sql, id))?.event;
+  }
+
+  rows(ids: string[]): Promise<Entry[]> {
+    return rowsById(this.sql, ids);
+  }
+
+  timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
+    return runningEvents(this.sql, filter);
+  }
+
+  /** The latest event of a lane, leaving out the one that has the id `except`. */
+  async latest({ type, childId }: Pick<Entry, 'type' | 'childId'>, except?: string): Promise<LogEvent | undefined> {
+    const events = await latestEvents(this.sql, { childId, types: [type] }, 2);
+    return events.find(({ rows }) => !rows.some(({ id }) => id === except));
+  }
+
+  async add(drafts: readonly EntryDraft[]): Promise<Entry[]> {
+    const entries: Entry[] = [];
+    for (const draft of drafts) {
+      const pending = this.create(draft);
+      const { id, childId, startAt, endAt } = pending.local;
+      if (endAt === null) pending.local = await this.setApart({ ...pending.local, origin: { childId, startAt } }, [id]);
+      await writePending(this.sql, [pending], false);
+      this.note(undefined, pending.local, [id]);
+      entries.push(pending.local);
+    }
+    return entries;
+  }
+
+  /** Adds a history, to be uploaded beside live changes. A row that is in the log is skipped, or revived if deleted. */
+  async addHistory(chunks: PendingEntry[][], onProgress?: (fraction: number) => void): Promise<number> {
+    for (const [index, chunk] of chunks.entries()) {
+      const fresh = new Map(chunk.map((pending) => [pending.local.id, pending]));
+      const revived: RowEdit[] = [];
+      for (const row of await editableById(this.sql, [...fresh.keys()])) {
+        const { id, deleted } = row.local;
+        if (deleted) revived.push({ row, patch: fresh.get(id)!.local, together: [id] });
+        fresh.delete(id);
+      }
+      await writePending(this.sql, [...fresh.values()], true);
+      for (const { local } of fresh.values()) this.note(undefined, local, [local.id]);
+      await this.edit(revived, { bulk: true });
+      onProgress?.((index + 1) / chunks.length);
+    }
+    return this.steps.size;
+  }
+
+  /** Edits an event, by the id of any of its rows. Gives it as it was before; undefined if it is gone. */
+  async change(id: string, change: Change): Promise<LogEvent | undefined> {
+    const found = await eventOf(this.sql, id);
+    const patch = found && (typeof change === 'function' ? change(found.event) : change);
+    if (found && patch && !isEmptyPatch(patch)) await this.edit(editsOf(found, patch));
+    return found?.event;
+  }
+
+  /** Edits the rows of one event, which may be deleted. */
+  async patchRows(rows: readonly { id: string }[], patch: EntryPatch): Promise<void> {
+    const together = idsOf(rows);
+    await this.edit((await editableById(this.sql, together)).map((row) => ({ row, patch, together })));
+  }
+
+  /** Marks an event as seen now, and changes none of its values. */
+  async touch(id: string): Promise<void> {
+    const found = await eventOf(this.sql, id);
+    if (found) await this.edit(editsOf(found, { deleted: false }), { restamp: true });
+  }
+
+  /** Makes two events of a lane one: the earlier covers both, and the later is deleted. Gives the id of the earlier. */
+  async merge(id: string, otherId: string, amounts?: AmountChoice): Promise<string | undefined> {
+    const [a, b] = [await this.event(id), await this.event(otherId)];
+    if (!a || !b || a.id === b.id || laneOf(a) !== laneOf(b) || !isTimerType(a.type)) return undefined;
+    const [first, second] = inOrder(a, b);
+    await this.change(first.id, mergePatch(first, second, amounts));
+    await this.patchRows(second.rows, { deleted: true });
+    return first.id;
+  }
+
+  async addConflicts(id: string, clashes: readonly Clash[]): Promise<void> {
+    for (const { field, mine, theirs } of clashes)
+      await this.sql.run('INSERT OR REPLACE INTO clashes (entry_id, field, body) VALUES (?, ?, ?)', [
+        id,
+        field,
+        JSON.stringify({ field, mine, theirs }),
+      ]);
+  }
+
+  /** Settles conflicts of one entry, all for the same side. */
+  async resolve(conflicts: readonly [Conflict, ...Conflict[]], choice: 'mine' | 'theirs'): Promise<void> {
+    const { entry } = conflicts[0];
+    const patch = joinPatches(conflicts.map((conflict) => patchFor(conflict.field, conflict[choice])));
+    const event = await this.change(entry.id, patch);
+    if (!event && patch.deleted !== undefined) await this.patchRows([entry], patch);
+    for (const { id } of event?.rows ?? [entry])
+      for (const { field } of conflicts)
+        await this.sql.run('DELETE FROM clashes WHERE entry_id = ? AND field = ?', [id, field]);
+  }
+
+  /** Takes back what an earlier write did. If anyone's later change would be lost, it writes nothing and gives false. */
+  async revert(steps: ReadonlyMap<string, Step>, bulk: boolean): Promise<boolean> {
+    const edits: RowEdit[] = [];
+    for (const row of await editableById(this.sql, [...steps.keys()])) {
+      const step = steps.get(row.local.id)!;
+      const patch = takeBack(step, row.local);
+      // Another phone's start of the same timer may have joined it since.
+      const joined = hasRun(row.local) && (await this.event(row.local.id))?.rows.some(({ id }) => !steps.has(id));
+      if (!patch || joined) return false;
+      edits.push({ row, patch, together: step.together });
+    }
+    if (edits.length < steps.size) return false;
+    await this.edit(edits, { bulk });
+    return true;
+  }
+
+  private async edit(edits: RowEdit[], { bulk = false, restamp = false } = {}): Promise<void> {
+    const now = this.clock.now();
+    const drafts = edits.map(({ row, patch }) => editEntry(row.local, patch, now, restamp));
+    if (edits.every(({ row }, index) => drafts[index] === row.local)) return;
+    const unsaved: Unsaved[] = [];
+    for (const [index, { row, together }] of edits.entries()) {
+      let after = drafts[index]!;
+      if (after !== row.local) {
+        if (hasRun(row.local) || hasRun(after))
+          after = await this.setApart({ ...after, origin: originOf(row.local) }, together);
+        unsaved.push(edited(row, after, this.clock));
+        after = unsaved.at(-1)!.local;
+      }
+      this.note(row.local, after, together);
+    }
+    await writePending(this.sql, unsaved, bulk);
+  }
+
+  /** Records in a timer's row which others this phone sees as other events, so that nothing can make them one later. */
+  private async setApart(row: Entry, together: string[]): Promise<Entry> {
+    const own = new Set(together);
+    const near = await rowsNear(this.sql, row.type, toMs(row.startAt));
+    const others = near.filter((other) => !own.has(other.id) && beganAlike(row, other));
+    return { ...row, origin: withApart(originOf(row), idsOf(others)) };
+  }
+
+  private note(before: Entry | undefined, after: Entry, together: string[]): void {
+    this.steps.set(after.id, { before, together, ...this.steps.get(after.id), after });
+  }
+}
+
+/** An action on an event is written to each of its rows. */
+function editsOf({ event, rows }: EditableEvent, patch: EntryPatch): RowEdit[] {
+  const [whole, together] = [withWholeUnit(event, patch), idsOf(event.rows)];
+  return rows.map((row) => ({ row, patch: patchForRow(event, row.local, whole), together }));
+}
