@@ -17,6 +17,7 @@ import { purchasesFeature } from './purchases/index.ts';
 import { pushFeature } from './push/index.ts';
 import type { Hub } from './realtime/hub.ts';
 import { acceptSockets, socketRoutes } from './realtime/routes.ts';
+import { rosterRoutes } from './roster/routes.ts';
 import { statsFeature } from './stats/index.ts';
 import { appLinkRoutes } from './web/appLinks.ts';
 import { secureHeaders } from './web/headers.ts';
@@ -44,6 +45,7 @@ export async function registerApp(
     accountRoutes,
     householdRoutes,
     inviteRoutes,
+    rosterRoutes,
     entryRoutes,
     socketRoutes(hub),
     purchasesFeature,

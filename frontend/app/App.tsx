@@ -3,8 +3,7 @@ import type { ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { queryClient } from '../src/api/queryClient.ts';
-import { ConfirmHost } from '../src/components/ConfirmHost.tsx';
-import { ToastHost } from '../src/components/ToastHost.tsx';
+import { Overlays } from '../src/components/Overlays.tsx';
 import { ThemeProvider } from '../src/theme/ThemeProvider.tsx';
 import { ErrorBoundary } from './ErrorBoundary.tsx';
 import { Stages } from './Stages.tsx';
@@ -15,11 +14,11 @@ export function App(): ReactElement {
       <SafeAreaProvider>
         <QueryClientProvider client={queryClient}>
           <ThemeProvider>
-            <ErrorBoundary>
-              <Stages />
-            </ErrorBoundary>
-            <ToastHost />
-            <ConfirmHost />
+            <Overlays>
+              <ErrorBoundary>
+                <Stages />
+              </ErrorBoundary>
+            </Overlays>
           </ThemeProvider>
         </QueryClientProvider>
       </SafeAreaProvider>

@@ -1,15 +1,15 @@
 import type { Me } from '@baby-log/domain/wire';
 import type { Caller } from '../auth/sessions.ts';
-import type { Core } from '../core.ts';
 import { unauthorized } from '../errors.ts';
+import type { Context } from '../feature.ts';
 import { listChildren } from '../households/children.ts';
 import { findHousehold, toHousehold } from '../households/households.ts';
 import { listFormerMembers, listMembers } from '../households/members.ts';
 import { settingsOf, toUser } from './users.ts';
 
-export async function readMe({ db, clock }: Core, { userId, householdId }: Caller): Promise<Me> {
+export async function readMe({ db, clock, canSell }: Context, { userId, householdId }: Caller): Promise<Me> {
   const user = await db.selectFrom('users').selectAll().where('id', '=', userId).executeTakeFirstOrThrow(unauthorized);
-  const own = { user: toUser(user), settings: settingsOf(user) };
+  const own = { user: toUser(user), ...settingsOf(user), canSell };
   const household = householdId && (await findHousehold(db, householdId));
   if (!household) return { ...own, household: null, members: [], formerMembers: [], children: [] };
   return {

@@ -3,6 +3,7 @@ import { callerOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
 import { confirmsDeletion } from '../households/routes.ts';
 import { parseInput } from '../http/input.ts';
+import { attachFarewell } from '../roster/routes.ts';
 import { deleteAccount } from './deletion.ts';
 import { readMe } from './me.ts';
 import { changeSettings } from './users.ts';
@@ -15,7 +16,8 @@ export const accountRoutes: Feature = (app, context) => {
   );
 
   app.delete('/account', async (request, reply) => {
-    await deleteAccount(context, callerOf(request).userId, confirmsDeletion(request));
+    const farewell = await deleteAccount(context, callerOf(request).userId, confirmsDeletion(request));
+    await attachFarewell(context.db, reply, farewell);
     return reply.code(204).send();
   });
 };

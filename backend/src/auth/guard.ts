@@ -1,6 +1,7 @@
+import { ROSTER_HEADER } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import type { Core } from '../core.ts';
-import { noHousehold, unauthorized } from '../errors.ts';
+import { noHousehold, Refusal, unauthorized } from '../errors.ts';
 import { authenticate, type Caller } from './sessions.ts';
 
 declare module 'fastify' {
@@ -22,10 +23,18 @@ export function bearerToken(request: FastifyRequest): string {
   return /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1] ?? '';
 }
 
+/** Nothing passes between a phone and a server that disagree on who belongs, until they have exchanged rosters. */
+export function assertRoster(caller: Caller, mark: unknown): void {
+  if (mark !== undefined && mark !== caller.rosterMark)
+    throw new Refusal(409, 'roster_differs', 'Exchange rosters with POST /roster, then repeat this request.');
+}
+
 /** Every route needs a session token unless it says otherwise. It is checked before the body is read. */
 export function requireTokens(app: FastifyInstance, core: Core): void {
   app.addHook('onRequest', async (request) => {
-    if (!request.routeOptions.config.public) request.caller = await authenticate(core, bearerToken(request));
+    if (request.routeOptions.config.public) return;
+    request.caller = await authenticate(core, bearerToken(request));
+    assertRoster(request.caller, request.headers[ROSTER_HEADER]);
   });
 }
 

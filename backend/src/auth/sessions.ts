@@ -1,12 +1,15 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import { DAY, HOUR } from '@baby-log/domain/time';
-import { SOCKET_CLOSE, type AuthAnswer } from '@baby-log/domain/wire';
-import { toUser, upsertUser, type Identity } from '../account/users.ts';
+import { type AuthAnswer } from '@baby-log/domain/wire';
+import { personOf, toUser, upsertUser, type Identity } from '../account/users.ts';
 import { transact, type Core, type Tx } from '../core.ts';
 import { prepared, type Bind } from '../db/prepared.ts';
-import type { Db, SessionRow, UserRow } from '../db/schema.ts';
-import { Refusal, unauthorized } from '../errors.ts';
-import { isSigned, readClaims, signToken } from './tokens.ts';
+import type { SessionRow, UserRow } from '../db/schema.ts';
+import { unauthorized } from '../errors.ts';
+import { rosterMark } from '../roster/history.ts';
+import { keyFor, seal, unseal } from '../roster/seal.ts';
+import { addSession, endSession, reviveSession, type Passport } from './devices.ts';
+import { isSigned, readClaims, sealedPartOf, signToken } from './tokens.ts';
 
 const SESSION_TOKEN_MS = HOUR;
 /** A device that has not refreshed for this long has to sign in again. */
@@ -16,12 +19,18 @@ export interface Caller {
   userId: string;
   sessionId: string;
   householdId: string | null;
+  /** Names the household's roster as it stands. */
+  rosterMark?: string;
 }
 
-function answer({ id: sessionId, generation, secret }: SessionRow, user: UserRow, now: number): AuthAnswer {
+async function answer({ db, now }: Tx, session: SessionRow, user: UserRow): Promise<AuthAnswer> {
+  const { id: sessionId, generation, secret } = session;
+  // The picture's address is left out, since a keychain is meant for short values.
+  const passport: Passport = { sessionId, secret, issuedAt: now, person: { ...personOf(user), photoUrl: null } };
+  const sealed = seal(await keyFor(db, 'session'), passport);
   return {
     sessionToken: signToken({ sessionId, generation, expiresAt: now + SESSION_TOKEN_MS }, secret),
-    refreshToken: signToken({ sessionId, generation, expiresAt: 0 }, secret),
+    refreshToken: `${signToken({ sessionId, generation, expiresAt: 0 }, secret)}.${sealed}`,
     user: toUser(user),
   };
 }
@@ -41,44 +50,33 @@ export function signIn(core: Core, identity: Identity): Promise<AuthAnswer> {
       .deleteFrom('deletedSessions')
       .where('deletedAt', '<', now - SESSION_IDLE_MS)
       .execute();
-    await db.insertInto('sessions').values(session).execute();
-    return answer(session, user, now);
+    await addSession(tx, session);
+    return answer(tx, session, user);
   });
 }
 
-export async function markSessionsDeleted({ db, now }: Tx, userId: string): Promise<void> {
-  const sessions = db
-    .selectFrom('sessions')
-    .select((eb) => ['id', eb.cast(eb.val(now), 'bigint').as('deletedAt')])
-    .where('userId', '=', userId);
-  await db.insertInto('deletedSessions').columns(['id', 'deletedAt']).expression(sessions).execute();
-}
-
-/** Only a deletion tells a phone to erase its log. After a lost database, that may be the last copy. */
-async function whyUnknown(db: Db, sessionId: string): Promise<Refusal> {
-  const deleted = await db.selectFrom('deletedSessions').select('id').where('id', '=', sessionId).executeTakeFirst();
-  return deleted ? new Refusal(401, 'account_deleted', 'This account has been deleted.') : unauthorized();
-}
-
-/** A refresh token works until its successor has been used, so a lost reply signs nobody out. */
+/** A refresh token works until its successor has been used, so a lost reply signs nobody out. Nor does a restore. */
 export async function refresh(core: Core, token: string): Promise<AuthAnswer> {
   const claims = readClaims(token);
   if (claims?.expiresAt !== 0) throw unauthorized();
-  return transact(core, async ({ db, now }) => {
-    const { sessionId } = claims;
-    const session = await db
+  const { sessionId } = claims;
+  const sealed = unseal<Passport>(await keyFor(core.db, 'session'), sealedPartOf(token));
+  return transact(core, async (tx) => {
+    const { db, now } = tx;
+    const passport = sealed?.sessionId === sessionId && now - sealed.issuedAt <= SESSION_IDLE_MS ? sealed : undefined;
+    const stored = await db
       .selectFrom('sessions')
       .selectAll()
       .where('id', '=', sessionId)
       .forUpdate()
       .executeTakeFirst();
-    if (!session) throw await whyUnknown(db, sessionId);
-    if (!isSigned(token, claims, session.secret)) throw unauthorized();
+    const session = stored ?? (await reviveSession(tx, sessionId, passport));
     const generation = claims.generation + 1;
-    if (generation < session.generation || now - session.refreshedAt > SESSION_IDLE_MS) throw unauthorized();
+    const idle = !passport && now - session.refreshedAt > SESSION_IDLE_MS;
+    if (!isSigned(token, claims, session.secret) || generation < session.generation || idle) throw unauthorized();
     await db.updateTable('sessions').set({ generation, refreshedAt: now }).where('id', '=', sessionId).execute();
     const user = await db.selectFrom('users').selectAll().where('id', '=', session.userId).executeTakeFirstOrThrow();
-    return answer({ ...session, generation }, user, now);
+    return answer(tx, { ...session, generation }, user);
   });
 }
 
@@ -86,12 +84,15 @@ export async function refresh(core: Core, token: string): Promise<AuthAnswer> {
 export async function signOut(core: Core, token: string): Promise<void> {
   const claims = readClaims(token);
   if (!claims) throw unauthorized();
-  await transact(core, async ({ db, notify }) => {
-    const session = await db.selectFrom('sessions').selectAll().where('id', '=', claims.sessionId).executeTakeFirst();
+  await transact(core, async (tx) => {
+    const session = await tx.db
+      .selectFrom('sessions')
+      .selectAll()
+      .where('id', '=', claims.sessionId)
+      .executeTakeFirst();
     if (!session) return;
     if (!isSigned(token, claims, session.secret)) throw unauthorized();
-    await db.deleteFrom('sessions').where('id', '=', session.id).execute();
-    notify({ to: `session:${session.id}`, close: SOCKET_CLOSE.unauthorized });
+    await endSession(tx, session);
   });
 }
 
@@ -99,9 +100,11 @@ const selectCaller = prepared((db, bind: Bind<string>) =>
   db
     .selectFrom('sessions')
     .leftJoin('memberships', 'memberships.userId', 'sessions.userId')
-    .select(['sessions.userId', 'secret', 'householdId'])
+    .leftJoin('households', 'households.id', 'memberships.householdId')
+    .leftJoin('rosters', 'rosters.householdId', 'memberships.householdId')
+    .select(['sessions.userId', 'secret', 'memberships.householdId', 'mark', 'unlockedAt', 'trialStartAt'])
     .where(
-      'id',
+      'sessions.id',
       '=',
       bind((sessionId) => sessionId),
     ),
@@ -113,5 +116,6 @@ export async function authenticate({ db, clock }: Core, token: string): Promise<
   if (!claims || claims.expiresAt <= clock.now()) throw unauthorized();
   const [row] = (await selectCaller(db, claims.sessionId)).rows;
   if (!row || !isSigned(token, claims, row.secret)) throw unauthorized();
-  return { userId: row.userId, sessionId: claims.sessionId, householdId: row.householdId };
+  const { userId, householdId } = row;
+  return { userId, sessionId: claims.sessionId, householdId, rosterMark: rosterMark(row.mark, row) };
 }

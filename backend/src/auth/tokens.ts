@@ -7,7 +7,7 @@ export interface Claims {
   expiresAt: number;
 }
 
-const TOKEN = /^([0-9a-f-]{36})\.(\d{1,9})\.(\d{1,15})\.[\w-]{43}$/;
+const TOKEN = /^([0-9a-f-]{36})\.(\d{1,9})\.(\d{1,15})\.[\w-]{43}(?:\.([\w-]+))?$/;
 
 export function signToken({ sessionId, generation, expiresAt }: Claims, secret: string): string {
   const text = `${sessionId}.${generation}.${expiresAt}`;
@@ -20,7 +20,13 @@ export function readClaims(token: string): Claims | undefined {
   return sessionId ? { sessionId, generation: Number(generation), expiresAt: Number(expiresAt) } : undefined;
 }
 
+/** The sealed part that follows a refresh token's signature. */
+export function sealedPartOf(token: string): string {
+  return TOKEN.exec(token)?.[4] ?? '';
+}
+
 export function isSigned(token: string, claims: Claims, secret: string): boolean {
   const expected = signToken(claims, secret);
-  return expected.length === token.length && timingSafeEqual(Buffer.from(expected), Buffer.from(token));
+  const signed = token.split('.', 4).join('.');
+  return expected.length === signed.length && timingSafeEqual(Buffer.from(expected), Buffer.from(signed));
 }

@@ -5,6 +5,7 @@ import { readConfig } from '../config.ts';
 import { openDatabase, sqliteModeIn, sqlitePath } from '../db/open.ts';
 import type { Db } from '../db/schema.ts';
 import { UsageError } from '../errors.ts';
+import { ROSTER_KEY } from '../roster/schema.ts';
 
 const ROWS_PER_INSERT = 1000;
 const BYTES_PER_INSERT = 4 * 1024 * 1024;
@@ -22,10 +23,10 @@ function lock(source: DatabaseSync): void {
   }
 }
 
-/** In the order of their creation, so that a table comes after those that it refers to. */
+/** In the order of their creation, so that a table comes after those that it refers to. Triggers fill `entryTotals`. */
 function dataTables(source: DatabaseSync): string[] {
   const tables = source.prepare("select name from sqlite_schema where type = 'table' order by rowid").all();
-  return tables.map(({ name }) => name as string).filter((name) => !/^(sqlite_|kysely_|meta$)/.test(name));
+  return tables.map(({ name }) => name as string).filter((name) => !/^(sqlite_|kysely_|meta$|entryTotals$)/.test(name));
 }
 
 function* batchesOf(source: DatabaseSync, table: string): Generator<Row[]> {
@@ -70,6 +71,8 @@ export async function run(args: string[]): Promise<void> {
   const counts = await target.transaction().execute(async (trx) => {
     const lines: string[] = [];
     for (const table of dataTables(source)) lines.push(`${table}: ${await copyTable(source, trx, table)}`);
+    const { value } = source.prepare('select value from meta where name = ?').get(ROSTER_KEY) as { value: string };
+    await trx.updateTable('meta').set({ value }).where('name', '=', ROSTER_KEY).execute();
     return lines;
   });
   console.log(

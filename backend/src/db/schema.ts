@@ -4,6 +4,7 @@ import type { EntriesTables } from '../entries/schema.ts';
 import type { PhotosTables } from '../photos/schema.ts';
 import type { PurchasesTables } from '../purchases/schema.ts';
 import type { PushTables } from '../push/schema.ts';
+import type { RosterTables } from '../roster/schema.ts';
 import type { StatsTables } from '../stats/schema.ts';
 
 // Times are epoch milliseconds and flags are 0 or 1, which both databases store alike.
@@ -73,7 +74,7 @@ export interface EntryRow {
   json: string;
 }
 
-export interface Tables extends EntriesTables, StatsTables, PushTables, PurchasesTables, PhotosTables {
+export interface Tables extends EntriesTables, RosterTables, StatsTables, PushTables, PurchasesTables, PhotosTables {
   meta: { name: string; value: string };
   users: UserRow;
   sessions: SessionRow;

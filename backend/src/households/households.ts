@@ -52,21 +52,22 @@ export function announceHousehold(tx: Tx, type: HouseholdMessage['type'], row: H
   return household;
 }
 
+export function newHouseholdRow({
+  id,
+  name,
+  ownerId,
+  timeZone,
+}: Pick<HouseholdRow, 'id' | 'name' | 'ownerId' | 'timeZone'>): HouseholdRow {
+  const fresh = { unlockedAt: null, trialStartAt: null, entryCountTotal: 0, lastStoredAt: 0, timerRows: '[]' };
+  return { id, name, ownerId, timeZone, ...fresh };
+}
+
 export function createHousehold(core: Core, userId: string, input: HouseholdInput): Promise<Household> {
   return transact(core, async (tx) => {
     await lockUser(tx, userId);
     if (await lockHouseholdOf(tx, userId))
       throw new Refusal(409, 'already_in_household', 'Leave your household before you create another.');
-    const row: HouseholdRow = {
-      ...input,
-      id: randomUUID(),
-      ownerId: userId,
-      unlockedAt: null,
-      trialStartAt: null,
-      entryCountTotal: 0,
-      lastStoredAt: 0,
-      timerRows: '[]',
-    };
+    const row = newHouseholdRow({ ...input, id: randomUUID(), ownerId: userId });
     await tx.db.insertInto('households').values(row).execute();
     await tx.db.insertInto('memberships').values({ userId, householdId: row.id, joinedAt: tx.now }).execute();
     return toHousehold(row, tx.now);

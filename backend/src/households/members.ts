@@ -1,12 +1,15 @@
-import { toIso, toMs } from '@baby-log/domain/time';
-import { SOCKET_CLOSE, type Household, type Me, type Member } from '@baby-log/domain/wire';
+import { LIMITS } from '@baby-log/domain/limits';
+import { toIso } from '@baby-log/domain/time';
+import type { Household, Me, Member } from '@baby-log/domain/wire';
 import { transact, type Core, type Tx } from '../core.ts';
 import type { Db, HouseholdRow } from '../db/schema.ts';
-import { notFound, Refusal } from '../errors.ts';
-import { announceHousehold } from './households.ts';
+import { notFound, overLimit, Refusal } from '../errors.ts';
+import { enact } from '../roster/enact.ts';
+import { readHistory } from '../roster/history.ts';
+import { mergeHistories, nextMoveAt, type Move } from '../roster/moves.ts';
+import type { Farewell } from '../roster/roster.ts';
+import { toHousehold } from './households.ts';
 import { lockHouseholdOf } from './lock.ts';
-
-const MAX_MEMBERS = 50;
 
 /** The longest-standing first. */
 export async function listMembers(db: Db, { id, ownerId }: HouseholdRow): Promise<Member[]> {
@@ -33,53 +36,52 @@ export function listFormerMembers(db: Db, householdId: string): Promise<Me['form
     .execute();
 }
 
-/** Adds a user to a locked household. */
-export async function admit(tx: Tx, household: HouseholdRow, userId: string): Promise<Household> {
-  const householdId = household.id;
-  const members = await listMembers(tx.db, household);
-  if (members.length >= MAX_MEMBERS)
-    throw new Refusal(409, 'household_full', `A household has at most ${MAX_MEMBERS} members.`);
-  // The order of joining decides who inherits the household, so no two members share a time.
-  const joinedAt = Math.max(tx.now, ...members.map((member) => toMs(member.joinedAt) + 1));
-  await tx.db.insertInto('memberships').values({ userId, householdId, joinedAt }).execute();
-  await tx.db.deleteFrom('formerMembers').where('householdId', '=', householdId).where('userId', '=', userId).execute();
-  return announceHousehold(tx, 'member.changed', household);
+/** Adds a user to a locked household, and uses up their invite. */
+export async function admit(
+  tx: Tx,
+  household: HouseholdRow,
+  joining: Pick<Move, 'userId' | 'by' | 'invite'>,
+): Promise<Household> {
+  const history = await readHistory(tx.db, household.id);
+  if ((await listMembers(tx.db, household)).length >= LIMITS.members.max) throw overLimit('members');
+  if (history.moves.filter(({ kind }) => kind === 'join').length >= LIMITS.joins.max) throw overLimit('joins');
+  // Later than every deletion so far, whose content this member is not to see.
+  const at = nextMoveAt(history, Math.max(tx.now, household.lastStoredAt + 1));
+  const moves: Move[] = [{ kind: 'join', at, ...joining }];
+  return toHousehold(await enact(tx, household, mergeHistories(history, { moves })), tx.now);
 }
 
 /** Takes a member out of a locked household. It goes with its last member, if they have agreed to that. */
-export async function depart(tx: Tx, household: HouseholdRow, userId: string, deleteHousehold: boolean): Promise<void> {
-  const { db } = tx;
-  const householdId = household.id;
-  const members = await listMembers(db, household);
-  if (!members.some((member) => member.userId === userId)) throw notFound('member');
-  const heir = members.find((member) => member.userId !== userId);
-  if (!heir && !deleteHousehold) {
+export async function depart(
+  tx: Tx,
+  household: HouseholdRow,
+  leaving: Pick<Move, 'userId' | 'by'>,
+  deleteHousehold: boolean,
+): Promise<Farewell> {
+  const deleted = (await listMembers(tx.db, household)).length === 1;
+  if (deleted && !deleteHousehold) {
     const message = 'Nobody else is in the household, so its log would be deleted. Confirm with ?deleteHousehold=true.';
     throw new Refusal(409, 'would_delete_household', message);
   }
-  for (const hooks of tx.hooks) await hooks.memberLeaving?.(tx, { userId, householdId });
-  tx.notify({ to: `member:${householdId}:${userId}`, close: SOCKET_CLOSE.notAMember });
-  if (!heir) {
-    await db.deleteFrom('households').where('id', '=', householdId).execute();
-    return;
-  }
-  const ownerId = household.ownerId === userId ? heir.userId : household.ownerId;
-  await db.updateTable('households').set({ ownerId }).where('id', '=', householdId).execute();
-  await db.deleteFrom('memberships').where('userId', '=', userId).execute();
-  await db.insertInto('formerMembers').values({ householdId, userId }).execute();
-  // Otherwise a removed member could come back with a code of their own.
-  await db.deleteFrom('invites').where('householdId', '=', householdId).where('createdBy', '=', userId).execute();
-  announceHousehold(tx, 'member.changed', { ...household, ownerId });
+  const history = await readHistory(tx.db, household.id);
+  const moves: Move[] = [{ kind: 'leave', at: nextMoveAt(history, tx.now), ...leaving }];
+  await enact(tx, household, mergeHistories(history, { moves, deleted }));
+  return { household: { id: household.id, history: { moves, deleted } } };
 }
 
 /** The owner removes anyone; everyone else only themselves. */
-export function removeMember(core: Core, callerId: string, userId: string, deleteHousehold: boolean): Promise<void> {
+export function removeMember(
+  core: Core,
+  callerId: string,
+  userId: string,
+  deleteHousehold: boolean,
+): Promise<Farewell> {
   return transact(core, async (tx) => {
     const household = await lockHouseholdOf(tx, callerId);
     const members = household ? await listMembers(tx.db, household) : [];
     if (!household || !members.some((member) => member.userId === userId)) throw notFound('member');
     if (callerId !== userId && callerId !== household.ownerId)
       throw new Refusal(403, 'owner_only', 'Only the owner can remove a member.');
-    await depart(tx, household, userId, deleteHousehold);
+    return depart(tx, household, { userId, by: callerId }, deleteHousehold);
   });
 }

@@ -5,6 +5,7 @@ import { z } from 'zod';
 import { callerOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
 import { idParam, parseInput } from '../http/input.ts';
+import { attachFarewell } from '../roster/routes.ts';
 import { saveChild } from './children.ts';
 import { createHousehold } from './households.ts';
 import { removeMember } from './members.ts';
@@ -26,7 +27,9 @@ export const householdRoutes: Feature = (app, context) => {
   });
 
   app.delete('/members/:id', async (request, reply) => {
-    await removeMember(context, callerOf(request).userId, idParam(request, 'member'), confirmsDeletion(request));
+    const userId = idParam(request, 'member');
+    const farewell = await removeMember(context, callerOf(request).userId, userId, confirmsDeletion(request));
+    await attachFarewell(context.db, reply, farewell);
     return reply.code(204).send();
   });
 };

@@ -1,4 +1,5 @@
 import { randomInt } from 'node:crypto';
+import { LIMITS } from '@baby-log/domain/limits';
 import {
   INVITE_ALPHABET,
   INVITE_CODE_LENGTH,
@@ -9,12 +10,12 @@ import {
 import { lockUser } from '../account/users.ts';
 import { transact, type Core } from '../core.ts';
 import type { Db, Tables } from '../db/schema.ts';
-import { Refusal } from '../errors.ts';
+import { overLimit, Refusal } from '../errors.ts';
 import { toHousehold } from '../households/households.ts';
 import { lockHouseholdOf, lockOwnHousehold } from '../households/lock.ts';
 import { admit, depart, listMembers } from '../households/members.ts';
-
-const MAX_OPEN_INVITES = 500;
+import { readHistory } from '../roster/history.ts';
+import type { Farewell } from '../roster/roster.ts';
 
 function invalidCode(): Refusal {
   return new Refusal(410, 'invite_invalid', 'This code is no longer valid.');
@@ -34,12 +35,14 @@ export function createInvite(core: Core, userId: string): Promise<Tables['invite
       .where((eb) => eb('expiresAt', '<=', now).or('usedBy', 'is not', null))
       .execute();
     const open = await db.selectFrom('invites').select('code').where('householdId', '=', householdId).execute();
-    if (open.length >= MAX_OPEN_INVITES)
-      throw new Refusal(429, 'too_many_invites', 'Too many invites are open. Use one, or wait for them to expire.');
+    if (open.length >= LIMITS.openInvites.max) throw overLimit('openInvites');
+    const { moves } = await readHistory(db, householdId);
     for (;;) {
+      const code = randomCode();
+      if (moves.some((move) => move.invite === code)) continue;
       const invite = await db
         .insertInto('invites')
-        .values({ code: randomCode(), householdId, createdBy: userId, expiresAt: now + INVITE_LIFETIME_MS })
+        .values({ code, householdId, createdBy: userId, expiresAt: now + INVITE_LIFETIME_MS })
         .onConflict((conflict) => conflict.doNothing())
         .returningAll()
         .executeTakeFirst();
@@ -64,7 +67,11 @@ export function previewInvite(db: Db, code: string, now: number): Promise<Invite
  * Joining replaces a household with no entries and no other member, as when both partners tapped
  * Create. A member who opens their own household's invite leaves it unused.
  */
-export function redeemInvite(core: Core, userId: string, code: string): Promise<Household> {
+export function redeemInvite(
+  core: Core,
+  userId: string,
+  code: string,
+): Promise<{ household: Household; farewell?: Farewell }> {
   return transact(core, async (tx) => {
     const { db, now } = tx;
     await lockUser(tx, userId);
@@ -82,13 +89,15 @@ export function redeemInvite(core: Core, userId: string, code: string): Promise<
     await previewInvite(db, code, now);
     const target = locked.find(({ id }) => id === householdId)!;
     const current = await lockHouseholdOf(tx, userId);
-    if (current?.id === householdId) return toHousehold(target, now);
-    if (current) {
-      if (current.entryCountTotal > 0 || (await listMembers(db, current)).length > 1)
-        throw new Refusal(409, 'already_in_household', 'Leave your household before you join another.');
-      await depart(tx, current, userId, true);
-    }
-    await db.updateTable('invites').set({ usedBy: userId }).where('code', '=', code).execute();
-    return admit(tx, target, userId);
+    if (current?.id === householdId) return { household: toHousehold(target, now) };
+    if (current && (current.entryCountTotal > 0 || (await listMembers(db, current)).length > 1))
+      throw new Refusal(409, 'already_in_household', 'Leave your household before you join another.');
+    const farewell = current && (await depart(tx, current, { userId, by: userId }, true));
+    const invite = await db
+      .selectFrom('invites')
+      .select('createdBy')
+      .where('code', '=', code)
+      .executeTakeFirstOrThrow();
+    return { household: await admit(tx, target, { userId, by: invite.createdBy, invite: code }), farewell };
   });
 }

@@ -4,6 +4,7 @@ import { z } from 'zod';
 import { callerOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
+import { attachFarewell } from '../roster/routes.ts';
 import { guessLimit } from './guessLimit.ts';
 import { createInvite, previewInvite, redeemInvite } from './invites.ts';
 
@@ -23,8 +24,10 @@ export const inviteRoutes: Feature = (app, context) => {
     return limited(request, () => previewInvite(context.db, code, context.clock.now()));
   });
 
-  app.post('/invites/redeem', async (request) => {
+  app.post('/invites/redeem', async (request, reply) => {
     const { code } = parseInput(withCode, request.body);
-    return limited(request, () => redeemInvite(context, callerOf(request).userId, code));
+    const { household, farewell } = await limited(request, () => redeemInvite(context, callerOf(request).userId, code));
+    if (farewell) await attachFarewell(context.db, reply, farewell);
+    return household;
   });
 };

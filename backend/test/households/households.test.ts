@@ -98,7 +98,7 @@ test('a call that was waiting behind the removal of its member is refused', asyn
   const blocked = "select 1 from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'";
   let refused;
   await transact(server.context, async (tx) => {
-    await depart(tx, await lockHouseholdOf(tx, mum.id), dad.id, false);
+    await depart(tx, await lockHouseholdOf(tx, mum.id), { userId: dad.id, by: mum.id }, false);
     refused = assert.rejects(createInvite(server.context, dad.id), { code: 'no_household' });
     let waiting = !DATABASE_URL;
     while (!waiting) waiting = (await runSql(DATABASE_URL, blocked)).length > 0;

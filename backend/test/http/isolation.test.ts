@@ -42,6 +42,7 @@ const PUBLIC_ROUTES = [
   'POST /auth/google',
   'POST /auth/logout',
   'POST /auth/refresh',
+  'POST /farewells',
   'POST /stats',
 ];
 const REFUSED = [404, 409, 410];
@@ -52,6 +53,7 @@ const ATTEMPTS = {
   'PUT /settings': [['/settings', { selectedChildId: child.id }]],
   'PUT /children/:id': [[`/children/${child.id}`, { name: 'Taken', householdId: household.id }, REFUSED]],
   'DELETE /members/:id': [[`/members/${mum.id}?deleteHousehold=true`, undefined, REFUSED]],
+  'POST /roster': [['/roster', { householdId: household.id, roster: 'forged' }]],
   'POST /invites': [['/invites', { householdId: household.id }]],
   'GET /invites/:code': [[`/invites/${usedInvite.code}`, undefined, REFUSED]],
   'POST /invites/redeem': [['/invites/redeem', usedInvite, REFUSED]],

@@ -1,100 +1,111 @@
-import type { IsoTime } from '../time/index.ts';
+import { z } from 'zod';
 
-export interface User {
-  id: string;
-  displayName: string;
-  photoUrl: string | null;
-  createdAt: IsoTime;
-}
+// Answers are checked against these. Fields that a later server adds are dropped.
 
-export interface Household {
-  id: string;
-  name: string;
-  ownerId: string;
-  timeZone: string;
-  unlocked: boolean;
-  unlockedAt: IsoTime | null;
-  trialState: 'notStarted' | 'active' | 'ended';
-  trialStartAt: IsoTime | null;
-  entryCountTotal: number;
-}
+const id = z.string().min(1);
+const time = z.iso.datetime();
 
-export interface Member {
-  userId: string;
-  displayName: string;
-  photoUrl: string | null;
-  role: 'owner' | 'caregiver';
-  joinedAt: IsoTime;
-}
+export const userSchema = z.object({ id, displayName: z.string(), photoUrl: z.string().nullable(), createdAt: time });
+export type User = z.infer<typeof userSchema>;
 
-export interface Child {
-  id: string;
-  householdId: string;
-  name: string;
+export const householdSchema = z.object({
+  id,
+  name: z.string(),
+  ownerId: id,
+  timeZone: z.string(),
+  unlocked: z.boolean(),
+  unlockedAt: time.nullable(),
+  // The server has the last word on the trial, so a state that this version does not know locks nothing.
+  trialState: z.enum(['notStarted', 'active', 'ended']).catch('notStarted'),
+  trialStartAt: time.nullable(),
+  entryCountTotal: z.number(),
+});
+export type Household = z.infer<typeof householdSchema>;
+
+const memberSchema = z.object({
+  userId: id,
+  displayName: z.string(),
+  photoUrl: z.string().nullable(),
+  role: z.enum(['owner', 'caregiver']).catch('caregiver'),
+  joinedAt: time,
+});
+export type Member = z.infer<typeof memberSchema>;
+
+export const childSchema = z.object({
+  id,
+  householdId: id,
+  name: z.string(),
   /** `YYYY-MM-DD` */
-  birthDate: string | null;
-  photoUrl: string | null;
-  archived: boolean;
-}
+  birthDate: z.iso.date().nullable(),
+  photoUrl: z.string().nullable(),
+  archived: z.boolean(),
+});
+export type Child = z.infer<typeof childSchema>;
 
-export interface Units {
-  weight: 'kg' | 'lb';
-  length: 'cm' | 'in';
-  temperature: 'C' | 'F';
-  volume: 'ml' | 'oz';
-}
+/** A unit that this version does not know reads as the metric one. */
+const unitsSchema = z.object({
+  weight: z.enum(['kg', 'lb']).catch('kg'),
+  length: z.enum(['cm', 'in']).catch('cm'),
+  temperature: z.enum(['C', 'F']).catch('C'),
+  volume: z.enum(['ml', 'oz']).catch('ml'),
+});
+export type Units = z.infer<typeof unitsSchema>;
 
-export interface Settings {
-  units: Units;
-  statsEnabled: boolean;
-  selectedChildId: string | null;
-}
+export const settingsSchema = z.object({
+  units: unitsSchema,
+  statsEnabled: z.boolean(),
+  selectedChildId: id.nullable(),
+});
+export type Settings = z.infer<typeof settingsSchema>;
 
-export interface Me {
-  user: User;
-  settings: Settings;
-  household: Household | null;
-  members: Member[];
+export const meSchema = z.object({
+  user: userSchema,
+  settings: settingsSchema,
+  /** Rises with each change to the settings. */
+  settingsAt: z.number().optional(),
+  /** False on a server with no store, which locks nobody out. */
+  canSell: z.boolean().default(true),
+  household: householdSchema.nullable(),
+  members: z.array(memberSchema),
   /** People who have left the household, so that their entries keep an author. A deleted account is not here. */
-  formerMembers: Pick<Member, 'userId' | 'displayName'>[];
-  children: Child[];
-}
+  formerMembers: z.array(memberSchema.pick({ userId: true, displayName: true })),
+  children: z.array(childSchema),
+});
+export type Me = z.infer<typeof meSchema>;
 
-export interface AuthAnswer {
-  sessionToken: string;
-  refreshToken: string;
-  user: User;
-}
+export const authAnswerSchema = z.object({ sessionToken: id, refreshToken: id, user: userSchema });
+export type AuthAnswer = z.infer<typeof authAnswerSchema>;
 
-export interface Invite {
-  code: string;
-  url: string;
-  expiresAt: IsoTime;
-}
+export const inviteSchema = z.object({ code: id, url: z.string(), expiresAt: time });
+export type Invite = z.infer<typeof inviteSchema>;
 
 /** `GET /invites/:code`: what a code leads to, without using it up. */
-export interface InvitePreview {
-  householdId: string;
-  householdName: string;
-  invitedBy: string;
-}
+export const invitePreviewSchema = z.object({ householdId: id, householdName: z.string(), invitedBy: z.string() });
+export type InvitePreview = z.infer<typeof invitePreviewSchema>;
 
 /** `GET /config`, which needs no token. */
-export interface ServerConfig {
+export const serverConfigSchema = z.object({
   /** The server has the stand-ins: `POST /auth/demo {name}`, local billing and logged pushes. */
-  demo: boolean;
+  demo: z.boolean(),
   /** How to start Google sign-in, or null if the server has no client ids. */
-  google: {
-    /** The web client: the first of `clientIds`. */
-    clientId: string;
-    clientIds: string[];
-    issuer: string;
-    authorizationEndpoint: string;
-  } | null;
-}
+  google: z
+    .object({
+      /** The web client: the first of `clientIds`. */
+      clientId: z.string(),
+      clientIds: z.array(z.string()),
+      issuer: z.string(),
+      authorizationEndpoint: z.string(),
+    })
+    .nullable(),
+});
+export type ServerConfig = z.infer<typeof serverConfigSchema>;
 
-/** The `error` of every refusal. */
-export interface ApiError {
-  code: string;
-  message: string;
-}
+/** The `error` of every refusal. The last three are there if a limit is the cause. */
+export const apiErrorSchema = z.object({
+  code: z.string(),
+  message: z.string(),
+  limit: z.string().optional(),
+  max: z.number().optional(),
+  retryAfterMs: z.number().optional(),
+});
+export type ApiError = z.infer<typeof apiErrorSchema>;

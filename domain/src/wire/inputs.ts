@@ -22,13 +22,17 @@ export const householdInputSchema = z.object({
 });
 export type HouseholdInput = z.infer<typeof householdInputSchema>;
 
-/** `PUT /children/:id`. A field that is left out stays as it is. */
-export const childInputSchema = z.object({
-  name: nameSchema,
-  birthDate: z.iso.date().nullish(),
-  photoUrl: z.string().refine(isPhotoUrl, 'Must be the address of an uploaded photo').nullish(),
-  archived: z.boolean().optional(),
-});
+const childFields = z
+  .object({
+    name: nameSchema,
+    birthDate: z.iso.date().nullable(),
+    photoUrl: z.string().refine(isPhotoUrl, 'Must be the address of an uploaded photo').nullable(),
+    archived: z.boolean(),
+  })
+  .partial();
+
+/** `PUT /children/:id`. A field that is left out stays as it is. `expected` holds the values that the caller last saw. */
+export const childInputSchema = childFields.extend({ expected: childFields.optional() });
 export type ChildInput = z.infer<typeof childInputSchema>;
 
 /** `PUT /settings`. A field or unit that is left out stays as it is. */

@@ -36,6 +36,7 @@ export const baby = newChild('Baby');
 export const mum: Me = {
   user: { id: mumId, displayName: 'Mum', photoUrl: null, createdAt },
   settings: DEFAULT_SETTINGS,
+  canSell: true,
   household: {
     id: householdId,
     name: 'Our family',

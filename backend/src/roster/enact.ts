@@ -1,0 +1,68 @@
+import { SOCKET_CLOSE } from '@baby-log/domain/wire';
+import type { Tx } from '../core.ts';
+import type { HouseholdRow } from '../db/schema.ts';
+import { announceHousehold } from '../households/households.ts';
+import { lockHouseholdOf } from '../households/lock.ts';
+import { readHistory, saveHistory } from './history.ts';
+import { mergeHistories, replay, type History, type Move } from './moves.ts';
+
+async function letGo(tx: Tx, householdId: string, userId: string): Promise<void> {
+  for (const hooks of tx.hooks) await hooks.memberLeaving?.(tx, { userId, householdId });
+  tx.notify({ to: `member:${householdId}:${userId}`, close: SOCKET_CLOSE.notAMember });
+  await tx.db.deleteFrom('memberships').where('userId', '=', userId).execute();
+  // Otherwise a removed member could come back with a code of their own.
+  await tx.db.deleteFrom('invites').where('householdId', '=', householdId).where('createdBy', '=', userId).execute();
+}
+
+async function listAsFormer({ db }: Tx, householdId: string, userIds: string[]): Promise<void> {
+  await db.deleteFrom('formerMembers').where('householdId', '=', householdId).execute();
+  if (userIds.length === 0) return;
+  const users = db
+    .selectFrom('users')
+    .select((eb) => [eb.cast(eb.val(householdId), 'text').as('householdId'), 'id'])
+    .where('id', 'in', userIds);
+  await db.insertInto('formerMembers').columns(['householdId', 'userId']).expression(users).execute();
+}
+
+/** Stores a locked household's history, and makes its members, owner and invites what that says. */
+export async function enact(tx: Tx, household: HouseholdRow, history: History): Promise<HouseholdRow> {
+  const { db } = tx;
+  const householdId = household.id;
+  const { members, former } = replay(history);
+  await saveHistory(db, householdId, history);
+
+  const rows = await db.selectFrom('memberships').selectAll().where('householdId', '=', householdId).execute();
+  for (const { userId } of rows) if (history.deleted || former.has(userId)) await letGo(tx, householdId, userId);
+  if (history.deleted) {
+    await db.deleteFrom('households').where('id', '=', householdId).execute();
+    return household;
+  }
+
+  const known = new Map(rows.map(({ userId, joinedAt }) => [userId, joinedAt]));
+  for (const [userId, joinedAt] of members) {
+    if (!known.has(userId)) await db.insertInto('memberships').values({ userId, householdId, joinedAt }).execute();
+    else if (known.get(userId) !== joinedAt)
+      await db.updateTable('memberships').set({ joinedAt }).where('userId', '=', userId).execute();
+  }
+  await listAsFormer(tx, householdId, [...former.keys()]);
+  const spent = history.moves.flatMap(({ invite }) => invite ?? []);
+  if (spent.length > 0)
+    await db.deleteFrom('invites').where('householdId', '=', householdId).where('code', 'in', spent).execute();
+
+  const [ownerId = household.ownerId] = members.keys();
+  await db.updateTable('households').set({ ownerId }).where('id', '=', householdId).execute();
+  announceHousehold(tx, 'member.changed', { ...household, ownerId });
+  return { ...household, ownerId };
+}
+
+/**
+ * Takes a user out of whichever household the server has them in, because a phone has shown that they
+ * went. It stays even with no member left: those who joined after the backup may yet turn up.
+ */
+export async function release(tx: Tx, move: Move): Promise<void> {
+  const household = await lockHouseholdOf(tx, move.userId);
+  if (!household) return;
+  const history = await readHistory(tx.db, household.id);
+  const at = Math.max(move.at, (replay(history).members.get(move.userId) ?? 0) + 1);
+  await enact(tx, household, mergeHistories(history, { moves: [{ ...move, at }] }));
+}
