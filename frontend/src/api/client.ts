@@ -1,26 +1,87 @@
-import { isAxiosError, type InternalAxiosRequestConfig } from 'axios';
+import { SECOND } from '@baby-log/domain/time';
+import { FAREWELL_HEADER, ROSTER_HEADER, rosterAnswerSchema } from '@baby-log/domain/wire';
+import { isAxiosError, type AxiosRequestConfig, type InternalAxiosRequestConfig } from 'axios';
+import type { z } from 'zod';
+import { heldRostersSchema, RosterKeeper } from '../session/rosterKeeper.ts';
+import { storedSignal } from '../session/storedSignal.ts';
 import { refreshSession, sessionToken } from '../session/tokens.ts';
-import { createHttp } from './http.ts';
+import { checked } from './checked.ts';
+import { apiErrorOf } from './errors.ts';
+import { createHttp, publicApi } from './http.ts';
 
+export { askPublic } from './checked.ts';
 export { publicApi } from './http.ts';
 export { serverUrl } from './serverUrl';
 
-/** Sends the session token, and answers a 401 with one refresh and one more try. */
+const MAX_REPEATS = 4;
+const LONGEST_WAIT_MS = 10 * SECOND;
+const ROSTER_URL = '/roster';
+
+interface Request extends InternalAxiosRequestConfig {
+  repeats?: number;
+  refreshed?: boolean;
+  /** The user is not in the household whose roster the phone holds, so no mark of it can match. */
+  outsider?: boolean;
+}
+
+/**
+ * Sends the session token and the roster's mark. A request that is refused for either is repeated after
+ * a refresh or an exchange of rosters, and one that is refused for its rate after a short wait.
+ */
 export const api = createHttp();
 
-api.interceptors.request.use(async (request) => {
-  const token = await sessionToken();
+export function ask<T>(schema: z.ZodType<T>, request: AxiosRequestConfig): Promise<T> {
+  return checked(schema, api.request(request));
+}
+
+export const rosters = new RosterKeeper(storedSignal('rosters', heldRostersSchema), {
+  exchange: (data) => ask(rosterAnswerSchema, { method: 'post', url: ROSTER_URL, data }),
+  bidFarewell: (farewells) => publicApi.post('/farewells', { farewells }),
+});
+
+api.interceptors.request.use(async (request: Request) => {
+  const [token, mark] = await Promise.all([sessionToken(), rosters.mark()]);
   if (token) request.headers.Authorization = `Bearer ${token}`;
+  request.headers.delete(ROSTER_HEADER);
+  if (mark && !request.outsider && request.url !== ROSTER_URL) request.headers.set(ROSTER_HEADER, mark);
   return request;
 });
 
-api.interceptors.response.use(undefined, async (error: unknown) => {
-  if (!isAxiosError(error) || error.response?.status !== 401) throw error;
-  const request: (InternalAxiosRequestConfig & { repeated?: boolean }) | undefined = error.config;
+async function renewToken(request: Request): Promise<boolean> {
   const token = await sessionToken();
-  if (!request || request.repeated || !token) throw error;
-  const refreshedMeanwhile = request.headers.Authorization !== `Bearer ${token}`;
-  if (!refreshedMeanwhile && !(await refreshSession())) throw error;
-  request.repeated = true;
-  return api.request(request);
-});
+  if (request.refreshed || !token) return false;
+  request.refreshed = true;
+  return request.headers.Authorization !== `Bearer ${token}` || refreshSession();
+}
+
+async function renewRoster(request: Request): Promise<void> {
+  const held = await rosters.current();
+  // Another request may have brought the new one meanwhile.
+  if (held?.mark !== request.headers.get(ROSTER_HEADER) || !held) return;
+  request.outsider = (await rosters.settle(held.householdId)) !== 'member';
+}
+
+/** Gives whether the request is worth repeating. */
+async function mend(request: Request, status: number, error: unknown): Promise<boolean> {
+  const { code, retryAfterMs = Infinity } = apiErrorOf(error) ?? {};
+  if (status === 401) return renewToken(request);
+  if (code === 'roster_differs') await renewRoster(request);
+  else if (retryAfterMs <= LONGEST_WAIT_MS) await new Promise((resolve) => setTimeout(resolve, retryAfterMs));
+  else return false;
+  return true;
+}
+
+api.interceptors.response.use(
+  async (response) => {
+    const farewell: unknown = response.headers[FAREWELL_HEADER];
+    if (typeof farewell === 'string') await rosters.keepFarewell(farewell);
+    return response;
+  },
+  async (error: unknown) => {
+    if (!isAxiosError(error) || !error.response) throw error;
+    const request: Request = error.response.config;
+    request.repeats = (request.repeats ?? 0) + 1;
+    if (request.repeats > MAX_REPEATS || !(await mend(request, error.response.status, error))) throw error;
+    return api.request(request);
+  },
+);

@@ -1,8 +1,16 @@
-import type { ApiError } from '@baby-log/domain/wire';
-import { isAxiosError } from 'axios';
+import { apiErrorSchema, type ApiError } from '@baby-log/domain/wire';
+import { AxiosError, isAxiosError } from 'axios';
 import { i18n } from '../i18n/index.ts';
+import { limitText } from '../i18n/limitText.ts';
 
-/** The request got no answer. */
+/** Something answered, such as the sign-in page of a Wi-Fi network, but not as the server does. */
+export class NotReached extends AxiosError {
+  constructor() {
+    super('The answer was not the server’s.', AxiosError.ERR_NETWORK);
+  }
+}
+
+/** The request got no answer from the server. */
 export function isOffline(error: unknown): boolean {
   return isAxiosError(error) && !error.response;
 }
@@ -12,12 +20,15 @@ export function statusOf(error: unknown): number | undefined {
 }
 
 export function apiErrorOf(error: unknown): ApiError | undefined {
-  return isAxiosError<{ error?: ApiError } | null>(error) ? error.response?.data?.error : undefined;
+  if (!isAxiosError<{ error?: unknown } | null>(error)) return undefined;
+  return apiErrorSchema.safeParse(error.response?.data?.error).data;
 }
 
 /** A sentence for a failure that the screen has no better words for. */
 export function errorMessage(error: unknown): string {
   if (isOffline(error)) return i18n.t('offline');
+  const limit = limitText(apiErrorOf(error));
+  if (limit) return limit;
   if (statusOf(error) === 429) return i18n.t('tooManyTries');
   return (statusOf(error) === 400 && apiErrorOf(error)?.message) || i18n.t('failed');
 }

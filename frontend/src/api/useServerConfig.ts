@@ -1,11 +1,11 @@
-import type { ServerConfig } from '@baby-log/domain/wire';
+import { serverConfigSchema, type ServerConfig } from '@baby-log/domain/wire';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { publicApi } from './http.ts';
+import { askPublic } from './checked.ts';
 
 export function useServerConfig(): UseQueryResult<ServerConfig> {
   return useQuery({
     queryKey: ['config'],
-    queryFn: async () => (await publicApi.get<ServerConfig>('/config')).data,
+    queryFn: () => askPublic(serverConfigSchema, { url: '/config' }),
     staleTime: Infinity,
   });
 }

@@ -2,12 +2,13 @@ import { useNavigation } from '@react-navigation/native';
 import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { z } from 'zod';
 import { Banner } from '../components/index.ts';
 import { useMe } from '../session/index.ts';
-import { createStoredSignal } from '../session/storedSignal.ts';
+import { storedSignal } from '../session/storedSignal.ts';
 import { useStored } from '../session/useStored.ts';
 
-const dismissed = createStoredSignal<boolean>('invite-banner-dismissed');
+const dismissed = storedSignal('invite-banner-dismissed', z.boolean());
 
 /** Leads a household's only caregiver to the invite, until they dismiss it. */
 export function InviteBanner(): ReactElement | null {

@@ -1,9 +1,10 @@
 import { INVITE_LIFETIME_MS, normalizeInviteCode } from '@baby-log/domain/wire';
 import * as Linking from 'expo-linking';
-import { createStoredSignal } from '../session/storedSignal.ts';
+import { z } from 'zod';
+import { storedSignal } from '../session/storedSignal.ts';
 
 /** An invite that waits for its answer, through sign-in, restarts and failed requests. */
-export const pendingInvite = createStoredSignal<{ code: string; receivedAt: number }>('pending-invite');
+export const pendingInvite = storedSignal('pending-invite', z.object({ code: z.string(), receivedAt: z.number() }));
 
 export function holdInvite(code: string): Promise<void> {
   return pendingInvite.save({ code: normalizeInviteCode(code), receivedAt: Date.now() });

@@ -1,39 +1,49 @@
-import type { ChildInput, Invite, InvitePreview } from '@baby-log/domain/wire';
+import {
+  childSchema,
+  householdSchema,
+  invitePreviewSchema,
+  inviteSchema,
+  type ChildInput,
+  type Invite,
+  type InvitePreview,
+} from '@baby-log/domain/wire';
 import type { UseQueryOptions } from '@tanstack/react-query';
-import { api } from '../api/client.ts';
-import { statusOf, warnUnlessOffline } from '../api/errors.ts';
+import { api, ask } from '../api/client.ts';
+import { apiErrorOf, statusOf, warnUnlessOffline } from '../api/errors.ts';
 import { phoneTimeZone } from '../phoneTimeZone.ts';
 import { refreshMe } from '../session/me.ts';
 import { count } from '../stats/count.ts';
 
 export async function createHousehold(name: string): Promise<void> {
-  await api.post('/households', { name, timeZone: phoneTimeZone() }).catch((error: unknown) => {
-    // The user has one already: the answer to an earlier try was lost.
-    if (statusOf(error) !== 409) throw error;
-  });
+  await ask(householdSchema, { method: 'post', url: '/households', data: { name, timeZone: phoneTimeZone() } }).catch(
+    (error: unknown) => {
+      // The user has one already: the answer to an earlier try was lost.
+      if (apiErrorOf(error)?.code !== 'already_in_household') throw error;
+    },
+  );
   await refreshMe();
   count('setup.household_created');
 }
 
 /** Ids are made on the phone, so trying again never adds a child twice. */
 export async function saveChildren(children: (ChildInput & { id: string })[]): Promise<void> {
-  for (const { id, ...child } of children) await api.put(`/children/${id}`, child);
+  for (const { id, ...data } of children) await ask(childSchema, { method: 'put', url: `/children/${id}`, data });
   await refreshMe();
 }
 
 export async function createInvite(): Promise<Invite> {
-  const { data } = await api.post<Invite>('/invites', {});
+  const invite = await ask(inviteSchema, { method: 'post', url: '/invites', data: {} });
   count('invite.created');
-  return data;
+  return invite;
 }
 
 export function isInvalidCode(error: unknown): boolean {
   return statusOf(error) === 410;
 }
 
-async function answerToCode<T>(request: Promise<{ data: T }>): Promise<T> {
+async function answerToCode<T>(request: Promise<T>): Promise<T> {
   try {
-    return (await request).data;
+    return await request;
   } catch (error) {
     if (isInvalidCode(error)) count('invite.invalid');
     throw error;
@@ -41,15 +51,20 @@ async function answerToCode<T>(request: Promise<{ data: T }>): Promise<T> {
 }
 
 export function invitePreview(code: string): UseQueryOptions<InvitePreview> {
-  return { queryKey: ['invite', code], queryFn: () => answerToCode(api.get<InvitePreview>(`/invites/${code}`)) };
+  return {
+    queryKey: ['invite', code],
+    queryFn: () => answerToCode(ask(invitePreviewSchema, { url: `/invites/${code}` })),
+  };
 }
 
 export async function redeemInvite(code: string): Promise<void> {
-  await answerToCode(api.post('/invites/redeem', { code })).catch(async (error: unknown) => {
-    // The user may have got in all the same, by a try whose answer was lost.
-    await refreshMe().catch(warnUnlessOffline);
-    throw error;
-  });
+  await answerToCode(ask(householdSchema, { method: 'post', url: '/invites/redeem', data: { code } })).catch(
+    async (error: unknown) => {
+      // The user may have got in all the same, by a try whose answer was lost.
+      await refreshMe().catch(warnUnlessOffline);
+      throw error;
+    },
+  );
   await refreshMe();
   count('invite.accepted');
 }

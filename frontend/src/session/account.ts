@@ -1,6 +1,6 @@
 import { SECOND } from '@baby-log/domain/time';
-import type { AuthAnswer } from '@baby-log/domain/wire';
-import { api, publicApi } from '../api/client.ts';
+import { authAnswerSchema } from '@baby-log/domain/wire';
+import { api, askPublic, rosters } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import { eraseLog } from '../log/index.ts';
 import { count } from '../stats/count.ts';
@@ -13,7 +13,8 @@ import { accountDeleted, saveTokens, sessionToken, tokens } from './tokens.ts';
 const SIGN_OUT_TIMEOUT_MS = 3 * SECOND;
 
 export async function signIn(proof: { idToken: string } | { name: string }): Promise<void> {
-  const { data } = await publicApi.post<AuthAnswer>('idToken' in proof ? '/auth/google' : '/auth/demo', proof);
+  const url = 'idToken' in proof ? '/auth/google' : '/auth/demo';
+  const data = await askPublic(authAnswerSchema, { method: 'post', url, data: proof });
   const previous = await cachedMe();
   if (previous && previous.user.id !== data.user.id) {
     await runCleanUp();
@@ -26,7 +27,7 @@ export async function signIn(proof: { idToken: string } | { name: string }): Pro
 
 async function clearPhone(userId: string): Promise<void> {
   // Token and account go first, so that no screen or background task opens the log again.
-  await Promise.all([tokens.save(null), forgetMe()]);
+  await Promise.all([tokens.save(null), forgetMe(), rosters.hold()]);
   await eraseLog(userId);
 }
 

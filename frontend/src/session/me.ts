@@ -1,13 +1,13 @@
-import { patchSettings, type Me, type SettingsPatch } from '@baby-log/domain/wire';
+import { meSchema, patchSettings, type Me, type SettingsPatch } from '@baby-log/domain/wire';
 import { QueryObserver, replaceEqualDeep } from '@tanstack/react-query';
-import { api } from '../api/client.ts';
+import { ask } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import { queryClient } from '../api/queryClient.ts';
-import { createStoredSignal } from './storedSignal.ts';
+import { storedSignal } from './storedSignal.ts';
 import { unsentSettings, uploadSettings } from './unsentSettings.ts';
 
 /** The last answer to `GET /me`, with the settings changed since. The app opens from it, offline too. */
-export const storedMe = createStoredSignal<Me>('me');
+export const storedMe = storedSignal('me', meSchema);
 
 export function cachedMe(): Promise<Me | null> {
   return storedMe.load();
@@ -15,7 +15,7 @@ export function cachedMe(): Promise<Me | null> {
 
 async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
   await uploadSettings();
-  const { data } = await api.get<Me>('/me', { signal });
+  const data = await ask(meSchema, { url: '/me', signal });
   const me = { ...data, settings: patchSettings(data.settings, unsentSettings.get()) };
   // Parts that did not change keep their identity, so that screens do not read the log again.
   if (!signal.aborted) await storedMe.save(replaceEqualDeep(storedMe.get(), me));

@@ -1,14 +1,15 @@
+import { z } from 'zod';
 import { publicApi } from '../api/client.ts';
 import { statusOf } from '../api/errors.ts';
 import { inTurn } from '../inTurn.ts';
 import { secureStorage } from './secureStorage';
-import { createStoredSignal } from './storedSignal.ts';
+import { storedSignal } from './storedSignal.ts';
 
 /**
  * The session tokens of sign-outs that the server has yet to hear of, and until then sends pushes for.
  * Such a token soon expires for anything but ending its session.
  */
-const unsent = createStoredSignal<string[]>('unsent-sign-outs', secureStorage);
+const unsent = storedSignal('unsent-sign-outs', z.array(z.string()), secureStorage);
 const takeTurn = inTurn();
 
 export async function queueSignOut(sessionToken: string): Promise<void> {

@@ -1,4 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import { z } from 'zod';
 import { createSignal, type Signal } from '../signal.ts';
 
 export type KeyValueStorage = Pick<typeof AsyncStorage, 'getItem' | 'setItem' | 'removeItem'>;
@@ -10,15 +11,31 @@ export interface StoredSignal<T> extends Signal<T | null> {
   save: (value: T | null) => Promise<void>;
 }
 
-/** A signal that survives a restart. */
-export function createStoredSignal<T>(key: string, storage: KeyValueStorage = AsyncStorage): StoredSignal<T> {
+function parse<T>(schema: z.ZodType<T>, text: string): T | null {
+  try {
+    return schema.parse(JSON.parse(text));
+  } catch {
+    return null;
+  }
+}
+
+export function createStoredSignal<T>(key: string, storage?: KeyValueStorage): StoredSignal<T> {
+  return storedSignal(key, z.custom<T>(), storage);
+}
+
+/** A signal that survives a restart. A stored value that does not fit the schema reads as none. */
+export function storedSignal<T>(
+  key: string,
+  schema: z.ZodType<T>,
+  storage: KeyValueStorage = AsyncStorage,
+): StoredSignal<T> {
   const signal = createSignal<T | null>(null);
   let known = false;
   return {
     ...signal,
     async load() {
       const text = known ? null : await storage.getItem(key);
-      if (!known && text !== null) signal.set(JSON.parse(text) as T);
+      if (!known && text !== null) signal.set(parse(schema, text));
       known = true;
       return signal.get();
     },

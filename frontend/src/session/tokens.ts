@@ -1,19 +1,24 @@
-import type { AuthAnswer } from '@baby-log/domain/wire';
+import { authAnswerSchema, type ApiError, type AuthAnswer } from '@baby-log/domain/wire';
+import { askPublic } from '../api/checked.ts';
 import { apiErrorOf, statusOf } from '../api/errors.ts';
-import { publicApi } from '../api/http.ts';
 import { Emitter } from '../emitter.ts';
+import { createSignal } from '../signal.ts';
 import { secureStorage } from './secureStorage';
-import { createStoredSignal } from './storedSignal.ts';
+import { storedSignal } from './storedSignal.ts';
 
 type Tokens = Omit<AuthAnswer, 'user'>;
 
 /** Null when nobody is signed in. Both tokens share one key, so that they are replaced together. */
-export const tokens = createStoredSignal<Tokens>('session-tokens', secureStorage);
+export const tokens = storedSignal<Tokens>('session-tokens', authAnswerSchema.omit({ user: true }), secureStorage);
+
+/** What the server said when it ended the session. */
+export const sessionRefusal = createSignal<ApiError | undefined>(undefined);
 
 /** The server says that the account was deleted, which may have been on another phone. */
 export const accountDeleted = new Emitter<void>();
 
 export function saveTokens({ sessionToken, refreshToken }: Tokens): Promise<void> {
+  sessionRefusal.set(undefined);
   return tokens.save({ sessionToken, refreshToken });
 }
 
@@ -24,15 +29,18 @@ export async function sessionToken(): Promise<string | null> {
 async function exchangeRefreshToken(): Promise<boolean> {
   const used = await tokens.load();
   if (!used) return false;
-  const answer = await publicApi
-    .post<AuthAnswer>('/auth/refresh', { refreshToken: used.refreshToken })
-    .catch((error: unknown) => {
-      if (statusOf(error) !== 401) throw error;
-      if (apiErrorOf(error)?.code === 'account_deleted' && tokens.get() === used) accountDeleted.emit();
-    });
+  const answer = await askPublic(authAnswerSchema, {
+    method: 'post',
+    url: '/auth/refresh',
+    data: { refreshToken: used.refreshToken },
+  }).catch((error: unknown) => {
+    if (statusOf(error) !== 401) throw error;
+    sessionRefusal.set(apiErrorOf(error));
+    if (apiErrorOf(error)?.code === 'account_deleted' && tokens.get() === used) accountDeleted.emit();
+  });
   // Someone signed out, or in, while the request was on its way.
   if (tokens.get() !== used) return false;
-  await (answer ? saveTokens(answer.data) : tokens.save(null));
+  await (answer ? saveTokens(answer) : tokens.save(null));
   return Boolean(answer);
 }
 

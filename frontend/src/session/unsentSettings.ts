@@ -1,13 +1,13 @@
-import type { SettingsPatch } from '@baby-log/domain/wire';
-import { api } from '../api/client.ts';
-import { createStoredSignal } from './storedSignal.ts';
+import { settingsPatchSchema, settingsSchema } from '@baby-log/domain/wire';
+import { ask } from '../api/client.ts';
+import { storedSignal } from './storedSignal.ts';
 
 /** Only the changed fields, so that a late upload cannot undo what another phone set meanwhile. */
-export const unsentSettings = createStoredSignal<SettingsPatch>('unsent-settings');
+export const unsentSettings = storedSignal('unsent-settings', settingsPatchSchema);
 
 async function sendAll(): Promise<void> {
   for (let sent = await unsentSettings.load(); sent; sent = unsentSettings.get()) {
-    await api.put('/settings', sent);
+    await ask(settingsSchema, { method: 'put', url: '/settings', data: sent });
     if (unsentSettings.get() === sent) await unsentSettings.save(null);
   }
 }

@@ -1,8 +1,8 @@
 import { PLATFORMS } from '@baby-log/domain/stats';
-import type { Me } from '@baby-log/domain/wire';
+import { meSchema, settingsSchema } from '@baby-log/domain/wire';
 import Constants from 'expo-constants';
 import { Platform } from 'react-native';
-import { api, serverUrl } from '../api/client.ts';
+import { ask, serverUrl } from '../api/client.ts';
 import { cachedMe, onSignOut } from '../session/index.ts';
 import { tokens } from '../session/tokens.ts';
 import { createConsent } from './consent.ts';
@@ -13,8 +13,8 @@ import { createReporting } from './reporting.ts';
 
 // Not through `updateSettings` and `useMe`, which queue a change either way and answer from a cache.
 export const consent = createConsent(statsStore, {
-  read: async () => (await api.get<Me>('/me')).data.settings.statsEnabled,
-  write: (statsEnabled) => api.put('/settings', { statsEnabled }),
+  read: async () => (await ask(meSchema, { url: '/me' })).settings.statsEnabled,
+  write: (statsEnabled) => ask(settingsSchema, { method: 'put', url: '/settings', data: { statsEnabled } }),
 });
 
 export const reporting = createReporting({
