@@ -5,7 +5,7 @@ import KeyRound from 'lucide-react-native/icons/key-round';
 import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { errorMessage, statusOf } from '../../src/api/errors.ts';
+import { apiErrorOf, errorMessage } from '../../src/api/errors.ts';
 import { Banner, Button, confirm, EmptyState, Loading, Screen, toast } from '../../src/components/index.ts';
 import { unsyncedWarning } from '../../src/household/departure.ts';
 import { dropInvite } from '../../src/household/pendingInvite.ts';
@@ -65,7 +65,8 @@ function Invitation({ code, preview }: { code: string; preview: InvitePreview })
 
   if (isInvalidCode(error)) return <InvalidCode />;
   const own = { household: household?.name ?? '' };
-  const failure = error && (statusOf(error) === 409 ? t('join.conflict', own) : errorMessage(error));
+  const failure =
+    error && (apiErrorOf(error)?.code === 'already_in_household' ? t('join.conflict', own) : errorMessage(error));
   return (
     <Page
       action={<Button label={t('join.accept')} loading={isPending} onPress={() => mutate()} testID="join-accept" />}

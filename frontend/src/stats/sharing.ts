@@ -14,7 +14,8 @@ import { createReporting } from './reporting.ts';
 // Not through `updateSettings` and `useMe`, which queue a change either way and answer from a cache.
 export const consent = createConsent(statsStore, {
   read: async () => (await ask(meSchema, { url: '/me' })).settings.statsEnabled,
-  write: (statsEnabled) => ask(settingsSchema, { method: 'put', url: '/settings', data: { statsEnabled } }),
+  write: async (statsEnabled) =>
+    void (await ask(settingsSchema, { method: 'put', url: '/settings', data: { statsEnabled } })),
 });
 
 export const reporting = createReporting({
