@@ -2,9 +2,9 @@ import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
 import type { Entry } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
-import { eventToEntry, readEvents } from '@baby-log/domain/timers';
+import { eventToEntry, laneOf, readEvents } from '@baby-log/domain/timers';
 import * as fc from 'fast-check';
-import { history, takeStep } from './support/histories.ts';
+import { history, Story } from './support/histories.ts';
 import { serverSocket } from './support/network.ts';
 import { startSimulation, type World } from './support/world.ts';
 
@@ -53,9 +53,9 @@ async function assertAllAgree(world: World, running: Set<string>) {
   const timers = events.filter(({ end }) => end === null);
   const sorted = (entries: Entry[]) => entries.toSorted((a, b) => a.id.localeCompare(b.id));
   assert.equal(
-    new Set(timers.map(({ type, childId }) => type + childId)).size,
+    new Set(timers.map(laneOf)).size,
     timers.length,
-    'two timers of a type for a child',
+    'two timers in a lane',
   );
   assert.deepEqual(sorted(await world.serverTimers()), sorted(timers.map(eventToEntry)));
   assert.deepEqual(running, new Set(timers.map(({ id }) => id)), 'timer events');
@@ -68,12 +68,13 @@ async function assertAllAgree(world: World, running: Set<string>) {
   }
 }
 
-test(`phones agree and lose nothing in ${numRuns} random histories`, async () => {
-  const property = fc.asyncProperty(history, async ({ seed, phones, steps }) => {
+test(`phones agree, and the log holds what people meant, in ${numRuns} random histories`, async (t) => {
+  let exact = 0;
+  const property = fc.asyncProperty(history, async ({ seed, phones, wrongClocks, steps }) => {
     const world = await simulation.createWorld({ seed, phones });
     try {
       const heard = eavesdrop(world);
-      const logged = new Set<string>();
+      const story = new Story(world, wrongClocks);
       // A note may vanish only if someone who could see it replaced it, or was shown it in a conflict.
       const written = new Set<string>();
       const accountedFor = new Set<string>();
@@ -86,9 +87,8 @@ test(`phones agree and lose nothing in ${numRuns} random histories`, async () =>
       for (const [index, step] of steps.entries()) {
         const phone = world.phones[step.phone % phones]!;
         const before = new Map((await phone.rows()).map(({ id, note }) => [id, note]));
-        await takeStep(world, phone, step, `note ${index}`);
+        await story.take(phone, step, `note ${index}`);
         for (const { id, note } of await phone.rows()) {
-          logged.add(id);
           if (note === before.get(id)) continue;
           written.add(`${id} ${note}`);
           authors.add(`${id} ${note} ${phone.device.id}`);
@@ -103,7 +103,7 @@ test(`phones agree and lose nothing in ${numRuns} random histories`, async () =>
       await assertAllAgree(world, heard.running);
       assertStampsOnlyRise(heard.versions);
       const rows = await world.serverRows();
-      assert.deepEqual(new Set(rows.map(({ id }) => id)), logged);
+      exact += story.intent.check(rows, readEvents(rows), world.time.now(), !wrongClocks);
       for (const { id, note } of rows) accountedFor.add(`${id} ${note}`);
       for (const { sql, device } of world.phones) {
         for (const { id, body } of await sql.all<{ id: string; body: string }>('SELECT * FROM shown')) {
@@ -118,4 +118,5 @@ test(`phones agree and lose nothing in ${numRuns} random histories`, async () =>
     }
   });
   await fc.assert(property, { numRuns, seed, endOnFailure: process.env.SIMULATION_SHRINK === undefined });
+  t.diagnostic(`${exact} events were checked to the millisecond`);
 });

@@ -1,135 +1,178 @@
-import { TIMER_TYPES, type EntryDraft } from '@baby-log/domain/entries';
-import { MINUTE, SECOND, toIso } from '@baby-log/domain/time';
-import { findOverlaps, toSegments, type LogEvent } from '@baby-log/domain/timers';
+import assert from 'node:assert/strict';
+import { seemsForgotten } from '@baby-log/domain/corrections';
+import type { TimerType } from '@baby-log/domain/entries';
+import { MINUTE, SECOND } from '@baby-log/domain/time';
+import type { LogEvent } from '@baby-log/domain/timers';
 import * as fc from 'fast-check';
+import { createCommands, type Done } from '../../../frontend/src/commands/index.ts';
 import { EntryError } from '../../../frontend/src/store/edits.ts';
+import { ACTIONS, idsOf, pick, recordStops, type Deed, type Turn } from './actions.ts';
+import { Intent, type Thing } from './intent.ts';
 import type { SimulatedPhone, World } from './world.ts';
 
-interface Turn {
-  world: World;
-  phone: SimulatedPhone;
-  /** One of the latest events on this phone, so that phones often meet on the same one. */
-  event: LogEvent | undefined;
-  /** A random number, and a text that no other turn has. */
-  n: number;
-  text: string;
+/** An action that can still be undone, with the record as it stood before and the versions that it left. */
+interface Undoable {
+  done: Done;
+  things: Map<string, Thing | undefined>;
+  versions: Map<string, string>;
+  /** The forgotten timers of that time, which may run now that the action has removed what ended them. */
+  revived: string[];
 }
 
-const minutesAgo = ({ phone }: Turn, minutes: number) => toIso(phone.store.clock.now() - minutes * MINUTE);
-const pick = <T>(list: readonly T[], n: number) => list[n % list.length];
+const SKEWS = [0, 40 * SECOND, -40 * SECOND, 10 * MINUTE, -10 * MINUTE, 4 * MINUTE];
+const FAULTS = ['lose request', 'lose reply', 'repeat request', 'slow'] as const;
 
-function timerDraft(turn: Turn, startAt: string) {
-  const type = pick(['sleep', ...TIMER_TYPES], turn.n)!;
-  const data = {
-    sleep: { kind: 'nap' },
-    pump: {},
-    breastfeed: { segments: [{ side: 'L', startAt, endAt: null }], lastSide: 'L' },
-  }[type];
-  return { type, data, startAt, childId: turn.world.children[turn.n % 5 === 0 ? 1 : 0] } as EntryDraft<'sleep'>;
-}
-
-const onEvent = (act: (turn: Turn, event: LogEvent) => unknown) => (turn: Turn) => turn.event && act(turn, turn.event);
-const change = (patch: (turn: Turn, event: LogEvent) => object) =>
-  onEvent((turn, event) => turn.phone.store.change(event.id, patch(turn, event)));
-
-/** What can happen next, with how likely it is. */
-const STEPS: Record<string, [number, (turn: Turn) => unknown]> = {
-  bottle: [
-    3,
-    (turn) =>
-      turn.phone.store.add([
-        {
-          type: 'bottle',
-          childId: turn.world.children[0]!,
-          startAt: minutesAgo(turn, 0),
-          data: { milk: 'formula', amountMl: 90 },
-        },
-      ]),
-  ],
-  start: [5, (turn) => turn.phone.store.startTimer(timerDraft(turn, minutesAgo(turn, 0)))],
-  backdated: [
-    1,
-    (turn) =>
-      turn.phone.store.add([
-        { ...timerDraft(turn, minutesAgo(turn, 5 + (turn.n % 30))), endAt: minutesAgo(turn, turn.n % 5) },
-      ]),
-  ],
-  stop: [4, async ({ phone, n }) => phone.store.stop(pick(await phone.store.read.timers(), n)?.id ?? '')],
-  resume: [1, change((_, { type }) => (type === 'sleep' ? { endAt: null } : {}))],
-  note: [7, change(({ text }) => ({ note: text }))],
-  data: [
-    2,
-    change(({ n, phone }, event) => {
-      if (event.type !== 'breastfeed') return event.type === 'bottle' ? { data: { amountMl: 1 + (n % 500) } } : {};
-      return {
-        data: {
-          segments: toSegments([
-            ...event.spans,
-            { side: n % 2 ? 'L' : 'R', start: phone.store.clock.now(), end: null },
-          ]),
-        },
-      };
-    }),
-  ],
-  moveStart: [2, change((turn) => ({ startAt: minutesAgo(turn, turn.n % 20) }))],
-  moveEnd: [1, change((turn) => ({ endAt: minutesAgo(turn, turn.n % 20) }))],
-  otherTwin: [1, change(({ world, n }) => ({ childId: pick(world.children, n) }))],
-  remove: [2, onEvent(({ phone }, { id }) => phone.store.remove(id))],
-  removeAndUndo: [1, onEvent(async ({ phone }, { id }) => phone.store.restore((await phone.store.remove(id))!))],
-  merge: [
-    1,
-    async ({ phone, n }) => {
-      const pair = pick([...findOverlaps(await phone.store.read.between())], n);
-      if (pair) await phone.store.merge(pair[0], pair[1].id);
-    },
-  ],
-  choose: [
-    1,
-    async ({ phone, n }) => {
-      const conflict = pick((await phone.store.read.attention()).conflicts, n);
-      if (conflict) await phone.store.resolve(conflict, n % 3 ? 'mine' : 'theirs');
-    },
-  ],
-  offline: [4, ({ phone }) => phone.goOffline()],
-  online: [4, ({ phone }) => phone.goOnline()],
-  fault: [
-    4,
-    ({ phone, n }) =>
-      phone.network.faults.push(pick(['lose request', 'lose reply', 'repeat request', 'slow'] as const, n)!),
-  ],
-  restart: [2, ({ phone }) => phone.launch()],
+/** What else can happen, with how likely it is. */
+const HAPPENINGS: Record<string, [weight: number, (turn: Turn, story: Story) => unknown]> = {
+  openForm: [4, ({ phone, event }, story) => story.forms.set(phone, event)],
+  undoEarlier: [3, (turn, story) => story.undoLater(turn)],
+  offline: [5, ({ phone }) => phone.goOffline()],
+  online: [5, ({ phone }) => phone.goOnline()],
+  fault: [4, ({ phone, n }) => phone.network.faults.push(pick(FAULTS, n)!)],
+  restart: [2, ({ phone }, story) => (story.undos.delete(phone), story.forms.delete(phone), phone.launch())],
   restartServer: [1, ({ world }) => world.hub.reset()],
-  setClock: [
-    2,
-    ({ phone, n }) =>
-      void (phone.skew = pick([0, 40 * SECOND, -40 * SECOND, 10 * MINUTE, -10 * MINUTE, 4 * MINUTE], n)!),
-  ],
+  setClock: [2, ({ phone, n }, story) => story.wrongClocks && (phone.skew = pick(SKEWS, n)!)],
 };
 
 const step = fc.record({
-  name: fc.oneof(...Object.entries(STEPS).map(([name, [weight]]) => ({ arbitrary: fc.constant(name), weight }))),
+  name: fc.oneof(
+    ...Object.entries({ ...ACTIONS, ...HAPPENINGS }).map(([name, [weight]]) => ({ arbitrary: fc.constant(name), weight })),
+  ),
   phone: fc.nat(59),
   n: fc.nat(9999),
-  thenWait: fc.constantFrom(0, 0, 20, 70, SECOND, 30 * SECOND, 4 * MINUTE, 11 * MINUTE),
+  thenWait: fc.constantFrom(0, 0, 20, 70, SECOND, 30 * SECOND, 2 * MINUTE, 4 * MINUTE, 11 * MINUTE),
 });
 
 export const history = fc.record({
   seed: fc.noShrink(fc.nat()),
   phones: fc.integer({ min: 2, max: 5 }),
+  wrongClocks: fc.constantFrom(false, false, true),
   steps: fc.array(step, { maxLength: 60, size: 'max' }),
 });
 
-export async function takeStep(
-  world: World,
-  phone: SimulatedPhone,
-  { name, n }: { name: string; n: number },
-  text: string,
-) {
-  const { events } = await phone.store.read.page({ limit: 3 });
-  try {
-    await STEPS[name]![1]({ world, phone, n, text, event: pick(events, n >> 3) });
-  } catch (error) {
+/** All that a person can see of an event. */
+function looks(event: LogEvent) {
+  const { childId, start, end, note, needsReview } = event;
+  const values = event.type === 'breastfeed' ? event.spans : Object.entries(event.data).filter(([, v]) => v !== null).sort();
+  return { rows: idsOf(event).sort(), childId, start, end, note, needsReview, values };
+}
+const allLooks = (events: LogEvent[]) => events.map(looks).sort((a, b) => a.rows[0]!.localeCompare(b.rows[0]!));
+
+/** No event but the targets has changed, and none has gained or lost a row. A forgotten timer ends where the next begins. */
+function assertOthersUntouched({ events, now }: Turn, after: LogEvent[], targets: Set<string>) {
+  const afterByRow = new Map(after.flatMap((event) => idsOf(event).map((id) => [id, event] as const)));
+  for (const before of events) {
+    const event = afterByRow.get(before.id);
+    if (idsOf(before).some((id) => targets.has(id))) {
+      if (event) assert.deepEqual(looks(event).rows, looks(before).rows, 'an action fused or split its event');
+      continue;
+    }
+    assert.ok(event, 'an action hid a second event');
+    const forgotten = before.needsReview || seemsForgotten(before as LogEvent<TimerType>, now);
+    const open = forgotten ? { end: null, needsReview: null, values: null } : {};
+    assert.deepEqual({ ...looks(event), ...open }, { ...looks(before), ...open }, 'an action changed a second event');
+  }
+}
+
+/** One history being played: what people have done, their open forms, and the Undo that each could still tap. */
+export class Story {
+  readonly intent = new Intent();
+  readonly forms = new Map<SimulatedPhone, LogEvent | undefined>();
+  readonly undos = new Map<SimulatedPhone, Undoable[]>();
+  readonly wrongClocks: boolean;
+  private readonly world: World;
+
+  constructor(world: World, wrongClocks: boolean) {
+    this.world = world;
+    this.wrongClocks = wrongClocks;
+  }
+
+  async take(phone: SimulatedPhone, { name, n }: { name: string; n: number }, text: string) {
+    const turn = await this.turnOf(phone, n, text);
+    const deed = await ACTIONS[name]?.[1](turn);
+    if (deed) await this.do(turn, deed);
+    else await HAPPENINGS[name]?.[1](turn, this);
+  }
+
+  /** Taps the latest Undo, or the one before it, after others have had their turns. */
+  async undoLater(turn: Turn) {
+    const which = turn.n % 4 === 0 ? -2 : -1;
+    const undoable = this.undos.get(turn.phone)?.at(which);
+    if (!undoable || !(await this.undo(turn, which))) return;
+    const again = turn.events.filter(({ id }) => undoable.revived.includes(id)).flatMap(idsOf);
+    assertOthersUntouched(turn, await turn.phone.store.read.between(), new Set([...undoable.things.keys(), ...again]));
+  }
+
+  private async undo(turn: Turn, which: number) {
+    const [undoable] = this.undos.get(turn.phone)?.splice(which, 1) ?? [];
+    if (!undoable) return false;
+    const rows = await turn.phone.rows();
+    if (!(await undoable.done.undo())) {
+      assert.deepEqual(await turn.phone.rows(), rows, 'a refused Undo wrote something');
+      return false;
+    }
+    for (const [id, thing] of undoable.things) {
+      const made = this.intent.made.get(id)!;
+      const version = rows.find((row) => row.id === id)!.updatedAt;
+      made.contested ||= made.version !== version || undoable.versions.get(id) !== version;
+      made.thing = thing ?? { ...made.thing, deleted: true };
+      made.everDeleted ||= made.thing.deleted;
+    }
+    await this.noteVersions(turn.phone, rows);
+    return true;
+  }
+
+  private async turnOf(phone: SimulatedPhone, n: number, text: string): Promise<Turn> {
+    const { store } = phone;
+    const events = await store.read.between();
+    return {
+      world: this.world,
+      phone,
+      commands: createCommands({ store, trial: () => undefined, count() {} }),
+      intent: this.intent,
+      now: store.clock.now(),
+      events,
+      seen: (await phone.rows()).map(({ id }) => id),
+      event: pick(events.slice(-3), n >> 3),
+      form: this.forms.get(phone),
+      n,
+      text,
+    };
+  }
+
+  private async do(turn: Turn, deed: Deed) {
+    const { phone, n } = turn;
+    const rows = await phone.rows();
+    const stopped: LogEvent<TimerType>[] = [];
     // A random time may put an end before its start, which the phone refuses as it would a user's.
-    if (!(error instanceof EntryError)) throw error;
+    const refuse = (error: unknown) => (error instanceof EntryError ? undefined : Promise.reject(error));
+    let outcome = await deed.run().catch(refuse);
+    while (outcome?.status === 'ask' && n % 7 !== 0) {
+      if (outcome.question.kind === 'stopRunning') stopped.push(...outcome.question.timers);
+      outcome = await outcome.proceed().catch(refuse);
+    }
+    if (outcome?.status !== 'done') return assert.deepEqual(await phone.rows(), rows, 'a refused action wrote something');
+
+    const targets = new Set([...deed.targets, ...stopped].flatMap(idsOf));
+    assertOthersUntouched(turn, await phone.store.read.between(), targets);
+    const things = new Map([...this.intent.made].map(([id, { thing }]) => [id, structuredClone(thing)]));
+    recordStops(turn, stopped);
+    deed.record(outcome);
+    const versions = await this.noteVersions(phone, rows);
+    const revived = turn.events.filter(({ needsReview }) => needsReview).flatMap(idsOf);
+    const undoable = { done: outcome, versions, revived, things: new Map([...versions.keys()].map((id) => [id, things.get(id)])) };
+    this.undos.set(phone, [...(this.undos.get(phone) ?? []), undoable]);
+
+    if (n % 11 !== 0) return;
+    assert.ok(await this.undo(turn, -1), 'an Undo tapped at once was refused');
+    assert.deepEqual(allLooks(await phone.store.read.between()), allLooks(turn.events), 'Undo did not restore all');
+  }
+
+  /** Gives the new version of each row that differs from `before`. */
+  private async noteVersions(phone: SimulatedPhone, before: { id: string; updatedAt: string }[]) {
+    const held = new Map(before.map(({ id, updatedAt }) => [id, updatedAt]));
+    const changed = (await phone.rows()).filter(({ id, updatedAt }) => held.get(id) !== updatedAt);
+    for (const { id, updatedAt } of changed) this.intent.made.get(id)!.version = updatedAt;
+    return new Map(changed.map(({ id, updatedAt }) => [id, updatedAt]));
   }
 }
