@@ -52,11 +52,7 @@ async function assertAllAgree(world: World, running: Set<string>) {
   const events = readEvents(rows);
   const timers = events.filter(({ end }) => end === null);
   const sorted = (entries: Entry[]) => entries.toSorted((a, b) => a.id.localeCompare(b.id));
-  assert.equal(
-    new Set(timers.map(laneOf)).size,
-    timers.length,
-    'two timers in a lane',
-  );
+  assert.equal(new Set(timers.map(laneOf)).size, timers.length, 'two timers in a lane');
   assert.deepEqual(sorted(await world.serverTimers()), sorted(timers.map(eventToEntry)));
   assert.deepEqual(running, new Set(timers.map(({ id }) => id)), 'timer events');
   for (const phone of world.phones) {

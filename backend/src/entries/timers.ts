@@ -19,6 +19,9 @@ export function lanesOf(childIds: string[]): Lane[] {
   return childIds.flatMap((childId) => TIMER_TYPES.map((type) => ({ childId, type })));
 }
 
+/** The most rows of a lane that are read, so that a flood of timers does not slow every later write. */
+const LOOKBACK_ROWS = 48;
+
 const selectLookback = prepared((db, bind: Bind<Lane & { lookback: number }>) => {
   const lane = db
     .selectFrom('entries')
@@ -34,7 +37,12 @@ const selectLookback = prepared((db, bind: Bind<Lane & { lookback: number }>) =>
     )
     .where('deleted', '=', sql.lit(0));
   const latest = lane.select('startAt').orderBy('startAt', 'desc').limit(sql.lit(1));
-  return lane.select('json').where('startAt', '>=', sql<number>`${latest} - ${bind(({ lookback }) => lookback)}`);
+  return lane
+    .select('json')
+    .where('startAt', '>=', sql<number>`${latest} - ${bind(({ lookback }) => lookback)}`)
+    .orderBy('startAt', 'desc')
+    .orderBy('id', 'desc')
+    .limit(sql.lit(LOOKBACK_ROWS));
 });
 
 /** The latest rows of these lanes: by default, those from which running timers are read. */

@@ -18,6 +18,9 @@ const MERGE_UNITS: { [T in EntryType]: readonly (keyof EntryData[T] & string)[] 
   photo: [],
 };
 
+/** Once a feed is over, its sides mean something only between its times, so an edit of them sets all three. */
+export const FEED_LAYOUT: readonly Field[] = ['startAt', 'endAt', 'data.segments'];
+
 /** What a conflict is about: one field, or `data` for the entry's merge unit. */
 export type Part = Field | 'data';
 

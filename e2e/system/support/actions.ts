@@ -124,7 +124,8 @@ const EDITS: Record<string, Edit> = {
   move({ n, now }, opened) {
     if (opened.end === null) return undefined;
     const ms = Math.min(((n % 41) - 25) * MINUTE, now - opened.end);
-    const shifted = opened.type === 'breastfeed' && opened.spans.map((s) => ({ ...s, start: s.start + ms, end: s.end! + ms }));
+    const shifted =
+      opened.type === 'breastfeed' && opened.spans.map((s) => ({ ...s, start: s.start + ms, end: s.end! + ms }));
     const times = { startAt: toIso(opened.start + ms), endAt: toIso(opened.end + ms) };
     return [
       { ...times, ...(shifted && { data: { segments: toSegments(shifted) } }) },
@@ -166,7 +167,10 @@ function save(turn: Turn, opened: LogEvent | undefined, edit: Edit): Deed | unde
 }
 
 export const idsOf = ({ rows }: LogEvent) => rows.map(({ id }) => id);
-const edit = (name: string): Action => (turn) => save(turn, turn.event, EDITS[name]!);
+const edit =
+  (name: string): Action =>
+  (turn) =>
+    save(turn, turn.event, EDITS[name]!);
 
 /** Stops that the user agreed to, on the way to something else. A forgotten timer is left to be reviewed. */
 export function recordStops({ intent, now }: Turn, timers: LogEvent<TimerType>[]) {
@@ -177,14 +181,22 @@ export function recordStops({ intent, now }: Turn, timers: LogEvent<TimerType>[]
 /** What people do, each with how likely it is. */
 export const ACTIONS: Record<string, [weight: number, Action]> = {
   instant: [3, (turn) => add(turn, pick(['bottle', 'diaper', 'health'], turn.n)!, turn.now, turn.now)],
-  start: [7, (turn) => start(turn, pick(['sleep', 'breastfeed', 'breastfeed', 'pump'] as const, turn.n)!, [childOf(turn)])],
+  start: [
+    7,
+    (turn) => start(turn, pick(['sleep', 'breastfeed', 'breastfeed', 'pump'] as const, turn.n)!, [childOf(turn)]),
+  ],
   feedBoth: [2, (turn) => start(turn, 'breastfeed', turn.world.children)],
   past: [2, (turn) => past(turn, false)],
   import: [1, (turn) => past(turn, true)],
   stop: [
     6,
     (turn) =>
-      on(turn, pick(running(turn), turn.n), (id) => turn.commands.stop([id]), (thing) => (thing.end = turn.now)),
+      on(
+        turn,
+        pick(running(turn), turn.n),
+        (id) => turn.commands.stop([id]),
+        (thing) => (thing.end = turn.now),
+      ),
   ],
   switch: [
     3,
@@ -196,7 +208,11 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
         ({ taps }) => taps.push([turn.now, sideOf(turn.n)]),
       ),
   ],
-  pause: [1, (turn) => on(turn, pick(runningFeeds(turn), turn.n), turn.commands.pause, ({ taps }) => taps.push([turn.now, null]))],
+  pause: [
+    1,
+    (turn) =>
+      on(turn, pick(runningFeeds(turn), turn.n), turn.commands.pause, ({ taps }) => taps.push([turn.now, null])),
+  ],
   wrongSide: [
     1,
     (turn) => {
@@ -216,7 +232,10 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
         run: () => turn.commands.swapSides(feeds.map(({ id }) => id)),
         record() {
           for (const feed of feeds)
-            turn.intent.change(feed, ({ taps }) => isPaused(feed) || taps.push([turn.now, otherSide(currentSide(feed))]));
+            turn.intent.change(
+              feed,
+              ({ taps }) => isPaused(feed) || taps.push([turn.now, otherSide(currentSide(feed))]),
+            );
         },
       };
     },
@@ -277,7 +296,10 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
     ({ events, n, commands, intent }) => {
       const pair = pick([...findOverlaps(events)], n);
       if (!pair) return undefined;
-      const [first, second] = inOrder(events.find(({ id }) => id === pair[0])!, pair[1]);
+      const [first, second] = inOrder(
+        events.find(({ id }) => id === pair[0])!,
+        pair[1],
+      );
       const choice = pick(['sum', 'first', 'second'] as const, n >> 3)!;
       return {
         targets: [first, second],

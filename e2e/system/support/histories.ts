@@ -36,7 +36,10 @@ const HAPPENINGS: Record<string, [weight: number, (turn: Turn, story: Story) => 
 
 const step = fc.record({
   name: fc.oneof(
-    ...Object.entries({ ...ACTIONS, ...HAPPENINGS }).map(([name, [weight]]) => ({ arbitrary: fc.constant(name), weight })),
+    ...Object.entries({ ...ACTIONS, ...HAPPENINGS }).map(([name, [weight]]) => ({
+      arbitrary: fc.constant(name),
+      weight,
+    })),
   ),
   phone: fc.nat(59),
   n: fc.nat(9999),
@@ -53,7 +56,12 @@ export const history = fc.record({
 /** All that a person can see of an event. */
 function looks(event: LogEvent) {
   const { childId, start, end, note, needsReview } = event;
-  const values = event.type === 'breastfeed' ? event.spans : Object.entries(event.data).filter(([, v]) => v !== null).sort();
+  const values =
+    event.type === 'breastfeed'
+      ? event.spans
+      : Object.entries(event.data)
+          .filter(([, v]) => v !== null)
+          .sort();
   return { rows: idsOf(event).sort(), childId, start, end, note, needsReview, values };
 }
 const allLooks = (events: LogEvent[]) => events.map(looks).sort((a, b) => a.rows[0]!.localeCompare(b.rows[0]!));
@@ -151,7 +159,8 @@ export class Story {
       if (outcome.question.kind === 'stopRunning') stopped.push(...outcome.question.timers);
       outcome = await outcome.proceed().catch(refuse);
     }
-    if (outcome?.status !== 'done') return assert.deepEqual(await phone.rows(), rows, 'a refused action wrote something');
+    if (outcome?.status !== 'done')
+      return assert.deepEqual(await phone.rows(), rows, 'a refused action wrote something');
 
     const targets = new Set([...deed.targets, ...stopped].flatMap(idsOf));
     assertOthersUntouched(turn, await phone.store.read.between(), targets);
@@ -160,7 +169,12 @@ export class Story {
     deed.record(outcome);
     const versions = await this.noteVersions(phone, rows);
     const revived = turn.events.filter(({ needsReview }) => needsReview).flatMap(idsOf);
-    const undoable = { done: outcome, versions, revived, things: new Map([...versions.keys()].map((id) => [id, things.get(id)])) };
+    const undoable = {
+      done: outcome,
+      versions,
+      revived,
+      things: new Map([...versions.keys()].map((id) => [id, things.get(id)])),
+    };
     this.undos.set(phone, [...(this.undos.get(phone) ?? []), undoable]);
 
     if (n % 11 !== 0) return;

@@ -1,13 +1,6 @@
-import { clashesSince, earliestStart, isEmptyPatch, stoppedAt } from '@baby-log/domain/corrections';
-import {
-  isTimerType,
-  withWholeUnit,
-  type Entry,
-  type EntryDraft,
-  type EntryPatch,
-  type TimerType,
-} from '@baby-log/domain/entries';
-import { toIso, toMs } from '@baby-log/domain/time';
+import { asOpened, clashesSince, earliestStart, isEmptyPatch, stoppedAt } from '@baby-log/domain/corrections';
+import { isTimerType, type Entry, type EntryDraft, type EntryPatch, type TimerType } from '@baby-log/domain/entries';
+import { toMs } from '@baby-log/domain/time';
 import { combine, type AmountChoice, type LogEvent } from '@baby-log/domain/timers';
 import type { Conflict } from '../store/marks.ts';
 import type { Outcome } from './outcome.ts';
@@ -50,15 +43,6 @@ export function add(context: CommandContext, drafts: readonly EntryDraft[]): Pro
   });
 }
 
-/** A form that showed a finished event must not end, unasked, the timer that someone has since set running again. */
-function overContinued(action: Action, opened: LogEvent, current: LogEvent, patch: EntryPatch): EntryPatch {
-  const stop = stoppedAt(opened);
-  const ends = patch.endAt !== undefined || (patch.data !== undefined && 'segments' in patch.data);
-  if (stop === null || current.end !== null || !ends || patch.endAt === null) return patch;
-  action.askToStop([current as LogEvent<TimerType>]);
-  return { endAt: toIso(stop), ...patch };
-}
-
 /**
  * Saves what was changed in a form, against `opened`, the event as the form first showed it. The form is one more
  * phone: its values win as the later change, over a delete too, and what someone else also changed is a conflict.
@@ -74,7 +58,10 @@ export function save(context: CommandContext, opened: LogEvent, changes: EntryPa
       if (wasDeleted) await log.patchRows(opened.rows, { deleted: false });
       const current = await log.event(id);
       if (!current) return [];
-      const patch = overContinued(action, opened, current, withWholeUnit(opened, changes));
+      const patch = asOpened(opened, changes);
+      // The form showed it as over, and someone has since set it running again.
+      if (patch.endAt && stoppedAt(opened) !== null && current.end === null)
+        action.askToStop([current as LogEvent<TimerType>]);
       const runs = patch.endAt === null || (patch.endAt === undefined && current.end === null);
       if (runs && (patch.startAt ?? patch.childId)) await checkRoom(action, { ...combine(current.rows), ...patch }, id);
       await log.change(id, patch);

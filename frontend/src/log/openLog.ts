@@ -1,6 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 import { api, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
+import type { Commands } from '../commands/index.ts';
 import { inTurn } from '../inTurn.ts';
 import { cachedMe, refreshMe } from '../session/me.ts';
 import { refreshSession, sessionToken } from '../session/tokens.ts';
@@ -9,6 +10,7 @@ import type { Owner } from '../store/edits.ts';
 import { LogStore } from '../store/logStore.ts';
 import { httpTransport } from '../sync/httpTransport.ts';
 import { SyncLoop } from '../sync/syncLoop.ts';
+import { commandsFor } from './commands.ts';
 import { connect, deleteDatabase, type OpenDatabase } from './connect.ts';
 import { countUse } from './counting.ts';
 
@@ -16,6 +18,7 @@ export interface Log {
   store: LogStore;
   sync: SyncLoop;
   clock: Clock;
+  commands: Commands;
 }
 
 /** Screens and background tasks share the one open log. Opening and closing take turns. */
@@ -62,7 +65,7 @@ export function openLogOf(owner: Owner): Promise<Log> {
         void Promise.allSettled([refreshMe(), takeTurn(async () => current?.log.sync === sync && erase(owner.userId))]);
     });
     countUse(store, sync);
-    current = { log: { store, sync, clock: store.clock }, database };
+    current = { log: { store, sync, clock: store.clock, commands: commandsFor(store) }, database };
     return current.log;
   });
 }
