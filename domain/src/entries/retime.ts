@@ -3,7 +3,7 @@ import { timesIn } from './accept.ts';
 import { FUTURE_TOLERANCE_MS } from './limits.ts';
 import { fieldsOf, newerFields, withFields, type Fields } from './merge.ts';
 import type { Edit, PendingEntry } from './pending.ts';
-import type { Segment } from './types.ts';
+import type { Entry, EntryPatch, Segment } from './types.ts';
 
 export interface Correction {
   /** The true time, and the offset that gives it. */
@@ -42,6 +42,21 @@ function timeMover(
   };
 }
 
+function moveSegments(segments: Segment[], move: (time: IsoTime) => IsoTime): Segment[] {
+  return segments.map(({ startAt, endAt, ...rest }) => ({
+    ...rest,
+    startAt: move(startAt),
+    endAt: endAt && later(move(endAt), move(startAt)),
+  }));
+}
+
+/** The patch that moves a running timer by `ms`. */
+export function shiftedTimes(timer: Entry, ms: number): EntryPatch {
+  const move = (time: IsoTime): IsoTime => toIso(toMs(time) + ms);
+  const data = timer.type === 'breastfeed' ? { segments: moveSegments(timer.data.segments, move) } : undefined;
+  return { startAt: move(timer.startAt), data };
+}
+
 function moveEdits(edits: Edit[], { now, offset, wasWrong }: Correction): Edit[] {
   let previous = 0;
   return edits.map((edit) => {
@@ -69,11 +84,7 @@ export function retime(pending: PendingEntry, correction: Correction): PendingEn
   for (const [field, { value, at }] of mine) {
     const stamped = { value, at: moved[indexOf(at)]?.at ?? at };
     if (field === 'data.segments') {
-      stamped.value = (value as Segment[]).map(({ side, startAt, endAt }) => ({
-        side,
-        startAt: move(startAt),
-        endAt: endAt && later(move(endAt), move(startAt)),
-      }));
+      stamped.value = moveSegments(value as Segment[], move);
     } else if (timesIn(field, value).length > 0) stamped.value = move(value as IsoTime);
     fields.set(field, stamped);
   }
@@ -81,5 +92,6 @@ export function retime(pending: PendingEntry, correction: Correction): PendingEn
   if (mine.has('endAt') && end.value) end.value = later(end.value as IsoTime, fields.get('startAt')!.value as IsoTime);
 
   const createdAt = !server && local.createdAt === edits[0]?.at ? moved[0]?.at : local.createdAt;
-  return { local: withFields({ ...local, createdAt }, fields), server, edits: moved };
+  const origin = !server && local.origin && { origin: { ...local.origin, startAt: move(local.origin.startAt) } };
+  return { local: withFields({ ...local, createdAt, ...origin }, fields), server, edits: moved };
 }

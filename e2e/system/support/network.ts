@@ -1,16 +1,23 @@
 import type { MemberCaller } from '../../../backend/src/auth/guard.ts';
 import { authenticate, refresh } from '../../../backend/src/auth/sessions.ts';
+import { readSpans } from '../../../backend/src/entries/check.ts';
 import { readPageJson, readRecent } from '../../../backend/src/entries/read.ts';
+import { returnEntries } from '../../../backend/src/entries/write.ts';
+import { householdChanged, Refusal } from '../../../backend/src/errors.ts';
 import type { Context } from '../../../backend/src/feature.ts';
 import { Conversation } from '../../../backend/src/realtime/conversation.ts';
 import type { Hub } from '../../../backend/src/realtime/hub.ts';
 import { Peer } from '../../../backend/src/realtime/peer.ts';
 import type { Device } from '../../../backend/test/support/index.ts';
 import { inTurn } from '../../../frontend/src/inTurn.ts';
-import { NotAMemberError, type SocketListener, type Transport } from '../../../frontend/src/sync/transport.ts';
+import { HttpRefusal, type SocketListener, type Transport } from '../../../frontend/src/sync/transport.ts';
 import type { VirtualTime } from './virtualTime.ts';
 
-export type Fault = 'lose request' | 'lose reply' | 'repeat request' | 'slow';
+export type Fault = 'lose request' | 'lose reply' | 'repeat request' | 'slow' | 'html' | 'truncate' | HttpRefusal;
+
+const SIGN_IN_PAGE = '<!doctype html><title>Hotel Wi-Fi</title>';
+const firstHalf = (text: string) => text.slice(0, text.length / 2);
+const overTheWire = (value: unknown) => JSON.parse(JSON.stringify(value));
 
 export interface Surroundings {
   context: Context;
@@ -37,6 +44,10 @@ export class Network implements Transport {
   online = true;
   /** Each of the next requests and socket uploads meets one of these. */
   faults: Fault[] = [];
+  /** A proxy answers 413 to a longer batch. */
+  maxBatch = Infinity;
+  /** How many requests and socket messages have carried entries to the server. */
+  uploads = 0;
   private outages = 0;
   private readonly world: Surroundings;
   private readonly device: Device;
@@ -60,27 +71,38 @@ export class Network implements Transport {
     this.device.auth = (await this.request(() => refresh(this.world.context, refreshToken), undefined)).body;
   };
 
-  serverTime = () => this.request(async () => null, undefined);
+  settleRoster = async () => {
+    const { body } = await this.signedIn(async ({ householdId }) => householdId, undefined);
+    return body === this.householdId() ? ('member' as const) : ('removed' as const);
+  };
+
+  serverTime = () => this.request(async () => ({ status: 'ok' }), undefined);
 
   recentEntries = () =>
     this.asMember(async ({ householdId }) => ({
       entries: (await readRecent(this.world.context.db, householdId)).slice(0, this.world.pageSize),
     }));
 
-  changesSince = (cursor: string | null) =>
-    this.asMember(async ({ householdId }) =>
-      JSON.parse(await readPageJson(this.world.context.db, householdId, cursor, this.world.pageSize)),
+  changesSince = (since: string | null, until?: string | null) =>
+    this.asMember(async (member) =>
+      JSON.parse(await readPageJson(this.world.context.db, member, { since, until, limit: this.world.pageSize })),
     );
 
+  spans = (upTo: string | null) => this.asMember((member) => readSpans(this.world.context.db, member, upTo));
+
   upload = (entries: unknown[]) =>
-    this.asMember(async (member) => ({
-      results: await this.world.context.writeEntries(member, JSON.parse(JSON.stringify(entries))),
+    this.post(entries, async (member) => ({
+      results: await this.world.context.writeEntries(member, overTheWire(entries)),
     }));
+
+  handBack = (entries: unknown[]) =>
+    this.post(entries, (member) => returnEntries(this.world.context, member, overTheWire(entries)));
 
   openSocket(listener: SocketListener) {
     const { context, hub, time } = this.world;
     const outages = this.outages;
     let dead = !this.online;
+    let garble: ((text: string) => string) | undefined;
     const wire = (after: VirtualTime['after']) => {
       let last = 0;
       const takeTurn = inTurn();
@@ -93,17 +115,27 @@ export class Network implements Transport {
     };
     const [up, down] = [wire(time.together), wire(time.after)];
     const peer = serverSocket(
-      (text) => down(() => listener.received(JSON.parse(text))),
+      (text) => {
+        const arrives = garble?.(text) ?? text;
+        garble = undefined;
+        down(() => listener.received(arrives));
+      },
       (code) => down(() => listener.closed(code)),
     );
     const conversation = new Conversation(context, hub, peer);
     if (dead) time.after(this.delay(), () => listener.closed(1006));
     else down(listener.opened);
     return {
-      send: (message: { type: string }) => {
+      send: (message: { type: string; id?: number }) => {
         const fault = message.type === 'upload' ? this.faults.shift() : undefined;
         const text = JSON.stringify(message);
+        if (message.type === 'upload') this.uploads += 1;
         const hear = async () => {
+          if (fault instanceof HttpRefusal) {
+            this.faults.unshift(fault);
+            return peer.send([JSON.stringify({ type: 'uploaded', id: message.id, error: fault.error })]);
+          }
+          if (fault === 'html' || fault === 'truncate') garble = fault === 'html' ? () => SIGN_IN_PAGE : firstHalf;
           if (fault !== 'lose request') await conversation.hear(text);
           if (fault === 'repeat request') await conversation.hear(text);
           dead ||= fault === 'lose request' || fault === 'lose reply';
@@ -118,14 +150,23 @@ export class Network implements Transport {
     return fault === 'slow' ? 20_000 * this.world.random() : 5 + 50 * this.world.random();
   }
 
-  private async asMember<T>(work: (member: MemberCaller) => Promise<T>) {
-    const attempt = () =>
-      this.request(async () => {
-        const { householdId, ...caller } = await authenticate(this.world.context, this.device.auth.sessionToken);
-        if (householdId !== this.householdId()) throw new NotAMemberError();
-        return work({ ...caller, householdId });
-      }, this.faults.shift());
-    return attempt().catch(async (error) => {
+  private async post<T>(entries: unknown[], work: (member: MemberCaller) => Promise<T>) {
+    this.uploads += 1;
+    if (entries.length > this.maxBatch) this.faults.unshift(new HttpRefusal(413));
+    return this.asMember(work);
+  }
+
+  private asMember<T>(work: (member: MemberCaller) => Promise<T>) {
+    return this.signedIn(({ householdId, ...caller }) => {
+      if (householdId !== this.householdId()) throw householdChanged();
+      return work({ ...caller, householdId });
+    }, this.faults.shift());
+  }
+
+  private signedIn<T>(work: (caller: Awaited<ReturnType<typeof authenticate>>) => Promise<T>, fault?: Fault) {
+    const attempt = (met?: Fault) =>
+      this.request(async () => work(await authenticate(this.world.context, this.device.auth.sessionToken)), met);
+    return attempt(fault).catch(async (error) => {
       if (error.status !== 401) throw error;
       await this.refreshSession();
       return attempt();
@@ -133,18 +174,23 @@ export class Network implements Transport {
   }
 
   private request<T>(work: () => Promise<T>, fault: Fault | undefined) {
-    const { time, random } = this.world;
+    const { time, random, context } = this.world;
     return new Promise<{ body: T; serverTime: number }>((resolve, reject) => {
       const lost = () => reject(new Error('Network error'));
       time.together(this.delay(fault), async () => {
         if (!this.online || fault === 'lose request') return lost();
+        if (fault instanceof HttpRefusal) return reject(fault);
+        if (fault === 'html') return resolve({ body: SIGN_IN_PAGE as T, serverTime: NaN });
         if (fault === 'repeat request') time.after(60_000 * random(), () => Promise.allSettled([work()]));
         const [result] = await Promise.allSettled([work()]);
-        const serverTime = time.now();
+        const serverTime = context.clock.now();
+        // Anything but a refusal is a fault of the server's, which no history may cause.
+        if (result.status === 'rejected' && !(result.reason instanceof Refusal)) throw result.reason;
         time.after(this.delay(fault), () => {
           if (!this.online || fault === 'lose reply') lost();
-          else if (result.status === 'rejected') reject(result.reason);
-          else resolve({ body: JSON.parse(JSON.stringify(result.value)), serverTime });
+          else if (result.status === 'rejected') reject(new HttpRefusal(result.reason.status, result.reason));
+          else if (fault === 'truncate') resolve({ body: firstHalf(JSON.stringify(result.value)) as T, serverTime });
+          else resolve({ body: overTheWire(result.value), serverTime });
         });
       });
     });

@@ -28,7 +28,14 @@ export async function openPhone(
     return request;
   });
   const sessionToken = async () => device.auth.sessionToken;
-  const transport = httpTransport({ api, serverUrl, householdId, sessionToken, refreshSession: device.refresh });
+  const transport = httpTransport({
+    api,
+    serverUrl,
+    householdId,
+    sessionToken,
+    refreshSession: device.refresh,
+    settleRoster: async () => 'member',
+  });
   const sync = new SyncLoop(store, transport);
   return {
     sql,

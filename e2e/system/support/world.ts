@@ -68,8 +68,9 @@ export class SimulatedPhone {
 /** The real server on virtual time: on SQLite in memory, or on PostgreSQL with TEST_DATABASE_URL. */
 export async function startSimulation() {
   const time = new VirtualTime();
+  const serverClock = { skew: 0, now: () => time.now() + serverClock.skew };
   const server = await startTestServer({
-    clock: time as never,
+    clock: serverClock as never,
     memory: !process.env.TEST_DATABASE_URL,
     env: { LOG_LEVEL: 'error' },
   });
@@ -77,6 +78,7 @@ export async function startSimulation() {
   /** A new household with twins, whose phones are all online and in step. */
   async function createWorld({ phones: count = 2, seed = 1, start = '2026-03-10T00:00:00Z', pageSize = 4 } = {}) {
     time.reset(Date.parse(start));
+    serverClock.skew = 0;
     const hub = new Hub();
     const core = { ...server.context, bus: localBus(hub) };
     const context = { ...core, writeEntries: entryWriter(core) };
@@ -106,12 +108,13 @@ export async function startSimulation() {
     await time.pass(1000);
     return {
       ...surroundings,
+      serverClock,
       householdId,
       children,
       phones,
       addPhone,
       serverRows: async () =>
-        (JSON.parse(await readPageJson(context.db, householdId, null)).entries as Entry[]).sort(byId),
+        (JSON.parse(await readPageJson(context.db, { householdId, userId: owner.id })).entries as Entry[]).sort(byId),
       serverTimers: () => readTimers(context.db, householdId),
       close() {
         for (const { sync, sql } of phones) {

@@ -1,3 +1,4 @@
+import type { Me, Standing } from '@baby-log/domain/wire';
 import { randomUUID } from 'expo-crypto';
 import { api, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
@@ -53,7 +54,16 @@ export function openLogOf(owner: Owner): Promise<Log> {
         throw error;
       },
     );
-    const transport = httpTransport({ api, serverUrl, householdId: owner.householdId, sessionToken, refreshSession });
+    const settleRoster = async (): Promise<Standing> =>
+      (await api.get<Me>('/me')).data.household?.id === owner.householdId ? 'member' : 'removed';
+    const transport = httpTransport({
+      api,
+      serverUrl,
+      householdId: owner.householdId,
+      sessionToken,
+      refreshSession,
+      settleRoster,
+    });
     const sync = new SyncLoop(store, transport);
     sync.onNotice((notice) => {
       const { type } = notice;

@@ -1,3 +1,4 @@
+import { Emitter } from '../emitter.ts';
 import { inTurn } from '../inTurn.ts';
 
 export type SqlValue = string | number | null;
@@ -10,14 +11,17 @@ export interface Sql {
   script(statements: string): Promise<void>;
 }
 
+/** SQLite's words for it, and a browser's. */
+export function isDiskFull(error: unknown): boolean {
+  return /disk is full|SQLITE_FULL|QuotaExceeded|no space left/i.test(String(error));
+}
+
 /** Gives each read and each write the connection to itself, in the order in which they were asked for. */
 export class Database {
   private readonly sql: Sql;
   private readonly takeTurn = inTurn();
-  /** Writes that have been asked for and are not over. */
-  writesDue = 0;
-  /** How many transactions have begun. */
-  transactions = 0;
+  /** After each write, whether it failed for lack of room. */
+  readonly fullness = new Emitter<boolean>();
 
   constructor(sql: Sql) {
     this.sql = sql;
@@ -29,13 +33,16 @@ export class Database {
 
   /** For work that writes with one statement, which SQLite commits by itself. */
   write<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
-    this.writesDue += 1;
-    return this.read((sql) => work(sql).finally(() => (this.writesDue -= 1)));
+    const result = this.read(work);
+    result.then(
+      () => this.fullness.emit(false),
+      (error: unknown) => this.fullness.emit(isDiskFull(error)),
+    );
+    return result;
   }
 
   transaction<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
     return this.write(async (sql) => {
-      this.transactions += 1;
       await sql.run('BEGIN IMMEDIATE');
       try {
         const result = await work(sql);

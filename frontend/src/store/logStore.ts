@@ -9,7 +9,7 @@ import { newEntry, type Owner } from './edits.ts';
 import type { Conflict } from './marks.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
-import { dequeue, pendingById, SAVING_VIEW, writeRows } from './rows.ts';
+import { discardPending, SAVING_VIEW } from './rows.ts';
 import { clearTables, migrate, readMeta, writeMeta, type Meta } from './schema.ts';
 import { Writing, type Change } from './writing.ts';
 
@@ -43,11 +43,11 @@ export class LogStore {
   private constructor(db: Database, { owner, newId, deviceClock }: StoreOptions, meta: Meta) {
     this.openedComplete = meta.complete !== undefined;
     this.db = db;
-    this.clock = new Clock(deviceClock, Number(meta.clockOffset ?? 0));
+    this.clock = new Clock(deviceClock, meta);
     this.owner = owner;
     this.newId = newId;
     this.read = new LogReader(db);
-    this.replica = new Replica(db, this.clock, this.changes);
+    this.replica = new Replica(db, this.clock, this.changes, meta);
   }
 
   /** Opens the log of one user in one household. Whatever the database holds of another is erased. */
@@ -60,7 +60,7 @@ export class LogStore {
     if (meta.owner === owner) return new LogStore(db, options, meta);
     await db.transaction(async (sql) => {
       await clearTables(sql);
-      await writeMeta(sql, 'owner', owner);
+      await writeMeta(sql, { owner });
     });
     return new LogStore(db, options, { owner });
   }
@@ -118,12 +118,7 @@ export class LogStore {
 
   /** Gives up a refused change: the entry goes back to the server's version, or away if it has none. */
   discard(id: string): Promise<void> {
-    return this.transaction(async (sql) => {
-      const [pending] = await pendingById(sql, [id]);
-      if (!pending) return;
-      await dequeue(sql, [id]);
-      await (pending.server ? writeRows(sql, [pending.server]) : sql.run('DELETE FROM entries WHERE id = ?', [id]));
-    });
+    return this.transaction((sql) => discardPending(sql, id));
   }
 
   /** Checks the drafts of a history, in steps that leave the screen time to draw. None of it runs. */
@@ -145,12 +140,6 @@ export class LogStore {
   async importAll(drafts: EntryDraft[], onProgress?: (fraction: number) => void): Promise<number> {
     const chunks = await this.prepareImport(drafts, onProgress);
     return this.write((writing) => writing.addHistory(chunks));
-  }
-
-  /** Clears rows, queue and cursor. */
-  async erase(): Promise<void> {
-    await this.db.transaction(clearTables);
-    this.changes.emit({ origin: 'server' });
   }
 
   /** Resolves once every read and write asked for so far is over. */

@@ -1,167 +1,197 @@
-import { findClashes, mergeEntry, retime, type Edit, type Entry, type PendingEntry } from '@baby-log/domain/entries';
+import { isKnownType, sameDigest, type Digest, type Entry, type PendingEntry } from '@baby-log/domain/entries';
 import { toMs, type IsoTime } from '@baby-log/domain/time';
-import type { ApiError, EntryPage, UploadResult } from '@baby-log/domain/wire';
+import type { ApiError, EntryPage, Span, UploadResult } from '@baby-log/domain/wire';
 import type { Emitter } from '../emitter.ts';
+import { absorb, type Absorbed, type IsCurrent } from './absorb.ts';
 import type { LogChange } from './changes.ts';
-import { sameClockEpoch, type Clock, type Moment } from './clock.ts';
-import type { Database, Sql } from './database.ts';
-import { dequeue, pendingById, selectPending, writePending, writeRows, writeServerRows } from './rows.ts';
-import { readMeta, writeMeta } from './schema.ts';
-
-/** Merges the server's versions into the entries that have unsent changes. Gives the number of new conflicts. */
-async function mergeIntoPending(sql: Sql, versions: Map<string, Entry>): Promise<number> {
-  const acknowledged: Entry[] = [];
-  const stillPending: PendingEntry[] = [];
-  let conflicts = 0;
-  for (const pending of await pendingById(sql, [...versions.keys()])) {
-    const server = versions.get(pending.local.id)!;
-    if (server.storedAt! <= (pending.server?.storedAt ?? '')) continue;
-    for (const clash of findClashes(pending, server)) {
-      await sql.run('INSERT OR REPLACE INTO clashes (entry_id, field, body) VALUES (?, ?, ?)', [
-        server.id,
-        clash.field,
-        JSON.stringify(clash),
-      ]);
-      conflicts += 1;
-    }
-    // An entry leaves the queue only when the server holds all of it, so an edit made in flight stays.
-    const local = mergeEntry(server, pending.local);
-    if (local === server) acknowledged.push(server);
-    else stillPending.push({ local, server, edits: pending.edits });
-  }
-  await writeRows(sql, acknowledged);
-  await dequeue(
-    sql,
-    acknowledged.map(({ id }) => id),
-  );
-  await writePending(sql, stillPending, true);
-  return conflicts;
-}
-
-async function absorb(sql: Sql, entries: Entry[]): Promise<number> {
-  if (entries.length === 0) return 0;
-  await writeServerRows(sql, entries);
-  if ((await sql.all('SELECT 1 FROM queue LIMIT 1')).length === 0) return 0;
-  const latest = new Map<string, Entry>();
-  for (const entry of entries)
-    if (entry.storedAt! > (latest.get(entry.id)?.storedAt ?? '')) latest.set(entry.id, entry);
-  return mergeIntoPending(sql, latest);
-}
+import type { Clock, Moment } from './clock.ts';
+import { selectJson, type Database, type Sql } from './database.ts';
+import { differing, oweUnlisted, readDigest, recountDigest, type Stretch } from './digest.ts';
+import { emptyWal, eraseExpired } from './erase.ts';
+import { refuse, takeResults, takeReturns } from './results.ts';
+import { correctRunning, correctUnsent } from './retiming.ts';
+import { selectPending, writePending } from './rows.ts';
+import { numberIn, readMeta, writeMeta, type Meta } from './schema.ts';
 
 /** The side of the store that the sync loop works: the queue out, and the server's versions in. */
 export class Replica {
   private readonly db: Database;
   private readonly clock: Clock;
   private readonly changes: Emitter<LogChange>;
+  private readonly unknownTypes: Set<string>;
+  /** When this phone and the server last found that they held the same rows. */
+  agreedAt: number | undefined;
+  /** Counts the times that versions have come in other than by a catch-up. */
+  arrivals = 0;
+  /** Calls the listener after each write, with whether it failed for lack of room. */
+  readonly onFullness: Emitter<boolean>['subscribe'];
 
-  constructor(db: Database, clock: Clock, changes: Emitter<LogChange>) {
+  constructor(db: Database, clock: Clock, changes: Emitter<LogChange>, meta: Meta) {
     this.db = db;
     this.clock = clock;
     this.changes = changes;
+    this.agreedAt = numberIn(meta, 'agreedAt');
+    this.unknownTypes = new Set(meta.unknownTypes?.split(' ').filter((type) => !isKnownType(type)));
+    this.onFullness = db.fullness.subscribe;
+  }
+
+  /** The log has entries of a type that only a later version of the app knows. */
+  get holdsUnknown(): boolean {
+    return this.unknownTypes.size > 0;
   }
 
   /** The next entries to upload, in the order in which they were logged. Imported ones are a queue of their own. */
   nextUploads(limit: number, imported = false): Promise<PendingEntry[]> {
-    const condition = 'q.refusal IS NULL AND q.bulk = ? ORDER BY q.position LIMIT ?';
+    const condition = 'q.refusal IS NULL AND q.owed = 0 AND q.bulk = ? ORDER BY q.position LIMIT ?';
     return this.db.read((sql) => selectPending(sql, condition, [Number(imported), limit]));
   }
 
-  async progress(): Promise<{ cursor: IsoTime | null; complete: boolean }> {
-    const { cursor, complete } = await this.db.read(readMeta);
-    return { cursor: cursor ?? null, complete: complete !== undefined };
+  /** The next entries whose `server` version the server has lost. */
+  nextReturns(limit: number): Promise<PendingEntry[]> {
+    const condition = 'q.refusal IS NULL AND q.owed = 1 ORDER BY q.position LIMIT ?';
+    return this.db.read((sql) => selectPending(sql, condition, [limit]));
   }
 
-  async receive(entries: Entry[]): Promise<void> {
-    this.changes.emit({ origin: 'server', conflicts: await this.db.transaction((sql) => absorb(sql, entries)) });
+  /** Every entry with a change of this phone's that the server has not stored, refused ones too. */
+  async unsent(): Promise<Entry[]> {
+    const pending = await this.db.read((sql) => selectPending(sql, `q.edits != '[]' ORDER BY q.position`));
+    return pending.map(({ local }) => local);
+  }
+
+  async progress(): Promise<{ cursor: IsoTime | null; complete: boolean }> {
+    const { cursor = '', complete } = await this.db.read(readMeta);
+    return { cursor: Number.isNaN(toMs(cursor)) ? null : cursor, complete: complete !== undefined };
+  }
+
+  receive(entries: Entry[]): Promise<void> {
+    this.arrivals += 1;
+    return this.take((sql) => this.absorb(sql, entries));
   }
 
   /** Commits a page of the catch-up together with its cursor. */
-  async receivePage({ entries, cursor, more }: EntryPage): Promise<void> {
-    const conflicts = await this.db.transaction(async (sql) => {
-      if (cursor !== null) await writeMeta(sql, 'cursor', cursor);
-      if (!more) await writeMeta(sql, 'complete', 'true');
-      return absorb(sql, entries);
+  receivePage({ entries, cursor, more }: EntryPage): Promise<void> {
+    return this.take(async (sql) => {
+      await writeMeta(sql, { cursor: cursor ?? '', ...(!more && { complete: 'true' }) });
+      return this.absorb(sql, entries);
     });
-    if (entries.length > 0) this.changes.emit({ origin: 'server', conflicts });
   }
 
-  /** Takes the server's answer to an upload. A refusal marks only the revision that was sent. */
-  async receiveResults(sent: PendingEntry[], results: UploadResult[]): Promise<void> {
-    const refused = sent.flatMap((pending, index) => {
-      const error = results[index]?.error;
-      return error && error.code !== 'stale' ? [{ pending, error }] : [];
-    });
-    let refusals = 0;
-    const conflicts = await this.db.transaction(async (sql) => {
-      const ahead = refused.filter(({ error }) => error.code === 'future_time').map(({ pending }) => pending);
-      const corrected = await this.correctFutureTimes(sql, ahead);
-      for (const { pending, error } of refused) {
-        if (corrected.has(pending.local.id)) continue;
-        await refuse(sql, pending, error);
-        refusals += 1;
-      }
-      return absorb(
-        sql,
-        results.flatMap(({ entry }) => entry ?? []),
-      );
-    });
-    this.changes.emit({ origin: 'server', conflicts, refusals });
+  receiveResults(sent: PendingEntry[], results: UploadResult[]): Promise<void> {
+    this.arrivals += 1;
+    return this.take((sql) => takeResults(sql, this.clock, sent, results));
   }
 
-  /** Queues refused entries again: one by its id, or all that were refused with a code. */
-  async retry(which: { id: string } | { code: string }): Promise<void> {
-    const [column, value] = 'id' in which ? ['entry_id', which.id] : [`refusal ->> '$.code'`, which.code];
-    const refused = `refusal IS NOT NULL AND ${column} = ?`;
-    if ((await this.db.read((sql) => sql.all(`SELECT 1 FROM queue WHERE ${refused} LIMIT 1`, [value]))).length === 0)
+  receiveReturns(sent: PendingEntry[], results: UploadResult[]): Promise<void> {
+    this.arrivals += 1;
+    return this.take((sql) => takeReturns(sql, sent, results));
+  }
+
+  /** Marks an entry that could not be sent at all. */
+  async refuse(pending: PendingEntry, error: ApiError): Promise<void> {
+    await this.db.transaction((sql) => refuse(sql, [[pending, error]]));
+    this.changes.emit({ origin: 'server', refusals: 1 });
+  }
+
+  /** Queues refused entries again: one by its id, those that were refused with a code, or all. */
+  async retry(which?: { id: string } | { code: string }): Promise<void> {
+    const filter = !which ? '' : 'id' in which ? 'AND entry_id = ?' : `AND refusal ->> '$.code' = ?`;
+    const refused = `refusal IS NOT NULL ${filter}`;
+    const params = Object.values(which ?? {});
+    if ((await this.db.read((sql) => sql.all(`SELECT 1 FROM queue WHERE ${refused} LIMIT 1`, params))).length === 0)
       return;
-    await this.db.transaction((sql) => sql.run(`UPDATE queue SET refusal = NULL WHERE ${refused}`, [value]));
+    await this.db.transaction((sql) => sql.run(`UPDATE queue SET refusal = NULL WHERE ${refused}`, params));
     this.changes.emit({ origin: 'local' });
   }
 
-  /** Measures the clock. If it was wrong, corrects what has been logged by it and not sent. */
+  async holds(digest: Digest): Promise<boolean> {
+    return sameDigest(await this.db.read(readDigest), digest);
+  }
+
+  async recordAgreement(): Promise<void> {
+    const now = this.clock.now();
+    await this.db.write((sql) => writeMeta(sql, { agreedAt: String(now), ...this.clock.toStore() }));
+    this.agreedAt = now;
+  }
+
+  differing(spans: Span[]): Promise<Stretch[]> {
+    return this.db.read((sql) => differing(sql, spans));
+  }
+
+  /** Takes versions that the server holds now, even where this phone has seen later stamps. */
+  receiveCurrent(entries: Entry[]): Promise<void> {
+    return this.take((sql) => this.absorb(sql, entries, () => true));
+  }
+
+  /** `listed` is all that the server holds in the stretch. This phone's other rows in it are to be handed back. */
+  oweUnlisted(stretch: Stretch, listed: string[]): Promise<void> {
+    return this.take(async (sql) => {
+      await oweUnlisted(sql, stretch, listed);
+      return { conflicts: 0, owed: true, erased: false };
+    });
+  }
+
+  recount(): Promise<void> {
+    return this.db.transaction(recountDigest);
+  }
+
+  /** Queues entries that come from another household's log. One whose id is in this log is left out. */
+  async adopt(pending: PendingEntry[]): Promise<number> {
+    const added = await this.db.transaction(async (sql) => {
+      const held = await sql.all<{ id: string }>(
+        'SELECT id FROM entries WHERE id IN (SELECT value FROM json_each(?))',
+        [JSON.stringify(pending.map(({ local }) => local.id))],
+      );
+      const ids = new Set(held.map(({ id }) => id));
+      const fresh = pending.filter(({ local }) => !ids.has(local.id));
+      await writePending(sql, fresh, true);
+      return fresh.length;
+    });
+    this.changes.emit({ origin: 'local' });
+    return added;
+  }
+
+  async eraseExpired(): Promise<void> {
+    if (await eraseExpired(this.db, this.clock.now())) this.changes.emit({ origin: 'server' });
+  }
+
+  /** Measures the clock. If it was wrong, corrects what has been logged by it. */
   async measureClock(serverTime: number, sentAt: Moment): Promise<void> {
+    const phoneRanOn = this.clock.isMeasured();
+    const { offset } = this.clock.reading();
     if (!this.clock.measure(serverTime, sentAt)) return;
-    const { offset, clockEpoch } = this.clock.reading();
+    const setBack = phoneRanOn ? offset - this.clock.reading().offset : 0;
     await this.db.transaction(async (sql) => {
-      await writeMeta(sql, 'clockOffset', String(offset));
-      await this.correct(sql, (edit) => edit.offset !== offset && sameClockEpoch(edit.clockEpoch, clockEpoch));
+      await writeMeta(sql, this.clock.toStore());
+      await correctUnsent(sql, this.clock);
+      if (setBack > 0) await correctRunning(sql, this.clock, setBack);
     });
     this.changes.emit({ origin: 'local' });
   }
 
-  /** A time in the future shows that the clock it was read from was wrong, even if that clock has been set since. */
-  private async correctFutureTimes(sql: Sql, refused: PendingEntry[]): Promise<Set<string>> {
-    if (refused.length === 0) return new Set();
-    const { now, offset } = this.clock.reading();
-    const isAhead = (edit: Edit): boolean => toMs(edit.at) > now;
-    const wrongEpochs = [
-      ...new Set(refused.flatMap(({ edits }) => edits.filter(isAhead).map(({ clockEpoch }) => clockEpoch))),
-    ];
-    const byWrongClock = (edit: Edit): boolean =>
-      edit.offset !== offset && wrongEpochs.some((epoch) => sameClockEpoch(epoch, edit.clockEpoch));
-    return this.correct(
-      sql,
-      (edit) => isAhead(edit) || byWrongClock(edit),
-      new Set(refused.map(({ local }) => local.id)),
+  /** The entries that were timed by a clock that was far off, latest first. */
+  timeChecks(): Promise<Entry[]> {
+    const query = `SELECT e.body FROM time_checks c CROSS JOIN entries e ON e.id = c.entry_id WHERE e.deleted = 0 ORDER BY e.start_at DESC`;
+    return this.db.read((sql) => selectJson(sql, query));
+  }
+
+  /** The user has looked at this entry's times, or at all of them. */
+  async timeChecked(id?: string): Promise<void> {
+    await this.db.write((sql) =>
+      sql.run('DELETE FROM time_checks WHERE entry_id = coalesce(?, entry_id)', [id ?? null]),
     );
+    this.changes.emit({ origin: 'server' });
   }
 
-  /** Gives the ids of the entries that changed. */
-  private async correct(sql: Sql, wasWrong: (edit: Edit) => boolean, also?: Set<string>): Promise<Set<string>> {
-    const { now, offset } = this.clock.reading();
-    const changed = (await selectPending(sql, 'true')).flatMap((pending) => {
-      if (!also?.has(pending.local.id) && !pending.edits.some(wasWrong)) return [];
-      const corrected = retime(pending, { now, offset, wasWrong });
-      return JSON.stringify(corrected) === JSON.stringify(pending) ? [] : [corrected];
-    });
-    await writePending(sql, changed, true);
-    return new Set(changed.map(({ local }) => local.id));
+  private async absorb(sql: Sql, entries: Entry[], isCurrent?: IsCurrent): Promise<Absorbed> {
+    const unknown = entries.filter(({ type, deleted }) => !deleted && !isKnownType(type));
+    for (const { type } of unknown) this.unknownTypes.add(type);
+    if (unknown.length > 0) await writeMeta(sql, { unknownTypes: [...this.unknownTypes].join(' ') });
+    return absorb(sql, entries, isCurrent);
   }
-}
 
-function refuse(sql: Sql, { local }: PendingEntry, error: ApiError): Promise<void> {
-  return sql.run(
-    `UPDATE queue SET refusal = ?1 WHERE entry_id = ?2 AND (SELECT body ->> '$.updatedAt' FROM entries WHERE id = ?2) = ?3`,
-    [JSON.stringify(error), local.id, local.updatedAt],
-  );
+  private async take(work: (sql: Sql) => Promise<Absorbed & { refusals?: number }>): Promise<void> {
+    const { conflicts, refusals, owed, erased } = await this.db.transaction(work);
+    if (erased) await emptyWal(this.db);
+    this.changes.emit({ origin: owed ? 'local' : 'server', conflicts, refusals });
+  }
 }

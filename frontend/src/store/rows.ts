@@ -1,29 +1,49 @@
-import type { Edit, Entry, Part, PendingEntry } from '@baby-log/domain/entries';
+import { markOf, markSql, type Edit, type Entry, type Part, type PendingEntry } from '@baby-log/domain/entries';
 import { selectJson, type Sql, type SqlValue } from './database.ts';
 
 const epochMs = (key: string): string => `CAST(round(unixepoch(value ->> '$.${key}', 'subsec') * 1000) AS INTEGER)`;
 
 /** A list of entries goes to SQLite as one JSON string. `jsonb_each` needs SQLite 3.51, and saves parsing each twice. */
-const upsert = (list: string): string => `
-  INSERT INTO entries (id, child_id, type, start_at, end_at, deleted, stored_at, body)
+const upsert = (list: string, [storedAt, mark]: [string, string], also = ''): string => `
+  INSERT INTO entries (id, child_id, type, start_at, end_at, deleted, stored_at, mark, body)
   SELECT value ->> '$.id', value ->> '$.childId', value ->> '$.type', ${epochMs('startAt')}, ${epochMs('endAt')},
-         value ->> '$.deleted', value ->> '$.storedAt', json(value)
+         value ->> '$.deleted', ${storedAt}, ${mark}, json(value)
   FROM jsonb_each(${list}) WHERE true
   ON CONFLICT (id) DO UPDATE SET child_id = excluded.child_id, start_at = excluded.start_at, end_at = excluded.end_at,
-    deleted = excluded.deleted, stored_at = excluded.stored_at, body = excluded.body`;
+    deleted = excluded.deleted, body = excluded.body ${also}`;
 
-const WRITE = upsert('?');
-const WRITE_IF_NEWER = `${WRITE} WHERE excluded.stored_at > entries.stored_at
-  AND NOT EXISTS (SELECT 1 FROM queue WHERE entry_id = entries.id)`;
+const WRITE = upsert(
+  '?',
+  [`value ->> '$.storedAt'`, markSql('value')],
+  ', stored_at = excluded.stored_at, mark = excluded.mark',
+);
 
+/** Stores versions just as the server holds them. */
 export async function writeRows(sql: Sql, entries: Entry[]): Promise<void> {
   if (entries.length > 0) await sql.run(WRITE, [JSON.stringify(entries)]);
 }
 
-/** Stores the server's versions, but over no later version and over no unsent change. */
-export function writeServerRows(sql: Sql, entries: Entry[]): Promise<void> {
-  return sql.run(WRITE_IF_NEWER, [JSON.stringify(entries)]);
+/** Notes which versions the server holds of rows that this phone goes on showing differently. */
+export async function noteVersions(sql: Sql, versions: Entry[]): Promise<void> {
+  if (versions.length === 0) return;
+  await sql.run(
+    `UPDATE entries SET stored_at = v.value ->> 1, mark = v.value ->> 2 FROM json_each(?) v WHERE entries.id = v.value ->> 0`,
+    [JSON.stringify(versions.map((version) => [version.id, version.storedAt, markOf(version)]))],
+  );
 }
+
+/** Queues the rows that a condition picks, to be handed back to the server. */
+export function owe(sql: Sql, condition: string, params: SqlValue[]): Promise<void> {
+  // The latest go first, so that a forgotten timer does not come back before the event that ended it.
+  return sql.run(
+    `INSERT INTO queue (entry_id, bulk, server, edits, owed)
+     SELECT id, 1, body, '[]', 1 FROM entries WHERE ${condition} ORDER BY stored_at DESC
+     ON CONFLICT (entry_id) DO UPDATE SET owed = server IS NOT NULL, refusal = NULL`,
+    params,
+  );
+}
+
+export const ID_IN_LIST = 'IN (SELECT value FROM json_each(?))';
 
 export function rowsById(sql: Sql, ids: string[]): Promise<Entry[]> {
   return selectJson(sql, 'SELECT body FROM entries WHERE id IN (SELECT value FROM json_each(?))', [
@@ -67,7 +87,7 @@ export function editableById(sql: Sql, ids: string[]): Promise<PendingEntry[]> {
 export const SAVING_VIEW = `
   CREATE TEMP VIEW IF NOT EXISTS saving (entries, queued, bulk, settled) AS VALUES (NULL, NULL, NULL, NULL);
   CREATE TEMP TRIGGER IF NOT EXISTS save INSTEAD OF INSERT ON saving BEGIN
-    ${upsert('new.entries')};
+    ${upsert('new.entries', ['NULL', 'NULL'])};
     INSERT INTO queue (entry_id, bulk, server, edits)
     SELECT value ->> 0, new.bulk, value ->> 1, value ->> 2 FROM json_each(new.queued) WHERE true ORDER BY key
     ON CONFLICT (entry_id) DO UPDATE
@@ -94,4 +114,12 @@ export async function writePending(sql: Sql, pending: Unsaved[], bulk: boolean):
 export async function dequeue(sql: Sql, ids: string[]): Promise<void> {
   if (ids.length > 0)
     await sql.run('DELETE FROM queue WHERE entry_id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
+}
+
+/** Gives up an unsent change. The next catch-up brings the server's version of a row that was to be handed back. */
+export async function discardPending(sql: Sql, id: string): Promise<void> {
+  const [pending] = await selectPending(sql, 'q.entry_id = ? AND q.owed = 0', [id]);
+  if (pending?.server) await writeRows(sql, [pending.server]);
+  else await sql.run('DELETE FROM entries WHERE id = (SELECT entry_id FROM queue WHERE entry_id = ?)', [id]);
+  await dequeue(sql, [id]);
 }

@@ -1,5 +1,10 @@
+import { markSql } from '@baby-log/domain/entries';
 import { DAY } from '@baby-log/domain/time';
 import type { Database, Sql } from './database.ts';
+
+/** The deleted rows that still have their content, and since when they have been deleted. */
+export const ERASABLE = `deleted = 1 AND body ->> '$.erased' IS NULL`;
+export const DELETED_AT = `coalesce(body ->> '$.deletedAt', body ->> '$.storedAt', body ->> '$.updatedAt')`;
 
 /** Step N takes a database from format N to N + 1. A released step never changes. */
 const MIGRATIONS = [
@@ -29,9 +34,41 @@ const MIGRATIONS = [
    CREATE INDEX queue_refused ON queue (position) WHERE refusal IS NOT NULL;
    CREATE TABLE clashes (entry_id TEXT NOT NULL, field TEXT NOT NULL, body TEXT NOT NULL, PRIMARY KEY (entry_id, field));
    CREATE TABLE meta (key TEXT PRIMARY KEY, value TEXT NOT NULL);`,
+
+  // `stored_at` and `mark` describe the version that the server holds, whatever this phone has made of it since.
+  // `owed` is set while the server is without something that `queue.server` has.
+  `ALTER TABLE entries ADD COLUMN mark INTEGER;
+   UPDATE entries SET mark = ${markSql('body')};
+   UPDATE entries SET mark = ${markSql('queue.server')} FROM queue WHERE queue.entry_id = entries.id;
+   CREATE INDEX entries_by_stamp ON entries (stored_at, mark);
+   CREATE INDEX entries_crossed ON entries (start_at) WHERE deleted = 0 AND end_at < start_at;
+   CREATE INDEX entries_erasable ON entries (${DELETED_AT}) WHERE ${ERASABLE};
+   CREATE TABLE digest (count INTEGER NOT NULL, sum INTEGER NOT NULL);
+   INSERT INTO digest SELECT count(mark), coalesce(sum(mark), 0) FROM entries;
+   CREATE TRIGGER mark_added AFTER INSERT ON entries WHEN new.mark IS NOT NULL BEGIN
+     UPDATE digest SET count = count + 1, sum = sum + new.mark;
+   END;
+   CREATE TRIGGER entry_removed AFTER DELETE ON entries BEGIN
+     UPDATE digest SET count = count - 1, sum = sum - old.mark WHERE old.mark IS NOT NULL;
+     DELETE FROM queue WHERE entry_id = old.id;
+     DELETE FROM clashes WHERE entry_id = old.id;
+   END;
+   CREATE TRIGGER mark_changed AFTER UPDATE OF mark ON entries BEGIN
+     UPDATE digest SET count = count + (new.mark IS NOT NULL) - (old.mark IS NOT NULL),
+       sum = sum + coalesce(new.mark, 0) - coalesce(old.mark, 0);
+   END;
+   ALTER TABLE queue ADD COLUMN owed INTEGER NOT NULL DEFAULT 0;
+   DROP INDEX queue_in_order;
+   CREATE INDEX queue_in_order ON queue (bulk, position) WHERE refusal IS NULL AND owed = 0;
+   CREATE INDEX queue_owed ON queue (position) WHERE refusal IS NULL AND owed = 1;
+   CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);`,
 ];
 
+/** The write-ahead log keeps earlier versions of pages until it is emptied. */
+export const EMPTY_WAL = 'PRAGMA wal_checkpoint(TRUNCATE)';
+
 export async function migrate(db: Database): Promise<void> {
+  await db.read((sql) => sql.script('PRAGMA secure_delete = ON'));
   const [row] = await db.read((sql) => sql.all<{ user_version: number }>('PRAGMA user_version'));
   const version = row?.user_version ?? 0;
   if (version > MIGRATIONS.length) throw new Error('This log was stored by a newer version of the app.');
@@ -39,13 +76,18 @@ export async function migrate(db: Database): Promise<void> {
   await db.transaction((sql) =>
     sql.script(`${MIGRATIONS.slice(version).join('\n')} PRAGMA user_version = ${MIGRATIONS.length};`),
   );
+  // The first format left what it deleted in free pages. A phone with no room for this still opens its log.
+  if (version === 1) await Promise.allSettled([db.read((sql) => sql.script(`VACUUM; ${EMPTY_WAL}`))]);
 }
 
 export function clearTables(sql: Sql): Promise<void> {
-  return sql.script('DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM meta;');
+  return sql.script(
+    'DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM time_checks; DELETE FROM meta;',
+  );
 }
 
-type MetaKey = 'owner' | 'cursor' | 'complete' | 'clockOffset';
+type MetaKey =
+  'owner' | 'cursor' | 'complete' | 'agreedAt' | 'unknownTypes' | 'clockOffset' | 'clockKnownAt' | 'clockDoubted';
 export type Meta = Partial<Record<MetaKey, string>>;
 
 export async function readMeta(sql: Sql): Promise<Meta> {
@@ -53,6 +95,14 @@ export async function readMeta(sql: Sql): Promise<Meta> {
   return Object.fromEntries(rows.map(({ key, value }) => [key, value]));
 }
 
-export function writeMeta(sql: Sql, key: MetaKey, value: string): Promise<void> {
-  return sql.run('INSERT OR REPLACE INTO meta (key, value) VALUES (?, ?)', [key, value]);
+/** A stored number; undefined if there is none, or if what is stored is something else. */
+export function numberIn(meta: Meta, key: MetaKey): number | undefined {
+  const value = Number.parseFloat(meta[key] ?? '');
+  return Number.isFinite(value) ? value : undefined;
+}
+
+export function writeMeta(sql: Sql, values: Meta): Promise<void> {
+  return sql.run('INSERT OR REPLACE INTO meta (key, value) SELECT key, value FROM json_each(?)', [
+    JSON.stringify(values),
+  ]);
 }

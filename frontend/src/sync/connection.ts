@@ -2,6 +2,7 @@ import type { EntryUpload } from '@baby-log/domain/entries';
 import { SECOND } from '@baby-log/domain/time';
 import { HEARTBEAT_MS, type ServerMessage, type UploadResult } from '@baby-log/domain/wire';
 import { momentOf, type DeviceClock, type Moment } from '../store/clock.ts';
+import { hasResults, readMessage } from './answers.ts';
 import type { Socket, Transport } from './transport.ts';
 
 /** A socket that takes longer than this to open, or to answer, counts as dead. */
@@ -29,7 +30,7 @@ export class Connection {
   private readonly socket: Socket;
   private readonly clock: DeviceClock;
   private readonly listener: ConnectionListener;
-  private readonly uploads = new Map<number, (results: UploadResult[] | undefined) => void>();
+  private readonly uploads = new Map<number, (answer: unknown) => void>();
   private state: 'opening' | 'ready' | 'closed' = 'opening';
   private lastUploadId = 0;
   private askedAt: Moment | undefined;
@@ -45,7 +46,7 @@ export class Connection {
         this.socket.send({ type: 'auth', token, householdId });
         this.watch();
       },
-      received: (message) => this.receive(message),
+      received: (text) => this.receive(text),
       closed: (code) => this.close(code),
     });
     this.watch();
@@ -66,7 +67,9 @@ export class Connection {
   /** Gives undefined if the socket closes first or the server stored nothing. */
   upload(entries: EntryUpload[]): Promise<UploadResult[] | undefined> {
     return new Promise((resolve) => {
-      this.uploads.set(++this.lastUploadId, resolve);
+      this.uploads.set(++this.lastUploadId, (answer) =>
+        resolve(hasResults(answer, entries) ? answer.results : undefined),
+      );
       this.socket.send({ type: 'upload', id: this.lastUploadId, entries });
       this.watch();
     });
@@ -90,8 +93,11 @@ export class Connection {
     this.cancelDeadline = answerDue ? this.clock.after(ANSWER_TIMEOUT_MS, () => this.close()) : undefined;
   }
 
-  private receive(message: ServerMessage): void {
+  private receive(text: unknown): void {
     if (this.state === 'closed') return;
+    const message = readMessage(text);
+    // Whatever it was meant to say comes with the catch-up that follows.
+    if (!message) return this.close();
     if (message.type === 'ready' || message.type === 'pong') {
       if (this.askedAt !== undefined) this.listener.serverTime(message.serverTime, this.askedAt);
       this.askedAt = undefined;
@@ -100,9 +106,9 @@ export class Connection {
       this.state = 'ready';
       if (message.type === 'ready') this.listener.ready();
     } else if (message.type === 'uploaded') {
-      this.uploads.get(message.id)?.(message.results);
+      this.uploads.get(message.id)?.(message);
       this.uploads.delete(message.id);
-    } else this.listener.event(message);
+    } else if (message.type !== 'unknown') this.listener.event(message);
     this.watch();
   }
 }

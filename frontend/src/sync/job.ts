@@ -1,5 +1,6 @@
 import { SECOND } from '@baby-log/domain/time';
 import type { DeviceClock } from '../store/clock.ts';
+import { HttpRefusal } from './transport.ts';
 
 const FIRST_RETRY_MS = SECOND / 2;
 const LAST_RETRY_MS = 30 * SECOND;
@@ -12,7 +13,8 @@ export function backoffMs(failures: number, random: () => number): number {
 export interface JobOptions {
   clock: DeviceClock;
   random(): number;
-  failed(error: unknown): void;
+  failed(error: unknown, job: Job): void;
+  succeeded?(job: Job): void;
 }
 
 /** Work that runs one pass at a time, runs again if it was woken meanwhile, and retries with backoff. */
@@ -23,6 +25,8 @@ export class Job {
   private wanted = false;
   private failures = 0;
   private cancelRetry: (() => void) | undefined;
+  /** The uptime until which the server has asked to be left alone. */
+  private heldUntil = -Infinity;
   private stopped = false;
 
   constructor(work: () => Promise<void>, options: JobOptions) {
@@ -32,7 +36,7 @@ export class Job {
 
   /** Resolves, with whether it succeeded, after a pass that began no earlier than this call. */
   wake(): Promise<boolean> {
-    if (this.stopped) return Promise.resolve(false);
+    if (this.stopped || this.heldFor() > 0) return Promise.resolve(false);
     this.wanted = true;
     this.cancelRetry?.();
     return (this.running ??= this.run());
@@ -43,23 +47,27 @@ export class Job {
     this.cancelRetry?.();
   }
 
+  private heldFor(): number {
+    return this.heldUntil - this.options.clock.uptime();
+  }
+
   private async run(): Promise<boolean> {
-    while (this.wanted && !this.stopped) {
+    while (this.wanted && !this.stopped && this.heldFor() <= 0) {
       this.wanted = false;
       try {
         await this.work();
         this.failures = 0;
+        this.options.succeeded?.(this);
       } catch (error) {
         this.failures += 1;
-        if (!this.stopped) this.options.failed(error);
+        if (error instanceof HttpRefusal) this.heldUntil = this.options.clock.uptime() + error.retryAfterMs;
+        if (!this.stopped) this.options.failed(error, this);
       }
     }
     this.running = undefined;
     if (this.failures > 0 && !this.stopped) {
-      this.cancelRetry = this.options.clock.after(
-        backoffMs(this.failures - 1, this.options.random),
-        () => void this.wake(),
-      );
+      const wait = Math.max(this.heldFor(), 0) + backoffMs(this.failures - 1, this.options.random);
+      this.cancelRetry = this.options.clock.after(wait, () => void this.wake());
     }
     return this.failures === 0 && !this.stopped;
   }

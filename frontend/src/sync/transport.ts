@@ -1,15 +1,16 @@
 import type { Entry, EntryUpload } from '@baby-log/domain/entries';
-import type { IsoTime } from '@baby-log/domain/time';
-import type { ClientMessage, EntryPage, ServerMessage, UploadResult } from '@baby-log/domain/wire';
+import { HOUR, type IsoTime } from '@baby-log/domain/time';
+import type { ApiError, ClientMessage, Standing } from '@baby-log/domain/wire';
 
-export interface Answer<T> {
-  body: T;
+/** The body is whatever came, and is checked by whoever asked. */
+export interface Answer {
+  body: unknown;
   serverTime: number;
 }
 
 export interface SocketListener {
   opened(): void;
-  received(message: ServerMessage): void;
+  received(text: unknown): void;
   closed(code: number): void;
 }
 
@@ -20,14 +21,30 @@ export interface Socket {
 
 /** How the sync loop reaches the server. A request that fails rejects, and is tried again later. */
 export interface Transport {
-  changesSince(cursor: IsoTime | null): Promise<Answer<EntryPage>>;
-  recentEntries(): Promise<Answer<{ entries: Entry[] }>>;
-  upload(entries: EntryUpload[]): Promise<Answer<{ results: UploadResult[] }>>;
-  serverTime(): Promise<Answer<unknown>>;
+  changesSince(cursor: IsoTime | null, until?: IsoTime | null): Promise<Answer>;
+  recentEntries(): Promise<Answer>;
+  spans(upTo: IsoTime | null): Promise<Answer>;
+  upload(entries: EntryUpload[]): Promise<Answer>;
+  handBack(entries: Entry[]): Promise<Answer>;
+  serverTime(): Promise<Answer>;
   openSocket(listener: SocketListener): Socket;
   sessionToken(): Promise<string | null>;
   refreshSession(): Promise<unknown>;
+  /** Exchanges with the server what each knows of who belongs to the household. */
+  settleRoster(): Promise<Standing>;
 }
 
-/** The server says that this user is no longer in the household that the log belongs to. */
-export class NotAMemberError extends Error {}
+/** The server, or a proxy in front of it, answered with an error status. */
+export class HttpRefusal extends Error {
+  readonly status: number;
+  readonly error: ApiError | undefined;
+  /** How long it asks to be left alone. */
+  readonly retryAfterMs: number;
+
+  constructor(status: number, error?: ApiError, cause?: unknown) {
+    super(error?.message ?? `The server answered ${status}.`, { cause });
+    this.status = status;
+    this.error = error;
+    this.retryAfterMs = Math.min(Number(error?.retryAfterMs) || 0, HOUR);
+  }
+}

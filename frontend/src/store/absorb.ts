@@ -1,0 +1,121 @@
+import {
+  findClashes,
+  lacks,
+  markOf,
+  mergeEntry,
+  type Edit,
+  type Entry,
+  type PendingEntry,
+} from '@baby-log/domain/entries';
+import { selectJson, type Sql } from './database.ts';
+import { dequeue, ID_IN_LIST, noteVersions, owe, writePending, writeRows } from './rows.ts';
+
+/** A row as this phone holds it, with what it takes the server's version to be. */
+interface Held extends PendingEntry {
+  queued: boolean;
+  owed: boolean;
+  storedAt: string | null;
+  mark: number | null;
+}
+
+/**
+ * Whether a version is known to be what the server holds now. Any other may have been overtaken on its way,
+ * and is ignored if the phone has a later one.
+ */
+export type IsCurrent = (arrived: Entry, held: PendingEntry) => boolean;
+
+export interface Absorbed {
+  conflicts: number;
+  /** Some row is now to be handed back. */
+  owed: boolean;
+  /** A marker has taken the place of some content. */
+  erased: boolean;
+}
+
+async function heldRows(sql: Sql, ids: string[]): Promise<Held[]> {
+  const rows = await selectJson<[Entry, Entry | null, Edit[] | null, [number | null, string | null, number | null]]>(
+    sql,
+    `SELECT '[' || e.body || ',' || coalesce(q.server, 'null') || ',' || coalesce(q.edits, 'null') || ','
+       || json_array(q.owed, e.stored_at, e.mark) || ']' AS body
+     FROM json_each(?) ids CROSS JOIN entries e ON e.id = ids.value LEFT JOIN queue q ON q.entry_id = e.id`,
+    [JSON.stringify(ids)],
+  );
+  return rows.map(([local, server, edits, [owed, storedAt, mark]]) => ({
+    local,
+    server: edits ? (server ?? undefined) : local,
+    edits: edits ?? [],
+    queued: edits !== null,
+    owed: owed === 1,
+    storedAt,
+    mark,
+  }));
+}
+
+function isNews(arrived: Entry, held: Held, isCurrent: IsCurrent): boolean {
+  if (arrived.storedAt! < (held.storedAt ?? '')) return isCurrent(arrived, held);
+  const same = arrived.storedAt === held.storedAt && markOf(arrived) === held.mark;
+  return !same || (held.queued && isCurrent(arrived, held)) || (arrived.erased === true && !held.local.erased);
+}
+
+/** Stores the server's versions, over no unsent change and over nothing that the server has lost. */
+export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = () => false): Promise<Absorbed> {
+  const absorbed = { conflicts: 0, owed: false, erased: false };
+  if (entries.length === 0) return absorbed;
+  const taken = new Map<string, Entry>();
+  for (const entry of entries) taken.set(entry.id, entry);
+  const [settled, erased]: [string[], string[]] = [[], []];
+  const lacking: Entry[] = [];
+  const stillPending: PendingEntry[] = [];
+
+  for (const held of await heldRows(sql, [...taken.keys()])) {
+    const { id } = held.local;
+    const arrived = taken.get(id)!;
+    taken.delete(id);
+    if (!isNews(arrived, held, isCurrent)) continue;
+    // Handing a row back does not bring back what has been erased.
+    const erasedForGood = arrived.erased && held.owed && isCurrent(arrived, held);
+    if (held.server && !erasedForGood && lacks(arrived, held.server)) {
+      lacking.push(arrived);
+      continue;
+    }
+    if (arrived.erased) erased.push(id);
+    const merges = held.queued && !arrived.erased && !held.local.erased;
+    if (merges) absorbed.conflicts += await recordClashes(sql, held, arrived);
+    // An entry leaves the queue only when the server holds all of it, so an edit made in flight stays.
+    const local = merges ? mergeEntry(arrived, held.local) : arrived;
+    if (local !== arrived) stillPending.push({ local, server: arrived, edits: held.edits });
+    else {
+      taken.set(id, arrived);
+      if (held.queued) settled.push(id);
+    }
+  }
+
+  await writeRows(sql, [...taken.values()]);
+  await dequeue(sql, settled);
+  await keepPending(sql, stillPending);
+  if (lacking.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lacking.map(({ id }) => id))]);
+  await noteVersions(sql, lacking);
+  if (erased.length > 0) await sql.run(`DELETE FROM clashes WHERE entry_id ${ID_IN_LIST}`, [JSON.stringify(erased)]);
+  return { ...absorbed, owed: lacking.length > 0, erased: erased.length > 0 };
+}
+
+async function recordClashes(sql: Sql, held: Held, arrived: Entry): Promise<number> {
+  const clashes = findClashes(held, arrived);
+  for (const clash of clashes)
+    await sql.run('INSERT OR REPLACE INTO clashes (entry_id, field, body) VALUES (?, ?, ?)', [
+      arrived.id,
+      clash.field,
+      JSON.stringify(clash),
+    ]);
+  return clashes.length;
+}
+
+async function keepPending(sql: Sql, pending: PendingEntry[]): Promise<void> {
+  if (pending.length === 0) return;
+  const versions = pending.map(({ server }) => server!);
+  await writePending(sql, pending, true);
+  await noteVersions(sql, versions);
+  await sql.run(`UPDATE queue SET owed = 0 WHERE entry_id ${ID_IN_LIST}`, [
+    JSON.stringify(versions.map(({ id }) => id)),
+  ]);
+}
