@@ -58,6 +58,12 @@ export class Replica {
     return pending.map(({ local }) => local);
   }
 
+  async queueSize(): Promise<{ waiting: number; refused: number }> {
+    const query = `SELECT count(*) FILTER (WHERE refusal IS NULL) AS waiting, count(refusal) AS refused FROM queue q
+      WHERE refusal IS NULL OR server IS NOT NULL OR NOT (SELECT deleted FROM entries WHERE id = q.entry_id)`;
+    return (await this.db.read((sql) => sql.all<{ waiting: number; refused: number }>(query)))[0]!;
+  }
+
   async progress(): Promise<{ cursor: IsoTime | null; complete: boolean }> {
     const { cursor = '', complete } = await this.db.read(readMeta);
     return { cursor: Number.isNaN(toMs(cursor)) ? null : cursor, complete: complete !== undefined };

@@ -31,6 +31,8 @@ export interface SyncStatus {
   firstSync: boolean;
   /** The phone and the server hold different rows, and are exchanging them. */
   mending: boolean;
+  /** The last catch-up since the app started ended with both holding the same rows. */
+  agreed: boolean;
   /** When the two last found that they held the same rows. */
   agreedAt: number | undefined;
   /** The log has entries that only a later version of the app can show in full. */

@@ -52,7 +52,7 @@ export class SyncLoop {
   constructor(store: LogStore, transport: Transport, random: () => number = Math.random) {
     const { replica, clock, owner } = store;
     this.store = store;
-    const board = new StatusBoard({ live: false, mending: false, firstSync: !store.openedComplete, ...this.facts() });
+    const board = new StatusBoard({ live: false, mending: false, agreed: false, firstSync: !store.openedComplete, ...this.facts() });
     const server = new Server(store, transport, () => {
       board.reached();
       board.update(this.facts());
@@ -148,7 +148,7 @@ export class SyncLoop {
       replica.retry(serverChanged ? undefined : { code: 'trial_ended' }),
       replica.eraseExpired(),
     ]);
-    this.board.update(this.facts());
+    this.board.update({ ...this.facts(), agreed: verdict === 'same' });
     this.notices.emit({ type: 'caughtUp', ms: clock.device.uptime() - began });
     this.cancelNextCheck?.();
     if (this.state === 'started')
