@@ -74,7 +74,10 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
     if (!isNews(arrived, held, isCurrent)) continue;
     // Handing a row back does not bring back what has been erased.
     const erasedForGood = arrived.erased && held.owed && isCurrent(arrived, held);
-    if (held.server && !erasedForGood && lacks(arrived, held.server)) {
+    // The same version lacks nothing, and replaces a copy that may be damaged.
+    const sameVersion =
+      !held.queued && arrived.storedAt === held.storedAt && arrived.updatedAt === held.local.updatedAt;
+    if (held.server && !erasedForGood && !sameVersion && lacks(arrived, held.server)) {
       lacking.push(arrived);
       continue;
     }

@@ -25,6 +25,17 @@ export async function recountDigest(sql: Sql): Promise<void> {
   await sql.run(`INSERT INTO digest SELECT ${DIGEST} FROM entries INDEXED BY entries_by_stamp WHERE stored_at > ''`);
 }
 
+/** Drops what cannot be read, and makes every other version differ from the server's, which then replaces it. */
+export async function forgetVersions(sql: Sql): Promise<void> {
+  const isObject = (json: string): string => `CASE WHEN json_valid(${json}) THEN json_type(${json}) = 'object' END`;
+  await sql.script(`
+    DELETE FROM entries WHERE ${isObject('body')} IS NOT 1;
+    DELETE FROM clashes WHERE ${isObject('body')} IS NOT 1;
+    UPDATE entries SET mark = -1 WHERE mark IS NOT NULL;
+    DELETE FROM meta WHERE key IN ('cursor', 'complete', 'unknownTypes');`);
+  await recountDigest(sql);
+}
+
 /** Where this phone differs from the server's spans, which come latest first. Neighbours are joined. */
 export async function differing(sql: Sql, spans: Span[]): Promise<Stretch[]> {
   const stretches: Stretch[] = [];

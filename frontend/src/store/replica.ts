@@ -6,7 +6,7 @@ import { absorb, type Absorbed, type IsCurrent } from './absorb.ts';
 import type { LogChange } from './changes.ts';
 import type { Clock, Moment } from './clock.ts';
 import { selectJson, type Database, type Sql } from './database.ts';
-import { differing, oweUnlisted, readDigest, recountDigest, type Stretch } from './digest.ts';
+import { differing, forgetVersions, oweUnlisted, readDigest, recountDigest, type Stretch } from './digest.ts';
 import { emptyWal, eraseExpired } from './erase.ts';
 import { refuse, takeResults, takeReturns } from './results.ts';
 import { correctRunning, correctUnsent } from './retiming.ts';
@@ -138,6 +138,12 @@ export class Replica {
 
   recount(): Promise<void> {
     return this.db.transaction(recountDigest);
+  }
+
+  /** Has the server's versions read again. Unsent changes stay, and so do rows that only this phone holds. */
+  async rebuild(): Promise<void> {
+    await this.db.transaction(forgetVersions);
+    this.changes.emit({ origin: 'server' });
   }
 
   /** Queues entries that come from another household's log. One whose id is in this log is left out. */

@@ -1,4 +1,3 @@
-import type { ApiError } from '@baby-log/domain/wire';
 import { Emitter } from '../emitter.ts';
 import { isDiskFull } from '../store/database.ts';
 import { HttpRefusal } from './transport.ts';
@@ -18,7 +17,7 @@ const TROUBLES = [
 export interface Trouble {
   kind: (typeof TROUBLES)[number];
   /** The refusal that names the limit. */
-  error?: ApiError;
+  error?: HttpRefusal['error'];
 }
 
 export interface SyncStatus {

@@ -52,7 +52,13 @@ export class SyncLoop {
   constructor(store: LogStore, transport: Transport, random: () => number = Math.random) {
     const { replica, clock, owner } = store;
     this.store = store;
-    const board = new StatusBoard({ live: false, mending: false, agreed: false, firstSync: !store.openedComplete, ...this.facts() });
+    const board = new StatusBoard({
+      live: false,
+      mending: false,
+      agreed: false,
+      firstSync: !store.openedComplete,
+      ...this.facts(),
+    });
     const server = new Server(store, transport, () => {
       board.reached();
       board.update(this.facts());

@@ -63,7 +63,12 @@ export function SyncBanner({ style }: { style?: StyleProp<ViewStyle> }): ReactEl
   else if (firstSync) banners.unshift({ testID: 'first-sync-banner', icon: CloudDownload, message: t('firstSync') });
   if (unsettled > 0) {
     const action = { label: t('review'), onPress: () => navigation.navigate('Attention') };
-    banners.push({ testID: 'attention-banner', tone: 'warning', message: t('attention', { count: unsettled }), action });
+    banners.push({
+      testID: 'attention-banner',
+      tone: 'warning',
+      message: t('attention', { count: unsettled }),
+      action,
+    });
   }
   if (banners.length === 0) return null;
   return (

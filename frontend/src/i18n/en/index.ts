@@ -10,6 +10,7 @@ import { limits } from './limits.ts';
 import { photos } from './photos.ts';
 import { stats } from './stats.ts';
 import { surfaces } from './surfaces.ts';
+import { sync } from './sync.ts';
 import { timeline } from './timeline.ts';
 import { transfer } from './transfer.ts';
 import { trends } from './trends.ts';
@@ -27,6 +28,7 @@ export const en = {
   photos,
   stats,
   surfaces,
+  sync,
   timeline,
   transfer,
   trends,
