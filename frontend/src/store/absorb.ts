@@ -122,3 +122,17 @@ async function keepPending(sql: Sql, pending: PendingEntry[]): Promise<void> {
     JSON.stringify(versions.map(({ id }) => id)),
   ]);
 }
+
+/** Merges versions that no server holds into the rows with their ids. A deleted one is not added. Gives how many are. */
+export async function adopt(sql: Sql, entries: Entry[]): Promise<number> {
+  const fresh = new Map(entries.map((entry) => [entry.id, entry]));
+  const merged: PendingEntry[] = [];
+  for (const { local: held, server, edits } of await heldRows(sql, [...fresh.keys()])) {
+    const local = held.erased ? held : mergeEntry(held, fresh.get(held.id)!);
+    if (local !== held) merged.push({ local, server, edits });
+    fresh.delete(held.id);
+  }
+  const added = [...fresh.values()].filter(({ deleted }) => !deleted);
+  await writePending(sql, [...merged, ...added.map((local) => ({ local, server: undefined, edits: [] }))], true);
+  return added.length;
+}

@@ -2,7 +2,7 @@ import { isKnownType, sameDigest, type Digest, type Entry, type PendingEntry } f
 import { toMs, type IsoTime } from '@baby-log/domain/time';
 import type { ApiError, EntryPage, Span, UploadResult } from '@baby-log/domain/wire';
 import type { Emitter } from '../emitter.ts';
-import { absorb, type Absorbed, type IsCurrent } from './absorb.ts';
+import { absorb, adopt, type Absorbed, type IsCurrent } from './absorb.ts';
 import type { LogChange } from './changes.ts';
 import type { Clock, Moment } from './clock.ts';
 import { selectJson, type Database, type Sql } from './database.ts';
@@ -10,7 +10,7 @@ import { differing, forgetVersions, oweUnlisted, readDigest, recountDigest, type
 import { emptyWal, eraseExpired } from './erase.ts';
 import { refuse, takeResults, takeReturns } from './results.ts';
 import { correctRunning, correctUnsent } from './retiming.ts';
-import { selectPending, writePending } from './rows.ts';
+import { selectPending } from './rows.ts';
 import { numberIn, readMeta, writeMeta, type Meta } from './schema.ts';
 
 /** The side of the store that the sync loop works: the queue out, and the server's versions in. */
@@ -54,7 +54,7 @@ export class Replica {
 
   /** Every entry with a change of this phone's that the server has not stored, refused ones too. */
   async unsent(): Promise<Entry[]> {
-    const pending = await this.db.read((sql) => selectPending(sql, `q.edits != '[]' ORDER BY q.position`));
+    const pending = await this.db.read((sql) => selectPending(sql, `q.owed = 0 OR q.edits != '[]' ORDER BY q.position`));
     return pending.map(({ local }) => local);
   }
 
@@ -146,18 +146,9 @@ export class Replica {
     this.changes.emit({ origin: 'server' });
   }
 
-  /** Queues entries that come from another household's log. One whose id is in this log is left out. */
-  async adopt(pending: PendingEntry[]): Promise<number> {
-    const added = await this.db.transaction(async (sql) => {
-      const held = await sql.all<{ id: string }>(
-        'SELECT id FROM entries WHERE id IN (SELECT value FROM json_each(?))',
-        [JSON.stringify(pending.map(({ local }) => local.id))],
-      );
-      const ids = new Set(held.map(({ id }) => id));
-      const fresh = pending.filter(({ local }) => !ids.has(local.id));
-      await writePending(sql, fresh, true);
-      return fresh.length;
-    });
+  /** Queues entries that come from another household's log, and gives how many are new to this one. */
+  async adopt(entries: Entry[]): Promise<number> {
+    const added = await this.db.transaction((sql) => adopt(sql, entries));
     this.changes.emit({ origin: 'local' });
     return added;
   }

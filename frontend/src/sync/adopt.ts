@@ -1,4 +1,4 @@
-import type { Entry, PendingEntry } from '@baby-log/domain/entries';
+import type { Entry } from '@baby-log/domain/entries';
 import { selectJson, type Sql } from '../store/database.ts';
 import type { LogStore } from '../store/logStore.ts';
 
@@ -24,10 +24,10 @@ export function adoptedId(id: string, householdId: string): string {
  */
 export async function adoptLog(store: LogStore, kept: Sql, { childIds, authorNames }: Adoption): Promise<number> {
   const { userId, householdId } = store.owner;
-  function adopted(entry: Entry): PendingEntry[] {
-    const { storedAt: _stored, editedBy: _editor, seal: _seal, origin, ...rest } = entry;
+  function adopted(entry: Entry): Entry[] {
+    const { storedAt: _stored, editedBy: _editor, seal: _seal, deletedAt: _at, origin, ...rest } = entry;
     const childId = childIds.get(entry.childId);
-    if (!childId) return [];
+    if (!childId || entry.erased) return [];
     const authorName = entry.authorName ?? (entry.loggedBy === userId ? undefined : authorNames.get(entry.loggedBy!));
     const local = {
       ...rest,
@@ -42,14 +42,14 @@ export async function adoptLog(store: LogStore, kept: Sql, { childIds, authorNam
         apart: origin.apart?.map((id) => adoptedId(id, householdId)),
       },
     };
-    return [{ local, server: undefined, edits: [] }];
+    return [local];
   }
 
   let added = 0;
   for (let after = ''; ;) {
     const rows = await selectJson<Entry>(
       kept,
-      'SELECT body FROM entries WHERE id > ? AND deleted = 0 ORDER BY id LIMIT ?',
+      'SELECT body FROM entries WHERE id > ? ORDER BY id LIMIT ?',
       [after, AT_ONCE],
     );
     if (rows.length === 0) return added;
