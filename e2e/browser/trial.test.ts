@@ -109,3 +109,22 @@ test('a purchase whose upload fails unlocks by itself later, also after a restar
   await a.page.unroute('**/purchases');
   await a.sees('Unlocked for everyone');
 });
+
+test('a server with no store shows no plan, price or countdown, and never locks', async (t) => {
+  const app = await startApp(t, { mode: 'serve' });
+  const { mum } = await familyOnTrial(app);
+  await passTime(app, 15 * DAY, mum);
+  const a = await app.open(mum);
+  await a.tap('tile-sleep');
+  await a.id('timer-sleep').waitFor();
+  assert.equal(await a.id('trial-banner').count(), 0);
+  await a.screenshot('no-store-home');
+  await a.tap('tab-settings');
+  await a.id('settings-screen').waitFor();
+  assert.equal(await a.id('plan-card').count(), 0);
+  await a.screenshot('no-store-settings');
+  await a.page.goto(`${app.server.url}/app/purchase`);
+  await a.sees('Nothing to unlock', 'purchase-status');
+  assert.equal(await a.id('purchase-offer').count(), 0);
+  await a.screenshot('no-store-purchase');
+});

@@ -31,6 +31,5 @@ export const PURCHASE_ERRORS = {
 export type PurchaseErrorCode = keyof typeof PURCHASE_ERRORS;
 
 /** `GET /purchases/stores`: the stores whose purchases this server can verify. */
-export interface StoresAnswer {
-  platforms: StorePlatform[];
-}
+export const storesAnswerSchema = z.object({ platforms: z.array(z.string()) });
+export type StoresAnswer = z.infer<typeof storesAnswerSchema>;

@@ -21,7 +21,8 @@ export interface TrialFacts {
 }
 
 export type Plan =
-  | { state: 'notStarted' | 'unlocked' }
+  /** `free` is every household of a server that has no store. */
+  | { state: 'notStarted' | 'unlocked' | 'free' }
   | { state: 'active'; endsAt: number; daysLeft: number }
   | { state: 'ended'; endsAt: number };
 

@@ -49,12 +49,12 @@ export function PurchaseScreen({ navigation }: ScreenPropsOf<'Purchase'>): React
   const plan = usePlan();
   const { icon, tone, status, explanation } = usePlanWords(plan);
   const demo = useServerConfig().data?.demo;
-  const unlocked = plan.state === 'unlocked';
+  const forSale = plan.state !== 'unlocked' && plan.state !== 'free';
   useEffect(() => count('purchase.viewed'), []);
 
   const done = <Button testID="purchase-done" label={t('common:continue')} onPress={navigation.goBack} />;
   return (
-    <Screen testID="purchase-screen" title={t('title')} gap={space.lg} footer={unlocked ? done : <WayToBuy />}>
+    <Screen testID="purchase-screen" title={t('title')} gap={space.lg} footer={forSale ? <WayToBuy /> : done}>
       <Card variant="hero" style={styles.hero}>
         <IconBubble icon={icon} tone={tone} size={56} />
         <Text variant="section" role="heading" aria-live="polite" center testID="purchase-status">
@@ -64,9 +64,9 @@ export function PurchaseScreen({ navigation }: ScreenPropsOf<'Purchase'>): React
           {explanation}
         </Text>
       </Card>
-      <Included />
-      {!unlocked && <PriceCard />}
-      {!unlocked && demo && <LocalStoreControls />}
+      {plan.state !== 'free' && <Included />}
+      {forSale && <PriceCard />}
+      {forSale && demo && <LocalStoreControls />}
     </Screen>
   );
 }

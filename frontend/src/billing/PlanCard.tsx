@@ -5,10 +5,12 @@ import { IconBubble, Row, RowGroup } from '../components/index.ts';
 import { usePlan } from './usePlan.ts';
 import { usePlanWords } from './usePlanWords.ts';
 
-export function PlanCard(): ReactElement {
+export function PlanCard(): ReactElement | null {
   const { t } = useTranslation('billing');
   const navigation = useNavigation();
-  const { icon, tone, status, summary } = usePlanWords(usePlan());
+  const plan = usePlan();
+  const { icon, tone, status, summary } = usePlanWords(plan);
+  if (plan.state === 'free') return null;
   return (
     <RowGroup title={t('plan')}>
       <Row

@@ -11,7 +11,7 @@ export function TrialBanner(): ReactElement | null {
   const navigation = useNavigation();
   const plan = usePlan();
   const { icon, tone, status, summary } = usePlanWords(plan);
-  if (plan.state === 'unlocked') return null;
+  if (plan.state === 'unlocked' || plan.state === 'free') return null;
   const action = {
     label: t(plan.state === 'notStarted' ? 'details' : 'unlock'),
     onPress: () => navigation.navigate('Purchase'),

@@ -1,11 +1,11 @@
-import { PURCHASE_ERRORS, type PurchaseErrorCode, type StoresAnswer } from '@baby-log/domain/trial';
-import { api } from '../api/client.ts';
+import { PURCHASE_ERRORS, type PurchaseErrorCode, storesAnswerSchema } from '@baby-log/domain/trial';
+import { api, ask } from '../api/client.ts';
 import { apiErrorOf, warnUnlessOffline } from '../api/errors.ts';
 import { cachedMe, refreshMe } from '../session/index.ts';
 import type { BillingServer } from './gateway.ts';
 
 export const billingServer: BillingServer = {
-  platforms: async () => (await api.get<StoresAnswer>('/purchases/stores')).data.platforms,
+  platforms: async () => (await ask(storesAnswerSchema, { url: '/purchases/stores' })).platforms,
 
   async isUnlocked(householdId) {
     await refreshMe();

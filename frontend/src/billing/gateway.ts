@@ -28,7 +28,7 @@ export interface BillingGateway {
 }
 
 export interface BillingServer {
-  platforms(): Promise<StorePlatform[]>;
+  platforms(): Promise<string[]>;
   isUnlocked(householdId: string): Promise<boolean>;
   /** Gives the server's verdict, and rejects if there is none. */
   submit(receipt: Receipt): Promise<'unlocked' | PurchaseErrorCode>;

@@ -31,14 +31,15 @@ export function useBilling(): BillingGateway | null {
   }, [demo, buyerId, householdId]);
 }
 
-/** The store's price. An unlocked household does not ask for it. */
+/** The store's price. It is not asked for where there is nothing to buy. */
 export function usePrice(): UseQueryResult<string> {
   const gateway = useBilling();
   const { unlocked } = useHousehold();
+  const { canSell } = useMe();
   const demo = useServerConfig().data?.demo;
   return useQuery({
     queryKey: ['price', Boolean(demo)],
-    queryFn: gateway && !unlocked ? async () => (await gateway.getProduct()).price : skipToken,
+    queryFn: gateway && canSell && !unlocked ? async () => (await gateway.getProduct()).price : skipToken,
     staleTime: HOUR,
   });
 }

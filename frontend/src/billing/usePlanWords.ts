@@ -15,7 +15,7 @@ import { useTranslation } from 'react-i18next';
 import { formatDate, formatTime } from '../format/index.ts';
 import { usePrice } from './useBilling.ts';
 
-const ICONS = { notStarted: Gift, active: Hourglass, ended: LockKeyhole, unlocked: BadgeCheck };
+const ICONS = { notStarted: Gift, active: Hourglass, ended: LockKeyhole, unlocked: BadgeCheck, free: Gift };
 
 export interface PlanWords {
   icon: LucideIcon;

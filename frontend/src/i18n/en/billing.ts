@@ -7,6 +7,7 @@ export const billing = {
     active_other: '{{count}} days left in your trial',
     ended: 'Your trial has ended',
     unlocked: 'Unlocked for everyone',
+    free: 'Nothing to unlock',
   },
   explanation: {
     notStarted:
@@ -14,12 +15,14 @@ export const billing = {
     active: 'It ends on {{date}} at {{time}}. From then on, logging, timers and widgets need the one-time unlock.',
     ended: 'Unlock to keep logging. Your history stays here either way.',
     unlocked: 'Everyone in this household is covered, and so is anyone who joins later. Thank you!',
+    free: 'This server has no trial and sells nothing. Everyone in your household can use all of the app.',
   },
   summary: {
     notStarted: 'Starts at {{inADay}} entries in a day or {{inTotal}} in total. After it, {{price}}.',
     active: 'Then {{price}} for everyone.',
     ended: 'Your history is still here.',
     unlocked: 'Covers the whole household.',
+    free: 'Free on this server.',
   },
   priceOnce: '{{price}} once',
   priceUnknown: 'one purchase',
