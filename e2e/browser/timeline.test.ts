@@ -131,6 +131,8 @@ test('a refused entry stays on the phone with its reason, and can be discarded',
   await a.sees('It was logged after the free trial ended.', 'row-diaper');
   await a.tap('attention-banner-action');
   await a.tap('refusal-discard');
+  assert.ok(await a.id('confirm-ok').isDisabled());
+  await a.fill('confirm-word', 'discard ');
   await a.tap('confirm-ok');
   await a.tap('attention-done');
   await a.id('timeline-empty').waitFor();

@@ -1,21 +1,12 @@
-import {
-  continueFeed,
-  currentSide,
-  feedOn,
-  otherSide,
-  pauseFeed,
-  relabelSide,
-  type Feed,
-} from '@baby-log/domain/breastfeeding';
+import { currentSide, otherSide, type Feed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLoggingGate } from '../billing/useLoggingGate.ts';
-import { useLog } from '../log/index.ts';
-import { count } from '../stats/count.ts';
-import { apply } from '../timers/changes.ts';
-import { offerUndo, onTap } from '../timers/report.ts';
+import type { Outcome } from '../commands/index.ts';
 import { useChildNames } from '../entry/useChildNames.ts';
+import { useLog } from '../log/index.ts';
+import { onTap } from '../timers/report.ts';
+import { useOutcome } from '../timers/useOutcome.ts';
 
 export interface FeedActions {
   /** Switch, or Resume. */
@@ -29,41 +20,28 @@ export interface FeedActions {
 /** What can be done to a feed, beyond what can to any timer. */
 export function useFeedActions(): FeedActions {
   const { t } = useTranslation('breastfeeding');
-  const { store } = useLog();
-  const allowed = useLoggingGate();
-  const childName = useChildNames();
+  const { commands } = useLog();
+  const follow = useOutcome();
+  const childNames = useChildNames();
 
   return useMemo(() => {
+    const run = (outcome: Promise<Outcome>, message: string): void =>
+      onTap(() => follow(outcome, { say: () => message }));
+    const whose = ({ childId }: Feed): { child: string } => ({ child: childNames(childId) });
     return {
       goOn: (feed, side) =>
-        onTap(async () => {
-          const done = await apply(store, [feed], (current, now) => feedOn(current, side, now));
-          if (side === currentSide(feed) || done.length === 0) return;
-          count('side_switched');
-          offerUndo(store, done, t(`running.switched.${side}`, { child: childName(feed.childId) }));
-        }),
-      pause: (feed) =>
-        onTap(async () => {
-          if ((await apply(store, [feed], pauseFeed)).length > 0) count('feed_paused');
-        }),
-      relabel: (feed) =>
-        onTap(async () => {
-          const side = otherSide(currentSide(feed));
-          const done = await apply(store, [feed], (current) =>
-            currentSide(current) === side ? {} : relabelSide(current),
-          );
-          count('feed_corrected');
-          offerUndo(store, done, t(`running.relabelled.${side}`, { child: childName(feed.childId) }));
-        }),
-      pickUp(feed) {
-        if (allowed()) onTap(() => apply(store, [feed], continueFeed));
+        run(
+          commands.goOn(feed.id, side),
+          t(side === currentSide(feed) ? 'running.resumed' : `running.switched.${side}`, whose(feed)),
+        ),
+      pause: (feed) => run(commands.pause(feed.id), t('running.hasPaused', whose(feed))),
+      relabel(feed) {
+        const side = otherSide(currentSide(feed));
+        run(commands.wrongSide(feed.id, side), t(`running.relabelled.${side}`, whose(feed)));
       },
-      swap: (feeds) =>
-        onTap(async () => {
-          const done = await apply(store, feeds, (feed, now) => feedOn(feed, otherSide(currentSide(feed)), now));
-          count('side_switched');
-          offerUndo(store, done, t('both.swapped', { children: childName(feeds[0].childId, feeds[1].childId) }));
-        }),
+      pickUp: (feed) => run(commands.continueFeed(feed.id), t('running.resumed', whose(feed))),
+      swap: ([a, b]) =>
+        run(commands.swapSides([a.id, b.id]), t('both.swapped', { children: childNames(a.childId, b.childId) })),
     };
-  }, [t, store, allowed, childName]);
+  }, [t, commands, follow, childNames]);
 }

@@ -8,6 +8,8 @@ export const TOAST_MS = 5 * SECOND;
 export interface Toast {
   id: number;
   message: string;
+  /** It takes the place of an earlier toast on the same topic. */
+  topic?: string;
   action?: { label: string; onPress: () => void };
 }
 
@@ -23,9 +25,9 @@ export function dismissToast(id: number): void {
  * Shows a line above everything else for five seconds. Earlier toasts with an action stay for
  * the rest of their own five; those without make way.
  */
-export function toast(message: string, { action }: Pick<Toast, 'action'> = {}): void {
-  const id = ++lastId;
-  shownToasts.set([...shownToasts.get().filter((shown) => shown.action), { id, message, action }]);
+export function toast(message: string, { action, topic }: Pick<Toast, 'action' | 'topic'> = {}): void {
+  const staying = shownToasts.get().filter((shown) => shown.action && (topic === undefined || shown.topic !== topic));
+  shownToasts.set([...staying, { id: ++lastId, message, action, topic }]);
   AccessibilityInfo.announceForAccessibility(message);
 }
 

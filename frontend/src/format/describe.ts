@@ -73,12 +73,12 @@ function describeFeed(feed: LogEvent<'breastfeed'>, now: number): string {
   );
 }
 
-function describePump(pump: LogEvent<'pump'>, unit: Unit, now: number): string {
-  const [left, right] = [measured(pump.data.leftMl, unit), measured(pump.data.rightMl, unit)];
-  const total = left && right ? `${measured(pumpedMl(pump.data), unit)} ` : '';
+/** "105 ml (L 60 ml, R 45 ml)", "L 60 ml" or "105 ml". */
+export function pumpAmounts(data: EntryData['pump'], unit: Unit): string {
+  const [left, right] = [measured(data.leftMl, unit), measured(data.rightMl, unit)];
+  const total = left && right ? `${measured(pumpedMl(data), unit)} ` : '';
   const sides = [left && onSide('L', left), right && onSide('R', right)].filter(Boolean).join(', ');
-  const amounts = total ? `${total}(${sides})` : sides || measured(pump.data.totalMl, unit);
-  return joinParts(amounts, lengthOf(pump, now));
+  return total ? `${total}(${sides})` : sides || (measured(data.totalMl, unit) ?? '');
 }
 
 export type DiaperKind = 'wet' | 'dirty' | 'both' | 'dry';
@@ -96,7 +96,7 @@ function describeUnderstood(event: LogEvent, units: Units, now: number): string 
     case 'solids':
       return joinParts(event.data.food, event.data.amount);
     case 'pump':
-      return describePump(event, units.volume, now);
+      return joinParts(pumpAmounts(event.data, units.volume), lengthOf(event, now));
     case 'sleep':
       return lengthOf(event, now) || formatDuration(0);
     case 'diaper':

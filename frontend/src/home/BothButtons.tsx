@@ -1,12 +1,10 @@
-import { sidesForBoth, startFeed } from '@baby-log/domain/breastfeeding';
-import { deviceZone, startSleep } from '@baby-log/domain/days';
+import { sidesForBoth } from '@baby-log/domain/breastfeeding';
 import type { Child } from '@baby-log/domain/wire';
 import Sun from 'lucide-react-native/icons/sun';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair } from '../components/index.ts';
 import { TYPE_ICONS } from '../format/icons.ts';
-import { count } from '../stats/count.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
 import type { HomeState } from './readHome.ts';
 
@@ -28,12 +26,12 @@ export function BothButtons({ pair, states, actions }: BothButtonsProps): ReactE
 
   const feedBoth = (): void => {
     const sides = sidesForBoth(first.glance, second.glance);
-    actions.start(
-      (now) => [startFeed(pair[0].id, sides[0], now), startFeed(pair[1].id, sides[1], now)],
-      () => count('feed_both'),
-    );
+    actions.start(pair.map(({ id }, index) => ({ type: 'breastfeed', childId: id, side: sides[index] })));
   };
-  const sleepBoth = (): void => actions.start((now) => pair.map(({ id }) => startSleep(id, now, deviceZone)));
+  const sleepBoth = (): void => {
+    const awake = pair.filter(({ id }) => states[id]?.latest.sleep?.end !== null);
+    actions.start(awake.map(({ id }) => ({ type: 'sleep', childId: id })));
+  };
 
   return (
     <Pair>

@@ -10,6 +10,7 @@ import { InviteBanner } from '../household/InviteBanner.tsx';
 import { useLogQuery } from '../log/index.ts';
 import { useSelectedChild } from '../session/index.ts';
 import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
+import { RowBoundary } from '../timeline/RowBoundary.tsx';
 import { SyncBanner } from '../timeline/SyncBanner.tsx';
 import { NeverStopped } from '../timers/NeverStopped.tsx';
 import { useTimerActions } from '../timers/useTimerActions.ts';
@@ -53,7 +54,9 @@ export function HomeLog(): ReactElement {
               {t('logFor', { child: child.name })}
             </Text>
           )}
-          <GlanceCard glance={state.glance} feedActions={feedActions} />
+          <RowBoundary subject={state}>
+            <GlanceCard glance={state.glance} feedActions={feedActions} />
+          </RowBoundary>
           {trialMatters && TRIAL_BANNER}
           {home.empty && (
             <Text variant="chip" color="supporting" center testID="empty-prompt">

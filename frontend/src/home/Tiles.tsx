@@ -1,4 +1,5 @@
 import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
+import { seemsForgotten } from '@baby-log/domain/corrections';
 import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
 import { isPaused, type LogEvent } from '@baby-log/domain/timers';
 import { memo, type ReactElement } from 'react';
@@ -50,6 +51,7 @@ const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; til
   function sideFace(side: Side): Face {
     const feed = latest.breastfeed;
     if (feed?.end === null) {
+      if (seemsForgotten(feed, now)) return { detail: t('tile.startNew') };
       if (side !== currentSide(feed)) return { detail: t('tile.switchHere') };
       return { detail: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), look: 'running' };
     }

@@ -1,7 +1,6 @@
-import { currentSide, startFeed } from '@baby-log/domain/breastfeeding';
-import { deviceZone, startSleep } from '@baby-log/domain/days';
-import { isTimerType, type EntryDraft, type EntryType, type Side, type TimerType } from '@baby-log/domain/entries';
-import { toIso } from '@baby-log/domain/time';
+import { currentSide } from '@baby-log/domain/breastfeeding';
+import { seemsForgotten } from '@baby-log/domain/corrections';
+import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
 import type { Child } from '@baby-log/domain/wire';
 import { useNavigation } from '@react-navigation/native';
 import { useLayoutEffect, useMemo, useRef } from 'react';
@@ -9,7 +8,7 @@ import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../billing/useLoggingGate.ts';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
 import { choose } from '../components/index.ts';
-import { count } from '../stats/count.ts';
+import { useLog } from '../log/index.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
 import type { ChildState } from './readHome.ts';
 
@@ -18,17 +17,12 @@ export interface TileActions {
   addPast(): Promise<void>;
 }
 
-function timerDraft(type: TimerType, childId: string, now: number, side: Side = 'L'): EntryDraft<TimerType> {
-  if (type === 'breastfeed') return startFeed(childId, side, now);
-  if (type === 'sleep') return startSleep(childId, now, deviceZone);
-  return { type, childId, startAt: toIso(now), endAt: null, data: {} };
-}
-
 /** What a tap on a tile does. The functions keep their identity as the log changes, so that idle tiles are not redrawn. */
 export function useTileActions(child: Child, state: ChildState, timers: TimerActions, feeds: FeedActions): TileActions {
   const { t } = useTranslation('home');
   const navigation = useNavigation();
   const allowed = useLoggingGate();
+  const { clock } = useLog();
   const shown = useRef(state);
   useLayoutEffect(() => {
     shown.current = state;
@@ -41,13 +35,10 @@ export function useTileActions(child: Child, state: ChildState, timers: TimerAct
 
     function press(type: EntryType, side?: Side): void {
       if (!isTimerType(type)) return openSheet(type);
-      const { latest, glance } = shown.current;
-      const timer = latest[type];
-      const drafts = (now: number): EntryDraft<TimerType>[] => [timerDraft(type, child.id, now, side)];
-      if (timer?.end !== null) {
-        timers.start(drafts, () => side && count(side === glance.nextSide ? 'next_side.taken' : 'next_side.other'));
-      } else if (timer.type === 'breastfeed' && side && side !== currentSide(timer)) feeds.goOn(timer, side);
-      else void timers.askToStop(timer, drafts);
+      const feed = shown.current.latest.breastfeed;
+      const switches = side && feed?.end === null && side !== currentSide(feed) && !seemsForgotten(feed, clock.now());
+      if (switches) feeds.goOn(feed, side);
+      else timers.start([{ type, childId: child.id, side }]);
     }
 
     async function addPast(): Promise<void> {
@@ -57,5 +48,5 @@ export function useTileActions(child: Child, state: ChildState, timers: TimerAct
     }
 
     return { press, addPast };
-  }, [t, navigation, allowed, child.id, child.name, timers, feeds]);
+  }, [t, navigation, allowed, clock, child.id, child.name, timers, feeds]);
 }

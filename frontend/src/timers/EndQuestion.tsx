@@ -29,7 +29,7 @@ export function EndQuestion(props: EndQuestionProps): ReactElement {
 
   function save(): void {
     const now = clock.now();
-    if (end >= timer.start && end <= now) void actions.stop([timer], end);
+    if (end >= timer.start && end <= now) actions.stop([timer], end);
     else setError(t('end.outOfRange', { start: formatMoment(timer.start, now) }));
   }
 

@@ -1,7 +1,8 @@
 import { offeredEnd, seemsForgotten } from '@baby-log/domain/corrections';
+import { isTimerType } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../components/index.ts';
 import { useNow } from '../log/index.ts';
@@ -12,8 +13,7 @@ import type { TimerProps } from './TimerCard.tsx';
 export function LongRunning({ timer, actions }: TimerProps): ReactElement | null {
   const { t } = useTranslation('home');
   const now = useNow(MINUTE, timer.start);
-  const [confirmedAt, setConfirmedAt] = useState<number>();
-  if (!seemsForgotten({ ...timer, start: confirmedAt ?? timer.start }, now)) return null;
+  if (!isTimerType(timer.type) || !seemsForgotten(timer, now)) return null;
   return (
     <EndQuestion
       testID={`forgotten-${timer.type}`}
@@ -27,7 +27,7 @@ export function LongRunning({ timer, actions }: TimerProps): ReactElement | null
         compact
         variant="text"
         label={t(`end.still.${timer.type}`)}
-        onPress={() => setConfirmedAt(now)}
+        onPress={() => actions.keepRunning(timer)}
         testID={`still-${timer.type}`}
       />
     </EndQuestion>

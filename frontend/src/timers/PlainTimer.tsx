@@ -1,8 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Banner } from '../components/index.ts';
-import { TYPE_ICONS } from '../format/icons.ts';
-import { formatTime } from '../format/index.ts';
+import { Meanwhile } from './Meanwhile.tsx';
 import { Stopwatch } from './Stopwatch.tsx';
 import { LastLine, StopButton, TimerCard, type TimerProps } from './TimerCard.tsx';
 
@@ -11,24 +8,15 @@ interface PlainTimerProps extends TimerProps {
   feedStart: number | undefined;
 }
 
-/** A running sleep or pumping session. */
+/** Any running timer but a feed. */
 export const PlainTimer = memo(function PlainTimer({ timer, actions, feedStart }: PlainTimerProps): ReactElement {
-  const { t } = useTranslation('home');
   return (
     <TimerCard
       timer={timer}
       actions={actions}
       digits={<Stopwatch role="timer" ms={0} since={timer.start} testID={`elapsed-${timer.type}`} />}
     >
-      {feedStart !== undefined && (
-        <Banner
-          testID="end-sleep"
-          tone="sleep"
-          icon={TYPE_ICONS.breastfeed}
-          message={t('timer.feedBegan', { time: formatTime(feedStart) })}
-          action={{ label: t('timer.endThen'), onPress: () => actions.stop([timer], feedStart) }}
-        />
-      )}
+      {feedStart !== undefined && <Meanwhile timer={timer} actions={actions} start={feedStart} />}
       <LastLine timer={timer} actions={actions} trailing={<StopButton timer={timer} actions={actions} />} />
     </TimerCard>
   );

@@ -9,8 +9,8 @@ import { typeIcon, typeTone } from '../format/icons.ts';
 import { formatTime } from '../format/index.ts';
 import { useAuthorName } from '../session/index.ts';
 import { space } from '../theme/index.ts';
-import type { Timer } from './changes.ts';
 import { Mend } from './Mend.tsx';
+import type { Timer } from './timer.ts';
 import type { TimerActions } from './useTimerActions.ts';
 
 export interface TimerProps<T extends Timer = Timer> {

@@ -11,6 +11,8 @@ export const breastfeeding = {
     pause: 'Pause',
     resume: 'Resume',
     wrongSide: 'Wrong side',
+    hasPaused: '{{child}}’s feed paused',
+    resumed: '{{child}}’s feed is running again',
     switched: { L: '{{child}} switched to the left', R: '{{child}} switched to the right' },
     relabelled: { L: '{{child}}’s side changed to left', R: '{{child}}’s side changed to right' },
   },

@@ -12,6 +12,12 @@ export const common = {
   save: 'Save',
   typeToConfirm: 'Type {{word}} to confirm',
   undo: 'Undo',
+  undone: 'Undone: {{message}}',
+  notUndone: {
+    changed: 'Nothing was undone. {{what}} has been changed since.',
+    overtaken: 'Nothing was undone, because of what has been logged since.',
+    earlierSteps: 'Only the last steps were undone. It was changed in between.',
+  },
   offline: 'Needs a connection.',
   failed: 'Something went wrong. Please try again.',
   tooManyTries: 'Too many tries. Please wait a few minutes.',

@@ -10,10 +10,15 @@ import { useChildNames } from '../../entry/useChildNames.ts';
 import { formatDay, joinParts } from '../../format/index.ts';
 import { useNow } from '../../log/index.ts';
 import { EventSummary } from '../EventSummary.tsx';
+import { RowBoundary } from '../RowBoundary.tsx';
 import { whenText } from '../whenText.ts';
 
-/** An entry away from the timeline, so with its child and day. It may be a deleted one. */
-export function AttentionCard({ entry, children }: { entry: Entry; children: ReactNode }): ReactElement {
+interface Props {
+  entry: Entry;
+  children: ReactNode;
+}
+
+function Content({ entry, children }: Props): ReactElement {
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
   const name = useChildNames()(entry.childId);
@@ -38,5 +43,14 @@ export function AttentionCard({ entry, children }: { entry: Entry; children: Rea
       )}
       {children}
     </Card>
+  );
+}
+
+/** An entry away from the timeline, so with its child and day. It may be a deleted one. */
+export function AttentionCard(props: Props): ReactElement {
+  return (
+    <RowBoundary subject={props.entry} eventId={props.entry.id}>
+      <Content {...props} />
+    </RowBoundary>
   );
 }

@@ -2,33 +2,46 @@ import { MINUTE } from '@baby-log/domain/time';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Text, toast, toastError, Touchable } from '../../components/index.ts';
+import { Text, toast, Touchable } from '../../components/index.ts';
 import { useChildNames } from '../../entry/useChildNames.ts';
 import { EntryError, useLog, useNow, type Conflict } from '../../log/index.ts';
 import { Photo } from '../../photos/Photo.tsx';
 import { useUnits } from '../../session/index.ts';
 import { makeStyles } from '../../theme/index.ts';
-import { disputesOf, settle, type Dispute, type Version } from './disputes.ts';
+import { onTap } from '../../timers/report.ts';
+import { useOutcome } from '../../timers/useOutcome.ts';
+import { disputesOf, type Dispute, type Version } from './disputes.ts';
 import { questionText, versionText } from './versionText.ts';
 
 function Choice({ dispute, version }: { dispute: Dispute; version: Version }): ReactElement {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
-  const { store } = useLog();
+  const { commands } = useLog();
+  const follow = useOutcome();
   const childName = useChildNames();
   const text = versionText(dispute, version, { units: useUnits(), now: useNow(MINUTE), childName });
   const [{ entry, field, [version]: value }] = dispute;
   const showing = dispute.every(({ current }) => current === version);
 
-  function choose(): void {
-    settle(store, dispute, version).then(
-      () => toast(t('attention.chosen', { name: childName(field === 'childId' ? String(value) : entry.childId) })),
-      (error) => (error instanceof EntryError ? toast(t('attention.crossed')) : toastError(error)),
-    );
+  async function choose(): Promise<void> {
+    const name = childName(field === 'childId' ? String(value) : entry.childId);
+    try {
+      const { status } = await follow(commands.resolve(dispute, version), {
+        say: () => t('attention.chosen', { name }),
+      });
+      if (status === 'blocked') toast(t('attention.blocked'));
+    } catch (error) {
+      if (!(error instanceof EntryError)) throw error;
+      toast(t('attention.crossed'));
+    }
   }
 
   return (
-    <Touchable testID={`conflict-${version}`} onPress={choose} style={[styles.choice, showing && styles.showing]}>
+    <Touchable
+      testID={`conflict-${version}`}
+      onPress={() => onTap(choose)}
+      style={[styles.choice, showing && styles.showing]}
+    >
       <Text variant="caption">{t(`attention.${version}`)}</Text>
       {field === 'data.imageUrl' ? <Photo url={String(value)} size={96} /> : <Text variant="cardTitle">{text}</Text>}
       {showing && (

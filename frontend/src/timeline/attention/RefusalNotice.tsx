@@ -2,25 +2,33 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Button, confirm, Text, toastError } from '../../components/index.ts';
+import { Button, confirm, Text } from '../../components/index.ts';
 import { useChildNames } from '../../entry/useChildNames.ts';
 import { useLog, type Refusal } from '../../log/index.ts';
 import { space } from '../../theme/index.ts';
+import { onTap } from '../../timers/report.ts';
 
 const EXPLAINED = ['trial_ended', 'future_time', 'not_found'] as const;
 
 /** Why the server would not take an entry, and what can be done about it. */
 export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal }): ReactElement {
   const { t } = useTranslation(['timeline', 'common']);
-  const { store } = useLog();
+  const { commands } = useLog();
   const navigation = useNavigation();
   const name = useChildNames()(entry.childId);
   const reason = EXPLAINED.find((code) => code === error.code) ?? 'other';
 
   async function discard(): Promise<void> {
     const question = { title: t('attention.discardTitle', { name }), message: t('attention.discardMessage') };
-    if (await confirm({ ...question, confirmLabel: t('attention.discard'), destructive: true }))
-      await store.discard(entry.id);
+    if (
+      await confirm({
+        ...question,
+        typed: t('attention.discardWord'),
+        confirmLabel: t('attention.discard'),
+        destructive: true,
+      })
+    )
+      await commands.discard(entry.id);
   }
 
   const look = { compact: true, variant: 'secondary', style: styles.button } as const;
@@ -41,7 +49,7 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
           <Button
             {...look}
             label={t('common:retry')}
-            onPress={() => store.retry(entry.id).catch(toastError)}
+            onPress={() => onTap(() => commands.retry(entry.id))}
             testID="refusal-retry"
           />
         )}
@@ -49,7 +57,7 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
           {...look}
           variant="danger"
           label={t('attention.discard')}
-          onPress={() => discard().catch(toastError)}
+          onPress={() => onTap(discard)}
           testID="refusal-discard"
         />
       </View>

@@ -1,10 +1,11 @@
 import { AMOUNT_RANGES, isTimerType, type AmountKey, type Entry, type Typed } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
-import { readEvents } from '@baby-log/domain/timers';
+import { readEvents, type LogEvent } from '@baby-log/domain/timers';
 import { formatAmount, unitOf } from '@baby-log/domain/units';
+import { plainName } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
-import { describeEvent, eventLabel, formatMoment } from '../../format/index.ts';
+import { describeEvent, eventLabel, formatMoment, joinParts, pumpAmounts } from '../../format/index.ts';
 import type { entry as entryStrings } from '../../i18n/en/entry.ts';
 import type { Conflict } from '../../store/marks.ts';
 import type { Dispute, Version } from './disputes.ts';
@@ -28,8 +29,16 @@ function shown(dispute: Dispute): Conflict[] {
     : dispute;
 }
 
+/** Fields that belong together, as the entry would read with them. */
+function unitText(entry: Entry, unit: object, units: Units, now: number): string {
+  const [event] = readEvents([{ ...entry, deleted: false, data: { ...entry.data, ...unit } } as Entry]) as [LogEvent];
+  const text = event.type === 'pump' ? pumpAmounts(event.data, units.volume) : describeEvent(event, units, now);
+  return joinParts(event.type === 'health' && eventLabel(event), text) || t('timeline:attention.blank');
+}
+
 function valueText({ entry, field }: Conflict, value: unknown, { units, now, childName }: Wording): string {
   const key = field.replace('data.', '');
+  if (field === 'data') return unitText(entry, value as object, units, now);
   if (field === 'deleted') return t(value ? 'timeline:attention.deleted' : 'timeline:attention.kept');
   if (value == null || value === '') return t(field === 'endAt' ? 'entry:time.running' : 'timeline:attention.blank');
   if (field === 'startAt' || field === 'endAt') return formatMoment(toMs(value as string), now);
@@ -38,14 +47,19 @@ function valueText({ entry, field }: Conflict, value: unknown, { units, now, chi
   if (typeof value === 'boolean') return t(value ? 'timeline:attention.yes' : 'timeline:attention.no');
   const version = { ...entry, deleted: false, data: { ...entry.data, [key]: value } } as Entry;
   if (key === 'kind') return eventLabel(version as Typed);
-  if (key === 'milk' && version.type === 'bottle') return t(`format:milk.${version.data.milk}`);
+  if (key === 'milk' && version.type === 'bottle')
+    return t(`format:milk.${version.data.milk}`, { defaultValue: version.data.milk });
   if (key === 'segments') return describeEvent(readEvents([version])[0]!, units, now);
-  return key === 'imageUrl' ? t('entry:field.imageUrl') : String(value);
+  if (key === 'imageUrl') return t('entry:field.imageUrl');
+  return typeof value === 'string' ? value : JSON.stringify(value);
 }
 
 export function questionText(dispute: Dispute): string {
   if (dispute[0].field === 'deleted') return t('timeline:attention.deletedQuestion');
-  const fields = shown(dispute).map((conflict) => t(`entry:field.${nameOf(conflict)}`));
+  if (dispute[0].field === 'data') return t('timeline:attention.version');
+  const fields = shown(dispute)
+    .map(nameOf)
+    .map((name) => t(`entry:field.${name}`, { defaultValue: plainName(name) }));
   return t('timeline:attention.question', { field: fields.join(', ') });
 }
 

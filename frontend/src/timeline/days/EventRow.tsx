@@ -8,6 +8,7 @@ import { Pill, Text, Touchable } from '../../components/index.ts';
 import { useDelete } from '../../entry/useDelete.ts';
 import { makeStyles, type ToneName } from '../../theme/index.ts';
 import { EventSummary } from '../EventSummary.tsx';
+import { RowBoundary } from '../RowBoundary.tsx';
 import { whenText } from '../whenText.ts';
 import type { EventItem } from './readDays.ts';
 import { needsAttention, RowActions } from './RowActions.tsx';
@@ -29,7 +30,7 @@ function statesOf({ event, mark, overlap }: EventItem): (keyof typeof STATE_TONE
   return states.flatMap((state) => state || []);
 }
 
-export const EventRow = memo(function EventRow({ item }: { item: EventItem }): ReactElement {
+function Row({ item }: { item: EventItem }): ReactElement {
   const { t } = useTranslation(['timeline', 'common']);
   const styles = useStyles();
   const navigation = useNavigation();
@@ -64,6 +65,14 @@ export const EventRow = memo(function EventRow({ item }: { item: EventItem }): R
         </View>
       )}
     </SwipeToDelete>
+  );
+}
+
+export const EventRow = memo(function EventRow({ item }: { item: EventItem }): ReactElement {
+  return (
+    <RowBoundary subject={item} eventId={item.event.id}>
+      <Row item={item} />
+    </RowBoundary>
   );
 });
 

@@ -1,30 +1,48 @@
-import type { LogEvent } from '@baby-log/domain/timers';
+import { amountChoices, type AmountChoice, type LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
-import { confirm, toast, toastError } from '../../components/index.ts';
+import { choose } from '../../components/index.ts';
 import { useChildNames } from '../../entry/useChildNames.ts';
-import { describeEvent, joinParts } from '../../format/index.ts';
+import { describeEvent, joinParts, pumpAmounts } from '../../format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { useAuthorName, useUnits } from '../../session/index.ts';
+import { onTap } from '../../timers/report.ts';
+import { useOutcome } from '../../timers/useOutcome.ts';
 import { whenText } from '../whenText.ts';
 
-/** Shows two overlapping events, and makes them one if the user agrees. */
+const AMOUNTS: AmountChoice[] = ['sum', 'first', 'second'];
+
+/** Shows two overlapping events, and makes them one if the user agrees. Of two pumps' amounts, the user picks. */
 export function useMerge(): (event: LogEvent, other: LogEvent) => void {
   const { t } = useTranslation('timeline');
-  const { store, clock } = useLog();
+  const { commands, clock } = useLog();
   const units = useUnits();
   const authorName = useAuthorName();
   const childNames = useChildNames();
+  const follow = useOutcome();
 
   async function merge(event: LogEvent, other: LogEvent): Promise<void> {
-    const name = childNames(event.childId);
-    const [first = '', second = ''] = [event, other]
-      .sort((a, b) => a.start - b.start)
-      .map((each) => joinParts(whenText(each), describeEvent(each, units, clock.now()), authorName(each)));
-    const question = { title: t('merge.title', { name }), message: t('merge.message', { first, second }) };
-    if (!(await confirm({ ...question, confirmLabel: t('action.merge') }))) return;
-    await store.merge(event.id, other.id);
-    toast(t('merge.done', { name }));
+    const words = { name: childNames(event.childId), context: event.type === 'pump' ? 'pump' : undefined };
+    const [earlier, later] = event.start <= other.start ? [event, other] : [other, event];
+    const [first = '', second = ''] = [earlier, later].map((each) =>
+      joinParts(whenText(each), describeEvent(each, units, clock.now()), authorName(each)),
+    );
+    const amounts = amountChoices(earlier, later);
+    const answer = await choose<'ok' | AmountChoice>({
+      title: t('merge.title', words),
+      message: t(amounts ? 'merge.whichAmount' : 'merge.message', { first, second }),
+      equal: amounts !== undefined,
+      choices: amounts
+        ? AMOUNTS.map((value) => ({
+            value,
+            label: pumpAmounts(amounts[value], units.volume),
+            detail: t(`merge.${value}`),
+          }))
+        : [{ value: 'ok', label: t('action.merge') }],
+    });
+    if (answer === null) return;
+    const merged = commands.merge(earlier.id, later.id, answer === 'ok' ? undefined : answer);
+    await follow(merged, { say: () => t('merge.done', words) });
   }
 
-  return (event, other) => void merge(event, other).catch(toastError);
+  return (event, other) => onTap(() => merge(event, other));
 }
