@@ -1,5 +1,5 @@
-import type { MemberCaller } from '../../../backend/src/auth/guard.ts';
-import { authenticate, refresh } from '../../../backend/src/auth/sessions.ts';
+import { assertRoster, type MemberCaller } from '../../../backend/src/auth/guard.ts';
+import { authenticate, refresh, type Caller } from '../../../backend/src/auth/sessions.ts';
 import { readSpans } from '../../../backend/src/entries/check.ts';
 import { readPageJson, readRecent } from '../../../backend/src/entries/read.ts';
 import { returnEntries } from '../../../backend/src/entries/write.ts';
@@ -8,8 +8,10 @@ import type { Context } from '../../../backend/src/feature.ts';
 import { Conversation } from '../../../backend/src/realtime/conversation.ts';
 import type { Hub } from '../../../backend/src/realtime/hub.ts';
 import { Peer } from '../../../backend/src/realtime/peer.ts';
+import { exchangeRoster, takeFarewells } from '../../../backend/src/roster/exchange.ts';
 import type { Device } from '../../../backend/test/support/index.ts';
 import { inTurn } from '../../../frontend/src/inTurn.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/session/rosterKeeper.ts';
 import { HttpRefusal, type SocketListener, type Transport } from '../../../frontend/src/sync/transport.ts';
 import type { VirtualTime } from './virtualTime.ts';
 
@@ -48,6 +50,9 @@ export class Network implements Transport {
   maxBatch = Infinity;
   /** How many requests and socket messages have carried entries to the server. */
   uploads = 0;
+  /** Like the tokens, it lasts across launches. */
+  readonly rosters: RosterKeeper;
+  private refreshing: Promise<void> | undefined;
   private outages = 0;
   private readonly world: Surroundings;
   private readonly device: Device;
@@ -57,6 +62,15 @@ export class Network implements Transport {
     this.world = world;
     this.device = device;
     this.householdId = householdId;
+    let held: HeldRosters | null = null;
+    this.rosters = new RosterKeeper(
+      { load: async () => held, save: async (next) => void (held = next) },
+      {
+        exchange: async (body) =>
+          (await this.signedIn(({ userId }) => exchangeRoster(world.context, userId, body))).body,
+        bidFarewell: (farewells) => this.request(() => takeFarewells(world.context, farewells).then(() => ({}))),
+      },
+    );
   }
 
   cut() {
@@ -66,17 +80,14 @@ export class Network implements Transport {
 
   sessionToken = async () => this.device.auth.sessionToken;
 
-  refreshSession = async () => {
-    const { refreshToken } = this.device.auth;
-    this.device.auth = (await this.request(() => refresh(this.world.context, refreshToken), undefined)).body;
-  };
+  refreshSession = () =>
+    (this.refreshing ??= this.request(() => refresh(this.world.context, this.device.auth.refreshToken))
+      .then(({ body }) => void (this.device.auth = body))
+      .finally(() => (this.refreshing = undefined)));
 
-  settleRoster = async () => {
-    const { body } = await this.signedIn(async ({ householdId }) => householdId, undefined);
-    return body === this.householdId() ? ('member' as const) : ('removed' as const);
-  };
+  settleRoster = () => this.rosters.settle(this.householdId());
 
-  serverTime = () => this.request(async () => ({ status: 'ok' }), undefined);
+  serverTime = () => this.request(async () => ({ status: 'ok' }));
 
   recentEntries = () =>
     this.asMember(async ({ householdId }) => ({
@@ -156,14 +167,24 @@ export class Network implements Transport {
     return this.asMember(work);
   }
 
-  private asMember<T>(work: (member: MemberCaller) => Promise<T>) {
-    return this.signedIn(({ householdId, ...caller }) => {
-      if (householdId !== this.householdId()) throw householdChanged();
-      return work({ ...caller, householdId });
-    }, this.faults.shift());
+  /** A request as the app's API client makes it: with the roster's mark, and repeated after an exchange of rosters. */
+  async asMember<T>(work: (member: MemberCaller) => Promise<T>) {
+    for (let [repeats, outsider] = [0, false]; ; repeats += 1) {
+      const mark = outsider ? undefined : await this.rosters.mark();
+      try {
+        return await this.signedIn((caller) => {
+          assertRoster(caller, mark);
+          if (caller.householdId !== this.householdId()) throw householdChanged();
+          return work(caller as MemberCaller);
+        }, this.faults.shift());
+      } catch (error) {
+        if (error.error?.code !== 'roster_differs' || repeats === 4) throw error;
+        if (mark === (await this.rosters.mark())) outsider = (await this.settleRoster()) !== 'member';
+      }
+    }
   }
 
-  private signedIn<T>(work: (caller: Awaited<ReturnType<typeof authenticate>>) => Promise<T>, fault?: Fault) {
+  private signedIn<T>(work: (caller: Caller) => Promise<T>, fault?: Fault) {
     const attempt = (met?: Fault) =>
       this.request(async () => work(await authenticate(this.world.context, this.device.auth.sessionToken)), met);
     return attempt(fault).catch(async (error) => {
@@ -173,7 +194,7 @@ export class Network implements Transport {
     });
   }
 
-  private request<T>(work: () => Promise<T>, fault: Fault | undefined) {
+  private request<T>(work: () => Promise<T>, fault?: Fault) {
     const { time, random, context } = this.world;
     return new Promise<{ body: T; serverTime: number }>((resolve, reject) => {
       const lost = () => reject(new Error('Network error'));
@@ -188,7 +209,7 @@ export class Network implements Transport {
         if (result.status === 'rejected' && !(result.reason instanceof Refusal)) throw result.reason;
         time.after(this.delay(fault), () => {
           if (!this.online || fault === 'lose reply') lost();
-          else if (result.status === 'rejected') reject(new HttpRefusal(result.reason.status, result.reason));
+          else if (result.status === 'rejected') reject(new HttpRefusal(result.reason.status, result.reason.body));
           else if (fault === 'truncate') resolve({ body: firstHalf(JSON.stringify(result.value)) as T, serverTime });
           else resolve({ body: overTheWire(result.value), serverTime });
         });

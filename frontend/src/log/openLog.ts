@@ -1,6 +1,5 @@
-import type { Me, Standing } from '@baby-log/domain/wire';
 import { randomUUID } from 'expo-crypto';
-import { api, serverUrl } from '../api/client.ts';
+import { api, rosters, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import type { Commands } from '../commands/index.ts';
 import { inTurn } from '../inTurn.ts';
@@ -54,15 +53,13 @@ export function openLogOf(owner: Owner): Promise<Log> {
         throw error;
       },
     );
-    const settleRoster = async (): Promise<Standing> =>
-      (await api.get<Me>('/me')).data.household?.id === owner.householdId ? 'member' : 'removed';
     const transport = httpTransport({
       api,
       serverUrl,
       householdId: owner.householdId,
       sessionToken,
       refreshSession,
-      settleRoster,
+      settleRoster: () => rosters.settle(owner.householdId),
     });
     const sync = new SyncLoop(store, transport);
     sync.onNotice((notice) => {

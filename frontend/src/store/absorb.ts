@@ -8,6 +8,7 @@ import {
   type PendingEntry,
 } from '@baby-log/domain/entries';
 import { selectJson, type Sql } from './database.ts';
+import { noteErased } from './erase.ts';
 import { dequeue, ID_IN_LIST, noteVersions, owe, writePending, writeRows } from './rows.ts';
 
 /** A row as this phone holds it, with what it takes the server's version to be. */
@@ -28,8 +29,6 @@ export interface Absorbed {
   conflicts: number;
   /** Some row is now to be handed back. */
   owed: boolean;
-  /** A marker has taken the place of some content. */
-  erased: boolean;
 }
 
 async function heldRows(sql: Sql, ids: string[]): Promise<Held[]> {
@@ -59,7 +58,7 @@ function isNews(arrived: Entry, held: Held, isCurrent: IsCurrent): boolean {
 
 /** Stores the server's versions, over no unsent change and over nothing that the server has lost. */
 export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = () => false): Promise<Absorbed> {
-  const absorbed = { conflicts: 0, owed: false, erased: false };
+  const absorbed = { conflicts: 0, owed: false };
   if (entries.length === 0) return absorbed;
   const taken = new Map<string, Entry>();
   for (const entry of entries) taken.set(entry.id, entry);
@@ -81,7 +80,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
       lacking.push(arrived);
       continue;
     }
-    if (arrived.erased) erased.push(id);
+    if (arrived.erased && !held.local.erased) erased.push(id);
     const merges = held.queued && !arrived.erased && !held.local.erased;
     if (merges) absorbed.conflicts += await recordClashes(sql, held, arrived);
     // An entry leaves the queue only when the server holds all of it, so an edit made in flight stays.
@@ -98,8 +97,8 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   await keepPending(sql, stillPending);
   if (lacking.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lacking.map(({ id }) => id))]);
   await noteVersions(sql, lacking);
-  if (erased.length > 0) await sql.run(`DELETE FROM clashes WHERE entry_id ${ID_IN_LIST}`, [JSON.stringify(erased)]);
-  return { ...absorbed, owed: lacking.length > 0, erased: erased.length > 0 };
+  await noteErased(sql, erased);
+  return { ...absorbed, owed: lacking.length > 0 };
 }
 
 async function recordClashes(sql: Sql, held: Held, arrived: Entry): Promise<number> {

@@ -2,7 +2,7 @@ import { RESTORABLE_MS, toMarker, type Entry } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import { selectJson, type Database, type Sql } from './database.ts';
 import { ID_IN_LIST, writeRows } from './rows.ts';
-import { DELETED_AT, EMPTY_WAL, ERASABLE } from './schema.ts';
+import { DELETED_AT, ERASABLE, readMeta, REWRITE_FILES, writeMeta } from './schema.ts';
 
 const AT_ONCE = 500;
 
@@ -16,29 +16,33 @@ function expired(sql: Sql, now: number): Promise<Entry[]> {
   return selectJson(sql, EXPIRED, [toIso(now - RESTORABLE_MS)]);
 }
 
-/** Leaves only the markers of entries that were deleted too long ago to be restored. True if there were any. */
-export async function eraseExpired(db: Database, now: number): Promise<boolean> {
-  let any = false;
-  while ((await db.read((sql) => expired(sql, now))).length > 0) {
-    any = true;
-    await db.transaction(async (sql) => {
-      const rows = await expired(sql, now);
-      const ids = rows.map(({ id }) => id);
-      await sql.run(`DELETE FROM entries WHERE id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
-      await writeRows(sql, rows.filter(({ storedAt }) => storedAt).map(toMarker));
-    });
-  }
-  if (any) await emptyWal(db);
-  return any;
+/** To be called in the transaction that takes these entries' content away. */
+export async function noteErased(sql: Sql, ids: string[]): Promise<void> {
+  if (ids.length === 0) return;
+  await sql.run(`DELETE FROM clashes WHERE entry_id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
+  await writeMeta(sql, { tracesLeft: 'true' });
 }
 
-export function emptyWal(db: Database): Promise<void> {
-  return db.read((sql) => sql.script(EMPTY_WAL));
+/** Leaves only the markers of entries that were deleted too long ago to be restored. */
+async function eraseSome(sql: Sql, now: number): Promise<void> {
+  const rows = await expired(sql, now);
+  const ids = rows.map(({ id }) => id);
+  await sql.run(`DELETE FROM entries WHERE id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
+  await writeRows(sql, rows.filter(({ storedAt }) => storedAt).map(toMarker));
+  await noteErased(sql, ids);
+}
+
+/** Erases what is due, and clears the files of all that has been erased. True if there was anything to do. */
+export async function eraseExpired(db: Database, now: number): Promise<boolean> {
+  while ((await db.read((sql) => expired(sql, now))).length > 0) await db.transaction((sql) => eraseSome(sql, now));
+  if (!(await db.read(readMeta)).tracesLeft) return false;
+  await db.write((sql) => sql.script(`${REWRITE_FILES}; DELETE FROM meta WHERE key = 'tracesLeft'`));
+  return true;
 }
 
 /** Empties a database of any format, and leaves none of its text in the file or its write-ahead log. */
 export async function scrub(sql: Sql): Promise<void> {
   const tables = await sql.all<{ name: string }>(`SELECT name FROM sqlite_schema WHERE type = 'table'`);
   const drops = tables.map(({ name }) => `DROP TABLE "${name}";`).join('');
-  await sql.script(`PRAGMA secure_delete = ON; BEGIN; ${drops} PRAGMA user_version = 0; COMMIT; VACUUM; ${EMPTY_WAL}`);
+  await sql.script(`BEGIN; ${drops} PRAGMA user_version = 0; COMMIT; ${REWRITE_FILES}`);
 }

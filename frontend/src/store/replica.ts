@@ -7,7 +7,7 @@ import type { LogChange } from './changes.ts';
 import type { Clock, Moment } from './clock.ts';
 import { selectJson, type Database, type Sql } from './database.ts';
 import { differing, forgetVersions, oweUnlisted, readDigest, recountDigest, type Stretch } from './digest.ts';
-import { emptyWal, eraseExpired } from './erase.ts';
+import { eraseExpired } from './erase.ts';
 import { refuse, takeResults, takeReturns } from './results.ts';
 import { correctRunning, correctUnsent } from './retiming.ts';
 import { selectPending } from './rows.ts';
@@ -54,7 +54,9 @@ export class Replica {
 
   /** Every entry with a change of this phone's that the server has not stored, refused ones too. */
   async unsent(): Promise<Entry[]> {
-    const pending = await this.db.read((sql) => selectPending(sql, `q.owed = 0 OR q.edits != '[]' ORDER BY q.position`));
+    const pending = await this.db.read((sql) =>
+      selectPending(sql, `q.owed = 0 OR q.edits != '[]' ORDER BY q.position`),
+    );
     return pending.map(({ local }) => local);
   }
 
@@ -132,7 +134,7 @@ export class Replica {
   oweUnlisted(stretch: Stretch, listed: string[]): Promise<void> {
     return this.take(async (sql) => {
       await oweUnlisted(sql, stretch, listed);
-      return { conflicts: 0, owed: true, erased: false };
+      return { conflicts: 0, owed: true };
     });
   }
 
@@ -193,8 +195,7 @@ export class Replica {
   }
 
   private async take(work: (sql: Sql) => Promise<Absorbed & { refusals?: number }>): Promise<void> {
-    const { conflicts, refusals, owed, erased } = await this.db.transaction(work);
-    if (erased) await emptyWal(this.db);
+    const { conflicts, refusals, owed } = await this.db.transaction(work);
     this.changes.emit({ origin: owed ? 'local' : 'server', conflicts, refusals });
   }
 }

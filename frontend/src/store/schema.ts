@@ -64,8 +64,8 @@ const MIGRATIONS = [
    CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);`,
 ];
 
-/** The write-ahead log keeps earlier versions of pages until it is emptied. */
-export const EMPTY_WAL = 'PRAGMA wal_checkpoint(TRUNCATE)';
+/** Even with `secure_delete`, pages keep stray copies of rows that have moved, and the write-ahead log keeps old pages. */
+export const REWRITE_FILES = 'VACUUM; PRAGMA wal_checkpoint(TRUNCATE)';
 
 export async function migrate(db: Database): Promise<void> {
   await db.read((sql) => sql.script('PRAGMA secure_delete = ON'));
@@ -76,8 +76,6 @@ export async function migrate(db: Database): Promise<void> {
   await db.transaction((sql) =>
     sql.script(`${MIGRATIONS.slice(version).join('\n')} PRAGMA user_version = ${MIGRATIONS.length};`),
   );
-  // The first format left what it deleted in free pages. A phone with no room for this still opens its log.
-  if (version === 1) await Promise.allSettled([db.read((sql) => sql.script(`VACUUM; ${EMPTY_WAL}`))]);
 }
 
 export function clearTables(sql: Sql): Promise<void> {
@@ -87,7 +85,15 @@ export function clearTables(sql: Sql): Promise<void> {
 }
 
 type MetaKey =
-  'owner' | 'cursor' | 'complete' | 'agreedAt' | 'unknownTypes' | 'clockOffset' | 'clockKnownAt' | 'clockDoubted';
+  | 'owner'
+  | 'cursor'
+  | 'complete'
+  | 'agreedAt'
+  | 'unknownTypes'
+  | 'tracesLeft'
+  | 'clockOffset'
+  | 'clockKnownAt'
+  | 'clockDoubted';
 export type Meta = Partial<Record<MetaKey, string>>;
 
 export async function readMeta(sql: Sql): Promise<Meta> {

@@ -1,3 +1,4 @@
+import type { ApiError } from '@baby-log/domain/wire';
 import { Emitter } from '../emitter.ts';
 import { isDiskFull } from '../store/database.ts';
 import { HttpRefusal } from './transport.ts';
@@ -17,7 +18,7 @@ const TROUBLES = [
 export interface Trouble {
   kind: (typeof TROUBLES)[number];
   /** The refusal that names the limit. */
-  error?: HttpRefusal['error'];
+  error?: ApiError;
 }
 
 export interface SyncStatus {

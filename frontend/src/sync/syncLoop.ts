@@ -167,6 +167,7 @@ export class SyncLoop {
     try {
       await this.store.replica.receive(entries);
       this.board.update(this.facts());
+      if (entries.some(({ erased }) => erased)) await this.store.replica.eraseExpired();
     } catch (error) {
       void this.catchingUp.wake();
       throw error;

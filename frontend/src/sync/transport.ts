@@ -1,5 +1,4 @@
 import type { Entry, EntryUpload } from '@baby-log/domain/entries';
-import type { LimitFacts } from '@baby-log/domain/limits';
 import { HOUR, type IsoTime } from '@baby-log/domain/time';
 import type { ApiError, ClientMessage, Standing } from '@baby-log/domain/wire';
 
@@ -38,11 +37,11 @@ export interface Transport {
 /** The server, or a proxy in front of it, answered with an error status. */
 export class HttpRefusal extends Error {
   readonly status: number;
-  readonly error: (ApiError & Partial<LimitFacts>) | undefined;
+  readonly error: ApiError | undefined;
   /** How long it asks to be left alone. */
   readonly retryAfterMs: number;
 
-  constructor(status: number, error?: HttpRefusal['error'], cause?: unknown) {
+  constructor(status: number, error?: ApiError, cause?: unknown) {
     super(error?.message ?? `The server answered ${status}.`, { cause });
     this.status = status;
     this.error = error;
