@@ -36,6 +36,8 @@ const config: ExpoConfig = {
   ios: {
     bundleIdentifier: appId,
     associatedDomains: linkHost ? [`applinks:${linkHost}`] : undefined,
+    // Without this, each EAS build switches off the capability that other people's Live Activities need.
+    usesBroadcastPushNotifications: true,
     config: { usesNonExemptEncryption: false },
   },
   android: {
@@ -67,6 +69,7 @@ const config: ExpoConfig = {
         microphonePermission: false,
       },
     ],
+    'expo-background-task',
     ...surfacePlugins(appId),
   ],
 };

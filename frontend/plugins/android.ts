@@ -1,7 +1,7 @@
 import { AndroidConfig, withAndroidManifest, type ConfigPlugin } from 'expo/config-plugins';
 
 const PACKAGE = 'expo.modules.surfaces';
-const PERMISSIONS = ['POST_NOTIFICATIONS', 'POST_PROMOTED_NOTIFICATIONS', 'RECEIVE_BOOT_COMPLETED'];
+const PERMISSIONS = ['POST_NOTIFICATIONS', 'POST_PROMOTED_NOTIFICATIONS', 'RECEIVE_BOOT_COMPLETED', 'WAKE_LOCK'];
 /** Without these, a notice has the app's icon in the status bar, where it shows as a white blot. */
 const ICON_SETTINGS = ['com.google.firebase.messaging', 'expo.modules.notifications'].map(
   (sender) => `${sender}.default_notification_icon`,
@@ -50,7 +50,10 @@ function widget(name: string, kind: string): Element {
 const RESTORE_ON = ['BOOT_COMPLETED', 'MY_PACKAGE_REPLACED', 'TIME_SET'].map((name) => `android.intent.action.${name}`);
 
 const COMPONENTS: Record<string, Element[]> = {
-  service: [tile('SleepTile', 'sleep'), tile('BreastfeedTile', 'breastfeed')],
+  service: [tile('SleepTile', 'sleep'), tile('BreastfeedTile', 'breastfeed'),
+    // Firebase uses one service, and that of expo-notifications has a lower priority.
+    element({ name: `${PACKAGE}.PushService`, exported: 'false' }, filter('com.google.firebase.MESSAGING_EVENT')),
+  ],
   receiver: [
     widget('FeedWidget', 'feed'),
     widget('AwakeWidget', 'awake'),

@@ -2,21 +2,24 @@ import { withAppDelegate, type ConfigPlugin } from 'expo/config-plugins';
 
 const ANCHOR = '    reactNativeFactory = factory\n';
 
-/** Debug builds are left out: there the development client chooses the bundle. */
+/**
+ * Debug builds are left out: there the development client chooses the bundle. In the others,
+ * `RCTDevMenuConfiguration.default()` is nil, on which Swift would trap.
+ */
 const START_IN_BACKGROUND = `
 #if !DEBUG
     NotificationCenter.default.addObserver(forName: Notification.Name("SurfacesNeedJavaScript"), object: nil, queue: .main) { _ in
       factory.rootViewFactory.initializeReactHost(
         launchOptions: nil,
         bundleConfiguration: factory.bundleConfiguration,
-        devMenuConfiguration: factory.devMenuConfiguration ?? RCTDevMenuConfiguration.default()
+        devMenuConfiguration: factory.devMenuConfiguration ?? RCTDevMenuConfiguration()
       )
     }
 #endif
 `;
 
 /**
- * Expo starts React Native when a scene connects, and a launch for a push or a lock-screen tap has none.
+ * Expo starts React Native when a scene connects, and a launch for a push, a lock-screen tap or a background task has none.
  * This starts it without one when modules/surfaces asks. Starting it twice does nothing.
  */
 const withSurfaces: ConfigPlugin = (config) =>

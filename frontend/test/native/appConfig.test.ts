@@ -19,6 +19,10 @@ test('invite links and Google’s answer on the server’s address open the app'
   );
 });
 
+test('EAS is told to keep the Broadcast capability on', () => {
+  assert.equal(configWith({}).ios.usesBroadcastPushNotifications, true);
+});
+
 test('a release is refused without an HTTPS server', () => {
   const release = { EAS_BUILD_PROFILE: 'production', EXPO_PUBLIC_SERVER_URL: 'http://localhost:4100' };
   assert.throws(() => configWith(release), /Set EXPO_PUBLIC_SERVER_URL/);

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { TILE_KINDS, WIDGET_KINDS } from '@baby-log/domain/surfaces';
+import { STATE_KEY, TILE_KINDS, WIDGET_KINDS } from '@baby-log/domain/surfaces';
 import { WAKE_TASK } from '../../modules/surfaces/types.ts';
 import { namesIn, source } from './sources.ts';
 
@@ -36,7 +36,7 @@ test('both modules have the name and the functions that TypeScript calls', () =>
     [swift, 'IosModule'],
   ]) {
     assert.deepEqual(namesIn(code, /\sName\("(\w+)"\)/g), [name]);
-    assert.deepEqual(namesIn(code, /Function\("(\w+)"\)/g), methodsOf('TapQueue', type));
+    assert.deepEqual(namesIn(code, /Function(?:<\w+>)?\("(\w+)"\)/g), methodsOf('TapQueue', 'CommonModule', type));
   }
 });
 
@@ -44,6 +44,7 @@ test('Kotlin knows the same kinds of tile and widget, and the same task', () => 
   assert.deepEqual(namesIn(kotlin, /SurfaceTile\("(\w+)"\)/g), TILE_KINDS.toSorted());
   assert.deepEqual(namesIn(kotlin, /"(\w+)" to \w+Widget::/g), WIDGET_KINDS.toSorted());
   assert.deepEqual(namesIn(kotlin, /WAKE_TASK = "(\w+)"/g), [WAKE_TASK]);
+  assert.deepEqual(namesIn(kotlin, /STATE_KEY = "(\w+)"/g), [STATE_KEY]);
 });
 
 test('every Android resource that is used is defined', () => {

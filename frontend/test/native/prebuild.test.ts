@@ -50,7 +50,7 @@ test('Android: the permissions for notifications, Live Updates and reboots, and 
 });
 
 test('Android: every component in the Kotlin is declared, with resources that exist', () => {
-  const classes = /^class (\w+) : (?:BroadcastReceiver|SurfaceTile|SurfaceWidget|Activity)\(/gm;
+  const classes = /^class (\w+) : (?:BroadcastReceiver|SurfaceTile|SurfaceWidget|Activity|\w+MessagingService)\(/gm;
   const declared = components().map((it) => nameOf(it).split('.').at(-1));
   assert.deepEqual(declared.sort(), namesIn(source('modules/surfaces/**/*.kt'), classes));
   const res = 'modules/surfaces/android/src/main/res';
@@ -76,6 +76,28 @@ test('Android: widgets are providers, and notifications come back after a reboot
     assert.deepEqual(widget['meta-data'].map(nameOf), ['android.appwidget.provider']);
   }
   assert.ok(actionsOf(component('RestoreReceiver')).includes('android.intent.action.BOOT_COMPLETED'));
+});
+
+test('Android: pushes come to the service that keeps the phone awake, and not to that of expo-notifications', () => {
+  const service = component('PushService');
+  assert.deepEqual(actionsOf(service), ['com.google.firebase.MESSAGING_EVENT']);
+  assert.deepEqual([service.$['android:exported'], service['intent-filter'][0].$], ['false', undefined]);
+  assert.ok(manifest['uses-permission'].map(nameOf).includes('android.permission.WAKE_LOCK'));
+  const theirs = (file) => source(`../node_modules/expo-notifications/android/${file}`);
+  assert.match(theirs('src/main/AndroidManifest.xml'), /ExpoFirebaseMessagingService[^<]*<intent-filter android:priority="-1"/);
+  assert.match(theirs('src/**/ExpoFirebaseMessagingService.kt'), /^open class /m);
+  const firebase = (gradle) => namesIn(gradle, /firebase-messaging:([\d.]+)/g);
+  assert.deepEqual(firebase(source('modules/surfaces/android/build.gradle')), firebase(theirs('build.gradle')));
+});
+
+test('Android: a release shrinks code, and keeps what WorkManager makes by reflection', () => {
+  assert.match(read('android/gradle.properties'), /^android.enableMinifyInReleaseBuilds=true/m);
+  assert.match(source('modules/surfaces/android/build.gradle'), /consumerProguardFiles 'proguard-rules.pro'/);
+  const rules = source('modules/surfaces/android/proguard-rules.pro');
+  assert.match(rules, /RoomDatabase \{ <init>\(\); \}/);
+  const [kept] = namesIn(rules, /expo\.modules\.surfaces\.\*(\w+)/g);
+  for (const worker of namesIn(source('modules/**/*.kt'), /^class (\w+).* : CoroutineWorker/gm))
+    assert.ok(worker.endsWith(kept), worker);
 });
 
 test('Android: notices have a status-bar icon', () => {
@@ -104,6 +126,19 @@ test('iOS: Live Activities, pushes in the background, and one group for the app 
     assert.deepEqual(entitlements['com.apple.security.application-groups'], [info.ExpoWidgetsAppGroupIdentifier]);
 });
 
+test('iOS: the background task is permitted, under the name that its library registers', () => {
+  const info = plist.parse(read('ios/SharedBabyLog/Info.plist'));
+  const constants = source('../node_modules/expo-background-task/ios/BackgroundTaskConstants.swift');
+  assert.ok(info.UIBackgroundModes.includes('processing'));
+  assert.deepEqual(info.BGTaskSchedulerPermittedIdentifiers, namesIn(constants, /BackgroundWorkerIdentifier = "(.+)"/g));
+});
+
+test('a development build may reach a demo server on the local network', () => {
+  assert.ok(plist.parse(read('ios/SharedBabyLog/Info.plist')).NSAppTransportSecurity.NSAllowsLocalNetworking);
+  assert.match(read('android/app/src/debug/AndroidManifest.xml'), /usesCleartextTraffic="true"/);
+  assert.doesNotMatch(read(MANIFEST), /usesCleartextTraffic/);
+});
+
 test('iOS: an extension target holds the Live Activity and the widgets that the app draws', () => {
   const targets = IOSConfig.Target.getNativeTargets(IOSConfig.XcodeUtils.getPbxproj(project));
   const extensions = targets.filter(([, { productType }]) => productType.includes('app-extension'));
@@ -123,6 +158,9 @@ test('iOS: an extension target holds the Live Activity and the widgets that the 
 test('iOS: the app delegate starts JavaScript when the module asks, and still parses', () => {
   const [request] = namesIn(source('modules/surfaces/ios/*.swift'), /needsJavaScript = Notification\.Name\("(\w+)"\)/g);
   assert.match(read(APP_DELEGATE), new RegExp(`"${request}"[^]*initializeReactHost`));
+  // Outside development that is nil, and the parameter is not optional.
+  assert.doesNotMatch(read(APP_DELEGATE), /RCTDevMenuConfiguration\.default/);
+  assert.match(read(APP_DELEGATE), /\?\? RCTDevMenuConfiguration\(\)/);
   assert.deepEqual(swiftErrors(globSync(join(project, APP_DELEGATE))), []);
 });
 
