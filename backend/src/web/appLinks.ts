@@ -1,9 +1,11 @@
 import { PUBLIC } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
+import { serveBackToApp } from './backToApp.ts';
 
 /** The files by which iOS and Android learn that invite links and the sign-in redirect open the app. */
 export const appLinkRoutes: Feature = (app, { config }) => {
   const { APP_ID, APPLE_TEAM_ID, ANDROID_CERT_SHA256 } = config;
+  serveBackToApp(app, APP_ID);
 
   if (APPLE_TEAM_ID) {
     const details = [{ appIDs: [`${APPLE_TEAM_ID}.${APP_ID}`], components: [{ '/': '/invite/*' }, { '/': '/oauth' }] }];

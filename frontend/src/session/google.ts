@@ -1,3 +1,4 @@
+import { ANDROID_SIGN_IN } from '@baby-log/domain/surfaces';
 import type { ServerConfig } from '@baby-log/domain/wire';
 import { AuthRequest, exchangeCodeAsync, Prompt, ResponseType, type AuthSessionResult } from 'expo-auth-session';
 import { discovery } from 'expo-auth-session/providers/google';
@@ -42,6 +43,8 @@ async function withWebClient({ clientId, authorizationEndpoint }: Google): Promi
     redirectUri: `${serverUrl}/oauth`,
     responseType: ResponseType.IdToken,
     usePKCE: false,
+    // Tells the web app, should the answer stay in the browser, that it is meant for the phone app.
+    state: Platform.OS === 'android' ? ANDROID_SIGN_IN.statePrefix + randomUUID() : undefined,
     extraParams: { nonce: randomUUID() },
   });
   return answerOf(await request.promptAsync({ authorizationEndpoint }), 'id_token');
