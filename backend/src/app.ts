@@ -32,7 +32,7 @@ export async function registerApp(
   const { config } = context;
   app.decorateRequest('caller', null);
   await acceptSockets(app, hub);
-  if (context.mode === 'demo') answerOnlyLoopback(app);
+  if (context.mode === 'demo') answerOnlyLoopback(app, context.lan);
   await secureHeaders(app, config);
   app.setNotFoundHandler(() => {
     throw notFound('route');

@@ -4,8 +4,9 @@ import { DatabaseUnavailable, UsageError } from './errors.ts';
 const HELP = `Usage: shared-baby-log COMMAND
 
   serve                         Run the production server. Needs GOOGLE_CLIENT_IDS.
-  demo [--memory]               Run it for this computer only, with sign-in by name and a pretend
-                                store. With --memory, nothing is kept.
+  demo [--memory] [--lan]       Run it for this computer only, with sign-in by name and a pretend
+                                store. With --memory, nothing is kept. With --lan, phones on the
+                                local network can reach it, and anyone there can sign in.
   stats [--json | --html FILE]  Print the anonymous statistics.
   import-preview FILE... [--time-zone ZONE] [--date-order dmy|mdy]
                                 Show as JSON what importing these files would add.
