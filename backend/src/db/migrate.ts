@@ -2,7 +2,7 @@ import { Migrator, type Migration } from 'kysely/migration';
 import { addEntryTotals } from '../entries/schema.ts';
 import { createPhotoNotes, createPhotosTables } from '../photos/schema.ts';
 import { createPurchasesTables } from '../purchases/schema.ts';
-import { createPushTables } from '../push/schema.ts';
+import { addTestTimers, createPushTables } from '../push/schema.ts';
 import { createRosterTables } from '../roster/schema.ts';
 import { createStatsTables } from '../stats/schema.ts';
 import { createCoreTables } from './coreTables.ts';
@@ -21,6 +21,7 @@ const migrations: Record<string, Migration> = {
   '002-entry-totals': { up: addEntryTotals },
   '003-roster': { up: createRosterTables },
   '004-photo-notes': { up: createPhotoNotes },
+  '005-test-timers': { up: addTestTimers },
 };
 
 /** Runs in one transaction and under a lock, so servers can start together. */

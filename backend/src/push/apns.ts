@@ -1,6 +1,6 @@
 import type { FastifyBaseLogger } from 'fastify';
 import { apnsClient, type ApnsOptions } from './apnsClient.ts';
-import { NOTICE_LIFE_MS, stateData, type Courier } from './courier.ts';
+import { NOTICE_LIFE_MS, stateData, stateMark, type Courier } from './courier.ts';
 import { LiveActivities, type IPhone } from './liveActivities.ts';
 
 /** iPhones, through APNs. */
@@ -12,7 +12,7 @@ export function apnsCourier(options: ApnsOptions, log: FastifyBaseLogger): Couri
     async showState(delivery) {
       const { device, state, shown, now } = delivery;
       const nextAt = await new LiveActivities(client, delivery, log).bringUpToDate();
-      const version = state?.version ?? null;
+      const version = stateMark(state);
       if (version !== shown.version) {
         // Only the app can refresh its widgets. iOS decides whether and when this wakes it.
         const payload = { aps: { 'content-available': 1 }, ...stateData(state) };

@@ -1,4 +1,11 @@
-import { STATE_KEY, type Device, type Notice, type StatePush, type TimerCard } from '@baby-log/domain/surfaces';
+import {
+  STATE_KEY,
+  type Device,
+  type Notice,
+  type OwnActivity,
+  type StatePush,
+  type TimerCard,
+} from '@baby-log/domain/surfaces';
 import { DAY } from '@baby-log/domain/time';
 import type { FastifyBaseLogger } from 'fastify';
 
@@ -11,15 +18,17 @@ export type ShownTimer = { card: TimerCard; since: number } & (
 
 /** What a phone has been sent, so that a delivery sends only what differs and a retry only what failed. */
 export interface Shown {
-  /** The version of the last state sent; null once the phone was told that it has no household. */
+  /** The `stateMark` of the last state sent; null once the phone was told that it has no household. */
   version: string | null;
   cards: TimerCard[];
   timers: Record<string, ShownTimer>;
-  /** The phone's own activities that have been taken into `timers` once, and so never again. */
+  /** The phone's own activities that have been taken into `timers` or ended once, and so never again. */
   adopted: string[];
   deadStartToken?: string;
   /** The `timestamp` of the last Live Activity push. */
   stamp: number;
+  /** The start of the last test timer that was sent. */
+  tested?: number;
 }
 
 export const NOTHING_SHOWN: Shown = { version: null, cards: [], timers: {}, adopted: [], stamp: 0 };
@@ -37,6 +46,10 @@ export interface Delivery<D extends Device = Device> {
   /** Stores `shown` at once. */
   save(): Promise<void>;
   deleteChannelAt(channelId: string, at: number): Promise<void>;
+  /** Whether the user may hold one more broadcast channel. */
+  hasRoomForChannel(): Promise<boolean>;
+  /** For an activity without a card: false if it may be for a start that the phone has yet to upload. */
+  isOver(activity: OwnActivity): Promise<boolean>;
 }
 
 /** Reaches the phones of one platform. */
@@ -66,6 +79,12 @@ export const NOTICE_LIFE_MS = 2 * DAY;
 
 /** Both services take 4096 bytes, envelope included. */
 const MAX_STATE_BYTES = 3900;
+
+/** Differs whenever a state holds something new for the phone. */
+export function stateMark(state: StatePush | undefined): string | null {
+  if (!state) return null;
+  return state.test ? `${state.version} ${state.test.start}` : state.version;
+}
 
 /** A state too large for a push is left out: the phone then syncs, and draws from its log. */
 export function stateData(state: StatePush | undefined): Record<string, string> {

@@ -1,36 +1,57 @@
-import { timerCards, type Device } from '@baby-log/domain/surfaces';
+import { testCards, timerCards, type Device, type TimerCard } from '@baby-log/domain/surfaces';
 import type { Core } from '../core.ts';
 import { PushError, type Courier, type Shown } from './courier.ts';
-import { deleteChannelAt, type Job } from './outbox.ts';
+import { deleteChannelAt, hasRoomForChannel, type Job } from './outbox.ts';
 import type { DeviceRow, OutboxRow } from './schema.ts';
-import { readState } from './state.ts';
+import { hasChanged, readState } from './state.ts';
+import { testAt } from './testTimer.ts';
 
 export type Couriers = Record<Device['platform'], Courier>;
+
+/** A card's title names a child, so it is kept only while its timer is meant to show, even if the end is never sent. */
+function forStorage(shown: Shown, cards: TimerCard[]): string {
+  const keep = (card: TimerCard): TimerCard => (cards.some(({ id }) => id === card.id) ? card : { ...card, title: '' });
+  const timers = Object.entries(shown.timers).map(([id, timer]) => [id, { ...timer, card: keep(timer.card) }]);
+  return JSON.stringify({ ...shown, cards: shown.cards.map(keep), timers: Object.fromEntries(timers) });
+}
 
 async function deliverState({ db, clock }: Core, courier: Courier, row: DeviceRow): Promise<number | undefined> {
   const { sessionId, userId } = row;
   const device = JSON.parse(row.json) as Device;
+  const { clockOffsetMs } = device.display;
   const shown = JSON.parse(row.shown) as Shown;
-  const state = await readState(db, userId);
+  const now = clock.now();
+  const { test, changesAt } = testAt(row, now);
+  const household = await readState(db, userId);
+  const state = household && { ...household, test };
+  const cards = state
+    ? [...timerCards(state.snapshot, userId, device.display), ...testCards(test, now, clockOffsetMs)]
+    : [];
   const save = async (): Promise<void> => {
     await db
       .updateTable('pushDevices')
-      .set({ shown: JSON.stringify(shown) })
+      .set({ shown: forStorage(shown, cards) })
       .where('sessionId', '=', sessionId)
       .execute();
   };
-  return courier
-    .showState({
+  try {
+    const nextAt = await courier.showState({
       device,
       state,
-      cards: state ? timerCards(state.snapshot, userId, device.display) : [],
+      cards,
       own: state?.snapshot.timers.filter(({ startedBy }) => startedBy === userId).map(({ id }) => id) ?? [],
       shown,
-      now: clock.now(),
+      now,
       save,
-      deleteChannelAt: (channelId, at) => deleteChannelAt(db, channelId, at),
-    })
-    .finally(save);
+      deleteChannelAt: (channelId, at) => deleteChannelAt(db, userId, channelId, at),
+      hasRoomForChannel: () => hasRoomForChannel(db, userId),
+      isOver: async ({ timerId, startedAt }) => !state || hasChanged(db, state, timerId, startedAt + clockOffsetMs),
+    });
+    if (state?.test) shown.tested = state.test.start;
+    return nextAt && changesAt ? Math.min(nextAt, changesAt) : (nextAt ?? changesAt);
+  } finally {
+    await save();
+  }
 }
 
 /** Does one job of the outbox, and gives the time at which it should run again, if any. */

@@ -5,7 +5,7 @@ import { MINUTE, SECOND } from '@baby-log/domain/time';
 import { z } from 'zod';
 import type { Clock } from '../clock.ts';
 import { accessTokenSource } from '../google/accessToken.ts';
-import { NOTICE_LIFE_MS, PushError, stateData, type Courier } from './courier.ts';
+import { NOTICE_LIFE_MS, PushError, stateData, stateMark, type Courier } from './courier.ts';
 
 const SCOPE = 'https://www.googleapis.com/auth/firebase.messaging';
 const TIMEOUT_MS = 10 * SECOND;
@@ -43,7 +43,7 @@ export function fcmCourier(keyFile: string, baseUrl: string, clock: Clock): Cour
     remote: true,
 
     async showState({ device, state, cards, shown }) {
-      const version = state?.version ?? null;
+      const version = stateMark(state);
       const timersChanged = !sameValue(cards, shown.cards);
       if (!timersChanged && version === shown.version) return undefined;
       // High priority wakes a dozing phone, and FCM takes it away from an app that uses it and shows nothing.

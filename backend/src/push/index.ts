@@ -6,6 +6,7 @@ import { parseInput } from '../http/input.ts';
 import { recordPushes } from './changes.ts';
 import { openCouriers } from './couriers.ts';
 import { pushGateway } from './gateway.ts';
+import { testTimerRoutes } from './testTimer.ts';
 import { startWorker } from './worker.ts';
 
 export const pushFeature: Feature = async (app, context) => {
@@ -22,6 +23,8 @@ export const pushFeature: Feature = async (app, context) => {
     await transact(context, (tx) => deliverSoon(tx, pushGateway(tx.db, clock).register(callerOf(request), device)));
     return { remote: couriers[device.platform].remote };
   });
+
+  testTimerRoutes(app, context, couriers);
 
   return {
     entriesWritten: (tx, write) => deliverSoon(tx, recordPushes(tx, write)),

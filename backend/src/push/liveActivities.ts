@@ -49,6 +49,7 @@ export class LiveActivities {
       if (timer.via === 'alert') await this.alert({ ...timer.card, detail: device.display.words.ended });
       await this.end(timer);
     }
+    await this.endStrays();
     for (const card of cards) {
       await this.adopt(card);
       const timer = this.timers[card.id];
@@ -58,6 +59,19 @@ export class LiveActivities {
     }
     const next = Math.min(...Object.values(this.timers).map(dueAt));
     return next === Infinity ? undefined : next;
+  }
+
+  /** The phone may report an activity, or its token, only after the timer has stopped. */
+  private async endStrays(): Promise<void> {
+    const { device, cards, shown, isOver } = this.delivery;
+    for (const activity of device.activities) {
+      const { id, timerId, token, startedAt: since } = activity;
+      if (!token || shown.adopted.includes(id) || cards.some((card) => card.id === timerId)) continue;
+      if (!(await isOver(activity))) continue;
+      const card = { id: timerId, kind: '', title: '', detail: '', countFrom: since, actions: [] };
+      await this.end({ via: 'own', activityId: id, since, card });
+      shown.adopted.push(id);
+    }
   }
 
   /** An activity that the phone has started takes the place of whatever showed the timer before. */
@@ -94,8 +108,10 @@ export class LiveActivities {
   }
 
   private async startOnChannel(card: TimerCard, token: string): Promise<void> {
-    const { now, save, deleteChannelAt } = this.delivery;
+    const { now, save, deleteChannelAt, hasRoomForChannel } = this.delivery;
     const held = this.timers[card.id];
+    if (held?.via !== 'channel' && !(await hasRoomForChannel()))
+      throw new PushError('refused', 'The user holds too many broadcast channels.');
     const channelId = held?.via === 'channel' ? held.channelId : await this.client.createChannel();
     const timer: ShownTimer = { via: 'channel', channelId, started: false, card, since: now };
     this.timers[card.id] = timer;
@@ -120,8 +136,10 @@ export class LiveActivities {
 
   private async end(timer: ShownTimer | undefined): Promise<void> {
     if (!timer) return;
-    const { now, deleteChannelAt } = this.delivery;
-    await this.tell(timer, 'end', timer.card, { 'dismissal-date': Math.floor(now / SECOND) - 60 });
+    const { now, shown, deleteChannelAt } = this.delivery;
+    const told = await this.tell(timer, 'end', timer.card, { 'dismissal-date': Math.floor(now / SECOND) - 60 });
+    // It is a stray from now on, to be ended when its token comes.
+    if (!told && timer.via === 'own') shown.adopted = shown.adopted.filter((id) => id !== timer.activityId);
     if (timer.via === 'channel') await deleteChannelAt(timer.channelId, now + START_LIFE_MS);
     delete this.timers[timer.card.id];
   }

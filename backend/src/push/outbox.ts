@@ -14,6 +14,9 @@ export type Job = Payload | { kind: 'deleteChannel'; channelId: string };
 /** After this long, a job whose server has died is taken by another. */
 export const LEASE_MS = 2 * MINUTE;
 
+/** For one user, since all households share the 10,000 broadcast channels that APNs allows an app. */
+export const MAX_CHANNELS = 100;
+
 const FRESH = { revision: 0, heldUntil: 0, attempts: 0 };
 
 async function put(db: Db, rows: OutboxRow[]): Promise<void> {
@@ -41,9 +44,14 @@ export function enqueue(db: Db, sessionIds: string[], payload: Payload, dueAt: n
 }
 
 /** Belongs to no device, so a channel is given back even if its phone signs out. */
-export function deleteChannelAt(db: Db, channelId: string, dueAt: number): Promise<void> {
+export function deleteChannelAt(db: Db, userId: string, channelId: string, dueAt: number): Promise<void> {
   const job = JSON.stringify({ kind: 'deleteChannel', channelId } satisfies Job);
-  return put(db, [{ ...FRESH, id: `channel ${channelId}`, sessionId: null, job, dueAt }]);
+  return put(db, [{ ...FRESH, id: `channel ${userId} ${channelId}`, sessionId: null, job, dueAt }]);
+}
+
+export async function hasRoomForChannel(db: Db, userId: string): Promise<boolean> {
+  const held = db.selectFrom('pushOutbox').select('id').where('sessionId', 'is', null);
+  return (await held.where('id', 'like', `channel ${userId} %`).execute()).length < MAX_CHANNELS;
 }
 
 /** Takes jobs that are due, each for one server only. */

@@ -10,6 +10,8 @@ export interface DeviceRow {
   json: string;
   /** JSON of `Shown`. */
   shown: string;
+  /** JSON of the `TestTimer` that the phone last asked for. */
+  test: string | null;
 }
 
 export interface OutboxRow {
@@ -55,4 +57,8 @@ export async function createPushTables({ schema }: Kysely<unknown>): Promise<voi
     schema.createIndex('pushOutboxBySession').on('pushOutbox').column('sessionId'),
   ];
   for (const step of steps) await step.execute();
+}
+
+export async function addTestTimers({ schema }: Kysely<unknown>): Promise<void> {
+  await schema.alterTable('pushDevices').addColumn('test', 'text').execute();
 }

@@ -37,6 +37,8 @@ const PUBLIC_ROUTES = [
   'GET /.well-known/assetlinks.json',
   'GET /config',
   'GET /health',
+  'GET /oauth/android',
+  'GET /oauth/android.js',
   'GET /ws',
   'POST /auth/demo',
   'POST /auth/google',
@@ -72,6 +74,8 @@ const ATTEMPTS = {
   'POST /purchases': [
     ['/purchases', { storeTransactionId: 'one', platform: 'ios', proof: 'local', householdId: household.id }],
   ],
+  'POST /device/test': [['/device/test', { title: '', detail: '', householdId: household.id }, REFUSED]],
+  'GET /device/test': [['/device/test', undefined, REFUSED]],
   'PUT /device': [['/device', { householdId: household.id }]],
   'POST /households': [['/households', { ...household, name: 'Mine' }]],
   'DELETE /account': [['/account?deleteHousehold=true']],

@@ -1,10 +1,12 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { describe, test } from 'node:test';
 import { feedOn, pauseFeed, startFeed } from '@baby-log/domain/breastfeeding';
 import { readStatePush } from '@baby-log/domain/surfaces';
 import { HOUR, MINUTE, SECOND, toMs } from '@baby-log/domain/time';
 import { readEvents } from '@baby-log/domain/timers';
-import { addChild, newEntry, ok, putEntry } from '../support/index.ts';
+import { deleteChannelAt, MAX_CHANNELS } from '../../src/push/outbox.ts';
+import { addChild, addMember, newEntry, ok, putEntry } from '../support/index.ts';
 import { DISPLAY, newToken, startPush } from './support.ts';
 
 const ids = (cards) => cards.map(({ id }) => id);
@@ -63,6 +65,72 @@ describe('pushes to an iPhone', { concurrency: true }, () => {
     await stop(mum, nap);
     assert.equal(apns.cardAfter(token), null);
     assert.deepEqual(apns.to(phone.startToken), []);
+  });
+
+  for (const [late, reported] of [
+    ['its token', (activity) => [activity]],
+    ['the activity itself', () => []],
+  ]) {
+    test(`the phone’s own activity is ended although ${late} was reported after the stop`, async (t) => {
+      const { mum, dad, clock, apns, iPhone, register, startNap, stop, pass } = await startPush(t);
+      const phone = await iPhone(dad);
+      const nap = await startNap(dad);
+      const activity = { id: 'a', timerId: nap.id, startedAt: clock.now() };
+      await register(dad, { ...phone, activities: reported(activity) });
+      await pass(2 * SECOND);
+      await stop(mum, nap);
+      const token = newToken();
+      await register(dad, { ...phone, activities: [{ ...activity, token }] });
+      assert.equal(apns.cardAfter(token), null);
+      await startNap(mum);
+      assert.equal(apns.to(token).length, 1);
+    });
+  }
+
+  test('an activity is left alone while the start or Resume behind it is still to be uploaded', async (t) => {
+    const { mum, dad, clock, apns, iPhone, startNap, stop, pass } = await startPush(t);
+    const nap = await stop(mum, await startNap(mum));
+    await pass(2 * SECOND);
+    const activities = [nap.id, randomUUID()].map((timerId) => ({
+      id: timerId,
+      timerId,
+      startedAt: clock.now(),
+      token: newToken(),
+    }));
+    await iPhone(dad, { activities });
+    assert.deepEqual(
+      activities.flatMap(({ token }) => apns.to(token)),
+      [],
+    );
+  });
+
+  test('one user cannot use up the app’s channels', async (t) => {
+    const { mum, dad, server, clock, apns, iPhone, startNap } = await startPush(t);
+    for (let held = 1; held < MAX_CHANNELS; held++)
+      await deleteChannelAt(server.db, dad.id, `${held}`, clock.now() + HOUR);
+    const { startToken, token } = await iPhone(dad);
+    const last = await startNap(mum);
+    const beyond = await startNap(mum, (await addChild(mum, 'Twin')).id);
+    assert.deepEqual(ids(apns.startedOn(startToken)), [last.id]);
+    assert.equal(apns.to(token, 'alert')[0].collapseId, beyond.id);
+    const other = await addMember(mum, 'Nanny');
+    assert.equal(apns.startedOn((await iPhone(other)).startToken).length, 2);
+  });
+
+  test('a child’s name leaves the push tables with the member, even if the last push fails', async (t) => {
+    const { mum, dad, server, apns, iPhone, startNap, settled } = await startPush(t);
+    await iPhone(dad);
+    await startNap(mum, (await addChild(mum, 'Marker')).id);
+    const stored = async () =>
+      JSON.stringify(
+        await Promise.all(
+          ['pushDevices', 'pushOutbox'].map((table) => server.db.selectFrom(table).selectAll().execute()),
+        ),
+      );
+    assert.match(await stored(), /Marker/);
+    apns.failures.push({ status: 429, reason: 'TooManyRequests' });
+    await settled(ok(mum.delete(`/members/${dad.id}`)));
+    assert.doesNotMatch(await stored(), /Marker/);
   });
 
   test('a timer started on the user’s other device appears after a short wait', async (t) => {

@@ -7,6 +7,9 @@ import type { Snapshot, TimerState } from './snapshot.ts';
 /** The name under which the Live Activity's layout is registered, and by which a push asks for it. */
 export const TIMER_ACTIVITY = 'Timer';
 
+/** A timer of any other kind shows only its child's name. */
+const KIND_WORDS = ['nap', 'night', 'breastfeed', 'pump'] as const;
+
 export interface CardAction {
   label: string;
   target: string;
@@ -56,10 +59,11 @@ export function timerCards({ timers, children }: Snapshot, userId: string, displ
     .map((timer) => {
       const { id, kind, countFrom, pausedMs } = timer;
       const name = kind === 'pump' ? undefined : children.find((child) => child.id === timer.childId)?.name;
+      const word = KIND_WORDS.find((key) => key === kind);
       return {
         id,
         kind,
-        title: name ? `${name} · ${words[kind]}` : words[kind],
+        title: [name, word && words[word]].filter(Boolean).join(' · '),
         detail: detailOf(timer, display),
         countFrom: countFrom - clockOffsetMs,
         ...(pausedMs === undefined ? {} : { frozen: formatStopwatch(pausedMs) }),

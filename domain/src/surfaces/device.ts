@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { HOUR } from '../time/index.ts';
 import { snapshotSchema } from './snapshot.ts';
+import { testTimerSchema } from './testTimer.ts';
 
 /** iOS ends a Live Activity after 8 hours, so one is replaced at this age. */
 export const ACTIVITY_RENEWAL_MS = 7.5 * HOUR;
@@ -47,7 +48,7 @@ const displaySchema = z
 const appleToken = z.hex().min(16).max(512);
 
 /** A Live Activity that the phone started itself. Its token comes a moment later. */
-const activitySchema = z.object({
+export const activitySchema = z.object({
   id: z.string().max(100),
   timerId: z.string().max(100),
   startedAt: z.number().int(),
@@ -78,10 +79,9 @@ export type Words = Display['words'];
 export type OwnActivity = z.infer<typeof activitySchema>;
 export type Device = z.infer<typeof deviceSchema>;
 
-export interface DeviceAnswer {
-  /** False if the server has only the local gateway for this platform, so that no push will come. */
-  remote: boolean;
-}
+/** `remote` is false if the server has only the local gateway for this platform, so that no push will come. */
+export const deviceAnswerSchema = z.object({ remote: z.boolean() });
+export type DeviceAnswer = z.infer<typeof deviceAnswerSchema>;
 
 /** The Android channel of visible notices. Android freezes a channel's settings, so changing them takes a new id. */
 export const NOTICE_CHANNEL = 'notices-1';
@@ -99,16 +99,20 @@ export interface Notice {
 /** The key under which a push's data holds a `StatePush`, as JSON. */
 export const STATE_KEY = 'state';
 
-const statePushSchema = z.object({
+export const statePushSchema = z.object({
   householdId: z.string(),
   /** The `storedAt` of the household's latest change, which `snapshot` includes. */
   version: z.string(),
   snapshot: snapshotSchema,
+  test: testTimerSchema.optional(),
 });
 export type StatePush = z.infer<typeof statePushSchema>;
 
-/** The state in a push's data. A push without one only asks the phone to sync. */
+/** The state in a push's data. A push without one, or with one that cannot be read, only asks the phone to sync. */
 export function readStatePush(data: Record<string, unknown>): StatePush | undefined {
-  const text = data[STATE_KEY];
-  return typeof text === 'string' ? statePushSchema.safeParse(JSON.parse(text)).data : undefined;
+  try {
+    return statePushSchema.parse(JSON.parse(String(data[STATE_KEY])));
+  } catch {
+    return undefined;
+  }
 }

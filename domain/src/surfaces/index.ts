@@ -4,4 +4,5 @@ export * from './device.ts';
 export * from './newest.ts';
 export * from './signIn.ts';
 export * from './snapshot.ts';
+export * from './testTimer.ts';
 export * from './view.ts';

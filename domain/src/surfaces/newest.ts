@@ -8,7 +8,7 @@ export function laterPush(held: StatePush | null, arrived: StatePush): StatePush
 }
 
 function sameLane(a: TimerState, b: TimerState): boolean {
-  return a.childId === b.childId && timerTypeOf(a) === timerTypeOf(b);
+  return timerTypeOf(a) === timerTypeOf(b) && (a.kind === 'pump' || a.childId === b.childId);
 }
 
 /**

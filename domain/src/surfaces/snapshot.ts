@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { currentSide } from '../breastfeeding/index.ts';
-import { sideSchema, type TimerType } from '../entries/index.ts';
+import { isTimerType, sideSchema, type TimerType } from '../entries/index.ts';
 import { GLANCE_TYPES, glanceOf } from '../glance/index.ts';
 import { elapsedMs, isPaused, type LogEvent } from '../timers/index.ts';
 import type { Child } from '../wire/index.ts';
@@ -9,11 +9,13 @@ import type { Child } from '../wire/index.ts';
 export const SNAPSHOT_TYPES = [...GLANCE_TYPES, 'pump'] as const;
 
 const MAX_NAME_LENGTH = 24;
+const SLEEP_KINDS = ['nap', 'night'];
 
 const timerSchema = z.object({
   id: z.string(),
   childId: z.string(),
-  kind: z.enum(['nap', 'night', 'breastfeed', 'pump']),
+  /** `nap`, `night`, `breastfeed` or `pump`; `sleep` for one of a later version's kinds, which may add others too. */
+  kind: z.string(),
   start: z.number(),
   /** The moment from which a stopwatch shows the elapsed time: the start, moved on by any pauses. */
   countFrom: z.number(),
@@ -40,7 +42,7 @@ export type Snapshot = z.infer<typeof snapshotSchema>;
 
 function timerState(timer: LogEvent<TimerType>): TimerState {
   const { id, childId, start, loggedBy: startedBy } = timer;
-  const kind = timer.type === 'sleep' ? timer.data.kind : timer.type;
+  const kind = timer.type === 'sleep' && SLEEP_KINDS.includes(timer.data.kind) ? timer.data.kind : timer.type;
   const state = { id, childId, kind, start, countFrom: start, startedBy };
   if (timer.type !== 'breastfeed') return state;
   const side = currentSide(timer);
@@ -65,12 +67,16 @@ export function snapshotOf(
     const own = events.filter(({ childId }) => childId === id);
     const { fedAt, awakeSince, nextSide } = glanceOf(own);
     snapshot.children.push({ id, name: shortName(name), fedAt, awakeSince, nextSide });
-    snapshot.timers.push(...own.filter((event): event is LogEvent<TimerType> => event.end === null).map(timerState));
   }
-  snapshot.timers.sort((a, b) => a.start - b.start);
+  // Pumping is the household's, whichever child it is stored with.
+  snapshot.timers = events
+    .filter((event): event is LogEvent<TimerType> => event.end === null && isTimerType(event.type))
+    .filter(({ type, childId }) => type === 'pump' || snapshot.children.some(({ id }) => id === childId))
+    .map(timerState)
+    .sort((a, b) => a.start - b.start);
   return snapshot;
 }
 
-export function timerTypeOf({ kind }: TimerState): TimerType {
-  return kind === 'nap' || kind === 'night' ? 'sleep' : kind;
+export function timerTypeOf({ kind }: TimerState): string {
+  return SLEEP_KINDS.includes(kind) ? 'sleep' : kind;
 }
