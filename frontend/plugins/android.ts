@@ -50,7 +50,9 @@ function widget(name: string, kind: string): Element {
 const RESTORE_ON = ['BOOT_COMPLETED', 'MY_PACKAGE_REPLACED', 'TIME_SET'].map((name) => `android.intent.action.${name}`);
 
 const COMPONENTS: Record<string, Element[]> = {
-  service: [tile('SleepTile', 'sleep'), tile('BreastfeedTile', 'breastfeed'),
+  service: [
+    tile('SleepTile', 'sleep'),
+    tile('BreastfeedTile', 'breastfeed'),
     // Firebase uses one service, and that of expo-notifications has a lower priority.
     element({ name: `${PACKAGE}.PushService`, exported: 'false' }, filter('com.google.firebase.MESSAGING_EVENT')),
   ],

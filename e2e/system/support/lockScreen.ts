@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { DISPLAY } from '../../../backend/test/push/support.ts';
 import { ok } from '../../../backend/test/support/index.ts';
+import { createCommands } from '../../../frontend/src/commands/index.ts';
 import { systemClock } from '../../../frontend/src/store/clock.ts';
 import { androidState } from '../../../frontend/src/surfaces/android/state.ts';
 import { Reconciler } from '../../../frontend/src/surfaces/reconciler.ts';
@@ -20,13 +21,16 @@ export async function openLockScreen(t, { household, clock }, member, { clockErr
   let pushed = null;
   const screen = { ...phone, wall, offline: false, taps: [], counted: [], drawn: [] };
 
-  const { transport } = phone.sync;
+  const { transport } = phone;
   for (const [name, call] of Object.entries(transport))
     transport[name] = (...args) => (screen.offline ? Promise.reject(new Error('Offline')) : call(...args));
   const refreshAccount = async () => void (me = screen.offline ? me : await ok(member.get('/me')));
 
+  const count = (counter) => screen.counted.push(counter);
+  const commands = createCommands({ store: phone.store, trial: () => me.household, count });
+
   const reconciler = new Reconciler({
-    account: async () => (me.household ? { me, store: phone.store, sync: phone.sync } : undefined),
+    account: async () => (me.household ? { me, store: phone.store, commands, sync: phone.sync } : undefined),
     refreshAccount,
     display: async (clockOffsetMs) => ({ ...display, clockOffsetMs }),
     pushed: { load: async () => pushed, save: async (push) => void (pushed = push) },
@@ -38,7 +42,7 @@ export async function openLockScreen(t, { household, clock }, member, { clockErr
       Object.assign(screen, { view, android: androidState(view, wall()) });
       screen.drawn.push(screen.android);
     },
-    count: (counter) => screen.counted.push(counter),
+    count,
     failed(error) {
       throw error;
     },

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row, RowGroup, SwitchRow } from '../components/index.ts';
 import { useSignal } from '../signal.ts';
+import { LockScreenTestRow } from './LockScreenTestRow.tsx';
 import { changePermission, permission } from './permission';
 import { othersTimersHidden, reachedByPush } from './preferences.ts';
 import { useStored } from '../session/useStored.ts';
@@ -34,6 +35,7 @@ export function NotificationSettings(): ReactElement {
         value={!hidden}
         onChange={(shown) => void othersTimersHidden.save(!shown)}
       />
+      {!inBrowser && <LockScreenTestRow />}
     </RowGroup>
   );
 }

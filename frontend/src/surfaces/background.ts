@@ -1,36 +1,40 @@
-import type { StatePush } from '@baby-log/domain/surfaces';
 import * as Notifications from 'expo-notifications';
-import * as TaskManager from 'expo-task-manager';
 import { AppState } from 'react-native';
 import { nativeSurfaces } from '../../modules/surfaces/index.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
+import { startBackgroundJobs } from '../backgroundJobs.ts';
+import { commandsFor } from '../log/commands.ts';
 import { openLog } from '../log/openLog.ts';
 import { cachedMe, refreshMe, storedMe } from '../session/me.ts';
-import { createStoredSignal } from '../session/storedSignal.ts';
 import { tokens } from '../session/tokens.ts';
 import { count } from '../stats/count.ts';
 import { openNativeScreen } from './native';
 import { scheduleReminder, setUpNotices } from './notices.ts';
 import { permission, readPermission } from './permission';
-import { displayOf, othersTimersHidden, reachedByPush } from './preferences.ts';
+import { displayOf, othersTimersHidden, pushed, pushToken, reachedByPush } from './preferences.ts';
 import { Reconciler, type Account, type Drawing } from './reconciler.ts';
-import { register, registerAgain } from './registration.ts';
+import { finishRegistering, register, registerAgain } from './registration.ts';
 
 // This runs whenever JavaScript starts, also for a push, a tap or a reboot with no screen.
-
-const PUSH_TASK = 'surfaces-push';
-
-const pushToken = createStoredSignal<string>('push-token');
-const pushed = createStoredSignal<StatePush>('pushed-state');
 
 async function account(): Promise<Account | undefined> {
   const me = (await tokens.load()) && (await cachedMe());
   const log = me && (await openLog());
-  return me && log ? { me, store: log.store, sync: log.sync } : undefined;
+  return me && log ? { ...log, me, commands: commandsFor(log.store) } : undefined;
+}
+
+let leftToSystem: boolean | undefined;
+
+/** JavaScript's timers stop with the app, so an upload that may outlast it is the system's to see through. */
+async function leaveToSystem({ account, unsent }: Drawing): Promise<void> {
+  const waits = unsent && (AppState.currentState !== 'active' || !account?.sync.status.online);
+  if (waits || leftToSystem !== false) await nativeSurfaces.setUnsent(waits);
+  leftToSystem = waits;
 }
 
 async function draw(drawing: Drawing): Promise<void> {
   const { account } = drawing;
+  await leaveToSystem(drawing);
   const notifications = (permission.get() ?? (await readPermission())) === 'granted';
   const reach = await screen.draw(drawing, notifications);
   const token = await pushToken.load();
@@ -50,7 +54,12 @@ const reconciler = new Reconciler({
   count,
   failed: warnUnlessOffline,
 });
-const screen = openNativeScreen(reconciler);
+
+async function wake(push?: Record<string, unknown>): Promise<void> {
+  await (push ? reconciler.receive(push) : reconciler.wake()).then(finishRegistering).catch(warnUnlessOffline);
+}
+
+const screen = openNativeScreen({ reconcile: reconciler.reconcile, wake });
 
 /** Tokens rotate, and the user may have been to the phone's settings. */
 async function checkSystem(): Promise<void> {
@@ -66,17 +75,14 @@ async function saveToken({ data }: Notifications.DevicePushToken): Promise<void>
   if (data !== (await pushToken.load())) await pushToken.save(data as string);
 }
 
-TaskManager.defineTask<Notifications.NotificationTaskPayload>(PUSH_TASK, async ({ data: push }) => {
-  if ('data' in push) await reconciler.receive(push.data);
-  return Notifications.BackgroundNotificationTaskResult.NewData;
-});
+startBackgroundJobs([wake]);
 Notifications.addPushTokenListener(saveToken);
 for (const signal of [tokens, storedMe, permission, othersTimersHidden, reachedByPush, pushToken])
   signal.subscribe(reconciler.reconcile);
 AppState.addEventListener('change', (state) => {
   void reconciler.reconcile();
   if (state !== 'active') return;
-  registerAgain();
+  void registerAgain();
   checkSystem().catch(warnUnlessOffline);
 });
-Promise.all([Notifications.registerTaskAsync(PUSH_TASK), setUpNotices(), checkSystem()]).catch(warnUnlessOffline);
+Promise.all([setUpNotices(), checkSystem()]).catch(warnUnlessOffline);

@@ -1,3 +1,4 @@
+import { STATE_KEY } from '@baby-log/domain/surfaces';
 import { AppRegistry } from 'react-native';
 import { nativeSurfaces } from '../../modules/surfaces/index.ts';
 import { WAKE_TASK } from '../../modules/surfaces/types.ts';
@@ -6,7 +7,10 @@ import type { NativeScreen, Triggers } from './nativeTypes.ts';
 
 /** Android. An iPhone has native.ios.ts. */
 export function openNativeScreen({ wake }: Triggers): NativeScreen {
-  AppRegistry.registerHeadlessTask(WAKE_TASK, () => wake);
+  AppRegistry.registerHeadlessTask(
+    WAKE_TASK,
+    () => (data: Record<string, unknown>) => wake(STATE_KEY in data ? data : undefined),
+  );
   let drawn = '';
   return {
     async draw({ view, taps }, notifications) {

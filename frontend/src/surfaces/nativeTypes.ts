@@ -14,5 +14,6 @@ export interface NativeScreen {
 
 export interface Triggers {
   reconcile(): unknown;
-  wake(): Promise<void>;
+  /** For a background task, with the data of the push that caused it, if any. It never fails. */
+  wake(push?: Record<string, unknown>): Promise<void>;
 }

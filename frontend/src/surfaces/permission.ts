@@ -1,5 +1,6 @@
 import * as Notifications from 'expo-notifications';
 import { Linking } from 'react-native';
+import { nativeSurfaces } from '../../modules/surfaces/index.ts';
 import { createSignal } from '../signal.ts';
 import { count } from '../stats/count.ts';
 
@@ -17,6 +18,10 @@ function remember({ granted, canAskAgain }: Notifications.NotificationPermission
 
 export async function readPermission(): Promise<Permission> {
   return remember(await Notifications.getPermissionsAsync());
+}
+
+export function isRestricted(): Promise<boolean> {
+  return nativeSurfaces.isRestricted();
 }
 
 /** Asks, if the system still would. Otherwise it opens the app's page in the phone's settings. */

@@ -8,4 +8,8 @@ export async function readPermission(): Promise<Permission> {
   return 'unavailable';
 }
 
+export async function isRestricted(): Promise<boolean> {
+  return false;
+}
+
 export async function changePermission(): Promise<void> {}

@@ -1,15 +1,21 @@
-import type { Display } from '@baby-log/domain/surfaces';
+import { statePushSchema, type Display } from '@baby-log/domain/surfaces';
+import { z } from 'zod';
 import { uses24HourClock } from '../format/time.ts';
 import { i18n } from '../i18n/index.ts';
 import { phoneTimeZone } from '../phoneTimeZone.ts';
-import { createStoredSignal } from '../session/storedSignal.ts';
+import { storedSignal } from '../session/storedSignal.ts';
 import { cardWords } from './wording.ts';
 
 /** This phone's own choice, not the account's: a second phone may be on duty. */
-export const othersTimersHidden = createStoredSignal<boolean>('others-timers-hidden');
+export const othersTimersHidden = storedSignal('others-timers-hidden', z.boolean());
 
 /** Whether the server can push to this phone; null until that is known. */
-export const reachedByPush = createStoredSignal<boolean>('reached-by-push');
+export const reachedByPush = storedSignal('reached-by-push', z.boolean());
+
+export const pushToken = storedSignal('push-token', z.string());
+
+/** The latest state that a push has brought. */
+export const pushed = storedSignal('pushed-state', statePushSchema);
 
 export function displayOf(othersHidden: boolean | null, clockOffsetMs: number): Display {
   return {

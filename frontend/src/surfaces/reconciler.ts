@@ -3,6 +3,7 @@ import {
   laterPush,
   readStatePush,
   surfacesOf,
+  testCards,
   type Display,
   type StatePush,
   type SurfaceView,
@@ -10,6 +11,7 @@ import {
 import { SECOND } from '@baby-log/domain/time';
 import type { Me } from '@baby-log/domain/wire';
 import type { Tap, TapQueue } from '../../modules/surfaces/types.ts';
+import type { Commands } from '../commands/index.ts';
 import { inTurn } from '../inTurn.ts';
 import { systemClock } from '../store/clock.ts';
 import type { LogStore } from '../store/logStore.ts';
@@ -24,6 +26,7 @@ const SYNC_WAIT_MS = 2 * SECOND;
 export interface Account {
   me: Me;
   store: LogStore;
+  commands: Commands;
   sync: SyncLoop;
 }
 
@@ -33,6 +36,8 @@ export interface Drawing {
   account?: Account;
   /** The taps that led to it. */
   taps: Tap[];
+  /** A change or a tap has yet to reach the server. */
+  unsent: boolean;
 }
 
 export interface SurfacePorts {
@@ -76,7 +81,9 @@ export class Reconciler {
     await Promise.allSettled([account.sync.syncNow(), this.ports.refreshAccount()]);
     await this.reconcile();
     // A tap that had to wait for the log has only now been written.
-    if (account.sync.status.online && (await account.store.read.pendingCount()) > 0) await account.sync.syncNow();
+    if (!account.sync.status.online || (await account.store.read.pendingCount()) === 0) return;
+    await account.sync.syncNow();
+    await this.reconcile();
   };
 
   /** Takes the data of a push. */
@@ -97,24 +104,28 @@ export class Reconciler {
     const account = await ports.account();
     this.watch(account);
     const household = account?.me.household;
-    if (!account || !household) return ports.draw({ view: EMPTY_VIEW, taps: [] });
+    if (!account || !household) return ports.draw({ view: EMPTY_VIEW, taps: [], unsent: false });
 
-    const { me, store } = account;
+    const { me, store, commands } = account;
     const { children } = me;
     const taps = ports.taps.taps();
     const synced = taps.length > 0 && (await syncBriefly(account));
-    const stopping = await applyTaps({ store, household, children, synced, count: ports.count }, ports.taps, taps);
-    const snapshot = await readSnapshot(store, children, await ports.pushed.load());
+    const stopping = await applyTaps({ store, commands, children, synced, count: ports.count }, ports.taps, taps);
+    const push = await ports.pushed.load();
+    const snapshot = await readSnapshot(store, children, push);
+    const { now, offset } = store.clock.reading();
     const view = surfacesOf(
       { ...snapshot, timers: snapshot.timers.filter(({ id }) => !stopping.includes(id)) },
       {
         userId: me.user.id,
         household,
         selectedChildId: me.settings.selectedChildId,
-        display: await ports.display(store.clock.reading().offset),
+        display: await ports.display(offset),
       },
     );
-    await ports.draw({ view, account, taps });
+    const timers = [...view.timers, ...testCards(push?.test, now, offset)];
+    const unsent = ports.taps.taps().length > 0 || (await store.read.pendingCount()) > 0;
+    await ports.draw({ view: { ...view, timers }, account, taps, unsent });
   }
 
   private watch(account: Account | undefined): void {

@@ -1,37 +1,18 @@
-import { feedOn, nextSide, pauseFeed, startFeed } from '@baby-log/domain/breastfeeding';
-import { deviceZone, startSleep } from '@baby-log/domain/days';
-import type { EntryDraft, TimerType } from '@baby-log/domain/entries';
 import type { Countable } from '@baby-log/domain/stats';
-import { fromTarget, type SurfaceAction, type TileKind } from '@baby-log/domain/surfaces';
-import { canLog, type TrialFacts } from '@baby-log/domain/trial';
+import { fromTarget, type SurfaceAction } from '@baby-log/domain/surfaces';
 import type { Child } from '@baby-log/domain/wire';
 import type { Tap, TapQueue } from '../../modules/surfaces/types.ts';
+import type { Commands } from '../commands/index.ts';
 import { EntryError } from '../store/edits.ts';
 import type { LogStore } from '../store/logStore.ts';
 
 export interface TapContext {
   store: LogStore;
-  household: TrialFacts;
+  commands: Commands;
   children: Child[];
   /** The log has just caught up, so a timer that it does not show as running has really stopped. */
   synced: boolean;
   count(counter: Countable): void;
-}
-
-async function draftFor(store: LogStore, kind: TileKind, childId: string, at: number): Promise<EntryDraft<TimerType>> {
-  if (kind === 'sleep') return startSleep(childId, at, deviceZone);
-  const [latest] = await store.read.latest({ childId, types: [kind] });
-  return startFeed(childId, nextSide(latest), at);
-}
-
-/** The entry takes the tap's id, so a tap that is applied twice starts one timer. */
-async function start(context: TapContext, id: string, childId: string, kind: TileKind, at: number): Promise<void> {
-  const { store, household, children, count } = context;
-  if (!canLog(household, at) || !children.some((child) => child.id === childId)) return;
-  if ((await store.read.rows([id])).length > 0) return;
-  const { started } = await store.startTimer({ ...(await draftFor(store, kind, childId, at)), id });
-  if (started) count('timer_source.tile');
-  if (started && kind === 'breastfeed') count('next_side.taken');
 }
 
 /** A push can show a timer that the log has yet to hear of, or to hear resumed. A tap on it waits for the log. */
@@ -43,22 +24,23 @@ async function mustWait({ store, synced }: TapContext, timerId: string): Promise
 
 /** False if the tap has to wait. */
 async function apply(context: TapContext, tap: Tap, action: SurfaceAction): Promise<boolean> {
-  const { store, count } = context;
+  const { store, commands, children, count } = context;
   const { now, offset } = store.clock.reading();
   const at = Math.min(tap.at + offset, now);
   const [verb, id] = action;
-  if (verb === 'start') return start(context, tap.id, id, action[2], at).then(() => true);
-  if (await mustWait(context, id)) return false;
-  if (verb === 'stop') await store.stop(id, at);
-  else {
-    const side = action[2];
-    await store.change(id, (event) =>
-      event.type === 'breastfeed' ? (side ? feedOn(event, side, at) : pauseFeed(event, at)) : null,
-    );
+  if (verb === 'start') {
+    // The entry takes the tap's id, so a tap that is applied twice starts one timer. One that already runs is left be.
+    if (children.some((child) => child.id === id))
+      await commands.start([{ type: action[2], childId: id, id: tap.id }], { at, source: 'tile' });
+    return true;
   }
+  if (await mustWait(context, id)) return false;
+  if (verb === 'stop') {
+    // A lock screen cannot ask whether a long timer really ran so long, and its Stop must not be lost.
+    const outcome = await commands.stop([id], at);
+    if (outcome.status === 'ask') await outcome.proceed();
+  } else await (action[2] ? commands.goOn(id, action[2], at) : commands.pause(id, at));
   count('lock_screen_action');
-  if (verb === 'switch') count('side_switched');
-  if (verb === 'pause') count('feed_paused');
   return true;
 }
 

@@ -1,10 +1,11 @@
 import { useEffect } from 'react';
-import { createStoredSignal } from '../session/storedSignal.ts';
+import { z } from 'zod';
+import { storedSignal } from '../session/storedSignal.ts';
 import { useSignal } from '../signal.ts';
 import { permission, readPermission } from './permission';
 import { useStored } from '../session/useStored.ts';
 
-export const permissionStepSeen = createStoredSignal<boolean>('permission-step-seen');
+export const permissionStepSeen = storedSignal('permission-step-seen', z.boolean());
 
 /** The reason is given once on each phone, before the system asks. Undefined while that is being read. */
 export function usePermissionStepDue(): boolean | undefined {

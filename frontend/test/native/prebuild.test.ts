@@ -84,7 +84,10 @@ test('Android: pushes come to the service that keeps the phone awake, and not to
   assert.deepEqual([service.$['android:exported'], service['intent-filter'][0].$], ['false', undefined]);
   assert.ok(manifest['uses-permission'].map(nameOf).includes('android.permission.WAKE_LOCK'));
   const theirs = (file) => source(`../node_modules/expo-notifications/android/${file}`);
-  assert.match(theirs('src/main/AndroidManifest.xml'), /ExpoFirebaseMessagingService[^<]*<intent-filter android:priority="-1"/);
+  assert.match(
+    theirs('src/main/AndroidManifest.xml'),
+    /ExpoFirebaseMessagingService[^<]*<intent-filter android:priority="-1"/,
+  );
   assert.match(theirs('src/**/ExpoFirebaseMessagingService.kt'), /^open class /m);
   const firebase = (gradle) => namesIn(gradle, /firebase-messaging:([\d.]+)/g);
   assert.deepEqual(firebase(source('modules/surfaces/android/build.gradle')), firebase(theirs('build.gradle')));
@@ -130,7 +133,10 @@ test('iOS: the background task is permitted, under the name that its library reg
   const info = plist.parse(read('ios/SharedBabyLog/Info.plist'));
   const constants = source('../node_modules/expo-background-task/ios/BackgroundTaskConstants.swift');
   assert.ok(info.UIBackgroundModes.includes('processing'));
-  assert.deepEqual(info.BGTaskSchedulerPermittedIdentifiers, namesIn(constants, /BackgroundWorkerIdentifier = "(.+)"/g));
+  assert.deepEqual(
+    info.BGTaskSchedulerPermittedIdentifiers,
+    namesIn(constants, /BackgroundWorkerIdentifier = "(.+)"/g),
+  );
 });
 
 test('a development build may reach a demo server on the local network', () => {

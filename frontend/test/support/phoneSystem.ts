@@ -2,6 +2,7 @@
 export const system = {
   permission: { granted: false, canAskAgain: true },
   answer: { granted: true, canAskAgain: true },
+  restricted: false,
   response: null,
   taps: [],
   /** Android's notifications, or the iPhone's Live Activities. */
@@ -31,6 +32,8 @@ export const notifications = {
 export const nativeSurfaces = {
   taps: () => system.taps,
   forgetTap: (id) => (system.taps = system.taps.filter((tap) => tap.id !== id)),
+  setUnsent: async () => {},
+  isRestricted: async () => system.restricted,
   activitiesEnabled: () => true,
   draw: async (state) => (system.cards = new Map(JSON.parse(state).notifications.map((card) => [card.id, card]))),
 };

@@ -48,6 +48,26 @@ export const surfaces = {
     allow: 'Allow',
     open: 'Settings',
   },
+  test: {
+    label: 'Test the lock screen',
+    detail: 'The server sends this phone a 30-second timer. Nothing is logged.',
+    checking: 'Checking…',
+    onTheWay: 'Lock your phone now. The timer appears in about 5 seconds.',
+    cardTitle: 'Test timer',
+    cardDetail: 'It works. This ends by itself.',
+    arrived: 'It works: the timer reached this phone.',
+    permission: 'Notifications are off for this app, so no timer can show.',
+    restricted:
+      'Battery settings restrict this app in the background. Set its battery use to Optimized or Unrestricted.',
+    restrictedIos:
+      'Low Power Mode is on, or Background App Refresh is off, so widgets and uploads wait until you open the app.',
+    token:
+      'This phone has no working push token. Check its connection, and reopen the app. If that fails, the app was built without push.',
+    server: 'Your server is not set up to send pushes to this kind of phone. Whoever runs it can switch that on.',
+    refused: 'Your server could not hand the push to Google or Apple. Its log says why.',
+    lost: 'The server sent the timer, but the app did not get it in time. If it did not show, check the connection and any battery saver.',
+    mend: 'Change it',
+  },
   settings: {
     title: 'Timers and notifications',
     notifications: 'Notifications',

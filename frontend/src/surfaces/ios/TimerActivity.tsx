@@ -1,5 +1,5 @@
 import type { TimerCard } from '@baby-log/domain/surfaces';
-import { Button, HStack, Image, Spacer, Text, VStack } from '@expo/ui/swift-ui';
+import { Button, HStack, Image, Spacer, Text, VStack, type ImageProps } from '@expo/ui/swift-ui';
 import {
   buttonStyle,
   controlSize,
@@ -19,13 +19,13 @@ import type { ReactElement } from 'react';
 /** The directive turns this into text that runs in the widget extension, so it can use nothing else of this file. */
 export function TimerActivity(card: TimerCard): LiveActivityLayout {
   'widget';
-  const symbols = {
+  const symbols: Record<string, ImageProps['systemName']> = {
     nap: 'moon.zzz.fill',
     night: 'moon.stars.fill',
     breastfeed: 'heart.fill',
     pump: 'drop.fill',
-  } as const;
-  const icon = <Image systemName={symbols[card.kind]} />;
+  };
+  const icon = <Image systemName={symbols[card.kind] ?? 'timer'} />;
 
   // A running timer takes all the width on offer, so it is given one.
   const stopwatch = (size: number, width: number): ReactElement => {
