@@ -1,6 +1,8 @@
 import expo from 'eslint-config-expo/flat.js';
 import { defineConfig } from 'eslint/config';
+import esX from 'eslint-plugin-es-x';
 import typescript from 'typescript-eslint';
+import { HERMES_LACKS } from './scripts/hermes.js';
 
 const forbid = (message, ...group) => ({ group, message });
 const restrict = (...patterns) => ({ 'no-restricted-imports': ['error', { patterns }] });
@@ -48,7 +50,16 @@ export default defineConfig(
   },
   {
     files: ['domain/src/**', 'frontend/{app,src,modules}/**'],
-    rules: { 'no-restricted-properties': ['error', { property: 'toSorted', message: "The phone's engine lacks it." }] },
+    plugins: { 'es-x': esX },
+    // Without it, a method is refused only on a literal.
+    settings: { 'es-x': { aggressive: true } },
+    rules: {
+      ...Object.fromEntries(Object.keys(HERMES_LACKS).map((rule) => [`es-x/no-${rule}`, 'error'])),
+      'no-restricted-globals': [
+        'error',
+        ...['crypto', 'Buffer'].map((name) => ({ name, message: 'Hermes, the phones’ engine, lacks it.' })),
+      ],
+    },
   },
   { files: ['domain/src/**'], rules: restrict(backend, frontend, platform) },
   { files: ['backend/src/**'], rules: restrict(frontend) },
