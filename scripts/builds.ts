@@ -7,6 +7,7 @@ import { addOfflineFiles } from '../frontend/scripts/addOfflineFiles.ts';
 import { root, setUp } from './tools.js';
 
 const SHARED_SOURCES = ['package-lock.json', 'scripts/builds.ts', 'domain/src/**'];
+const APP_SOURCES = ['frontend/*', 'frontend/{app,src,assets,modules,plugins,public,scripts}/**'];
 
 function filesIn(folder: string, patterns: string[]): string[] {
   return globSync(patterns, { cwd: folder })
@@ -51,19 +52,23 @@ export function buildServer(): Promise<void> {
   );
 }
 
-export function buildWeb(): Promise<void> {
-  return buildIfStale(
-    'web',
-    ['frontend/*', 'frontend/{app,src,assets,modules,plugins,public,scripts}/**'],
-    async (folder) => {
-      setUp('expo', ['export', '--platform', 'web', '--output-dir', folder], { cwd: join(root, 'frontend') });
-      await addOfflineFiles(folder);
-      for (const file of filesIn(folder, ['**/*.{js,wasm,css}'])) {
-        const path = join(folder, file);
-        const content = readFileSync(path);
-        writeFileSync(`${path}.gz`, gzipSync(content));
-        writeFileSync(`${path}.br`, brotliCompressSync(content, { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } }));
-      }
-    },
+/** The JavaScript of both release builds, as Hermes's compiler gets it. */
+export function buildPhones(): Promise<void> {
+  const options = ['-p', 'android', '-p', 'ios', '--no-bytecode', '--no-minify'];
+  return buildIfStale('phones', APP_SOURCES, (folder) =>
+    setUp('expo', ['export', ...options, '--output-dir', folder], { cwd: join(root, 'frontend') }),
   );
+}
+
+export function buildWeb(): Promise<void> {
+  return buildIfStale('web', APP_SOURCES, async (folder) => {
+    setUp('expo', ['export', '--platform', 'web', '--output-dir', folder], { cwd: join(root, 'frontend') });
+    await addOfflineFiles(folder);
+    for (const file of filesIn(folder, ['**/*.{js,wasm,css}'])) {
+      const path = join(folder, file);
+      const content = readFileSync(path);
+      writeFileSync(`${path}.gz`, gzipSync(content));
+      writeFileSync(`${path}.br`, brotliCompressSync(content, { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } }));
+    }
+  });
 }

@@ -1,10 +1,8 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { startPostgres } from '../backend/test/support/postgres.ts';
-import { buildServer, buildWeb } from './builds.ts';
+import { buildPhones, buildServer, buildWeb } from './builds.ts';
 import { provideChromium } from './chromium.ts';
 import { providePostgres } from './postgres.ts';
 import { fail, root } from './tools.js';
@@ -44,18 +42,10 @@ const stages: Record<string, () => Promise<void>> = {
     }
   },
   screens: () => run('jest', [], { cwd: 'frontend' }),
-  async native() {
-    const folder = mkdtempSync(join(tmpdir(), 'baby-log-export-'));
-    try {
-      // Hermes has no compiler for Linux on Arm.
-      const bytecode = process.platform === 'linux' && process.arch === 'arm64' ? ['--no-bytecode'] : [];
-      await run('expo', ['export', '-p', 'android', '-p', 'ios', ...bytecode, '--output-dir', folder], {
-        cwd: 'frontend',
-      });
-    } finally {
-      rmSync(folder, { recursive: true });
-    }
-    await nodeTest(['frontend/test/native/*.test.ts']);
+  native: () => nodeTest(['frontend/test/native/*.test.ts']),
+  async bundles() {
+    await buildPhones();
+    await nodeTest(['e2e/bundles/*.test.ts']);
   },
   async browser() {
     provideChromium();
