@@ -3,7 +3,6 @@ import { AppState } from 'react-native';
 import { nativeSurfaces } from '../../modules/surfaces/index.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import { startBackgroundJobs } from '../backgroundJobs.ts';
-import { commandsFor } from '../log/commands.ts';
 import { openLog } from '../log/openLog.ts';
 import { cachedMe, refreshMe, storedMe } from '../session/me.ts';
 import { tokens } from '../session/tokens.ts';
@@ -20,7 +19,7 @@ import { finishRegistering, register, registerAgain } from './registration.ts';
 async function account(): Promise<Account | undefined> {
   const me = (await tokens.load()) && (await cachedMe());
   const log = me && (await openLog());
-  return me && log ? { ...log, me, commands: commandsFor(log.store) } : undefined;
+  return me && log ? { ...log, me } : undefined;
 }
 
 let leftToSystem: boolean | undefined;
