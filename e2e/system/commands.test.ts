@@ -61,6 +61,8 @@ async function family(t: TestContext) {
     async together() {
       for (const phone of world.phones) {
         phone.goOnline();
+        // An upload on the socket that died silently has to time out first.
+        while ((await phone.store.read.pendingCount()) > 0) await settle();
         await settle();
       }
     },
