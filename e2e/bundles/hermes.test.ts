@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { execFile } from 'node:child_process';
-import { devNull } from 'node:os';
+import { mkdtempSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { promisify } from 'node:util';
@@ -16,10 +17,19 @@ for (const platform of ['android', 'ios']) {
   test(
     `Hermes compiles the ${platform} bundle`,
     { skip: !COMPILER && 'Hermes has no compiler for this computer' },
-    async () => {
+    async (t) => {
+      const folder = mkdtempSync(join(tmpdir(), 'baby-log-hermes-'));
+      t.after(() => rmSync(folder, { recursive: true }));
       const hermesc = join(root, 'node_modules/hermes-compiler/hermesc', COMPILER, 'hermesc');
       await assert.doesNotReject(
-        promisify(execFile)(hermesc, ['-w', '-O0', '-emit-binary', '-out', devNull, bundlePath(platform)]),
+        promisify(execFile)(hermesc, [
+          '-w',
+          '-O0',
+          '-emit-binary',
+          '-out',
+          join(folder, 'bundle.hbc'),
+          bundlePath(platform),
+        ]),
       );
     },
   );
