@@ -63,3 +63,17 @@ test('Google sign-in leads to Household Setup, and a refusal keeps the user on S
   assert.equal(request.get('redirect_uri'), `${app.server.url}/oauth`);
   assert.equal(new Set(requests.map((each) => each.get('nonce'))).size, 4);
 });
+
+test('an answer for the Android app that stays in the browser offers a way back, bound to the app', async (t) => {
+  const app = await startApp(t, { mode: 'serve', env: { APP_ID: 'org.example.log' } });
+  const phone = await app.open(null);
+  await phone.page.goto(`${app.server.url}/oauth#state=android.1&id_token=a.b.c&x=%23Intent;package=other`);
+  const link = phone.page.getByRole('link', { name: 'Open Shared Baby Log' });
+  await link.waitFor();
+  const answer = 'state=android.1&id_token=a.b.c&x=%23Intent%3Bpackage%3Dother';
+  assert.equal(
+    await link.getAttribute('href'),
+    `intent://${new URL(app.server.url).host}/oauth?${answer}#Intent;scheme=https;package=org.example.log;end`,
+  );
+  await phone.screenshot('back-to-app');
+});

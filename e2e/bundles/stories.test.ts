@@ -26,6 +26,31 @@ for (const platform of ['android', 'ios']) {
       });
     }
 
+    if (platform === 'ios') {
+      test('the open app takes over a pushed activity, hears its buttons, and the server can still end it', async (t) => {
+        const { phone, mum, child, server, clock, settled, settle, stop } = await setUp(t, build);
+        await settled(putEntry(mum, newEntry(child.id, clock.now(), startFeed(child.id, 'L', clock.now() - MINUTE))));
+        await phone.receivePush();
+        await settled(phone.press('Pause'));
+        Object.assign(phone, { appState: 'active', requests: [] }).launch();
+        await phone.until(() => phone.requests.includes('200 PUT /device'), 'the app to start');
+        await phone.press('Resume');
+        const device = server.db.selectFrom('pushDevices').select('json');
+        await phone.until(
+          async () => JSON.parse((await device.executeTakeFirst()).json).activities[0]?.token,
+          'a token',
+        );
+        phone.kill();
+        await settle();
+        assert.deepEqual(
+          phone.cards().map(({ frozen }) => frozen),
+          [undefined],
+        );
+        await stop(mum, (await allEntries(mum))[0]);
+        assert.deepEqual(phone.cards(), []);
+      });
+    }
+
     test('a pushed start shows, without the server, and a pushed stop takes it down', async (t) => {
       const { phone, mum, startNap, stop } = await setUp(t, build);
       const nap = await startNap(mum);

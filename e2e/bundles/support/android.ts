@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { lockedPhone } from './phone.ts';
 
 /** An Android phone. Its methods do what the Kotlin of modules/surfaces does. */
-export async function openAndroid(t, build, member, { fcm, clock, settle }) {
+export async function openAndroid(t, build, member, { fcm, settle }) {
   let drawn = { notifications: [], widgets: [], tiles: [] };
   const phone = await lockedPhone(t, build, member, () => ({
     Surfaces: { draw: (state) => void (drawn = JSON.parse(state)) },
@@ -16,7 +16,7 @@ export async function openAndroid(t, build, member, { fcm, clock, settle }) {
     );
 
   function tap(target) {
-    phone.taps.push({ id: randomUUID(), target, at: Date.now() });
+    phone.taps.push({ id: randomUUID(), target, at: phone.now() });
     return wake();
   }
 
@@ -26,7 +26,7 @@ export async function openAndroid(t, build, member, { fcm, clock, settle }) {
     cards: () => drawn.notifications,
     widgetTitle: (kind) => drawn.widgets.find((it) => it.kind === kind).faces[0].title,
     tapTile: (kind) =>
-      tap(drawn.tiles.find((it) => it.kind === kind).faces.findLast(({ from }) => from <= clock.now()).target),
+      tap(drawn.tiles.find((it) => it.kind === kind).faces.findLast(({ from }) => from <= phone.now()).target),
     press: (label) => tap(drawn.notifications[0].actions.find((it) => it.label === label).target),
     receivePush() {
       const key = build.constant('STATE_KEY');

@@ -84,15 +84,14 @@ export async function openIphone(t, build, member, { apns, settle }) {
     async press(label) {
       const [[source, { props }]] = live();
       const { target } = JSON.parse(props).actions.find((it) => it.label === label);
-      const running = phone.process.alive;
-      phone.taps.push({ id: randomUUID(), target, source, at: Date.now() });
+      phone.taps.push({ id: randomUUID(), target, source, at: phone.now() });
       const sent = () => phone.requests.slice(asked).some((it) => /^200 .* \/entries\/batch/.test(it));
       const [asked, before] = [phone.requests.length, props];
-      if (running) phone.process.send('ExpoWidgets', build.constant('activityTapped'), { source, target });
+      if (phone.process.alive) phone.process.send('ExpoWidgets', build.constant('activityTapped'), { source, target });
       else phone.launch();
       const drawn = () => phone.taps.length === 0 && live().get(source)?.props !== before;
       await phone.until(() => drawn() && (phone.online ? sent() && !phone.unsent : phone.unsent), 'the tap');
-      phone.kill();
+      if (phone.appState === 'background') phone.kill();
     },
     receivePush() {
       const { aps, ...data } = apns.to(phone.pushToken, 'background').at(-1).payload;

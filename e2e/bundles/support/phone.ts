@@ -76,6 +76,7 @@ export async function lockedPhone(t, build, member, fakesOf) {
     keychain: new Map([['session-tokens', { value: JSON.stringify({ sessionToken, refreshToken }) }]]),
     stored: new Map([['me', JSON.stringify(await ok(member.get('/me')))]]),
     pushToken: randomBytes(32).toString('hex'),
+    now: member.server.clock.now,
     online: true,
     appState: 'background',
     /** What the app has registered with expo-task-manager, by kind. */
@@ -125,11 +126,6 @@ export async function lockedPhone(t, build, member, fakesOf) {
         const body = { data, error: null, executionInfo: { eventId, taskName } };
         process.modules().ExpoTaskManager.emit('TaskManager.executeTask', process.own(body));
       });
-    },
-
-    setAppState(state) {
-      phone.appState = state;
-      phone.process.emit('appStateDidChange', { app_state: state });
     },
   };
   t.after(() => {

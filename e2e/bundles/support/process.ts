@@ -8,6 +8,15 @@ const REMOVE_BUILT_INS = Object.values(HERMES_LACKS)
   .map((path) => `delete globalThis.${path.replaceAll('.', '?.')};`)
   .join('');
 
+const SET_CLOCK = `(now) => {
+  globalThis.Date = class extends Date {
+    constructor(...args) {
+      super(...(args.length > 0 ? args : [now()]));
+    }
+    static now = now;
+  };
+}`;
+
 /** Runs a release bundle from its first line, with no screen, until it is killed. Then nothing of it runs again. */
 export function startProcess(phone, fakesOf) {
   const callable = new Map();
@@ -75,6 +84,7 @@ export function startProcess(phone, fakesOf) {
     btoa,
   });
   runInContext(`${REMOVE_BUILT_INS} delete globalThis.WebAssembly;`, context);
+  runInContext(SET_CLOCK, context)(phone.now);
   try {
     phone.bundle.runInContext(context);
   } catch (error) {

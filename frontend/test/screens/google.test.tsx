@@ -55,6 +55,12 @@ if (Platform.OS === 'ios') {
     expect(await askGoogle(google)).toBe('the-token');
     expect(query).toMatchObject({ client_id: 'web', response_type: 'id_token', redirect_uri: `${serverUrl}/oauth` });
   });
+
+  test('Android also takes the answer from the page that leads back from the browser', async () => {
+    const query = browserAnswers('?id_token=the-token');
+    expect(await askGoogle(google)).toBe('the-token');
+    expect(query.state).toMatch(/^android\./);
+  });
 }
 
 test('closing the browser is no error', async () => {

@@ -24,7 +24,7 @@ export const notifications = {
   useLastNotificationResponse: () => system.response,
   clearLastNotificationResponse: () => (system.response = null),
   addPushTokenListener() {},
-  registerTaskAsync() {},
+  async registerTaskAsync() {},
   setNotificationHandler() {},
   setNotificationChannelAsync() {},
 };
