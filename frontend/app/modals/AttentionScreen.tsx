@@ -1,34 +1,31 @@
-import { MINUTE, toMs } from '@baby-log/domain/time';
-import { combine } from '@baby-log/domain/timers';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, EmptyState, Screen, Section, Text } from '../../src/components/index.ts';
-import { formatMoment } from '../../src/format/index.ts';
-import { useLogQuery, useNow } from '../../src/log/index.ts';
+import { useLog, useLogQuery } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
 import { AttentionCard } from '../../src/timeline/attention/AttentionCard.tsx';
 import { ConflictChoices } from '../../src/timeline/attention/ConflictChoices.tsx';
-import { countAttention } from '../../src/timeline/attention/count.ts';
+import { readAttention } from '../../src/timeline/attention/readAttention.ts';
 import { RefusalNotice } from '../../src/timeline/attention/RefusalNotice.tsx';
-import { TimeNotice } from '../../src/timeline/attention/TimeNotice.tsx';
+import { TimesToCheck } from '../../src/timeline/attention/TimesToCheck.tsx';
 
 /** A refused import can hold thousands of entries. */
 const MOST_SHOWN = 30;
 
 export function AttentionScreen({ navigation }: ScreenPropsOf<'Attention'>): ReactElement {
   const { t } = useTranslation('timeline');
-  const attention = useLogQuery((read) => read.attention(), []);
-  const { conflicts = [], refusals = [], contradictory = [] } = attention ?? {};
+  const { store } = useLog();
+  const attention = useLogQuery(() => readAttention(store), []);
+  const { conflicts = [], refusals = [], contradictory = [], mistimed = [] } = attention ?? {};
   const disputed = [...new Map(conflicts.map(({ entry }) => [entry.id, entry])).values()];
-  const now = useNow(MINUTE);
-  const hidden = [disputed, refusals, contradictory].reduce(
+  const hidden = [disputed, refusals, contradictory, mistimed].reduce(
     (sum, all) => sum + Math.max(0, all.length - MOST_SHOWN),
     0,
   );
   return (
     <Screen testID="attention-screen" title={t('attention.title')}>
-      {attention && countAttention(attention) === 0 && (
+      {attention?.count === 0 && (
         <EmptyState
           testID="attention-clear"
           icon={CircleCheck}
@@ -52,18 +49,8 @@ export function AttentionScreen({ navigation }: ScreenPropsOf<'Attention'>): Rea
           ))}
         </Section>
       )}
-      {contradictory.length > 0 && (
-        <Section title={t('attention.times')}>
-          {contradictory.slice(0, MOST_SHOWN).map(({ id, rows }) => {
-            const entry = combine(rows);
-            const [start = '', end = ''] = [entry.startAt, entry.endAt!].map((time) => formatMoment(toMs(time), now));
-            return (
-              <AttentionCard key={id} entry={entry}>
-                <TimeNotice eventId={id} message={t('attention.contradictory', { start, end })} />
-              </AttentionCard>
-            );
-          })}
-        </Section>
+      {contradictory.length + mistimed.length > 0 && (
+        <TimesToCheck contradictory={contradictory.slice(0, MOST_SHOWN)} mistimed={mistimed.slice(0, MOST_SHOWN)} />
       )}
       {refusals.length > 0 && (
         <Section title={t('attention.refusals')}>

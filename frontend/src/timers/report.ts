@@ -1,9 +1,17 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
+import { t } from 'i18next';
 import { toast, toastError } from '../components/index.ts';
 import { EntryError } from '../log/index.ts';
+import { isDiskFull } from '../store/database.ts';
+
+function sayWhy(error: unknown): void {
+  if (error instanceof EntryError) toast(error.message);
+  else if (isDiskFull(error)) toast(t('sync:trouble.phoneFull'));
+  else toastError(error);
+}
 
 /** Runs what a tap asks for, with a haptic, and says so if it could not be saved. */
 export function onTap(work: () => Promise<unknown>): void {
-  work().catch((error: unknown) => (error instanceof EntryError ? toast(error.message) : toastError(error)));
+  work().catch(sayWhy);
   impactAsync(ImpactFeedbackStyle.Medium).catch((error: unknown) => console.warn(String(error)));
 }

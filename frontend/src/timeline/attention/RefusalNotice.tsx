@@ -4,11 +4,12 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button, confirm, Text } from '../../components/index.ts';
 import { useChildNames } from '../../entry/useChildNames.ts';
+import { limitText } from '../../i18n/limitText.ts';
 import { useLog, type Refusal } from '../../log/index.ts';
 import { space } from '../../theme/index.ts';
 import { onTap } from '../../timers/report.ts';
 
-const EXPLAINED = ['trial_ended', 'future_time', 'not_found'] as const;
+const EXPLAINED = ['trial_ended', 'future_time', 'not_found', 'not_stored', 'too_large'] as const;
 
 /** Why the server would not take an entry, and what can be done about it. */
 export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal }): ReactElement {
@@ -35,7 +36,7 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
   return (
     <View testID="refusal" style={styles.notice}>
       <Text variant="detail" color="error">
-        {t(`attention.reason.${reason}`, { message: error.message })}
+        {limitText(error) ?? t(`attention.reason.${reason}`, { message: error.message })}
       </Text>
       <View style={styles.buttons}>
         {reason === 'trial_ended' ? (
