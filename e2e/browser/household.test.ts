@@ -59,6 +59,7 @@ test('an owner who leaves passes the household on', async (t) => {
   const phone = await app.open(mum, { path: '/app/household' });
   await phone.tap('household-leave');
   await phone.sees('Dad becomes the owner.');
+  await phone.fill('confirm-word', 'leave');
   await phone.tap('confirm-ok');
   await phone.id('household-setup-screen').waitFor();
   assert.equal((await ok(dad.get('/me'))).household.ownerId, dad.id);

@@ -54,7 +54,7 @@ test('a 401 gets one refresh and one more try', async (t) => {
   const phone = await app.open((await app.family()).mum, { path: '/app/household' });
   const calls: string[] = [];
   phone.page.on('request', (request) => calls.push(...(request.url().match(/\/(invites|auth\/refresh)$/g) ?? [])));
-  await phone.page.route('/invites', (route) => route.fulfill({ status: 401 }));
+  await phone.page.route('/invites', (route) => route.fulfill({ status: 401, headers: { 'x-server-time': '1' } }));
   await phone.tap('invite-create');
   await phone.id('request-error').waitFor();
   assert.deepEqual(calls, ['/invites', '/auth/refresh', '/invites']);
@@ -91,6 +91,7 @@ test('signing out warns of unsynced entries, then clears the phone', async (t) =
   await phone.tap('tab-settings');
   await phone.tap('sign-out');
   await phone.sees('1 entry has not synced yet');
+  await phone.fill('confirm-word', 'delete');
   const signOutLost = phone.page.waitForEvent('requestfailed', (request) => request.url().endsWith('/auth/logout'));
   await Promise.all([signOutLost, phone.tap('confirm-ok')]);
   await phone.id('sign-in-screen').waitFor();

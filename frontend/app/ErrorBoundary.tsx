@@ -1,19 +1,13 @@
-import { Component, type ReactNode } from 'react';
-import { Failure } from '../src/components/Failure.tsx';
-import { i18n } from '../src/i18n/index.ts';
+import type { ReactElement, ReactNode } from 'react';
+import { ErrorBoundary as Boundary, type FallbackProps } from 'react-error-boundary';
+import { useTranslation } from 'react-i18next';
+import { Rescue } from '../src/recovery/Rescue.tsx';
 
-export class ErrorBoundary extends Component<{ children: ReactNode }, { failed: boolean }> {
-  override state = { failed: false };
+function Crashed({ resetErrorBoundary }: FallbackProps): ReactElement {
+  const { t } = useTranslation('account');
+  return <Rescue title={t('failure.crash')} message={t('failure.crashHelp')} retry={() => resetErrorBoundary()} />;
+}
 
-  static getDerivedStateFromError(): { failed: boolean } {
-    return { failed: true };
-  }
-
-  override render(): ReactNode {
-    if (!this.state.failed) return this.props.children;
-    const retry = (): void => this.setState({ failed: false });
-    return (
-      <Failure title={i18n.t('account:failure.crash')} message={i18n.t('account:failure.crashHelp')} retry={retry} />
-    );
-  }
+export function ErrorBoundary({ children }: { children: ReactNode }): ReactElement {
+  return <Boundary FallbackComponent={Crashed}>{children}</Boundary>;
 }

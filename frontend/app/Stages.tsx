@@ -2,14 +2,16 @@ import type { Me } from '@baby-log/domain/wire';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { Failure } from '../src/components/Failure.tsx';
 import { Loading } from '../src/components/index.ts';
 import { selectedChild } from '../src/household/children.ts';
 import { useDepartureNotice } from '../src/household/useDepartureNotice.ts';
 import { pendingInvite } from '../src/household/pendingInvite.ts';
 import { LogProvider } from '../src/log/index.ts';
 import { Navigator, Stack } from '../src/navigation/Navigator.tsx';
+import { postponedIn, useKeptLog } from '../src/recovery/keptLogs.ts';
+import { Rescue } from '../src/recovery/Rescue.tsx';
 import { MeContext } from '../src/session/hooks.ts';
+import { leftBehind } from '../src/session/leftBehind.ts';
 import { useSession } from '../src/session/useSession.ts';
 import { useSignal } from '../src/signal.ts';
 import { CreateHouseholdScreen } from './auth/CreateHouseholdScreen.tsx';
@@ -17,6 +19,8 @@ import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
 import { FirstChildScreen } from './auth/FirstChildScreen.tsx';
 import { HouseholdSetupScreen } from './auth/HouseholdSetupScreen.tsx';
 import { JoinScreen } from './auth/JoinScreen.tsx';
+import { KeptLogScreen } from './auth/KeptLogScreen.tsx';
+import { LeftBehindScreen } from './auth/LeftBehindScreen.tsx';
 import { SignInScreen } from './auth/SignInScreen.tsx';
 import { DeleteAccountScreen } from './modals/DeleteAccountScreen.tsx';
 import { OpenLog } from './OpenLog.tsx';
@@ -24,11 +28,30 @@ import { OpenLog } from './OpenLog.tsx';
 function SignedIn({ me }: { me: Me }): ReactElement {
   const { t } = useTranslation('account');
   const invite = useSignal(pendingInvite);
-  useDepartureNotice(me.household?.name);
+  const left = useSignal(leftBehind);
+  const kept = useKeptLog(me);
+  const postponed = useSignal(postponedIn) === (me.household?.id ?? '');
+  const hasLeftBehind = left?.userId === me.user.id;
+  useDepartureNotice(me.household?.name, Boolean(invite || kept) || hasLeftBehind);
+  if (hasLeftBehind) {
+    return (
+      <Navigator key="left">
+        <Stack.Screen name="LeftBehind">{() => <LeftBehindScreen left={left} />}</Stack.Screen>
+      </Navigator>
+    );
+  }
   if (invite) {
     return (
       <Navigator key={invite.code}>
         <Stack.Screen name="Join">{() => <JoinScreen code={invite.code} />}</Stack.Screen>
+      </Navigator>
+    );
+  }
+  if (kept && !postponed) {
+    return (
+      <Navigator key={kept.file}>
+        <Stack.Screen name="KeptLog">{() => <KeptLogScreen kept={kept} />}</Stack.Screen>
+        <Stack.Screen name="EnterCode" component={EnterCodeScreen} />
       </Navigator>
     );
   }
@@ -56,7 +79,7 @@ function SignedIn({ me }: { me: Me }): ReactElement {
       userId={me.user.id}
       householdId={me.household.id}
       fallback={<Loading />}
-      renderFailure={(retry) => <Failure title={t('failure.log')} message={help} retry={retry} />}
+      renderFailure={(retry) => <Rescue title={t('failure.log')} message={help} retry={retry} />}
     >
       <OpenLog />
     </LogProvider>

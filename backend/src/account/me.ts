@@ -1,3 +1,4 @@
+import { hash } from 'node:crypto';
 import type { Me } from '@baby-log/domain/wire';
 import type { Caller } from '../auth/sessions.ts';
 import { unauthorized } from '../errors.ts';
@@ -9,7 +10,12 @@ import { settingsOf, toUser } from './users.ts';
 
 export async function readMe({ db, clock, canSell }: Context, { userId, householdId }: Caller): Promise<Me> {
   const user = await db.selectFrom('users').selectAll().where('id', '=', userId).executeTakeFirstOrThrow(unauthorized);
-  const own = { user: toUser(user), ...settingsOf(user), canSell };
+  const own = {
+    user: toUser(user),
+    person: hash('sha256', user.authSubject, 'base64url'),
+    ...settingsOf(user),
+    canSell,
+  };
   const household = householdId && (await findHousehold(db, householdId));
   if (!household) return { ...own, household: null, members: [], formerMembers: [], children: [] };
   return {

@@ -102,7 +102,7 @@ const selectCaller = prepared((db, bind: Bind<string>) =>
     .leftJoin('memberships', 'memberships.userId', 'sessions.userId')
     .leftJoin('households', 'households.id', 'memberships.householdId')
     .leftJoin('rosters', 'rosters.householdId', 'memberships.householdId')
-    .select(['sessions.userId', 'secret', 'memberships.householdId', 'mark', 'unlockedAt', 'trialStartAt'])
+    .select(['sessions.userId', 'secret', 'memberships.householdId', 'mark', 'unlockedAt'])
     .where(
       'sessions.id',
       '=',

@@ -1,5 +1,3 @@
-import { toIso } from '@baby-log/domain/time';
-import { trialReminderAt } from '@baby-log/domain/trial';
 import { eraseUser, restoreUser } from '../account/restore.ts';
 import type { Tx } from '../core.ts';
 import type { HouseholdRow } from '../db/schema.ts';
@@ -69,18 +67,10 @@ async function absorbHistory(tx: Tx, id: string, held: Partial<History>): Promis
 }
 
 /** One purchase unlocks one household, so one that has been used again since the restore stays where it is. */
-async function restoreUnlock(tx: Tx, household: HouseholdRow, { purchase, household: held }: Roster): Promise<void> {
+async function restoreUnlock(tx: Tx, household: HouseholdRow, { purchase }: Roster): Promise<void> {
   const { db } = tx;
   const { id } = household;
-  const { unlockedAt, trialStartAt } = held;
-  if (household.unlockedAt !== null) return;
-  if (household.trialStartAt === null && trialStartAt !== null) {
-    await db.updateTable('households').set({ trialStartAt }).where('id', '=', id).execute();
-    const dueAt = trialReminderAt(toIso(trialStartAt));
-    if (dueAt > tx.now) await db.insertInto('trialReminders').values({ householdId: id, dueAt }).execute();
-    announceHousehold(tx, 'household.changed', { ...household, trialStartAt });
-  }
-  if (!purchase) return;
+  if (household.unlockedAt !== null || !purchase) return;
   const recorded = await db
     .insertInto('purchases')
     .values({ ...purchase, buyerId: db.selectFrom('users').select('id').where('id', '=', purchase.buyerId) })
@@ -88,7 +78,7 @@ async function restoreUnlock(tx: Tx, household: HouseholdRow, { purchase, househ
     .returning('householdId')
     .executeTakeFirst();
   if (!recorded) return;
-  await db.updateTable('households').set({ unlockedAt }).where('id', '=', id).execute();
+  await db.updateTable('households').set({ unlockedAt: purchase.at }).where('id', '=', id).execute();
   await db.deleteFrom('trialReminders').where('householdId', '=', id).execute();
   announceHousehold(tx, 'household.unlocked', (await findHousehold(db, id))!);
 }

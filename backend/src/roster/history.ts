@@ -35,8 +35,8 @@ export async function saveHistory(db: Db, householdId: string, history: History)
 }
 
 /** Names a roster: it changes with anything in it that a restore could lose. */
-export function rosterMark(hash: string | null, household: Pick<HouseholdRow, 'unlockedAt' | 'trialStartAt'>): string {
-  return [hash, household.unlockedAt, household.trialStartAt].join('.');
+export function rosterMark(hash: string | null, household: Pick<HouseholdRow, 'unlockedAt'>): string {
+  return [hash, household.unlockedAt].join('.');
 }
 
 /** Everyone who is or was a member, deleted accounts included. */

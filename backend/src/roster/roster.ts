@@ -5,7 +5,7 @@ import type { History } from './moves.ts';
 
 /** All that it takes to rebuild a household but its entries and photos. Phones hold it sealed. */
 export interface Roster {
-  household: Pick<HouseholdRow, 'id' | 'name' | 'ownerId' | 'timeZone' | 'unlockedAt' | 'trialStartAt'>;
+  household: Pick<HouseholdRow, 'id' | 'name' | 'ownerId' | 'timeZone'>;
   history: History;
   /** Those named by the history, apart from `deletedUserIds`. */
   people: Person[];
@@ -21,12 +21,12 @@ export interface Farewell {
 }
 
 export async function readRoster(db: Db, household: HouseholdRow, history: History): Promise<Roster> {
-  const { id, name, ownerId, timeZone, unlockedAt, trialStartAt } = household;
+  const { id, name, ownerId, timeZone } = household;
   const userIds = [...new Set(history.moves.map(({ userId }) => userId))];
   const users = await db.selectFrom('users').selectAll().where('id', 'in', userIds).execute();
   const deleted = await db.selectFrom('deletedUsers').select('id').where('id', 'in', userIds).execute();
   return {
-    household: { id, name, ownerId, timeZone, unlockedAt, trialStartAt },
+    household: { id, name, ownerId, timeZone },
     history,
     people: users.map(personOf),
     deletedUserIds: deleted.map((user) => user.id),

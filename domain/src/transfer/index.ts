@@ -1,3 +1,4 @@
+export { nameKey } from './cells/words.ts';
 export * from './export/backup.ts';
 export * from './export/csv.ts';
 export * from './export/log.ts';

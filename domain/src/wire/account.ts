@@ -60,6 +60,8 @@ export type Settings = z.infer<typeof settingsSchema>;
 
 export const meSchema = z.object({
   user: userSchema,
+  /** Stands for whoever signs in with this Google account, and is the same on any database. */
+  person: z.string().optional(),
   settings: settingsSchema,
   /** Rises with each change to the settings. */
   settingsAt: z.number().optional(),

@@ -6,6 +6,7 @@ import { View } from 'react-native';
 import { Card, IconBubble, Screen, Text } from '../../src/components/index.ts';
 import { AccountRows } from '../../src/household/AccountRows.tsx';
 import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
+import { KeptLogBanner } from '../../src/recovery/KeptLogBanner.tsx';
 import { useMe } from '../../src/session/index.ts';
 import { makeStyles } from '../../src/theme/index.ts';
 
@@ -24,6 +25,7 @@ export function HouseholdSetupScreen({ navigation }: ScreenPropsOf<'HouseholdSet
       title={t('setup.title', { name: user.displayName })}
       subtitle={t('setup.subtitle')}
     >
+      <KeptLogBanner />
       <View style={styles.ways}>
         {WAYS.map(({ key, route, icon }) => (
           <Card

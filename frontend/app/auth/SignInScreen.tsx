@@ -4,8 +4,10 @@ import { useTranslation } from 'react-i18next';
 import { useServerConfig } from '../../src/api/useServerConfig.ts';
 import { Banner, Button, Screen, Text } from '../../src/components/index.ts';
 import { pendingInvite } from '../../src/household/pendingInvite.ts';
+import { limitText } from '../../src/i18n/limitText.ts';
 import { storedMe } from '../../src/session/me.ts';
 import { DemoSignIn, GoogleSignIn, SignInError } from '../../src/session/SignInControls.tsx';
+import { sessionRefusal } from '../../src/session/tokens.ts';
 import { Welcome } from '../../src/session/Welcome.tsx';
 import { useSignal } from '../../src/signal.ts';
 
@@ -31,6 +33,7 @@ export function SignInScreen(): ReactElement {
   const { t } = useTranslation('account');
   const invite = useSignal(pendingInvite);
   const expired = useSignal(storedMe) !== null;
+  const why = [limitText(useSignal(sessionRefusal)), t('signIn.expiredHelp')].join(' ').trim();
   return (
     <Screen testID="sign-in-screen" footer={<Controls />}>
       {invite && (
@@ -41,7 +44,7 @@ export function SignInScreen(): ReactElement {
           testID="sign-in-invited"
         />
       )}
-      {expired && <Banner title={t('signIn.expired')} message={t('signIn.expiredHelp')} testID="sign-in-expired" />}
+      {expired && <Banner title={t('signIn.expired')} message={why} testID="sign-in-expired" />}
       <Welcome />
       <Text variant="detail" center>
         {t('signIn.privacy')}

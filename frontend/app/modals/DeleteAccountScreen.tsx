@@ -1,9 +1,10 @@
-import { useMutation } from '@tanstack/react-query';
+import { SECOND } from '@baby-log/domain/time';
+import { useMutation, useQuery } from '@tanstack/react-query';
 import Download from 'lucide-react-native/icons/download';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, ErrorBanner, Screen, Text, TextField, toast } from '../../src/components/index.ts';
-import { depart, heirNotice } from '../../src/household/departure.ts';
+import { Banner, Button, Card, ErrorBanner, Screen, Text, TextField, toast } from '../../src/components/index.ts';
+import { depart, heirNotice, lossWarning } from '../../src/household/departure.ts';
 import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
 import { deleteAccount } from '../../src/session/account.ts';
 import { useMe } from '../../src/session/index.ts';
@@ -14,10 +15,11 @@ export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount
   const [typed, setTyped] = useState('');
   const word = t('deletion.word');
   const heir = heirNotice(me);
+  const loss = useQuery({ queryKey: ['loss'], queryFn: () => lossWarning(me), gcTime: 0, refetchInterval: 2 * SECOND });
 
   const { error, isPending, mutate } = useMutation({
     async mutationFn() {
-      if (await depart(me, (deleteHousehold) => deleteAccount(me.user.id, deleteHousehold))) toast(t('deletion.done'));
+      if (await depart(me, (deleteHousehold) => deleteAccount(me, deleteHousehold))) toast(t('deletion.done'));
     },
   });
 
@@ -27,7 +29,7 @@ export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount
       <Button
         variant="dangerSolid"
         label={t('deletion.submit')}
-        disabled={typed.trim().toUpperCase() !== word}
+        disabled={loss.isPending || typed.trim().toUpperCase() !== word}
         loading={isPending}
         onPress={() => mutate()}
         testID="delete-submit"
@@ -36,6 +38,7 @@ export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount
   );
   return (
     <Screen testID="delete-account-screen" title={t('deletion.title')} footer={footer}>
+      {loss.data ? <Banner tone="warning" message={loss.data} testID="delete-unsynced" /> : null}
       <Card>
         <Text variant="cardTitle" color="error">
           {t('deletion.heading')}

@@ -8,9 +8,11 @@ import { Row, RowGroup, Screen, Text } from '../../src/components/index.ts';
 import { AccountRows } from '../../src/household/AccountRows.tsx';
 import { ChildRows } from '../../src/household/ChildRows.tsx';
 import { UnitRows } from '../../src/household/UnitRows.tsx';
+import { KeptLogBanner } from '../../src/recovery/KeptLogBanner.tsx';
 import { useHousehold, useMe } from '../../src/session/index.ts';
 import { StatsSettings } from '../../src/stats/StatsSettings.tsx';
 import { NotificationSettings } from '../../src/surfaces/NotificationSettings';
+import { SyncRow } from '../../src/syncStatus/SyncRow.tsx';
 import { space } from '../../src/theme/index.ts';
 import { TransferRows } from '../../src/transfer/TransferRows.tsx';
 
@@ -21,6 +23,7 @@ export function SettingsScreen(): ReactElement {
   const household = useHousehold();
   return (
     <Screen testID="settings-screen" title={t('settings.title')} gap={space.gutter}>
+      <KeptLogBanner />
       <RowGroup title={t('household.title')}>
         <Row
           icon={HouseHeart}
@@ -31,6 +34,7 @@ export function SettingsScreen(): ReactElement {
         />
         <ChildRows />
       </RowGroup>
+      <SyncRow />
       <PlanCard />
       <UnitRows />
       <NotificationSettings />

@@ -1,5 +1,12 @@
 import { SECOND } from '@baby-log/domain/time';
-import { FAREWELL_HEADER, ROSTER_HEADER, rosterAnswerSchema } from '@baby-log/domain/wire';
+import {
+  FAREWELL_HEADER,
+  meSchema,
+  ROSTER_HEADER,
+  rosterAnswerSchema,
+  type RosterAnswer,
+  type RosterRequest,
+} from '@baby-log/domain/wire';
 import { isAxiosError, type AxiosRequestConfig, type InternalAxiosRequestConfig } from 'axios';
 import type { z } from 'zod';
 import { heldRostersSchema, RosterKeeper } from '../session/rosterKeeper.ts';
@@ -34,9 +41,23 @@ export function ask<T>(schema: z.ZodType<T>, request: AxiosRequestConfig): Promi
   return checked(schema, api.request(request));
 }
 
+/** Gives undefined if the server is too old to have the route. */
+function unlessUnknownRoute(error: unknown): undefined {
+  if (apiErrorOf(error)?.code !== 'not_found') throw error;
+}
+
+async function exchange(data: RosterRequest): Promise<RosterAnswer> {
+  const answer = await ask(rosterAnswerSchema, { method: 'post', url: ROSTER_URL, data }).catch(unlessUnknownRoute);
+  if (answer) return answer;
+  const { household } = await ask(meSchema, { url: '/me' });
+  return household?.id === data.householdId
+    ? { standing: 'member', roster: data.roster ?? '', mark: '' }
+    : { standing: 'unknown' };
+}
+
 export const rosters = new RosterKeeper(storedSignal('rosters', heldRostersSchema), {
-  exchange: (data) => ask(rosterAnswerSchema, { method: 'post', url: ROSTER_URL, data }),
-  bidFarewell: (farewells) => publicApi.post('/farewells', { farewells }),
+  exchange,
+  bidFarewell: (farewells) => publicApi.post('/farewells', { farewells }).catch(unlessUnknownRoute),
 });
 
 api.interceptors.request.use(async (request: Request) => {

@@ -8,15 +8,13 @@ import Share2 from 'lucide-react-native/icons/share-2';
 import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, Share, View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { Button, Card, ErrorBanner, IconBubble, Text, toast, toastError } from '../components/index.ts';
 import { formatDate, formatTime } from '../format/index.ts';
 import { useHousehold } from '../session/index.ts';
 import { makeStyles } from '../theme/index.ts';
 import { createInvite } from './requests.ts';
-
-/** Many desktop browsers have no share sheet. */
-const canShare = Platform.OS !== 'web' || 'share' in navigator;
+import { canShare, shareText } from './share.ts';
 
 function InviteCode({ invite: { code, url, expiresAt } }: { invite: Invite }): ReactElement {
   const { t } = useTranslation('account');
@@ -25,11 +23,7 @@ function InviteCode({ invite: { code, url, expiresAt } }: { invite: Invite }): R
   const expiry = toMs(expiresAt);
 
   const copy = (): Promise<void> => Clipboard.setStringAsync(url).then(() => toast(t('invite.copied')), toastError);
-  const share = (): Promise<unknown> =>
-    Share.share({ message: t('invite.message', { household: household.name, url, code }) }).catch((error: Error) => {
-      // A browser reports closing the share sheet as a failure.
-      if (error.name !== 'AbortError') toastError(error);
-    });
+  const share = (): Promise<unknown> => shareText(t('invite.message', { household: household.name, url, code }));
 
   return (
     <>

@@ -6,12 +6,13 @@ import {
   type ChildInput,
   type Invite,
   type InvitePreview,
+  type Me,
 } from '@baby-log/domain/wire';
 import type { UseQueryOptions } from '@tanstack/react-query';
 import { api, ask } from '../api/client.ts';
 import { apiErrorOf, statusOf, warnUnlessOffline } from '../api/errors.ts';
 import { phoneTimeZone } from '../phoneTimeZone.ts';
-import { refreshMe } from '../session/me.ts';
+import { partFrom, refreshMe } from '../session/me.ts';
 import { count } from '../stats/count.ts';
 
 export async function createHousehold(name: string): Promise<void> {
@@ -69,8 +70,14 @@ export async function redeemInvite(code: string): Promise<void> {
   count('invite.accepted');
 }
 
-/** With one's own id this is Leave, which the server refuses with 409 if it would delete the household. */
-export async function removeMember(userId: string, deleteHousehold = false): Promise<void> {
-  await api.delete(`/members/${userId}`, { params: deleteHousehold ? { deleteHousehold } : {} });
+export async function removeMember(userId: string): Promise<void> {
+  await api.delete(`/members/${userId}`);
   await refreshMe();
+}
+
+/** The server answers 409 if this would delete the household, unless `deleteHousehold` allows it. */
+export async function leaveHousehold({ user, household }: Me, deleteHousehold: boolean): Promise<void> {
+  await api.delete(`/members/${user.id}`, { params: deleteHousehold ? { deleteHousehold } : {} });
+  if (household) await partFrom(household.id, 'removed');
+  refreshMe().catch(warnUnlessOffline);
 }

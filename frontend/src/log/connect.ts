@@ -5,19 +5,15 @@ import {
   type SQLiteStatement,
 } from 'expo-sqlite';
 import type { Sql, SqlValue } from '../store/database.ts';
+import { scrub } from '../store/erase.ts';
 import { tune } from './tuning';
 
 export interface OpenDatabase extends Sql {
   close(): Promise<void>;
 }
 
-/** A file for each user, so that someone else signing in never costs the first their unsent entries. */
-function fileName(userId: string): string {
-  return `log-${userId}.db`;
-}
-
-export async function connect(userId: string): Promise<OpenDatabase> {
-  const db = await openDatabaseAsync(fileName(userId));
+export async function connect(file: string): Promise<OpenDatabase> {
+  const db = await openDatabaseAsync(file);
   const tuning = tune(db);
   await db.execAsync(`${tuning.pragmas} PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY;`);
 
@@ -53,6 +49,12 @@ export async function connect(userId: string): Promise<OpenDatabase> {
   };
 }
 
-export function deleteDatabase(userId: string): Promise<void> {
-  return deleteDatabaseAsync(fileName(userId));
+/** Leaves none of the file's text on the phone. */
+export async function eraseDatabase(file: string): Promise<void> {
+  // Opening also makes a file that does not exist, which could not be deleted.
+  const database = await connect(file);
+  // One that is too damaged to be emptied is deleted all the same.
+  await Promise.allSettled([scrub(database)]);
+  await database.close();
+  await deleteDatabaseAsync(file);
 }

@@ -15,6 +15,8 @@ export type Routes = {
   CreateHousehold: undefined;
   EnterCode: undefined;
   Join: undefined;
+  KeptLog: undefined;
+  LeftBehind: undefined;
   FirstChild: undefined;
   StatsNotice: undefined;
   NotificationPermission: undefined;

@@ -1,11 +1,14 @@
 import { SECOND } from '@baby-log/domain/time';
-import { authAnswerSchema } from '@baby-log/domain/wire';
+import { authAnswerSchema, type Me } from '@baby-log/domain/wire';
 import { api, askPublic, rosters } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
-import { eraseLog } from '../log/index.ts';
+import { closeLog, eraseDoomedLogs } from '../log/files.ts';
+import { doom, filesOf } from '../log/shelf.ts';
 import { count } from '../stats/count.ts';
+import { setLogAside, takeLogBack } from './belonging.ts';
 import { runCleanUp } from './cleanUp.ts';
-import { cachedMe, forgetMe, refreshMe } from './me.ts';
+import { leftBehind } from './leftBehind.ts';
+import { cachedMe, forgetMe, refreshMe, storedMe } from './me.ts';
 import { queueSignOut, sendSignOuts } from './signOuts.ts';
 import { accountDeleted, saveTokens, sessionToken, tokens } from './tokens.ts';
 
@@ -18,21 +21,26 @@ export async function signIn(proof: { idToken: string } | { name: string }): Pro
   const previous = await cachedMe();
   if (previous && previous.user.id !== data.user.id) {
     await runCleanUp();
+    await setLogAside(previous);
     await forgetMe();
   }
+  const kept = !(await cachedMe())?.household && (await takeLogBack(data.user.id));
+  if (kept) await storedMe.save(kept.me);
   await saveTokens(data);
   await refreshMe();
   count('setup.signed_in');
 }
 
-async function clearPhone(userId: string): Promise<void> {
+async function clearPhone(me: Me): Promise<void> {
   // Token and account go first, so that no screen or background task opens the log again.
-  await Promise.all([tokens.save(null), forgetMe(), rosters.hold()]);
-  await eraseLog(userId);
+  await Promise.all([tokens.save(null), forgetMe(), leftBehind.save(null), filesOf(me).then(doom)]);
+  await closeLog();
+  await eraseDoomedLogs();
+  await rosters.hold();
 }
 
 /** Works offline too. Erases this phone's copy of the log, unsent entries included. */
-export async function signOut(userId: string): Promise<void> {
+export async function signOut(me: Me): Promise<void> {
   await new Promise((resolve) => {
     const timer = setTimeout(resolve, SIGN_OUT_TIMEOUT_MS);
     void runCleanUp()
@@ -41,20 +49,20 @@ export async function signOut(userId: string): Promise<void> {
   });
   const token = await sessionToken();
   if (token) await queueSignOut(token);
-  await clearPhone(userId);
+  await clearPhone(me);
   sendSignOuts().catch(warnUnlessOffline);
 }
 
 /** The server answers 409 if this would delete the household, unless `deleteHousehold` allows it. */
-export async function deleteAccount(userId: string, deleteHousehold: boolean): Promise<void> {
+export async function deleteAccount(me: Me, deleteHousehold: boolean): Promise<void> {
   await api.delete('/account', { params: deleteHousehold ? { deleteHousehold } : {} });
-  await clearPhone(userId);
+  await clearPhone(me);
   await runCleanUp();
 }
 
 accountDeleted.subscribe(() => {
   cachedMe()
-    .then((me) => (me ? clearPhone(me.user.id) : undefined))
+    .then((me) => (me ? clearPhone(me) : undefined))
     .then(runCleanUp)
     .catch(warnUnlessOffline);
 });

@@ -1,8 +1,11 @@
-import { meSchema, patchSettings, type Me, type SettingsPatch } from '@baby-log/domain/wire';
+import { meSchema, patchSettings, type Me, type SettingsPatch, type Standing } from '@baby-log/domain/wire';
 import { QueryObserver, replaceEqualDeep } from '@tanstack/react-query';
-import { ask } from '../api/client.ts';
-import { warnUnlessOffline } from '../api/errors.ts';
+import { ask, rosters } from '../api/client.ts';
+import { NotReached, warnUnlessOffline } from '../api/errors.ts';
 import { queryClient } from '../api/queryClient.ts';
+import { inTurn } from '../inTurn.ts';
+import { closeLog, eraseDoomedLogs } from '../log/files.ts';
+import { giveUpLog, setLogAside, takeLogBack } from './belonging.ts';
 import { storedSignal } from './storedSignal.ts';
 import { unsentSettings, uploadSettings } from './unsentSettings.ts';
 
@@ -13,13 +16,55 @@ export function cachedMe(): Promise<Me | null> {
   return storedMe.load();
 }
 
-async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
+const changingHousehold = inTurn();
+
+/** Takes the account out of a household. Its log is erased after a recorded removal, and otherwise kept. */
+export function partFrom(householdId: string, standing: Exclude<Standing, 'member'>): Promise<void> {
+  return changingHousehold(async () => {
+    const me = await cachedMe();
+    if (me?.household?.id !== householdId) return;
+    await (standing === 'removed' ? giveUpLog(me) : setLogAside(me));
+    // The screens go first, so that none reads a log that has been closed.
+    if (storedMe.get()) await storedMe.save({ ...me, household: null, members: [], formerMembers: [], children: [] });
+    await closeLog();
+    await eraseDoomedLogs();
+  });
+}
+
+/** Gives back what a restore took from the server. True if the answer is then out of date. */
+async function handBack(known: Me | null, answer: Me): Promise<boolean> {
+  if (known?.user.id !== answer.user.id) return false;
+  const settingsLost = (answer.settingsAt ?? Infinity) < (known.settingsAt ?? 0);
+  if (settingsLost) await unsentSettings.save(known.settings);
+  if (!known.household || known.household.id === answer.household?.id) return settingsLost;
+  const standing = await rosters.settle(known.household.id);
+  if (standing !== 'member') await partFrom(known.household.id, standing);
+  return standing === 'member' || settingsLost;
+}
+
+async function readMe(signal: AbortSignal): Promise<Me> {
   await uploadSettings();
-  const data = await ask(meSchema, { url: '/me', signal });
-  const me = { ...data, settings: patchSettings(data.settings, unsentSettings.get()) };
-  // Parts that did not change keep their identity, so that screens do not read the log again.
-  if (!signal.aborted) await storedMe.save(replaceEqualDeep(storedMe.get(), me));
-  return me;
+  return ask(meSchema, { url: '/me', signal });
+}
+
+async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
+  let answer = await readMe(signal);
+  if (await handBack(await cachedMe(), answer)) answer = await readMe(signal);
+  const { user, household } = answer;
+  if (household && (await rosters.current())?.householdId !== household.id) {
+    await takeLogBack(user.id, household.id);
+    await rosters.settle(household.id);
+  }
+  await changingHousehold(async () => {
+    if (signal.aborted) return;
+    const known = storedMe.get();
+    // The household changed between two requests. Only `partFrom` may let go of a log.
+    if (known?.household && known.household.id !== household?.id) throw new NotReached();
+    const me = { ...answer, settings: patchSettings(answer.settings, unsentSettings.get()) };
+    // Parts that did not change keep their identity, so that screens do not read the log again.
+    await storedMe.save(replaceEqualDeep(known, me));
+  });
+  return answer;
 }
 
 /** Reads `/me` again. A read already under way is dropped, so an older answer never wins. */

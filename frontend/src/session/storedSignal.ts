@@ -1,5 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { z } from 'zod';
+import type { z } from 'zod';
 import { createSignal, type Signal } from '../signal.ts';
 
 export type KeyValueStorage = Pick<typeof AsyncStorage, 'getItem' | 'setItem' | 'removeItem'>;
@@ -17,10 +17,6 @@ function parse<T>(schema: z.ZodType<T>, text: string): T | null {
   } catch {
     return null;
   }
-}
-
-export function createStoredSignal<T>(key: string, storage?: KeyValueStorage): StoredSignal<T> {
-  return storedSignal(key, z.custom<T>(), storage);
 }
 
 /** A signal that survives a restart. A stored value that does not fit the schema reads as none. */

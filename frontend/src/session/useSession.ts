@@ -1,14 +1,21 @@
+import { SECOND } from '@baby-log/domain/time';
 import type { Me } from '@baby-log/domain/wire';
 import { useEffect, useState } from 'react';
 import { AppState } from 'react-native';
+import { rosters } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
+import { queryClient } from '../api/queryClient.ts';
 import { useOnline } from '../api/useOnline.ts';
 import { watchInviteLinks } from '../household/pendingInvite.ts';
-import { closeLog, eraseLog } from '../log/index.ts';
+import { closeLog, eraseDoomedLogs } from '../log/files.ts';
+import { shelf } from '../log/shelf.ts';
 import { useSignal } from '../signal.ts';
+import { leftBehind } from './leftBehind.ts';
 import { refreshMe, storedMe } from './me.ts';
 import { sendSignOuts } from './signOuts.ts';
 import { tokens } from './tokens.ts';
+
+const RETRY_MS = 3 * SECOND;
 
 /** Who is signed in: undefined while the phone's storage is read, which needs no network. */
 export function useSession(): Me | null | undefined {
@@ -19,9 +26,11 @@ export function useSession(): Me | null | undefined {
 
   useEffect(() => {
     const restore = (): void => {
-      void Promise.allSettled([tokens.load(), storedMe.load(), watchInviteLinks()]).then(() => setRestored(true));
+      const stored = [tokens, storedMe, shelf, leftBehind].map((signal) => signal.load());
+      void Promise.allSettled([...stored, watchInviteLinks()]).then(() => setRestored(true));
     };
     restore();
+    eraseDoomedLogs().catch(warnUnlessOffline);
     // A push can start the app before the phone's first unlock, when the keychain cannot be read yet.
     const subscription = AppState.addEventListener('change', restore);
     return () => subscription.remove();
@@ -31,6 +40,7 @@ export function useSession(): Me | null | undefined {
     if (!online) return;
     const refresh = (): void => {
       sendSignOuts().catch(warnUnlessOffline);
+      rosters.bidFarewells().catch(warnUnlessOffline);
       if (signedIn) refreshMe().catch(warnUnlessOffline);
     };
     refresh();
@@ -42,11 +52,15 @@ export function useSession(): Me | null | undefined {
     if (restored && !signedIn) closeLog().catch(warnUnlessOffline);
   }, [restored, signedIn]);
 
-  // Covers leaving, and a removal that happened while the phone was off.
-  const userWithoutHousehold = me && !me.household ? me.user.id : null;
+  // The stored account could not be read, and nothing else would ask for it again.
+  const lacksAccount = restored && signedIn && !me;
   useEffect(() => {
-    if (userWithoutHousehold) eraseLog(userWithoutHousehold).catch(warnUnlessOffline);
-  }, [userWithoutHousehold]);
+    if (!lacksAccount) return;
+    const timer = setInterval(() => {
+      if (queryClient.isFetching({ queryKey: ['me'] }) === 0) refreshMe().catch(warnUnlessOffline);
+    }, RETRY_MS);
+    return () => clearInterval(timer);
+  }, [lacksAccount]);
 
   if (!restored) return undefined;
   return signedIn ? me : null;
