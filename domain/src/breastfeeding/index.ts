@@ -2,5 +2,4 @@ export * from './actions.ts';
 export * from './bar.ts';
 export * from './nextSide.ts';
 export * from './parts.ts';
-export * from './retime.ts';
 export * from './twins.ts';

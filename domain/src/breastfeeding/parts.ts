@@ -1,7 +1,8 @@
-import type { Side } from '../entries/index.ts';
-import { readSides, toSegments, type SideSpan } from '../timers/index.ts';
+import type { EntryData, Side } from '../entries/index.ts';
+import { toSegments, type SideSpan } from '../timers/index.ts';
 import { otherSide } from './nextSide.ts';
-import { fitSides, type FeedValue } from './retime.ts';
+
+export type FeedData = EntryData['breastfeed'];
 
 /** A feed as lengths in order. Edits are made on these, so segments cannot overlap or leave the feed. */
 export interface Part {
@@ -10,16 +11,12 @@ export interface Part {
 }
 
 /** An open span counts up to `now`. */
-function toParts(spans: readonly SideSpan[], now: number): Part[] {
+export function partsOf(spans: readonly SideSpan[], now: number): Part[] {
   return spans.flatMap(({ side, start, end }, index): Part[] => {
     const pause = start - (spans[index - 1]?.end ?? start);
     const part = { kind: side, ms: Math.max(0, (end ?? now) - start) };
     return pause > 0 ? [{ kind: 'pause', ms: pause }, part] : [part];
   });
-}
-
-export function partsOf(value: FeedValue, now: number): Part[] {
-  return toParts(readSides(fitSides(value), value.start, value.end).spans, now);
 }
 
 export function lengthOf(parts: readonly Part[]): number {
@@ -43,24 +40,33 @@ function trim(parts: readonly Part[]): Part[] {
   return kept.length > 0 ? kept : parts.filter(({ kind }) => kind !== 'pause').slice(-1);
 }
 
-/**
- * Lays parts end to end from a fixed start, or back from a fixed end. A feed that would reach past `now`
- * is moved back to end there.
- */
-export function layOut(parts: readonly Part[], fixed: { start: number } | { end: number }, now: number): FeedValue {
-  const kept = trim(parts);
-  const length = lengthOf(kept);
-  const end = Math.min('end' in fixed ? fixed.end : fixed.start + length, now);
-  const spans: SideSpan[] = [];
-  let at = end - length;
-  for (const { kind, ms } of kept) {
-    if (kind !== 'pause') spans.push({ side: kind, start: at, end: at + ms });
-    at += ms;
-  }
-  return { start: end - length, end, data: { segments: toSegments(spans), lastSide: spans.at(-1)?.side ?? null } };
+/** The same parts made to last `length`: the last side is stretched, or they are cut off there. */
+export function fitParts(parts: readonly Part[], length: number): Part[] {
+  let left = length;
+  const cut = parts.map(({ kind, ms }) => {
+    const kept = Math.max(0, Math.min(ms, left));
+    left -= kept;
+    return { kind, ms: kept };
+  });
+  const fed = cut.findLastIndex(({ kind, ms }) => kind !== 'pause' && ms > 0);
+  const last = fed === -1 ? cut.findLastIndex(({ kind }) => kind !== 'pause') : fed;
+  // A feed does not end paused, so the last side runs on to the end.
+  const rest = Math.max(0, length - lengthOf(cut.slice(0, last)));
+  return cut.map(({ kind, ms }, index) => ({ kind, ms: index < last ? ms : index === last ? rest : 0 }));
 }
 
-/** What a form for a feed logged after the fact starts from. */
-export function emptyFeed(side: Side, now: number): FeedValue {
-  return layOut([{ kind: side, ms: 0 }], { end: now }, now);
+/** Lays parts end to end from a start, or back from an end. With no length at all, the feed keeps its last side. */
+export function layOut(
+  parts: readonly Part[],
+  fixed: { start: number } | { end: number },
+): { start: number; end: number; data: FeedData } {
+  const kept = trim(parts);
+  const start = 'start' in fixed ? fixed.start : fixed.end - lengthOf(kept);
+  const spans: SideSpan[] = [];
+  let end = start;
+  for (const { kind, ms } of kept) {
+    if (kind !== 'pause') spans.push({ side: kind, start: end, end: end + ms });
+    end += ms;
+  }
+  return { start, end, data: { segments: toSegments(spans), lastSide: spans.at(-1)?.side ?? null } };
 }

@@ -1,19 +1,39 @@
 import { FUTURE_TOLERANCE_MS, LONG_SLEEP_MS } from '../entries/index.ts';
-import { DAY, MINUTE } from '../time/index.ts';
-import { dayOf, fromWall, momentsAt, toWall, type Day } from './calendar.ts';
+import { DAY, HOUR, MINUTE } from '../time/index.ts';
+import { dayOf, fromWall, minuteOfDay, momentsAt, toWall, type Day } from './calendar.ts';
 import type { Zone } from './zone.ts';
 
+/** A time this close to the one that it replaces is meant to be that close, even across midnight. */
+const ACROSS_MIDNIGHT_MS = 8 * HOUR;
+/** A time this little ahead is a slip, to be pointed out. One further ahead is yesterday's. */
+const SLIP_AHEAD_MS = 2 * HOUR;
+
+/**
+ * What someone chose in a day picker and a time picker. The moment is worked out from these afresh, so
+ * neither their order nor the values that a wheel passed through make a difference.
+ */
+export interface Picked {
+  day?: Day;
+  /** Minutes past midnight. */
+  minute?: number;
+  /** A moment set by a shortcut, which takes the place of the one that the field opened with. */
+  from?: number;
+}
+
 export interface PickContext {
-  /** What the field held before its time of day was touched. */
+  /** What the field opened with. */
   from: number;
-  /** The user has chosen the day of `from`, so it stays. */
-  dayChosen?: boolean;
   /** For an end: the start that it follows. */
-  after?: number | null;
+  after?: number;
   /** For a start: the end that it comes before. */
-  before?: number | null;
+  before?: number;
+  /** When the choice was made. */
   now: number;
   zone: Zone;
+}
+
+export function isPicked({ day, minute, from }: Picked): boolean {
+  return (day ?? minute ?? from) !== undefined;
 }
 
 function momentsAround(ms: number, minute: number, zone: Zone): number[] {
@@ -23,29 +43,77 @@ function momentsAround(ms: number, minute: number, zone: Zone): number[] {
 
 /** The moment closest to the other end of the entry, on the right side of it and a likely length away. */
 function besideOtherEnd(minute: number, { after, before, zone }: PickContext): number | undefined {
-  if (after != null) return momentsAround(after, minute, zone).find((ms) => ms >= after && ms - after <= LONG_SLEEP_MS);
-  if (before == null) return undefined;
+  if (after !== undefined)
+    return momentsAround(after, minute, zone).find((ms) => ms > after - MINUTE && ms - after <= LONG_SLEEP_MS);
+  if (before === undefined) return undefined;
   return momentsAround(before, minute, zone).findLast((ms) => ms <= before && before - ms <= LONG_SLEEP_MS);
 }
 
-/**
- * The moment that someone means by picking a time of day, given in minutes past midnight. They rarely
- * think of the date: at 00:20, "23:50" is yesterday, and an end of "00:10" then follows that start.
- */
-export function pickTime(minute: number, context: PickContext): number {
-  const { from, dayChosen, now, zone } = context;
-  const latest = now + FUTURE_TOLERANCE_MS;
-  const day = dayOf(from, zone);
-  const beside = besideOtherEnd(minute, context);
-  if (beside !== undefined && beside <= latest && (!dayChosen || dayOf(beside, zone) === day)) return beside;
+/** Of a time that the clocks repeat, the one closer to `from`, unless that has yet to come. */
+function onDay(day: Day, minute: number, { from, now, zone }: PickContext): number {
   const wall = day * DAY + minute * MINUTE;
-  const sameDay = fromWall(wall, zone, from);
-  if (sameDay <= latest) return sameDay;
-  const earliest = fromWall(wall, zone);
-  return earliest <= latest || dayChosen ? earliest : fromWall(wall - DAY, zone);
+  const closer = fromWall(wall, zone, from);
+  return closer <= now + FUTURE_TOLERANCE_MS ? closer : fromWall(wall, zone);
+}
+
+function likelyMoment(minute: number, context: PickContext): number {
+  const { from, now, zone } = context;
+  const own = dayOf(from, zone);
+  const day = [own - 1, own + 1].find((each) => Math.abs(onDay(each, minute, context) - from) <= ACROSS_MIDNIGHT_MS);
+  const likely = onDay(day ?? own, minute, context);
+  return likely <= now + SLIP_AHEAD_MS ? likely : onDay((day ?? own) - 1, minute, context);
 }
 
 /** The same time of day on another day. */
 export function pickDay(day: Day, from: number, zone: Zone): number {
   return fromWall(toWall(from, zone) + (day - dayOf(from, zone)) * DAY, zone, from);
+}
+
+/**
+ * The moment that someone means. They rarely think of the date: at 00:20, "23:50" is yesterday, and an
+ * end of "00:10" then follows that start. Picking the time that the field opened with keeps its seconds.
+ */
+export function pickedMoment({ day, minute, from: moved }: Picked, opened: PickContext): number {
+  const context = { ...opened, from: moved ?? opened.from };
+  const { from, now, zone } = context;
+  if (minute === undefined) return day === undefined ? from : pickDay(day, from, zone);
+  const seconds = minute === minuteOfDay(from, zone) ? from % MINUTE : 0;
+  const beside = besideOtherEnd(minute, context);
+  const fits = beside !== undefined && (day === undefined ? beside <= now + SLIP_AHEAD_MS : day === dayOf(beside, zone));
+  // An end in the minute of its start is not before it.
+  if (fits) return Math.max(beside + seconds, context.after ?? -Infinity);
+  return (day === undefined ? likelyMoment(minute, context) : onDay(day, minute, context)) + seconds;
+}
+
+export interface Span {
+  start: number;
+  end: number;
+}
+
+/** An end that nobody touched follows its start to another day, unless it still fits where it is. */
+function carriedEnd(opened: Span, start: number, zone: Zone): number {
+  const longest = Math.max(LONG_SLEEP_MS, opened.end - opened.start);
+  const day = dayOf(start, zone);
+  const ends = [opened.end, pickDay(day, opened.end, zone), pickDay(day + 1, opened.end, zone)];
+  const alike = pickDay(dayOf(opened.end, zone) + day - dayOf(opened.start, zone), opened.end, zone);
+  return ends.find((end) => end >= start && end - start <= longest) ?? alike;
+}
+
+/** The start and end that someone means. With `carry`, choosing the start's day moves the whole entry there. */
+export function pickedSpan(
+  picked: { start: Picked; end: Picked },
+  { opened, carry, ...clock }: { opened: Span; carry: boolean; now: number; zone: Zone },
+): Span {
+  const startBefore = (before?: number): number => pickedMoment(picked.start, { ...clock, from: opened.start, before });
+  const endAfter = (after?: number): number => pickedMoment(picked.end, { ...clock, from: opened.end, after });
+  const [start, end] = [startBefore(), endAfter()];
+  const fromStart = { start, end: carry && !isPicked(picked.end) ? carriedEnd(opened, start, clock.zone) : endAfter(start) };
+  const fromEnd = { start: startBefore(end), end };
+  if (picked.start.day !== undefined) return fromStart;
+  if (picked.end.day !== undefined || picked.end.minute === undefined) return fromEnd;
+  const moved = (span: Span): number => Math.abs(span.start - opened.start) + Math.abs(span.end - opened.end);
+  const possible = [fromStart, fromEnd].filter(
+    (span) => span.start <= span.end && span.end <= clock.now + FUTURE_TOLERANCE_MS,
+  );
+  return possible.sort((a, b) => moved(a) - moved(b))[0] ?? fromEnd;
 }

@@ -1,6 +1,6 @@
 import { AMOUNT_RANGES, type AmountKey } from '../entries/index.ts';
 import type { Units } from '../wire/index.ts';
-import { OUNCES_PER_POUND, quantityOf, toStored, unitOf, type Quantity, type Unit } from './convert.ts';
+import { fromStored, OUNCES_PER_POUND, quantityOf, roundTo, toStored, unitOf, type Quantity, type Unit } from './convert.ts';
 
 const MAX_TYPED_LENGTH = 40;
 
@@ -64,6 +64,14 @@ function storedValue(typed: string, quantity: Quantity, unit: Unit): number | nu
   return named ? toStored(value * named[2], named[1]) : null;
 }
 
+/** The steps in one of each unit, as amounts are shown. Pounds are shown with tenths of an ounce. */
+const STEPS: Record<Unit, number> = { ml: 1, oz: 10, kg: 100, lb: 10 * OUNCES_PER_POUND, cm: 10, in: 10, C: 10, F: 10 };
+
+/** A limit rounded inwards, so that the number shown for it is itself accepted. */
+function typeable(limit: number, unit: Unit, round: (steps: number) => number): number {
+  return toStored(round(roundTo(fromStored(limit, unit) * STEPS[unit], 6)) / STEPS[unit], unit);
+}
+
 export type AmountProblem =
   | { code: 'not_a_number' }
   /** All in the stored unit. `suggestion` is what the number would mean in another unit, if that is in range. */
@@ -76,12 +84,14 @@ export type TypedAmount = { value: number | null; problem?: undefined } | { valu
 export function readAmount(text: string, key: AmountKey, units: Units): TypedAmount {
   if (text.trim() === '') return { value: null };
   const quantity = quantityOf(key);
-  const value = text.length > MAX_TYPED_LENGTH ? null : storedValue(plain(text), quantity, unitOf(key, units));
+  const unit = unitOf(key, units);
+  const value = text.length > MAX_TYPED_LENGTH ? null : storedValue(plain(text), quantity, unit);
   if (value === null) return { problem: { code: 'not_a_number' } };
   const { min, max } = AMOUNT_RANGES[key];
   const fits = (stored: number): boolean => stored >= min && stored <= max;
   if (fits(value)) return { value };
   const bare = parseNumber(text);
-  const readings = bare === null ? [] : SUFFIXES[quantity].map(([, unit, scale]) => toStored(bare * scale, unit));
-  return { problem: { code: 'out_of_range', min, max, suggestion: readings.find(fits) ?? null } };
+  const readings = bare === null ? [] : SUFFIXES[quantity].map(([, other, scale]) => toStored(bare * scale, other));
+  const range = { min: typeable(min, unit, Math.ceil), max: typeable(max, unit, Math.floor) };
+  return { problem: { code: 'out_of_range', ...range, suggestion: readings.find(fits) ?? null } };
 }

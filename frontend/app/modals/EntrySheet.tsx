@@ -3,7 +3,8 @@ import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { toast } from '../../src/components/index.ts';
 import { EntryForm } from '../../src/entry/EntryForm.tsx';
-import { openForm, type FormTarget, type OpenForm } from '../../src/entry/form/open.ts';
+import { openForm, type FormTarget } from '../../src/entry/form/open.ts';
+import type { FormSubject } from '../../src/entry/form/values.ts';
 import { useLog } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
 import { useMe, useSelectedChild } from '../../src/session/index.ts';
@@ -14,7 +15,7 @@ export function EntrySheet({ route: { params }, navigation }: ScreenPropsOf<'Ent
   const { store } = useLog();
   const { children, settings } = useMe();
   const { child } = useSelectedChild();
-  const [opened, setOpened] = useState<OpenForm & { key: string }>();
+  const [opened, setOpened] = useState<{ subject: FormSubject; key: string }>();
 
   const open = useEffectEvent((target: FormTarget) => {
     // A link may name no child, or one of another household.
@@ -30,10 +31,10 @@ export function EntrySheet({ route: { params }, navigation }: ScreenPropsOf<'Ent
   });
   useEffect(() => {
     open({ ...params }).then(
-      (form) => (form ? setOpened({ ...form, key: JSON.stringify(params) }) : giveUp('gone')),
+      (subject) => (subject ? setOpened({ subject, key: JSON.stringify(params) }) : giveUp('gone')),
       () => giveUp('common:failed'),
     );
   }, [params]);
 
-  return opened ? <EntryForm key={opened.key} subject={opened.subject} initial={opened.initial} /> : null;
+  return opened ? <EntryForm key={opened.key} subject={opened.subject} /> : null;
 }

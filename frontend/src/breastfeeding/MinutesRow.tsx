@@ -1,51 +1,35 @@
-import { MINUTE } from '@baby-log/domain/time';
-import { parseNumber } from '@baby-log/domain/units';
 import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconButton, Text } from '../components/index.ts';
+import { useEntryForm } from '../entry/fields/useField.ts';
+import { MAX_MINUTES, rowLength, wholeMinutes, withTyped } from '../entry/form/feedRows.ts';
 import { SheetInput } from '../entry/sheet/SheetInput.ts';
 import { makeStyles, useTheme } from '../theme/index.ts';
-
-const MAX_MINUTES = 600;
 
 interface MinutesRowProps {
   /** What a screen reader calls this length. */
   name: string;
-  ms: number;
-  onChange: (ms: number) => void;
+  /** The row's place among the form's. */
+  index: number;
   testID: string;
   leading: ReactNode;
   trailing?: ReactNode;
 }
 
-/** A length in minutes, typed or stepped. Its seconds are kept until it is changed. */
-export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: MinutesRowProps): ReactElement {
-  const { t } = useTranslation('breastfeeding');
+/** A length in minutes, typed or stepped. */
+export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRowProps): ReactElement {
+  const { t } = useTranslation(['breastfeeding', 'entry']);
   const styles = useStyles();
   const { colors, dark } = useTheme();
-  const [lastTyped, setTyped] = useState<{ text: string; valid: boolean; ms: number }>();
-  // A drag on the bar changes the length while the field keeps its focus.
-  const typed = lastTyped?.ms === ms ? lastTyped : undefined;
-  const minutes = Math.floor(ms / MINUTE);
-  const shown = typed?.text ?? String(minutes);
-
-  function type(text: string): void {
-    const value = text.trim() === '' ? 0 : parseNumber(text);
-    const valid = value !== null && value <= MAX_MINUTES;
-    // A refused key stays out of the field, which so always shows what Save would store.
-    if (!valid) return setTyped({ text: shown, valid, ms });
-    const length = Math.round(value * MINUTE);
-    setTyped({ text, valid, ms: length });
-    onChange(length);
-  }
-
-  function step(by: number): void {
-    setTyped(undefined);
-    onChange(Math.max(0, minutes + by) * MINUTE);
-  }
+  const { values, reading, enter } = useEntryForm();
+  const row = values.feed[index]!;
+  const ms = reading.feed?.lengths[index] ?? 0;
+  const minutes = wholeMinutes(ms);
+  const type = (text: string): void => enter({ feed: withTyped(values.feed, index, text) });
+  const step = (by: number): void => type(`${Math.min(Math.max(0, minutes + by), MAX_MINUTES)}`);
 
   return (
     <View>
@@ -55,8 +39,9 @@ export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: Mi
           <IconButton
             icon={Minus}
             variant="tint"
+ repeats
             label={t('editor.less', { name })}
-            disabled={ms === 0}
+            disabled={minutes === 0}
             onPress={() => step(-1)}
             testID={`${testID}-less`}
           />
@@ -68,14 +53,16 @@ export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: Mi
             selectionColor={colors.accent}
             keyboardAppearance={dark ? 'dark' : 'light'}
             maxFontSizeMultiplier={1.4}
-            value={shown}
+            value={row.typed ?? (ms === 0 ? '' : `${minutes}`)}
+ placeholder="0"
+ placeholderTextColor={colors.quiet}
             onChangeText={type}
-            onBlur={() => setTyped(undefined)}
             style={styles.input}
           />
           <IconButton
             icon={Plus}
             variant="tint"
+ repeats
             label={t('editor.more', { name })}
             onPress={() => step(1)}
             testID={`${testID}-more`}
@@ -83,9 +70,9 @@ export function MinutesRow({ name, ms, onChange, testID, leading, trailing }: Mi
         </View>
         {trailing}
       </View>
-      {typed?.valid === false && (
+      {rowLength(row) === null && (
         <Text variant="detail" color="error" role="alert" testID={`${testID}-error`}>
-          {t('editor.notMinutes', { max: MAX_MINUTES })}
+          {t('entry:error.minutes', { max: MAX_MINUTES })}
         </Text>
       )}
     </View>

@@ -7,6 +7,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Chip, IconButton, Text, Touchable } from '../components/index.ts';
+import { useEntryForm } from '../entry/fields/useField.ts';
+import { reshape } from '../entry/form/picks.ts';
 import { makeStyles, useTheme } from '../theme/index.ts';
 import { EditableBar } from './EditableBar.tsx';
 import { MinutesRow } from './MinutesRow.tsx';
@@ -14,24 +16,24 @@ import { MinutesRow } from './MinutesRow.tsx';
 const ADDED_MS = 5 * MINUTE;
 
 /** A finished feed's sides and pauses: their bar, and a row for each. */
-export function PartsEditor({ parts, onChange }: { parts: Part[]; onChange: (parts: Part[]) => void }): ReactElement {
+export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
   const { colors } = useTheme();
+  const { values, enter } = useEntryForm();
+  const onChange = (changed: Part[]): void => enter(reshape(changed));
   const oneSide = parts.filter(({ kind }) => kind !== 'pause').length === 1;
 
-  function row({ kind, ms }: Part, index: number): ReactElement {
+  function row({ kind }: Part, index: number): ReactElement {
     const name = t('editor.numbered', { name: t(`part.${kind}`), number: index + 1 });
     const testID = `feed-part-${index + 1}`;
-    const replace = (...replacement: Part[]): void =>
-      onChange(parts.flatMap((p, i) => (i === index ? replacement : p)));
     const leading =
       kind === 'pause' ? (
         <Text color="supporting">{t('part.pause')}</Text>
       ) : (
         <Touchable
           aria-label={t('editor.changeSide', { name })}
-          onPress={() => replace({ kind: otherSide(kind), ms })}
+          onPress={() => enter({ feed: values.feed.map((each, at) => (at === index ? { ...each, kind: otherSide(kind) } : each)) })}
           testID={`${testID}-side`}
           style={styles.side}
         >
@@ -45,17 +47,13 @@ export function PartsEditor({ parts, onChange }: { parts: Part[]; onChange: (par
         color="supporting"
         label={t('editor.remove', { name })}
         disabled={kind !== 'pause' && oneSide}
-        onPress={() => replace()}
+        onPress={() => onChange(parts.filter((_part, at) => at !== index))}
         testID={`${testID}-remove`}
       />
     );
     return (
       <MinutesRow
-        // A row's typed text must not pass to the next one when a row is removed.
-        key={`${index}/${parts.length}`}
-        {...{ name, ms, testID, leading, trailing }}
-        onChange={(length) => replace({ kind, ms: length })}
-      />
+key={index} {...{ name, index, testID, leading, trailing }}      />
     );
   }
 

@@ -5,24 +5,26 @@ import { Button, Field } from '../components/index.ts';
 import { makeStyles } from '../theme/index.ts';
 import { ChildAvatar } from './ChildAvatar.tsx';
 import { useAddPhoto } from './useAddPhoto.ts';
+import type { Uploads } from './useUploads.ts';
 
 export interface ChildPhotoFieldProps {
   name: string;
   value: string | null;
   onChange: (url: string | null) => void;
+  uploads: Uploads;
 }
 
-export function ChildPhotoField({ name, value, onChange }: ChildPhotoFieldProps): ReactElement {
+export function ChildPhotoField({ name, value, onChange, uploads }: ChildPhotoFieldProps): ReactElement {
   const { t } = useTranslation('photos');
   const styles = useStyles();
-  const { button, problem } = useAddPhoto(value, onChange);
+  const { button, problem } = useAddPhoto(value, onChange, uploads);
   return (
     <Field testID="child-photo-field" label={t('photo')} error={problem} hint={value ? undefined : t('optional')}>
       <View style={styles.row}>
         <ChildAvatar child={{ name, photoUrl: value }} size={72} />
         <View style={styles.buttons}>
           <Button {...button} testID="child-photo-add" compact />
-          {value ? (
+          {value && !uploads.busy ? (
             <Button
               testID="child-photo-remove"
               variant="text"

@@ -7,7 +7,8 @@ import { apiErrorOf, errorMessage } from '../api/errors.ts';
 import { useOnline } from '../api/useOnline.ts';
 import { choose, type ButtonProps } from '../components/index.ts';
 import { uploadPhotoBytes } from './photoApi.ts';
-import { mayUse, pickPhoto, type PhotoSource } from './pickPhoto.ts';
+import { mayUse, pickPhoto, shrinkPhoto, type ChosenPhoto, type PhotoSource } from './pickPhoto.ts';
+import type { Uploads } from './useUploads.ts';
 
 export interface AddPhoto {
   /** For the photo button, which reads "Needs a connection." offline. */
@@ -16,10 +17,10 @@ export interface AddPhoto {
 }
 
 /** From the photo button to the address of the uploaded photo. */
-export function useAddPhoto(current: string | null, onAdded: (url: string) => void): AddPhoto {
+export function useAddPhoto(current: string | null, onAdded: (url: string) => void, uploads: Uploads): AddPhoto {
   const { t } = useTranslation(['photos', 'common']);
   const online = useOnline();
-  const [uploading, setUploading] = useState(false);
+  const uploading = uploads.busy;
   const [problem, setProblem] = useState<string>();
 
   async function chooseSource(): Promise<PhotoSource | null> {
@@ -32,14 +33,17 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     return choose({ title: t('add'), choices });
   }
 
-  async function upload(photo: Uint8Array): Promise<void> {
-    setUploading(true);
+  /** Gives false if the photo that was chosen did not get into the form. */
+  async function upload(chosen: ChosenPhoto): Promise<boolean> {
+    const bytes = await shrinkPhoto(chosen).catch(() => setProblem(t('unreadable')));
+    if (!bytes) return false;
     try {
-      onAdded(await uploadPhotoBytes(photo));
+      onAdded(await uploadPhotoBytes(bytes));
+      return true;
     } catch (error) {
       setProblem(apiErrorOf(error)?.code === 'too_many_photos' ? t('full') : errorMessage(error));
+      return false;
     }
-    setUploading(false);
   }
 
   async function add(): Promise<void> {
@@ -49,7 +53,7 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     if (!source) return;
     if (!(await mayUse(source))) return setProblem(t('noCamera'));
     const photo = await pickPhoto(source).catch(() => setProblem(t('unreadable')));
-    if (photo) await upload(photo);
+    if (photo) await uploads.track(upload(photo));
   }
 
   const label = uploading ? t('uploading') : !online ? t('common:offline') : t(current ? 'change' : 'add');

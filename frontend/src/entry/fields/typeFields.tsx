@@ -2,7 +2,8 @@ import type { EntryType } from '@baby-log/domain/entries';
 import type { ComponentType, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FeedEditor } from '../../breastfeeding/FeedEditor.tsx';
-import { Text } from '../../components/index.ts';
+import { Banner } from '../../components/index.ts';
+import { describeEvent } from '../../format/index.ts';
 import { PhotoField } from '../../photos/PhotoField.tsx';
 import { hasSides, sleepKindOf } from '../form/readForm.ts';
 import { suggestions } from '../form/suggestions.ts';
@@ -10,30 +11,7 @@ import { BottleFields } from './BottleFields.tsx';
 import { HealthFields } from './HealthFields.tsx';
 import { AmountField, ChoiceField, PresetField, TextInputField } from './inputs.tsx';
 import { Line } from './Line.tsx';
-import { useField, useSubject } from './useField.ts';
-
-function FeedFields(): ReactElement {
-  const { event } = useSubject();
-  const [start, end, feed] = [useField('start'), useField('end'), useField('feed')];
-  return (
-    <>
-      <FeedEditor
-        isNew={!event}
-        value={{ start: start.value, end: end.value, data: feed.value }}
-        onChange={(next) => {
-          start.onChange(next.start);
-          end.onChange(next.end);
-          feed.onChange(next.data);
-        }}
-      />
-      {feed.error ? (
-        <Text variant="detail" color="error" role="alert" testID="entry-feed-error">
-          {feed.error}
-        </Text>
-      ) : null}
-    </>
-  );
-}
+import { useEntryForm, useField, useSubject } from './useField.ts';
 
 function SolidsFields(): ReactElement {
   const { t } = useTranslation('entry');
@@ -59,12 +37,13 @@ function PumpFields(): ReactElement {
 
 function SleepFields(): ReactElement {
   const { t } = useTranslation(['entry', 'format']);
-  const { value: sleepKind, onChange } = useField('sleepKind');
+  const { subject, values, reading } = useEntryForm();
+  const { onChange } = useField('sleepKind');
   return (
     <ChoiceField
       label={t('field.kind')}
       options={(['nap', 'night'] as const).map((value) => ({ value, label: t(`format:sleep.${value}`) }))}
-      value={sleepKindOf({ sleepKind, start: useField('start').value }, useSubject().zone)}
+      value={sleepKindOf(values, reading.start, subject.zone)}
       onChange={onChange}
       testID="entry-kind"
     />
@@ -113,17 +92,17 @@ function MilestoneFields(): ReactElement {
 function PhotoFields(): ReactElement {
   const { t } = useTranslation('entry');
   const { value, onChange, error } = useField('imageUrl');
+  const { uploads } = useEntryForm();
   return (
     <>
-      <PhotoField value={value || null} onChange={onChange} error={error} />
+      <PhotoField value={value || null} onChange={onChange} uploads={uploads} error={error} />
       <TextInputField name="caption" placeholder={t('optional')} />
     </>
   );
 }
 
-/** The fields that are particular to each type. */
-export const TYPE_FIELDS: Record<EntryType, ComponentType> = {
-  breastfeed: FeedFields,
+const TYPE_FIELDS: Record<EntryType, ComponentType> = {
+  breastfeed: FeedEditor,
   bottle: BottleFields,
   solids: SolidsFields,
   pump: PumpFields,
@@ -135,3 +114,13 @@ export const TYPE_FIELDS: Record<EntryType, ComponentType> = {
   milestone: MilestoneFields,
   photo: PhotoFields,
 };
+
+/** The fields that are particular to the entry's type. */
+export function TypeFields(): ReactElement {
+  const { t } = useTranslation('entry');
+  const { type, event, foreign, units, openedAt } = useSubject();
+  if (event && foreign)
+    return <Banner title={describeEvent(event, units, openedAt)} message={t('foreign')} testID="entry-foreign" />;
+  const Fields = TYPE_FIELDS[type];
+  return <Fields />;
+}

@@ -1,14 +1,29 @@
 import { createContext, use } from 'react';
-import { useFormContext, useFormState, useWatch, type PathValue } from 'react-hook-form';
-import type { FormSubject } from '../form/readForm.ts';
-import type { EntryValues } from '../form/values.ts';
+import type { Uploads } from '../../photos/useUploads.ts';
+import type { FormErrors } from '../form/fieldReader.ts';
+import type { FormReading } from '../form/readForm.ts';
+import type { Entered, EntryValues, FormSubject } from '../form/values.ts';
 
-export const SubjectContext = createContext<FormSubject | null>(null);
+export interface EntryFormState {
+  subject: FormSubject;
+  values: EntryValues;
+  reading: FormReading;
+  /** The mistakes to show by now. */
+  errors: FormErrors;
+  enter: (entered: Entered) => void;
+  uploads: Uploads;
+}
+
+export const EntryFormContext = createContext<EntryFormState | null>(null);
+
+export function useEntryForm(): EntryFormState {
+  const form = use(EntryFormContext);
+  if (!form) throw new Error('A field needs an entry form above it.');
+  return form;
+}
 
 export function useSubject(): FormSubject {
-  const subject = use(SubjectContext);
-  if (!subject) throw new Error('A field needs an entry form above it.');
-  return subject;
+  return useEntryForm().subject;
 }
 
 export interface FieldState<T> {
@@ -18,15 +33,6 @@ export interface FieldState<T> {
 }
 
 export function useField<Name extends keyof EntryValues>(name: Name): FieldState<EntryValues[Name]> {
-  const { setValue, trigger } = useFormContext<EntryValues>();
-  const { errors, isSubmitted } = useFormState<EntryValues>();
-  return {
-    value: useWatch<EntryValues>({ name }) as EntryValues[Name],
-    error: errors[name]?.message,
-    onChange(value) {
-      setValue(name, value as PathValue<EntryValues, Name>, { shouldDirty: true });
-      // One field can mend another's mistake, as a new start does an early end.
-      if (isSubmitted) void trigger();
-    },
-  };
+  const { values, errors, enter } = useEntryForm();
+  return { value: values[name], error: errors[name], onChange: (value) => enter({ [name]: value }) };
 }

@@ -1,35 +1,26 @@
-import { fitSides } from '@baby-log/domain/breastfeeding';
+import { lengthOf } from '@baby-log/domain/breastfeeding';
 import { hourOf, type Zone } from '@baby-log/domain/days';
 import { FUTURE_TOLERANCE_MS, sleepKindAt, type EntryData, type EntryType } from '@baby-log/domain/entries';
-import type { LogEvent } from '@baby-log/domain/timers';
-import type { Units } from '@baby-log/domain/wire';
+import { formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
+import { MAX_MINUTES } from './feedRows.ts';
 import { FieldReader, type FormErrors } from './fieldReader.ts';
-import { valuesOf, type EntryValues } from './values.ts';
+import { readTimes, type Times } from './readTimes.ts';
+import { sourceOf, valuesOf, type EntryValues, type FormSubject } from './values.ts';
 
 /** An earlier start is a mistyped year. */
 const EARLIEST_START = Date.UTC(2000, 0, 1);
 
-export interface FormSubject {
-  type: EntryType;
-  units: Units;
-  zone: Zone;
-  /** The event being edited, as it was when the sheet opened. */
-  event?: LogEvent;
-  /** For a new entry: the latest events of its type, newest first, of every child. */
-  recent?: readonly LogEvent[];
-}
-
-export interface FormReading {
+/** What a form would save, and what stands in the way. */
+export interface FormReading extends Times {
   data: Record<string, unknown>;
   note: string | null;
   errors: FormErrors;
+  /** The first of its times that has yet to come. */
+  ahead?: 'start' | 'end';
 }
 
-export function sleepKindOf(
-  { sleepKind, start }: Pick<EntryValues, 'sleepKind' | 'start'>,
-  zone: Zone,
-): EntryData['sleep']['kind'] {
+export function sleepKindOf({ sleepKind }: EntryValues, start: number, zone: Zone): EntryData['sleep']['kind'] {
   return sleepKind ?? sleepKindAt(hourOf(start, zone));
 }
 
@@ -38,10 +29,11 @@ export function hasSides({ leftMl, rightMl }: Pick<EntryValues, 'leftMl' | 'righ
   return (leftMl + rightMl).trim() !== '';
 }
 
-type DataReader<T extends EntryType> = (read: FieldReader, zone: Zone) => { [K in keyof EntryData[T]]: unknown };
+type DataReader<T extends EntryType> = (read: FieldReader, times: Times, zone: Zone) => { [K in keyof EntryData[T]]?: unknown };
 
 const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
-  breastfeed: ({ values: { start, end, feed } }) => fitSides({ start, end, data: feed }),
+  // A feed that was running keeps its segments, since readers clip them, so the edit merges with another phone's Switch.
+  breastfeed: (_read, { feed }) => feed?.data ?? {},
   bottle: (read) => ({ milk: read.values.milk, amountMl: read.required('amountMl', read.amount('amountMl')) }),
   solids: (read) => ({ food: read.required('food', read.text('food')), amount: read.text('amount') }),
   pump: (read) => ({
@@ -49,7 +41,7 @@ const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
     rightMl: read.amount('rightMl'),
     totalMl: hasSides(read.values) ? null : read.amount('totalMl'),
   }),
-  sleep: ({ values }, zone) => ({ kind: sleepKindOf(values, zone) }),
+  sleep: ({ values }, { start }, zone) => ({ kind: sleepKindOf(values, start, zone) }),
   diaper: ({ values: { diaper } }) => ({
     wet: diaper === 'wet' || diaper === 'both',
     dirty: diaper === 'dirty' || diaper === 'both',
@@ -78,33 +70,43 @@ const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
   }),
 };
 
-function checkTimes(read: FieldReader, { type, event }: FormSubject, now: number): void {
-  const { start, end } = read.values;
+function checkFeed(read: FieldReader, { feed }: Times): void {
+  if (feed?.problem === 'endDiffers')
+    read.fail('end', t('entry:error.endDiffers', { duration: formatDuration(lengthOf(feed.parts)) }));
+  else if (feed?.problem) read.fail(feed.problem === 'minutes' ? 'feed' : 'endedOn', t(`entry:error.${feed.problem}`, { max: MAX_MINUTES }));
+}
+
+/** A time that was stored by a clock running ahead does not keep its entry from being edited. */
+function firstAhead(times: Times, { event }: FormSubject, now: number): FormReading['ahead'] {
+  const isAhead = (field: 'start' | 'end'): boolean =>
+    (times[field] ?? now) > now + FUTURE_TOLERANCE_MS && times[field] !== event?.[field];
+  return (['start', 'end'] as const).find(isAhead);
+}
+
+function checkTimes(read: FieldReader, { start, end }: Times, { type, event }: FormSubject): void {
   if (start < EARLIEST_START) read.fail('start', t('entry:error.longAgo'));
-  if (start > now + FUTURE_TOLERANCE_MS) read.fail('start', t('entry:error.future'));
-  if (end === null) return;
-  if (end > now + FUTURE_TOLERANCE_MS) read.fail('end', t('entry:error.future'));
-  if (end < start) read.fail('end', t('entry:error.endBeforeStart'));
-  if (event || end !== start) return;
-  if (type === 'sleep') read.fail('start', t('entry:error.noSleep'));
-  if (type === 'breastfeed') read.fail('feed', t('entry:error.noFeed'));
+  if (end !== null && end < start) read.fail('end', t('entry:error.endBeforeStart'));
+  if (type === 'sleep' && !event && end === start) read.fail('start', t('entry:error.noSleep'));
 }
 
-export function readFields(values: EntryValues, subject: FormSubject, now: number): FormReading {
-  const source = subject.event ?? subject.recent?.find(({ childId }) => childId === values.childIds[0]);
-  const read = new FieldReader(values, subject.units, source?.data);
-  const data = DATA_READERS[subject.type](read, subject.zone);
+function readFields(values: EntryValues, subject: FormSubject, now: number): FormReading {
+  const read = new FieldReader(values, subject.units, sourceOf(subject, values.childIds[0])?.data);
+  const times = readTimes(values, subject);
+  const data = subject.foreign ? {} : DATA_READERS[subject.type](read, times, subject.zone);
   const note = read.text('note');
-  checkTimes(read, subject, now);
-  return { data, note, errors: read.errors };
+  const ahead = firstAhead(times, subject, now);
+  if (ahead) read.fail(ahead, t('entry:error.future'));
+  checkFeed(read, times);
+  checkTimes(read, times, subject);
+  return { ...times, data, note, errors: read.errors, ahead };
 }
 
-/** The mistakes that stop a save. A gap that an entry already had, as an imported one may, is not held against an edit. */
-export function formErrors(values: EntryValues, subject: FormSubject, now: number): FormErrors {
-  const { errors } = readFields(values, subject, now);
-  if (!subject.event) return errors;
-  const initial = valuesOf(subject.event, subject.units);
+/** A gap that an entry already had, as an imported one may, is not held against an edit. */
+export function readForm(values: EntryValues, subject: FormSubject, now: number): FormReading {
+  const reading = readFields(values, subject, now);
+  if (!subject.event) return reading;
+  const initial = valuesOf(subject);
   for (const field of Object.keys(readFields(initial, subject, now).errors) as (keyof EntryValues)[])
-    if (values[field] === initial[field]) delete errors[field];
-  return errors;
+    if (values[field] === initial[field]) delete reading.errors[field];
+  return reading;
 }
