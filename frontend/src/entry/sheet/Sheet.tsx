@@ -9,6 +9,7 @@ import { Platform, Pressable, StyleSheet, useWindowDimensions, View, type ViewSt
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, size, space } from '../../theme/index.ts';
+import { useOpening } from './useOpening.ts';
 
 const SLIDE = { duration: 220 };
 /**
@@ -56,6 +57,7 @@ export function Sheet({ label, header, footer, draggable, onClose, children }: S
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const { width } = useWindowDimensions();
+  const opening = useOpening(top + space.md);
   // The footer lies over the content, which keeps as much room free at its end.
   const [footerHeight, setFooterHeight] = useState(space.md + size.button + space.lg + bottom);
   const footerBox = (
@@ -77,12 +79,12 @@ export function Sheet({ label, header, footer, draggable, onClose, children }: S
       <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
       <Slots value={{ header, footer: footerBox }}>
         <BottomSheet
+          {...opening}
           detached={IN_BROWSER}
           accessible={false}
           accessibilityRole={null}
           accessibilityLabel={null}
           animationConfigs={SLIDE}
-          topInset={top + space.md}
           style={{ marginHorizontal: Math.max(0, (width - size.content) / 2) }}
           enableContentPanningGesture={false}
           enableOverDrag={false}
