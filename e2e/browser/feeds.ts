@@ -8,7 +8,7 @@ type Parts = Partial<Record<Part['kind'], number>>[];
 /** A feed of these parts that ended at `end`. */
 export function finishedFeed(childId: string, end: number, ...parts: Parts): EntryDraft<'breastfeed'> {
   const lengths = parts.flatMap(Object.entries).map(([kind, minutes]) => ({ kind, ms: minutes * MINUTE }) as Part);
-  const { start, data } = layOut(lengths, { end }, end);
+  const { start, data } = layOut(lengths, { end });
   return { type: 'breastfeed', childId, startAt: toIso(start), endAt: toIso(end), timed: true, data };
 }
 

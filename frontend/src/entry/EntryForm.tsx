@@ -1,96 +1,88 @@
+import { isTimerType } from '@baby-log/domain/entries';
+import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { FormProvider, useForm, useWatch, type Resolver } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Banner, Button, Text } from '../components/index.ts';
+import { Banner, Button, Text, useKeepClear } from '../components/index.ts';
+import { eventLabel, typeLabel } from '../format/index.ts';
 import { useLog } from '../log/index.ts';
 import { useConfirmDiscard } from '../navigation/useConfirmDiscard.ts';
 import { useAuthorName } from '../session/index.ts';
 import { size, space } from '../theme/index.ts';
-import { raiseShield } from '../timers/TapShield.tsx';
+import { onTap } from '../timers/report.ts';
+import { useOutcome } from '../timers/useOutcome.ts';
 import { ChildField } from './fields/ChildField.tsx';
 import { TextInputField } from './fields/inputs.tsx';
 import { TimesFields } from './fields/TimesFields.tsx';
-import { TYPE_FIELDS } from './fields/typeFields.tsx';
-import { SubjectContext } from './fields/useField.ts';
-import type { OpenForm } from './form/open.ts';
-import { formErrors } from './form/readForm.ts';
-import type { EntryValues } from './form/values.ts';
+import { TypeFields } from './fields/typeFields.tsx';
+import { EntryFormContext } from './fields/useField.ts';
+import { isTouched, type FormSubject } from './form/values.ts';
+import { Preview } from './Preview.tsx';
 import { Sheet } from './sheet/Sheet.tsx';
 import { SheetHeader } from './sheet/SheetHeader.tsx';
 import { useChildNames } from './useChildNames.ts';
-import { useDelete } from './useDelete.ts';
+import { useFormState } from './useFormState.ts';
 import { useSave } from './useSave.ts';
 
-export function EntryForm({ subject, initial }: OpenForm): ReactElement {
-  const { t } = useTranslation(['entry', 'common', 'format']);
+export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
+  const { t } = useTranslation(['entry', 'common']);
   const { type, event } = subject;
-  const { clock } = useLog();
+  const { commands } = useLog();
   const navigation = useNavigation();
   const authorName = useAuthorName();
   const childNames = useChildNames();
-  const remove = useDelete();
+  const follow = useOutcome();
+  const clear = useKeepClear();
 
-  const resolver: Resolver<EntryValues> = (values) => {
-    const found = Object.entries(formErrors(values, subject, clock.now()));
-    if (found.length === 0) return { values, errors: {} };
-    return {
-      values: {},
-      errors: Object.fromEntries(found.map(([field, message]) => [field, { type: 'rule', message }])),
-    };
-  };
-  const form = useForm<EntryValues>({ defaultValues: initial, resolver });
-  const { isDirty, errors } = form.formState;
-  const goBack = useConfirmDiscard(isDirty);
-  const leave = (): void => {
-    raiseShield();
-    goBack();
-  };
-  const save = useSave(form, subject, leave);
+  const { form, entered, state } = useFormState(subject);
+  const { values, reading, uploads } = state;
+  const touched = isTouched(subject, entered) || uploads.busy;
+  const leave = useConfirmDiscard(touched);
+  const { save, waiting } = useSave(form, state, leave);
 
-  const childIds = useWatch({ control: form.control, name: 'childIds' });
-  const name = type === 'pump' ? t('household') : childNames(...childIds);
+  const name = type === 'pump' ? t('household') : childNames(...values.childIds);
   const subtitle = event ? t('loggedBy', { name, author: authorName(event) }) : name;
+  const { errors } = form.formState;
   const problem = errors.root?.message ?? (Object.keys(errors).length > 0 ? t('error.marked') : undefined);
   // A photo's caption is its note.
-  const hasNote = type !== 'photo' || initial.note !== '';
-  const TypeFields = TYPE_FIELDS[type];
+  const hasNote = type !== 'photo' || Boolean(event?.note) || subject.foreign;
+
+  function remove(deleted: LogEvent): void {
+    const say = (): string => t('deleted', { label: eventLabel(deleted), name: childNames(deleted.childId) });
+    onTap(async () => {
+      await follow(commands.remove(deleted.id), { say });
+      leave();
+    });
+  }
 
   const footer = (
-    <>
+    <View ref={clear} collapsable={false} style={{ gap: space.sm }}>
       {problem ? (
         <Text variant="detail" color="error" center testID="entry-problem">
           {problem}
         </Text>
-      ) : null}
+      ) : (
+        isTimerType(type) && <Preview reading={reading} />
+      )}
       <View style={{ flexDirection: 'row', gap: space.sm }}>
         {event && (
-          <Button
-            variant="danger"
-            label={t('common:delete')}
-            testID="entry-delete"
-            onPress={() => {
-              remove(event.id);
-              leave();
-            }}
-          />
+          <Button variant="danger" label={t('common:delete')} testID="entry-delete" disabled={waiting} onPress={() => remove(event)} />
         )}
-        <Button label={t('common:save')} onPress={save} testID="entry-save" style={{ flex: 1 }} />
+        <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
       </View>
-    </>
+    </View>
   );
 
   return (
-    <FormProvider {...form}>
-      <SubjectContext value={subject}>
-        <Sheet
-          label={t(`format:type.${type}`)}
-          header={<SheetHeader type={type} subtitle={subtitle} onClose={navigation.goBack} />}
-          footer={footer}
-          draggable={!isDirty}
-          onClose={navigation.goBack}
-        >
+    <EntryFormContext value={state}>
+      <Sheet
+        label={typeLabel(type)}
+        header={<SheetHeader type={type} subtitle={subtitle} onClose={navigation.goBack} />}
+        footer={footer}
+        draggable={!touched}
+        onClose={navigation.goBack}
+      >
           {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
           {event?.contradictory && (
             <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />
@@ -102,7 +94,6 @@ export function EntryForm({ subject, initial }: OpenForm): ReactElement {
             <TextInputField name="note" placeholder={t('optional')} multiline inputStyle={{ minHeight: size.row }} />
           )}
         </Sheet>
-      </SubjectContext>
-    </FormProvider>
+</EntryFormContext>
   );
 }

@@ -1,85 +1,76 @@
-import { isEmptyPatch } from '@baby-log/domain/corrections';
-import type { Typed } from '@baby-log/domain/entries';
-import type { LogEvent } from '@baby-log/domain/timers';
-import { useRef } from 'react';
-import type { UseFormReturn } from 'react-hook-form';
+import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLoggingGate } from '../billing/useLoggingGate.ts';
-import { toast, toastError } from '../components/index.ts';
+import type { LogEvent } from '@baby-log/domain/timers';
 import { eventLabel, formatMoment } from '../format/index.ts';
 import { EntryError, useLog } from '../log/index.ts';
-import { count } from '../stats/count.ts';
-import { confirmSleepLength } from '../timers/confirmSleepLength.ts';
-import { draftsOf, patchOf } from './form/changes.ts';
-import type { FormSubject } from './form/readForm.ts';
-import { saveDrafts, savePatch, timerObstacle } from './form/save.ts';
-import type { EntryValues } from './form/values.ts';
+import { useOutcome } from '../timers/useOutcome.ts';
+import type { EntryFormState } from './fields/useField.ts';
+import { saveForm } from './form/changes.ts';
+import { valuesOf, type Entered } from './form/values.ts';
 import { useChildNames } from './useChildNames.ts';
+import { useConflictQuestions } from './useConflictQuestions.ts';
+import type { EntryControl } from './useFormState.ts';
+
+export interface Saving {
+  save: () => void;
+  /** Save has been tapped, and a photo is still on its way. */
+  waiting: boolean;
+}
 
 /** What Save does. It calls `onSaved` once the entry is stored; otherwise the form keeps everything and says why. */
-export function useSave(form: UseFormReturn<EntryValues>, subject: FormSubject, onSaved: () => void): () => void {
-  const { t } = useTranslation(['entry', 'common']);
-  const { store, clock } = useLog();
-  const allowed = useLoggingGate();
+export function useSave(form: EntryControl, { subject, uploads }: EntryFormState, onSaved: () => void): Saving {
+  const { t } = useTranslation('entry');
+  const { commands, clock } = useLog();
+  const follow = useOutcome();
+  const askAbout = useConflictQuestions();
   const childNames = useChildNames();
+  const [waiting, setWaiting] = useState(false);
   const busy = useRef(false);
-  const { type, event } = subject;
 
-  async function timerCanRun(values: EntryValues): Promise<boolean> {
-    const other = await timerObstacle(store.read, values, subject);
-    if (!other) return true;
-    const name = childNames(other.childId);
-    if (other.end === null) form.setError('end', { message: t('error.alreadyRunning', { name }) });
-    else
-      form.setError('start', {
-        message: t('error.beforePrevious', { name, time: formatMoment(other.end, clock.now()) }),
-      });
-    return false;
-  }
-
-  async function lengthIsMeant({ childIds, start, end }: EntryValues): Promise<boolean> {
-    const initial = form.formState.defaultValues;
-    const length = (end ?? event?.end ?? clock.now()) - start;
-    if (type !== 'sleep' || (start === initial?.start && end === initial.end)) return true;
-    return confirmSleepLength(childNames(...childIds), length);
-  }
-
-  async function add(values: EntryValues): Promise<void> {
-    const drafts = draftsOf(values, subject, clock.now());
-    const ids = await saveDrafts(store, drafts);
-    const onPress = (): void => void Promise.all(ids.map((id) => store.remove(id))).catch(toastError);
-    toast(t('saved', { label: eventLabel(drafts[0]!), name: childNames(...values.childIds) }), {
-      action: { label: t('common:undo'), onPress },
-    });
-  }
-
-  async function edit(values: EntryValues, edited: LogEvent): Promise<void> {
-    const patch = patchOf(values, subject, edited, clock.now());
-    if (isEmptyPatch(patch)) return;
-    await savePatch(store, edited, patch);
-    count('entry_edited');
-    const label = eventLabel({ type, data: { ...edited.data, ...patch.data } } as Typed);
-    toast(t(patch.childId ? 'moved' : 'saved', { label, name: childNames(...values.childIds) }));
+  function explain(obstacle: LogEvent): void {
+    const name = childNames(obstacle.childId);
+    if (obstacle.end === null) return form.setError('root', { message: t('error.alreadyRunning', { name }) });
+    form.setError('start', { message: t('error.beforePrevious', { name, time: formatMoment(obstacle.end, clock.now()) }) });
   }
 
   /** Gives whether the sheet has done its work. */
-  async function save(values: EntryValues): Promise<boolean> {
-    try {
-      if (!(event || allowed()) || !(await timerCanRun(values)) || !(await lengthIsMeant(values))) return false;
-      await (event ? edit(values, event) : add(values));
-      onSaved();
-      return true;
-    } catch (error) {
-      form.setError('root', { message: error instanceof EntryError ? error.message : t('error.failed') });
-      return false;
-    }
+  async function store(entered: Entered): Promise<boolean> {
+    const values = valuesOf(subject, entered);
+    const moved = subject.event && values.childIds[0] !== subject.childId;
+    const name = childNames(...values.childIds);
+    const outcome = await follow(saveForm(commands, values, subject, clock.now()), {
+      // With a conflict, the question that follows is the way back.
+      say: ({ events, conflicts }) =>
+        conflicts.length > 0 ? undefined : t(moved ? 'moved' : 'saved', { label: eventLabel(events[0]!), name }),
+    });
+    if (outcome.status === 'blocked') explain(outcome.by);
+    if (outcome.status === 'done') await askAbout(outcome.conflicts);
+    return outcome.status === 'done' || outcome.status === 'unchanged';
   }
 
-  return () =>
-    void form.handleSubmit(async (values) => {
-      // A double tap logs once.
-      if (busy.current) return;
-      busy.current = true;
-      busy.current = await save(values);
-    })();
+  async function submit(): Promise<boolean> {
+    setWaiting(uploads.busy);
+    const arrived = await uploads.arrived();
+    setWaiting(false);
+    let saved = false;
+    const submitValid = form.handleSubmit(async (entered) => {
+      try {
+        saved = await store(entered);
+      } catch (error) {
+        form.setError('root', { message: error instanceof EntryError ? error.message : t('error.failed') });
+      }
+    });
+    if (arrived) await submitValid();
+    return saved;
+  }
+
+  async function save(): Promise<void> {
+    // However slow the phone, a second tap saves nothing more.
+    if (busy.current) return;
+    busy.current = true;
+    busy.current = await submit();
+    if (busy.current) onSaved();
+  }
+
+  return { save: () => void save(), waiting };
 }

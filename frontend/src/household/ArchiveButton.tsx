@@ -7,7 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, confirm, toast, toastError } from '../components/index.ts';
 import { useLog } from '../log/index.ts';
 import { useSelectedChild } from '../session/index.ts';
-import { saveChildren } from './requests.ts';
+import { editChild } from './editChild.ts';
 
 /** Archives a child, or brings one back. The last child stays, since the log needs one. */
 export function ArchiveButton({ child, onDone }: { child: Child; onDone: () => void }): ReactElement | null {
@@ -28,7 +28,7 @@ export function ArchiveButton({ child, onDone }: { child: Child; onDone: () => v
   const toggle = useMutation({
     async mutationFn() {
       if (!archived && !(await mayArchive())) return;
-      await saveChildren([{ id, name, archived: !archived }]);
+      await editChild(child, { archived: !archived });
       onDone();
     },
     onError: toastError,

@@ -11,7 +11,7 @@ import type { ChildForm } from './useChildForm.ts';
 /** A browser's date field reads a typed "26" as the year 26. */
 const EARLIEST_BIRTH = '1990-01-01';
 
-export function ChildFields({ form: { control, isNew } }: { form: ChildForm }): ReactElement {
+export function ChildFields({ form: { control, isNew, uploads } }: { form: ChildForm }): ReactElement {
   const { t } = useTranslation('account');
   const [today] = useState(() => dayKey(dayOf(Date.now(), deviceZone)));
   const name = useWatch({ control, name: 'name' });
@@ -31,7 +31,7 @@ export function ChildFields({ form: { control, isNew } }: { form: ChildForm }): 
 
   return (
     <>
-      <ChildPhotoField name={name} value={photo.value} onChange={photo.onChange} />
+      <ChildPhotoField name={name} value={photo.value} onChange={photo.onChange} uploads={uploads} />
       <FormField
         {...nameInput}
         name="name"

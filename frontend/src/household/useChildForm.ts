@@ -3,7 +3,9 @@ import { useMutation } from '@tanstack/react-query';
 import { randomUUID } from 'expo-crypto';
 import { useState } from 'react';
 import { useForm, type Control } from 'react-hook-form';
+import { useUploads, type Uploads } from '../photos/useUploads.ts';
 import { count } from '../stats/count.ts';
+import { editChild } from './editChild.ts';
 import { saveChildren } from './requests.ts';
 
 export interface ChildValues {
@@ -17,6 +19,7 @@ export interface ChildValues {
 
 export interface ChildForm {
   control: Control<ChildValues>;
+  uploads: Uploads;
   isNew: boolean;
   dirty: boolean;
   saving: boolean;
@@ -27,7 +30,9 @@ export interface ChildForm {
 
 /** The state of the form that edits `child`, or adds a child and perhaps a twin. */
 export function useChildForm(child?: Child): ChildForm {
-  const [ids] = useState(() => ({ child: child?.id ?? randomUUID(), twin: randomUUID() }));
+  const [opened] = useState(child);
+  const [ids] = useState(() => ({ child: randomUUID(), twin: randomUUID() }));
+  const uploads = useUploads();
   const { control, handleSubmit, formState } = useForm<ChildValues>({
     defaultValues: {
       name: child?.name ?? '',
@@ -37,28 +42,33 @@ export function useChildForm(child?: Child): ChildForm {
       twinName: '',
     },
   });
-  const { dirtyFields, isDirty } = formState;
+
+  /** Gives whether it was saved. */
+  async function store({ name, birthDate: date, photoUrl, twins, twinName }: ChildValues): Promise<boolean> {
+    const details = { name: name.trim(), birthDate: date || null, photoUrl };
+    if (opened) return editChild(opened, details);
+    const twin = twins ? [{ id: ids.twin, name: twinName.trim(), birthDate: details.birthDate }] : [];
+    const children = [{ id: ids.child, ...details }, ...twin];
+    await saveChildren(children);
+    children.forEach(() => count('setup.child_added'));
+    return true;
+  }
+
   const save = useMutation({
-    async mutationFn({ name, birthDate: date, photoUrl, twins, twinName }: ChildValues) {
-      const birthDate = date || null;
-      const twin = twins ? [{ id: ids.twin, name: twinName.trim(), birthDate }] : [];
-      // What is left out stays as it is, so another caregiver's change made meanwhile survives.
-      const changed = {
-        ...((!child || dirtyFields.birthDate) && { birthDate }),
-        ...((!child || dirtyFields.photoUrl) && { photoUrl }),
-      };
-      const children = [{ id: ids.child, name: name.trim(), ...changed }, ...twin];
-      await saveChildren(children);
-      if (!child) children.forEach(() => count('setup.child_added'));
+    async mutationFn() {
+      let saved = false;
+      if (await uploads.arrived()) await handleSubmit(async (values) => void (saved = await store(values)))();
+      return saved;
     },
   });
   return {
     control,
-    isNew: !child,
-    dirty: isDirty,
+    uploads,
+    isNew: !opened,
+    dirty: formState.isDirty || uploads.busy,
     saving: save.isPending,
-    saved: save.isSuccess,
+    saved: save.data === true,
     error: save.error,
-    submit: handleSubmit((values) => save.mutate(values)),
+    submit: () => save.mutate(),
   };
 }

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconBubble, IconButton, Text } from '../../components/index.ts';
-import { TYPE_ICONS, TYPE_TONES } from '../../format/icons.ts';
+import { typeIcon, typeTone } from '../../format/icons.ts';
 import { typeLabel } from '../../format/index.ts';
 import { space } from '../../theme/index.ts';
 
@@ -18,7 +18,7 @@ export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
   const { t } = useTranslation('entry');
   return (
     <View style={{ flexDirection: 'row', alignItems: 'center', gap: space.md }}>
-      <IconBubble icon={TYPE_ICONS[type]} tone={TYPE_TONES[type]} />
+      <IconBubble icon={typeIcon(type)} tone={typeTone(type)} />
       <View style={{ flex: 1 }}>
         <Text variant="section" role="heading">
           {typeLabel(type)}
