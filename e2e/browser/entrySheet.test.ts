@@ -82,6 +82,8 @@ test('at 00:20 a sleep from 23:50 to 00:10 is logged for both twins, and starts 
   await a.sees('10m sleep', 'day-2024-05-14');
   await a.tap('row-sleep');
   await a.fill('entry-start-day', '2024-05-13');
+  await a.sees('23:50–00:10 · 20m', 'entry-preview');
+  await a.fill('entry-end-day', '2024-05-15');
   await a.tap('entry-save');
   await a.sees('Did Twin A sleep 24h 20m?');
   await a.tap('confirm-cancel');

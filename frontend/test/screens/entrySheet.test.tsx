@@ -36,13 +36,16 @@ test('the system’s pickers set the day and the time of an entry', async () => 
   expect((await store.read.between()).map(({ start }) => start)).toEqual([new Date(2024, 4, 14, 9, 10).getTime()]);
 });
 
-test('minutes that are refused stay out of their field, so a feed is saved as it is shown', async () => {
+test('minutes that are no length stay in their field, and stop the save until they are corrected', async () => {
   const { store } = await renderApp();
   await navigate('EntrySheet', { type: 'breastfeed', childId: baby.id });
   for (const typed of ['9', '90', '900'])
     await fireEvent.changeText(await screen.findByTestId('feed-minutes-l'), typed);
   expect(screen.getByTestId('feed-minutes-l-error')).toBeOnTheScreen();
-  expect(screen.getByTestId('feed-minutes-l')).toHaveDisplayValue('90');
+  expect(screen.getByTestId('feed-minutes-l')).toHaveDisplayValue('900');
+  await tap('entry-save');
+  await screen.findByTestId('entry-problem');
+  await fireEvent.changeText(screen.getByTestId('feed-minutes-l'), '90');
   await tap('entry-save');
   await screen.findByText('Breastfeed saved for Baby');
   expect((await store.read.between()).map(({ start, end }) => end! - start)).toEqual([90 * MINUTE]);
