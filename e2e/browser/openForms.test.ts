@@ -75,9 +75,11 @@ test('a partner who continues a feed while its editor is open can keep their tim
   await b.tap('switch-side');
   await a.page.getByTestId('row-breastfeed').getByText('Running').waitFor({ state: 'attached' });
   await a.tap('entry-save');
-  await a.sees('Someone else changed this too');
-  await a.screenshot('feed-conflict');
-  await a.tap('confirm-theirs');
+  await a.id('confirm-dialog').waitFor();
+  await a.screenshot('feed-continued');
+  await a.tap('confirm-cancel');
+  await a.tap('entry-close');
+  await a.tap('confirm-ok');
   await closed(a);
   await a.sees('Running', 'row-breastfeed');
   await b.tap('stop-breastfeed');
@@ -94,6 +96,7 @@ test('two notes saved from open sheets are a choice', async () => {
   await a.tap('entry-save');
   await a.sees('A little rash', 'confirm-theirs');
   await a.sees('Cream on', 'confirm-mine');
+  await a.screenshot('note-conflict');
   await a.tap('confirm-mine');
   await closed(a);
   await b.sees('Cream on', 'row-diaper');
