@@ -65,7 +65,10 @@ test('an edit and a move each have an Undo', async () => {
   await a.id('toast').filter({ hasText: 'moved to Twin B' }).getByText('Undo').click();
   await a.sees('L 10m · R 5m', 'row-breastfeed');
   await eventually(async () => (await stored(feed.id)).updatedAt > feed.updatedAt, true);
-  await eventually(async () => (({ childId, endAt }) => [childId, endAt])(await stored(feed.id)), [twinA.id, feed.endAt]);
+  await eventually(
+    async () => (({ childId, endAt }) => [childId, endAt])(await stored(feed.id)),
+    [twinA.id, feed.endAt],
+  );
 });
 
 test('a partner who continues a feed while its editor is open can keep their timer', async () => {
@@ -104,7 +107,9 @@ test('two notes saved from open sheets are a choice', async () => {
 });
 
 test('Save waits for a photo that is still uploading, and saves nothing if it fails', async () => {
-  const buffer = await sharp({ create: { width: 40, height: 30, channels: 3, background: 'teal' } }).jpeg().toBuffer();
+  const buffer = await sharp({ create: { width: 40, height: 30, channels: 3, background: 'teal' } })
+    .jpeg()
+    .toBuffer();
   const choosePhoto = () => a.pickFiles('photo-add', { name: 'photo.jpg', mimeType: 'image/jpeg', buffer });
   const photoUrl = async () => (await allEntries(mum)).find(({ type }) => type === 'photo')?.data.imageUrl;
   await a.tap('tab-home');

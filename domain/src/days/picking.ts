@@ -79,7 +79,8 @@ export function pickedMoment({ day, minute, from: moved }: Picked, opened: PickC
   if (minute === undefined) return day === undefined ? from : pickDay(day, from, zone);
   const seconds = minute === minuteOfDay(from, zone) ? from % MINUTE : 0;
   const beside = besideOtherEnd(minute, context);
-  const fits = beside !== undefined && (day === undefined ? beside <= now + SLIP_AHEAD_MS : day === dayOf(beside, zone));
+  const fits =
+    beside !== undefined && (day === undefined ? beside <= now + SLIP_AHEAD_MS : day === dayOf(beside, zone));
   // An end in the minute of its start is not before it.
   if (fits) return Math.max(beside + seconds, context.after ?? -Infinity);
   return (day === undefined ? likelyMoment(minute, context) : onDay(day, minute, context)) + seconds;
@@ -107,7 +108,10 @@ export function pickedSpan(
   const startBefore = (before?: number): number => pickedMoment(picked.start, { ...clock, from: opened.start, before });
   const endAfter = (after?: number): number => pickedMoment(picked.end, { ...clock, from: opened.end, after });
   const [start, end] = [startBefore(), endAfter()];
-  const fromStart = { start, end: carry && !isPicked(picked.end) ? carriedEnd(opened, start, clock.zone) : endAfter(start) };
+  const fromStart = {
+    start,
+    end: carry && !isPicked(picked.end) ? carriedEnd(opened, start, clock.zone) : endAfter(start),
+  };
   const fromEnd = { start: startBefore(end), end };
   if (picked.start.day !== undefined) return fromStart;
   if (picked.end.day !== undefined || picked.end.minute === undefined) return fromEnd;

@@ -1,6 +1,15 @@
 import { AMOUNT_RANGES, type AmountKey } from '../entries/index.ts';
 import type { Units } from '../wire/index.ts';
-import { fromStored, OUNCES_PER_POUND, quantityOf, roundTo, toStored, unitOf, type Quantity, type Unit } from './convert.ts';
+import {
+  fromStored,
+  OUNCES_PER_POUND,
+  quantityOf,
+  roundTo,
+  toStored,
+  unitOf,
+  type Quantity,
+  type Unit,
+} from './convert.ts';
 
 const MAX_TYPED_LENGTH = 40;
 

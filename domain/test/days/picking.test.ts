@@ -50,4 +50,3 @@ test('another day for the start moves the whole entry, unless its end still fits
   assert.deepEqual(span({ day: today - 1 }, {}, nap), [may(14, 0, 10), may(14, 6)]);
   assert.deepEqual(span({ day: today - 1, ...clock(23, 50) }, {}, nap), [may(14, 23, 50), may(15, 6)]);
 });
-

@@ -39,7 +39,7 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
           <IconButton
             icon={Minus}
             variant="tint"
- repeats
+            repeats
             label={t('editor.less', { name })}
             disabled={minutes === 0}
             onPress={() => step(-1)}
@@ -54,15 +54,15 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
             keyboardAppearance={dark ? 'dark' : 'light'}
             maxFontSizeMultiplier={1.4}
             value={row.typed ?? (ms === 0 ? '' : `${minutes}`)}
- placeholder="0"
- placeholderTextColor={colors.quiet}
+            placeholder="0"
+            placeholderTextColor={colors.quiet}
             onChangeText={type}
             style={styles.input}
           />
           <IconButton
             icon={Plus}
             variant="tint"
- repeats
+            repeats
             label={t('editor.more', { name })}
             onPress={() => step(1)}
             testID={`${testID}-more`}

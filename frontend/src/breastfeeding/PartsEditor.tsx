@@ -33,7 +33,9 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
       ) : (
         <Touchable
           aria-label={t('editor.changeSide', { name })}
-          onPress={() => enter({ feed: values.feed.map((each, at) => (at === index ? { ...each, kind: otherSide(kind) } : each)) })}
+          onPress={() =>
+            enter({ feed: values.feed.map((each, at) => (at === index ? { ...each, kind: otherSide(kind) } : each)) })
+          }
           testID={`${testID}-side`}
           style={styles.side}
         >
@@ -51,10 +53,7 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
         testID={`${testID}-remove`}
       />
     );
-    return (
-      <MinutesRow
-key={index} {...{ name, index, testID, leading, trailing }}      />
-    );
+    return <MinutesRow key={index} {...{ name, index, testID, leading, trailing }} />;
   }
 
   return (

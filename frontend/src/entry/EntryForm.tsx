@@ -67,7 +67,13 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
       )}
       <View style={{ flexDirection: 'row', gap: space.sm }}>
         {event && (
-          <Button variant="danger" label={t('common:delete')} testID="entry-delete" disabled={waiting} onPress={() => remove(event)} />
+          <Button
+            variant="danger"
+            label={t('common:delete')}
+            testID="entry-delete"
+            disabled={waiting}
+            onPress={() => remove(event)}
+          />
         )}
         <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
       </View>
@@ -83,17 +89,15 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
         draggable={!touched}
         onClose={navigation.goBack}
       >
-          {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
-          {event?.contradictory && (
-            <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />
-          )}
-          <ChildField />
-          <TypeFields />
-          <TimesFields />
-          {hasNote && (
-            <TextInputField name="note" placeholder={t('optional')} multiline inputStyle={{ minHeight: size.row }} />
-          )}
-        </Sheet>
-</EntryFormContext>
+        {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
+        {event?.contradictory && <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />}
+        <ChildField />
+        <TypeFields />
+        <TimesFields />
+        {hasNote && (
+          <TextInputField name="note" placeholder={t('optional')} multiline inputStyle={{ minHeight: size.row }} />
+        )}
+      </Sheet>
+    </EntryFormContext>
   );
 }

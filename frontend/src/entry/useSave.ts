@@ -30,7 +30,9 @@ export function useSave(form: EntryControl, { subject, uploads }: EntryFormState
   function explain(obstacle: LogEvent): void {
     const name = childNames(obstacle.childId);
     if (obstacle.end === null) return form.setError('root', { message: t('error.alreadyRunning', { name }) });
-    form.setError('start', { message: t('error.beforePrevious', { name, time: formatMoment(obstacle.end, clock.now()) }) });
+    form.setError('start', {
+      message: t('error.beforePrevious', { name, time: formatMoment(obstacle.end, clock.now()) }),
+    });
   }
 
   /** Gives whether the sheet has done its work. */

@@ -33,8 +33,22 @@ export function BottleFields(): ReactElement {
       <View style={styles.line}>
         <AmountField name="amountMl" />
         <View style={styles.steppers}>
-          <IconButton icon={Minus} variant="tint" repeats label={t('less')} onPress={() => step(-1)} testID="entry-less" />
-          <IconButton icon={Plus} variant="tint" repeats label={t('more')} onPress={() => step(1)} testID="entry-more" />
+          <IconButton
+            icon={Minus}
+            variant="tint"
+            repeats
+            label={t('less')}
+            onPress={() => step(-1)}
+            testID="entry-less"
+          />
+          <IconButton
+            icon={Plus}
+            variant="tint"
+            repeats
+            label={t('more')}
+            onPress={() => step(1)}
+            testID="entry-more"
+          />
         </View>
       </View>
       <ChoiceField

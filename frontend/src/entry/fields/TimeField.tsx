@@ -22,8 +22,20 @@ export function TimePickers({ value, onPick, children, ...field }: TimePickersPr
   return (
     <Field {...field}>
       <Line>
-        <Picker {...shared} mode="date" label={t('time.day', { label })} testID={`${testID}-day`} onPick={(day) => onPick({ day })} />
-        <Picker {...shared} mode="time" label={t('time.clock', { label })} testID={`${testID}-time`} onPick={(minute) => onPick({ minute })} />
+        <Picker
+          {...shared}
+          mode="date"
+          label={t('time.day', { label })}
+          testID={`${testID}-day`}
+          onPick={(day) => onPick({ day })}
+        />
+        <Picker
+          {...shared}
+          mode="time"
+          label={t('time.clock', { label })}
+          testID={`${testID}-time`}
+          onPick={(minute) => onPick({ minute })}
+        />
       </Line>
       {children}
     </Field>

@@ -62,7 +62,12 @@ function EndField(): ReactElement {
   }
   const hint = end - start >= MINUTE ? t('time.length', { duration: formatDuration(end - start) }) : undefined;
   return (
-    <TimePickers {...field} value={end} hint={hint} onPick={(picked) => enter(pick(values, 'end', picked, clock.now()))}>
+    <TimePickers
+      {...field}
+      value={end}
+      hint={hint}
+      onPick={(picked) => enter(pick(values, 'end', picked, clock.now()))}
+    >
       {type === 'sleep' && !event && (
         <Chip label={t('time.stillAsleep')} onPress={() => enter({ end: null })} testID="entry-still-asleep" />
       )}

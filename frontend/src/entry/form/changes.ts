@@ -19,7 +19,10 @@ function draftsOf(values: EntryValues, subject: FormSubject, now: number): Entry
   return values.childIds.map((childId) => ({ ...draft, childId }) as EntryDraft);
 }
 
-function timeChanges({ start, end }: Times, before: Times, event: LogEvent, now: number): EntryPatch {
+function timeChanges({ start, end, feed }: Times, before: Times, event: LogEvent, now: number): EntryPatch {
+  // A finished feed's sides mean something only with the times that they were laid out between.
+  if (feed && !sameValue(feed.data.segments, before.feed?.data.segments))
+    return { startAt: toIso(feed.start), endAt: toIso(feed.end) };
   if (start === before.start && end === before.end) return {};
   if (!isTimerType(event.type) && event.end !== null) {
     // An imported routine may have a length, which moves along.
@@ -51,5 +54,7 @@ export function patchOf(values: EntryValues, subject: FormSubject, event: LogEve
 /** Saves a form that has no errors. */
 export function saveForm(commands: Commands, values: EntryValues, subject: FormSubject, now: number): Promise<Outcome> {
   const { event } = subject;
-  return event ? commands.save(event, patchOf(values, subject, event, now)) : commands.add(draftsOf(values, subject, now));
+  return event
+    ? commands.save(event, patchOf(values, subject, event, now))
+    : commands.add(draftsOf(values, subject, now));
 }

@@ -17,7 +17,9 @@ export async function openForm(
   const opening = { ...view, openedAt: clock.now() };
   if ('eventId' in target) {
     const event = await read.event(target.eventId);
-    return event ? { ...opening, type: event.type, childId: event.childId, event, foreign: !isUnderstood(event) } : null;
+    return event
+      ? { ...opening, type: event.type, childId: event.childId, event, foreign: !isUnderstood(event) }
+      : null;
   }
   const { type, childId } = target;
   if (!ENTRY_TYPES.includes(type)) return null;

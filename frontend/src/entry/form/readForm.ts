@@ -29,7 +29,11 @@ export function hasSides({ leftMl, rightMl }: Pick<EntryValues, 'leftMl' | 'righ
   return (leftMl + rightMl).trim() !== '';
 }
 
-type DataReader<T extends EntryType> = (read: FieldReader, times: Times, zone: Zone) => { [K in keyof EntryData[T]]?: unknown };
+type DataReader<T extends EntryType> = (
+  read: FieldReader,
+  times: Times,
+  zone: Zone,
+) => { [K in keyof EntryData[T]]?: unknown };
 
 const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
   // A feed that was running keeps its segments, since readers clip them, so the edit merges with another phone's Switch.
@@ -73,7 +77,8 @@ const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
 function checkFeed(read: FieldReader, { feed }: Times): void {
   if (feed?.problem === 'endDiffers')
     read.fail('end', t('entry:error.endDiffers', { duration: formatDuration(lengthOf(feed.parts)) }));
-  else if (feed?.problem) read.fail(feed.problem === 'minutes' ? 'feed' : 'endedOn', t(`entry:error.${feed.problem}`, { max: MAX_MINUTES }));
+  else if (feed?.problem)
+    read.fail(feed.problem === 'minutes' ? 'feed' : 'endedOn', t(`entry:error.${feed.problem}`, { max: MAX_MINUTES }));
 }
 
 /** A time that was stored by a clock running ahead does not keep its entry from being edited. */

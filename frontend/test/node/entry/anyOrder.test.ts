@@ -20,9 +20,20 @@ const byKey = (enter) => (form, text) => {
   for (let length = 0; length <= text.length; length++) enter(form, text.slice(0, length));
 };
 
-const text = (name, meant) => field(byKey((form, typed) => form.set({ [name]: typed })), meant, keys);
-const minutes = (row, meant) => field(byKey((form, typed) => form.minutes(row, typed)), meant, keys);
-const choice = (name, meant, ...others) => field((form, value) => form.set({ [name]: value }), meant, fc.constantFrom(...others));
+const text = (name, meant) =>
+  field(
+    byKey((form, typed) => form.set({ [name]: typed })),
+    meant,
+    keys,
+  );
+const minutes = (row, meant) =>
+  field(
+    byKey((form, typed) => form.minutes(row, typed)),
+    meant,
+    keys,
+  );
+const choice = (name, meant, ...others) =>
+  field((form, value) => form.set({ [name]: value }), meant, fc.constantFrom(...others));
 const time = (name, meant) => field((form, value) => form.pick(name, value), meant, anyTime);
 const day = (name, meant) => field((form, value) => form.pick(name, value), meant, anyDay);
 const twin = choice('childIds', [twinId], [childId]);
@@ -38,7 +49,13 @@ const FORMS = [
   },
   {
     type: 'breastfeed',
-    fields: [minutes(0, '12'), minutes(1, '9'), time('start', '23:50'), day('start', '2024-05-12'), time('end', '00:11')],
+    fields: [
+      minutes(0, '12'),
+      minutes(1, '9'),
+      time('start', '23:50'),
+      day('start', '2024-05-12'),
+      time('end', '00:11'),
+    ],
     saved: 'child 12 23:50:00–13 00:11:00 L 12m · R 9m',
   },
   {
@@ -65,12 +82,26 @@ const FORMS = [
   },
   {
     type: 'pump',
-    fields: [text('leftMl', '70'), text('rightMl', '45'), text('totalMl', ''), time('start', '23:55'), time('end', '00:15')],
+    fields: [
+      text('leftMl', '70'),
+      text('rightMl', '45'),
+      text('totalMl', ''),
+      time('start', '23:55'),
+      time('end', '00:15'),
+    ],
     saved: 'child 14 23:55:00–15 00:15:00 115 ml (L 70 ml, R 45 ml) · 20m',
   },
   // The amount typed is the one that the first twin's last bottle offers, and the milk is left to follow the child.
-  { type: 'bottle', fields: [text('amountMl', '120'), text('note', 'Warm'), ...when], saved: `${LAST_NIGHT} 120 ml · Formula Warm` },
-  { type: 'solids', fields: [text('food', 'Pear'), text('amount', 'Half'), ...when], saved: `${LAST_NIGHT} Pear · Half` },
+  {
+    type: 'bottle',
+    fields: [text('amountMl', '120'), text('note', 'Warm'), ...when],
+    saved: `${LAST_NIGHT} 120 ml · Formula Warm`,
+  },
+  {
+    type: 'solids',
+    fields: [text('food', 'Pear'), text('amount', 'Half'), ...when],
+    saved: `${LAST_NIGHT} Pear · Half`,
+  },
   {
     type: 'diaper',
     stored: [time('start', '23:50')],
@@ -85,7 +116,12 @@ const FORMS = [
   },
   {
     type: 'health',
-    fields: [choice('healthKind', 'medicine', 'symptom', 'temperature'), text('medicine', 'Iron'), text('dose', '2 ml'), ...when],
+    fields: [
+      choice('healthKind', 'medicine', 'symptom', 'temperature'),
+      text('medicine', 'Iron'),
+      text('dose', '2 ml'),
+      ...when,
+    ],
     saved: `${LAST_NIGHT} Iron · 2 ml`,
   },
   { type: 'routine', fields: [text('name', 'Bath'), day('start', '2024-05-14'), ...when], saved: `${LAST_NIGHT} Bath` },
@@ -105,7 +141,9 @@ function ordersOf(items) {
 /** Slips, each made before the field that it hit is filled in for good: at once, or several fields earlier. */
 const slipsIn = (order) =>
   fc.array(
-    fc.oneof(...order.map((each, index) => fc.record({ each: fc.constant(each), value: each.slip, before: fc.nat(index) }))),
+    fc.oneof(
+      ...order.map((each, index) => fc.record({ each: fc.constant(each), value: each.slip, before: fc.nat(index) })),
+    ),
     { maxLength: 6 },
   );
 
@@ -135,7 +173,12 @@ for (const { type, stored, fields, saved, units = METRIC_UNITS } of FORMS) {
         });
         const { events, undo } = await form.submit();
         const [{ childId: whose, start, end, data, note }] = events;
-        const words = [whose === twinId ? 'twin' : 'child', `${moment(start)}–${moment(end)}`, describeEvent(events[0], units, 0), note];
+        const words = [
+          whose === twinId ? 'twin' : 'child',
+          `${moment(start)}–${moment(end)}`,
+          describeEvent(events[0], units, 0),
+          note,
+        ];
         assert.ok(await undo());
         assert.equal(words.filter(Boolean).join(' '), saved);
         assert.deepEqual(data, (expected ??= data));

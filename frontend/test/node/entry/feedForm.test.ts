@@ -45,7 +45,10 @@ test('minutes and a time typed back to what they were keep their seconds, and ch
 test('a feed whose start is moved to yesterday is the same feed, yesterday', async () => {
   const { open, feed } = await withFeed('16:00:20', ['L', 10], ['pause', 2], ['R', 13]);
   const moved = await (await open(feed)).pick('start', '2024-05-13').save();
-  assert.deepEqual([moved.start, moved.end, shown(moved)], [at('16:00') + 20 * SECOND - DAY, at('16:25:20') - DAY, 'L 10m · R 13m']);
+  assert.deepEqual(
+    [moved.start, moved.end, shown(moved)],
+    [at('16:00') + 20 * SECOND - DAY, at('16:25:20') - DAY, 'L 10m · R 13m'],
+  );
 });
 
 test('a feed over 3 hours asks first, and nothing is stored until then', async () => {
@@ -85,17 +88,32 @@ test('a new feed can be placed by its end, or given by a side, a start and an en
 
 test('text that is no length, and a last side without minutes, stop the save', async () => {
   const { open } = await phoneAt('2024-05-14T16:52:00Z');
-  for (const text of ['ten', '900', '-5']) assert.ok((await open('breastfeed')).minutes(LEFT, text).errors().feed, text);
+  for (const text of ['ten', '900', '-5'])
+    assert.ok((await open('breastfeed')).minutes(LEFT, text).errors().feed, text);
   assert.ok((await open('breastfeed')).minutes(LEFT, '10').set({ endedOn: 'R' }).errors().endedOn);
 });
 
 test('an imported feed keeps its unknown order, or its lack of sides, when it is moved', async () => {
   const { open, receive } = await phoneAt('2024-05-14T16:52:00Z');
-  const { data } = layOut([{ kind: 'L', ms: 4 * MINUTE }, { kind: 'R', ms: 6 * MINUTE }], { start: at('10:00') });
+  const { data } = layOut(
+    [
+      { kind: 'L', ms: 4 * MINUTE },
+      { kind: 'R', ms: 6 * MINUTE },
+    ],
+    { start: at('10:00') },
+  );
   const imported = { type: 'breastfeed', startAt: toIso(at('10:00')), endAt: toIso(at('10:10')) };
-  const unordered = await (await open(await receive({ ...imported, data: { ...data, lastSide: null } }))).pick('start', '09:00').save();
+  const unordered = await (
+    await open(await receive({ ...imported, data: { ...data, lastSide: null } }))
+  )
+    .pick('start', '09:00')
+    .save();
   assert.deepEqual([unordered.end, unordered.lastSide, shown(unordered)], [at('09:10'), null, 'L 4m · R 6m']);
-  const sideless = await (await open(await receive({ ...imported, data: { segments: [] } }))).pick('start', '08:00').save();
+  const sideless = await (
+    await open(await receive({ ...imported, data: { segments: [] } }))
+  )
+    .pick('start', '08:00')
+    .save();
   assert.deepEqual([sideless.end, sideless.data], [at('08:10'), { segments: [] }]);
 });
 
@@ -120,4 +138,26 @@ test('a past feed inside a running one asks before that one ends', async () => {
   const outcome = await (await open('breastfeed')).minutes(RIGHT, '5').pick('start', '16:40').submit();
   assert.equal(outcome.question.kind, 'stopRunning');
   assert.equal((await store.read.timers()).length, 1);
+});
+
+for (const [choice, expected] of [
+  ['mine', [at('14:00'), 'L 10m · R 5m']],
+  ['theirs', [at('16:00'), 'L 12m · R 5m']],
+]) {
+  test(`a feed moved in one form and lengthened in another is wholly ${choice}`, async () => {
+    const { open, feed, commands, store } = await withFeed('16:00', ['L', 10], ['R', 5]);
+    const moving = (await open(feed)).pick('start', '14:00');
+    await (await open(feed)).minutes(0, '12').save();
+    await commands.resolve((await moving.submit()).conflicts, choice);
+    const kept = await store.read.event(feed.id);
+    assert.deepEqual([kept.start, shown(kept)], expected);
+  });
+}
+
+test('a feed lengthened in one form while another moved it is not torn between the two', async () => {
+  const { open, feed } = await withFeed('16:00', ['L', 10], ['R', 5]);
+  const lengthening = (await open(feed)).minutes(0, '12');
+  await (await open(feed)).pick('start', '14:00').save();
+  const saved = await lengthening.save();
+  assert.deepEqual([saved.start, shown(saved)], [at('16:00'), 'L 12m · R 5m']);
 });

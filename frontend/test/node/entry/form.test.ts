@@ -71,7 +71,12 @@ test('every type saves, and an untouched form in other units changes nothing', a
   const filled = { amountMl: '95', leftMl: '33', weightG: '4,111', headMm: '36', tempC: '37,2', food: 'Pear' };
   const named = { name: 'Bath', title: 'First smile', imageUrl: '/photos/1', endedOn: 'R' };
   for (const type of ENTRY_TYPES) {
-    const event = await (await open(type)).set({ ...filled, ...named }).pick('start', '14:51').save();
+    const event = await (
+      await open(type)
+    )
+      .set({ ...filled, ...named })
+      .pick('start', '14:51')
+      .save();
     assert.equal(event.type, type);
     assert.deepEqual((await open(event, US)).patch(), {}, type);
   }
@@ -123,7 +128,12 @@ test('an imported routine keeps its length when it is moved, up to now', async (
 test('a timer cannot be made to run beside another, or from before the previous one ended', async () => {
   const { open } = await phoneAt('2024-05-14T15:00:00Z');
   const earlier = await (await open('sleep')).pick('start', '13:00').pick('end', '14:00').save();
-  const twins = await (await open('sleep')).earlier(60).set({ childIds: [twinId], end: null }).save();
+  const twins = await (
+    await open('sleep')
+  )
+    .earlier(60)
+    .set({ childIds: [twinId], end: null })
+    .save();
   const own = await (await open('sleep')).pick('start', '14:30').set({ end: null }).save();
   assert.equal((await (await open(own)).set({ childIds: [twinId] }).submit()).by.id, twins.id);
   assert.equal((await (await open(own)).pick('start', '13:50').submit()).by.id, earlier.id);
@@ -178,15 +188,25 @@ test('a note saved while the form was open is a conflict, and either version can
   const form = (await open(diaper)).set({ note: 'Mine', diaper: 'both' });
   await (await open(diaper)).set({ note: 'Theirs' }).save();
   const { conflicts } = await form.submit();
-  assert.deepEqual(conflicts.map(({ field, mine, theirs }) => [field, mine, theirs]), [['note', 'Mine', 'Theirs']]);
+  assert.deepEqual(
+    conflicts.map(({ field, mine, theirs }) => [field, mine, theirs]),
+    [['note', 'Mine', 'Theirs']],
+  );
   await commands.resolve(conflicts, 'theirs');
   const kept = await store.read.event(diaper.id);
-  assert.deepEqual([kept.note, shown(kept)], ['Theirs', describeEvent({ ...kept, data: { wet: true, dirty: true } }, METRIC_UNITS, 0)]);
+  assert.deepEqual(
+    [kept.note, shown(kept)],
+    ['Theirs', describeEvent({ ...kept, data: { wet: true, dirty: true } }, METRIC_UNITS, 0)],
+  );
 });
 
 test('a dose changed in an open form never joins a name changed meanwhile', async () => {
   const { open, store } = await phoneAt('2024-05-14T15:00:00Z');
-  const given = await (await open('health')).set({ healthKind: 'medicine', medicine: 'Paracetamol', dose: '2 ml' }).save();
+  const given = await (
+    await open('health')
+  )
+    .set({ healthKind: 'medicine', medicine: 'Paracetamol', dose: '2 ml' })
+    .save();
   const form = (await open(given)).set({ dose: '5 ml' });
   await (await open(given)).set({ medicine: 'Ibuprofen' }).save();
   assert.equal((await form.submit()).conflicts.length, 1);
