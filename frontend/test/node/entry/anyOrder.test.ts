@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { ENTRY_TYPES } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { describeEvent } from '../../../src/format/describe.ts';
 import { childId, phoneAt, twinId, US } from '../../support/entryForm.ts';
 
