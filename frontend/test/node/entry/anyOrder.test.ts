@@ -149,23 +149,26 @@ const slipsIn = (order) =>
 
 const moment = (ms) => toIso(ms).slice(8, 19).replace('T', ' ');
 
+async function phoneFor(type, stored) {
+    const { open } = await phoneAt('2024-05-15T16:52:30Z');
+    await (await open('bottle')).set({ amountMl: '120' }).save();
+    await (await open('bottle')).set({ childIds: [twinId], amountMl: '80', milk: 'formula' }).save();
+    const first = await open(type);
+    for (const { enter, meant } of stored ?? []) enter(first, meant);
+    return { open, target: stored ? await first.save() : type };
+}
+
 test('every type of entry has a form here', () => {
   assert.deepEqual(new Set(FORMS.map(({ type }) => type)), new Set(ENTRY_TYPES));
 });
 
 for (const { type, stored, fields, saved, units = METRIC_UNITS } of FORMS) {
   test(`${stored ? 'an edited' : 'a new'} ${type}, filled in any order and with slips, is ${saved}`, async () => {
-    const { open, time: clock } = await phoneAt('2024-05-15T16:52:30Z');
-    await (await open('bottle')).set({ amountMl: '120' }).save();
-    await (await open('bottle')).set({ childIds: [twinId], amountMl: '80', milk: 'formula' }).save();
-    const first = await open(type);
-    for (const { enter, meant } of stored ?? []) enter(first, meant);
-    const target = stored ? await first.save() : type;
     let expected;
 
     for (const [index, order] of ordersOf(fields).entries()) {
+      const { open, target } = await phoneFor(type, stored);
       const check = async (slips) => {
-        clock.now += 1;
         const form = await open(target, units);
         order.forEach(({ enter, meant }, step) => {
           for (const { each, value, before } of slips) if (before === step) each.enter(form, value);
