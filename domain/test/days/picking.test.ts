@@ -50,3 +50,8 @@ test('another day for the start moves the whole entry, unless its end still fits
   assert.deepEqual(span({ day: today - 1 }, {}, nap), [may(14, 0, 10), may(14, 6)]);
   assert.deepEqual(span({ day: today - 1, ...clock(23, 50) }, {}, nap), [may(14, 23, 50), may(15, 6)]);
 });
+
+test('another day keeps the time on the clock across a change of the clocks', () => {
+  const moved = pickDay(dayFromKey('2024-10-26'), Date.UTC(2024, 9, 28, 19), namedZone('Europe/Berlin'));
+  assert.equal(toIso(moved), '2024-10-26T18:00:00.000Z');
+});

@@ -1,17 +1,13 @@
 import { isTimerType } from '@baby-log/domain/entries';
-import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner, Button, Text, useKeepClear } from '../components/index.ts';
-import { eventLabel, typeLabel } from '../format/index.ts';
-import { useLog } from '../log/index.ts';
+import { typeLabel } from '../format/index.ts';
 import { useConfirmDiscard } from '../navigation/useConfirmDiscard.ts';
 import { useAuthorName } from '../session/index.ts';
 import { size, space } from '../theme/index.ts';
-import { onTap } from '../timers/report.ts';
-import { useOutcome } from '../timers/useOutcome.ts';
 import { ChildField } from './fields/ChildField.tsx';
 import { TextInputField } from './fields/inputs.tsx';
 import { TimesFields } from './fields/TimesFields.tsx';
@@ -22,17 +18,17 @@ import { Preview } from './Preview.tsx';
 import { Sheet } from './sheet/Sheet.tsx';
 import { SheetHeader } from './sheet/SheetHeader.tsx';
 import { useChildNames } from './useChildNames.ts';
+import { useDelete } from './useDelete.ts';
 import { useFormState } from './useFormState.ts';
 import { useSave } from './useSave.ts';
 
 export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
   const { t } = useTranslation(['entry', 'common']);
   const { type, event } = subject;
-  const { commands } = useLog();
   const navigation = useNavigation();
   const authorName = useAuthorName();
   const childNames = useChildNames();
-  const follow = useOutcome();
+  const remove = useDelete();
   const clear = useKeepClear();
 
   const { form, entered, state } = useFormState(subject);
@@ -47,14 +43,6 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
   const problem = errors.root?.message ?? (Object.keys(errors).length > 0 ? t('error.marked') : undefined);
   // A photo's caption is its note.
   const hasNote = type !== 'photo' || Boolean(event?.note) || subject.foreign;
-
-  function remove(deleted: LogEvent): void {
-    const say = (): string => t('deleted', { label: eventLabel(deleted), name: childNames(deleted.childId) });
-    onTap(async () => {
-      await follow(commands.remove(deleted.id), { say });
-      leave();
-    });
-  }
 
   const footer = (
     <View ref={clear} collapsable={false} style={{ gap: space.sm }}>
@@ -72,7 +60,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
             label={t('common:delete')}
             testID="entry-delete"
             disabled={waiting}
-            onPress={() => remove(event)}
+            onPress={() => { remove(event.id); leave(); }}
           />
         )}
         <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />

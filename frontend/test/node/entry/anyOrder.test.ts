@@ -150,12 +150,12 @@ const slipsIn = (order) =>
 const moment = (ms) => toIso(ms).slice(8, 19).replace('T', ' ');
 
 async function phoneFor(type, stored) {
-    const { open } = await phoneAt('2024-05-15T16:52:30Z');
-    await (await open('bottle')).set({ amountMl: '120' }).save();
-    await (await open('bottle')).set({ childIds: [twinId], amountMl: '80', milk: 'formula' }).save();
-    const first = await open(type);
-    for (const { enter, meant } of stored ?? []) enter(first, meant);
-    return { open, target: stored ? await first.save() : type };
+  const { open } = await phoneAt('2024-05-15T16:52:30Z');
+  await (await open('bottle')).set({ amountMl: '120' }).save();
+  await (await open('bottle')).set({ childIds: [twinId], amountMl: '80', milk: 'formula' }).save();
+  const first = await open(type);
+  for (const { enter, meant } of stored ?? []) enter(first, meant);
+  return { open, target: stored ? await first.save() : type };
 }
 
 test('every type of entry has a form here', () => {
