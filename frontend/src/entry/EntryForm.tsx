@@ -60,7 +60,10 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
             label={t('common:delete')}
             testID="entry-delete"
             disabled={waiting}
-            onPress={() => { remove(event.id); leave(); }}
+            onPress={() => {
+              remove(event.id);
+              leave();
+            }}
           />
         )}
         <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
