@@ -3,7 +3,7 @@ import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { apiErrorOf, errorMessage } from '../api/errors.ts';
+import { errorMessage } from '../api/errors.ts';
 import { useOnline } from '../api/useOnline.ts';
 import { choose, type ButtonProps } from '../components/index.ts';
 import { uploadPhotoBytes } from './photoApi.ts';
@@ -41,7 +41,7 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
       onAdded(await uploadPhotoBytes(bytes));
       return true;
     } catch (error) {
-      setProblem(apiErrorOf(error)?.code === 'too_many_photos' ? t('full') : errorMessage(error));
+      setProblem(errorMessage(error));
       return false;
     }
   }

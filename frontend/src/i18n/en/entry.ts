@@ -106,7 +106,6 @@ export const entry = {
     marked: 'Not saved yet. Check the marked field.',
     failed: 'Could not save. What you entered is still here; please try again.',
   },
-  longSleep: { title: 'Did {{name}} sleep {{duration}}?', message: 'That is unusually long.', confirm: 'Save anyway' },
   gone: 'That entry is no longer in the log.',
   saved: '{{label}} saved for {{name}}',
   moved: '{{label}} moved to {{name}}',

@@ -11,5 +11,4 @@ export const photos = {
   missing: 'This photo is not available.',
   unreadable: 'That file could not be read as a picture. Please choose another.',
   noCamera: "Allow camera access in the phone's settings, or choose from the library.",
-  full: 'This household has no room for more photos.',
 } as const;
