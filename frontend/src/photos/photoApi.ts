@@ -1,11 +1,14 @@
-import { isPhotoUrl, type PhotoAnswer, type PhotoSize } from '@baby-log/domain/photos';
+import { isPhotoUrl, type PhotoSize } from '@baby-log/domain/photos';
 import { MINUTE } from '@baby-log/domain/time';
-import { api } from '../api/client.ts';
+import { z } from 'zod';
+import { api, ask } from '../api/client.ts';
+
+const uploadedSchema = z.object({ url: z.string().refine(isPhotoUrl) });
 
 /** Stores a JPEG and gives the address that an entry or a child keeps. */
 export async function uploadPhotoBytes(bytes: Uint8Array): Promise<string> {
   const options = { headers: { 'Content-Type': 'image/jpeg' }, timeout: MINUTE };
-  return (await api.post<PhotoAnswer>('/photos', bytes, options)).data.url;
+  return (await ask(uploadedSchema, { method: 'post', url: '/photos', data: bytes, ...options })).url;
 }
 
 /** Photos go through the API client, since only members may see them. */
