@@ -29,8 +29,9 @@ async function edit(phone, row) {
 test('a past feed keeps its minutes and its start through slips, and a side alone is a feed', async () => {
   await a.tap('add-past');
   await a.tap('confirm-breastfeed');
-  await a.id('feed-minutes-l').pressSequentially('100');
-  await a.id('feed-minutes-l').press('Backspace');
+  await a.tap('feed-minutes-l');
+  await a.page.keyboard.type('100', { delay: 100 });
+  await a.page.keyboard.press('Backspace');
   await a.fill('feed-minutes-r', '7');
   await a.fill('entry-start-time', '17:00');
   await a.sees('This is in the future.', 'entry-start-error');
