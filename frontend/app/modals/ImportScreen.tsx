@@ -3,7 +3,7 @@ import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../../src/billing/useLoggingGate.ts';
-import { Banner, Button, EmptyState, Screen, toast } from '../../src/components/index.ts';
+import { Banner, Button, EmptyState, Screen } from '../../src/components/index.ts';
 import { useSyncStatus } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
 import { useMe } from '../../src/session/index.ts';
@@ -64,11 +64,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
   const answer = (change: Partial<Answers>): void => void (adding || flow.answer(change));
 
   async function confirm(): Promise<void> {
-    if (!allowed()) return;
-    const result = await flow.confirm();
-    if (!result) return;
-    const { added, damagedPhotos } = result;
-    toast(damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(added)));
+    if (!allowed() || !(await flow.confirm())) return;
     if (navigation.isFocused()) navigation.popTo('Tabs', { screen: 'Timeline' });
   }
 

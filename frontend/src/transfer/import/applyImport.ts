@@ -1,16 +1,17 @@
 import type { ChildMatch, ImportDraft, Photo, Preview } from '@baby-log/domain/transfer';
 import type { Child, ChildInput } from '@baby-log/domain/wire';
+import type { Outcome } from '../../commands/index.ts';
 
 export interface ImportTarget {
   children: readonly Child[];
   /** Gives null if the server cannot read it as a picture. */
   uploadPhoto(bytes: Uint8Array): Promise<string | null>;
   saveChildren(children: (ChildInput & { id: string })[]): Promise<void>;
-  importAll(drafts: ImportDraft[], onProgress: (fraction: number) => void): Promise<number>;
+  importAll(drafts: ImportDraft[], onProgress: (fraction: number) => void): Promise<Outcome>;
 }
 
 export interface ImportResult {
-  added: number;
+  outcome: Outcome;
   damagedPhotos: number;
 }
 
@@ -67,6 +68,6 @@ export async function applyImport(
     const imageUrl = uploaded.get(draft.data.imageUrl);
     return imageUrl ? [{ ...draft, data: { ...draft.data, imageUrl } }] : [];
   });
-  const added = await target.importAll(drafts, (fraction) => onProgress(photoShare + (1 - photoShare) * fraction));
-  return { added, damagedPhotos: [...uploaded.values()].filter((url) => url === null).length };
+  const outcome = await target.importAll(drafts, (fraction) => onProgress(photoShare + (1 - photoShare) * fraction));
+  return { outcome, damagedPhotos: [...uploaded.values()].filter((url) => url === null).length };
 }

@@ -11,15 +11,18 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { errorMessage, isOffline, statusOf } from '../../api/errors.ts';
+import { toast } from '../../components/index.ts';
 import { saveChildren } from '../../household/requests.ts';
 import { useLog } from '../../log/index.ts';
 import { uploadPhotoBytes } from '../../photos/photoApi.ts';
 import { useHousehold, useMe, useSelectedChild } from '../../session/index.ts';
 import { count } from '../../stats/count.ts';
 import { phoneTimeZone } from '../../phoneTimeZone.ts';
+import { useOutcome } from '../../timers/useOutcome.ts';
+import { counted } from '../counted.ts';
 import { readPicked } from '../files';
 import { nextFrame } from '../nextFrame.ts';
-import { applyImport, type ImportResult, type ImportTarget } from './applyImport.ts';
+import { applyImport, type ImportTarget } from './applyImport.ts';
 
 /** What the person can change in a preview. */
 export type Answers = Pick<PreviewOptions, 'timeZone' | 'dateOrder' | 'choices'>;
@@ -40,8 +43,8 @@ export interface ImportFlow {
   pick(): Promise<void>;
   answer(change: Partial<Answers>): Promise<void>;
   cancel(): void;
-  /** Null after a failure. */
-  confirm(): Promise<ImportResult | null>;
+  /** Whether the import was carried out. */
+  confirm(): Promise<boolean>;
 }
 
 const UNREADABLE_PHOTO = [400, 413, 415];
@@ -57,7 +60,8 @@ async function uploadPhoto(bytes: Uint8Array): Promise<string | null> {
 
 export function useImport(): ImportFlow {
   const { t } = useTranslation('transfer');
-  const { store, clock } = useLog();
+  const { store, clock, commands } = useLog();
+  const follow = useOutcome();
   const { children } = useMe();
   const household = useHousehold();
   const { child } = useSelectedChild();
@@ -107,21 +111,24 @@ export function useImport(): ImportFlow {
     children,
     uploadPhoto,
     saveChildren,
-    importAll: (drafts, onProgress) => store.importAll(drafts, onProgress),
+    importAll: commands.importAll,
   };
 
-  async function confirm(): Promise<ImportResult | null> {
-    if (!pending) return null;
+  async function confirm(): Promise<boolean> {
+    if (!pending) return false;
     setProgress(0);
     setError(null);
     try {
       await nextFrame();
-      const result = await applyImport(pending.preview, target, setProgress);
-      count('import.confirmed');
-      return result;
+      const { outcome, damagedPhotos } = await applyImport(pending.preview, target, setProgress);
+      const say = ({ written }: { written: number }): string =>
+        damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(written));
+      const { status } = await follow(outcome, { say });
+      if (status === 'unchanged') toast(say({ written: 0 }));
+      return status === 'done' || status === 'unchanged';
     } catch (cause) {
       setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
-      return null;
+      return false;
     } finally {
       setProgress(null);
     }
