@@ -36,10 +36,10 @@ function presentOf({ now, household: { lastStoredAt } }: Log): number {
 /** Records that the writer has deleted or restored an entry. */
 function turned(log: Log, before: Entry | undefined, entry: Entry): Held {
   const afterLastTurn = before ? Math.max(sealTime(before.seal), deletionTime(before) ?? 0) + 1 : 0;
-  let at = Math.max(deletionNow(log), afterLastTurn);
+  let at = deletionNow(log);
   // Deleted before it was ever uploaded: whoever has joined since then has not seen it.
   if (!before) at = Math.max(log.joinedAt, Math.min(at, toMs(entry.updatedAt)));
-  const sealed = { ...withoutDeletion(entry), seal: sealOf(log.sealKey, entry, at) };
+  const sealed = { ...withoutDeletion(entry), seal: sealOf(log.sealKey, entry, Math.max(at, afterLastTurn)) };
   if (!entry.deleted) return { entry: sealed, eraseAt: null };
   return { entry: { ...sealed, deletedBy: log.writerId, deletedAt: toIso(at) }, eraseAt: log.now + RESTORABLE_MS };
 }

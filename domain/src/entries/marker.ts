@@ -32,7 +32,8 @@ export function isExpired({ deleted, deletedAt, storedAt }: Entry, now: number):
  * So `held` has to be handed back.
  */
 export function lacks(arrived: Entry, held: Entry): boolean {
-  if (arrived.erased) return !held.deleted && held.updatedAt > arrived.updatedAt;
   if (held.erased) return held.updatedAt > arrived.updatedAt;
+  // A marker that was stored early came from a member who never had the content.
+  if (arrived.erased) return held.updatedAt > arrived.updatedAt || !isExpired(arrived, toMs(arrived.storedAt!));
   return mergeEntry(arrived, held) !== arrived;
 }
