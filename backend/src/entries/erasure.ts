@@ -2,8 +2,10 @@ import { setImmediate } from 'node:timers/promises';
 import { toMarker } from '@baby-log/domain/entries';
 import { MINUTE, toIso } from '@baby-log/domain/time';
 import { transact, type Core, type Hooks, type Tx } from '../core.ts';
+import { watchResidue } from '../db/residue.ts';
 import { scrub } from '../db/scrub.ts';
 import type { Context } from '../feature.ts';
+import { repeat } from '../repeat.ts';
 import { deletionTime } from './deletions.ts';
 import { firstInIndex, parseRow, saveRows, toRow } from './rows.ts';
 import { tellPhones } from './tell.ts';
@@ -69,17 +71,13 @@ export async function eraseExpired(core: Core, signal?: AbortSignal): Promise<vo
 /** Erases entries as they fall due, until it is closed. */
 export function watchDeletions(context: Context): Hooks {
   const closing = new AbortController();
-  let running: Promise<void> | undefined;
-  const timer = setInterval(() => {
-    running ??= eraseExpired(context, closing.signal)
-      .catch((err: unknown) => context.log.warn({ err }, 'Deleted entries were not erased; trying again shortly'))
-      .finally(() => (running = undefined));
-  }, MINUTE).unref();
+  const { signal } = closing;
+  const failed = (err: unknown): void => context.log.warn({ err }, 'Deleted text was not erased; trying again shortly');
+  const stops = [repeat(MINUTE, () => eraseExpired(context, signal), failed), watchResidue(context.db, signal, failed)];
   return {
     async close() {
-      clearInterval(timer);
       closing.abort();
-      await running;
+      await Promise.all(stops.map((stop) => stop()));
     },
   };
 }

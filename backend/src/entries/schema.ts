@@ -1,6 +1,7 @@
 import { markFormula, markSql, RESTORABLE_MS } from '@baby-log/domain/entries';
 import { PostgresAdapter, sql, type Kysely } from 'kysely';
 import { ownedBy, required } from '../db/columns.ts';
+import { RESIDUE_TRIGGERS } from '../db/residue.ts';
 
 /** What a household's entries add up to. Triggers keep it, so it also follows what is done by hand. */
 export interface EntryTotals {
@@ -35,8 +36,10 @@ const SQLITE = {
   mark: markSql('json'),
   steps: [
     `CREATE TRIGGER "entryAdded" AFTER INSERT ON entries BEGIN ${ADD_ROW} END`,
-    `CREATE TRIGGER "entryChanged" AFTER UPDATE ON entries BEGIN ${SUBTRACT_ROW} ${ADD_ROW} END`,
+    `CREATE TRIGGER "entryChanged" AFTER UPDATE OF "householdId", deleted, mark, json ON entries
+     BEGIN ${SUBTRACT_ROW} ${ADD_ROW} END`,
     `CREATE TRIGGER "entryRemoved" AFTER DELETE ON entries BEGIN ${SUBTRACT_ROW} END`,
+    ...RESIDUE_TRIGGERS,
   ],
 };
 
