@@ -4,7 +4,16 @@ import { editEntry, MAX_NOTE_LENGTH } from '@baby-log/domain/entries';
 import { LIMITS } from '@baby-log/domain/limits';
 import { toIso } from '@baby-log/domain/time';
 import { MAX_PAGE_BYTES } from '@baby-log/domain/wire';
-import { allEntries, createFamily, newEntry, newNap, ok, putEntries, putEntry, startTestServer } from '../support/index.ts';
+import {
+  allEntries,
+  createFamily,
+  newEntry,
+  newNap,
+  ok,
+  putEntries,
+  putEntry,
+  startTestServer,
+} from '../support/index.ts';
 import { change, handBack } from './support.ts';
 
 const server = await startTestServer();

@@ -12,7 +12,10 @@ after(server.close);
 
 test('the check follows new rows, edits and rows that are removed by hand', async () => {
   const { mum, child } = await createFamily(server);
-  await putEntries(mum, Array.from({ length: 123 }, () => newEntry(child.id)));
+  await putEntries(
+    mum,
+    Array.from({ length: 123 }, () => newEntry(child.id)),
+  );
   const [first, second] = await allEntries(mum);
   await change(mum, first, { deleted: true });
   const held = await allEntries(mum);
@@ -29,7 +32,10 @@ test('the check follows new rows, edits and rows that are removed by hand', asyn
 test('spans cover the whole log from its end, and only the one that lost a row differs', async () => {
   const { mum, child } = await createFamily(server);
   assert.deepEqual((await ok(mum.get('/entries/spans'))).spans, [{ after: null, upTo: null, count: 0, sum: 0 }]);
-  await putEntries(mum, Array.from({ length: 4200 }, () => newEntry(child.id)));
+  await putEntries(
+    mum,
+    Array.from({ length: 4200 }, () => newEntry(child.id)),
+  );
   const held = await allEntries(mum);
   await server.db.deleteFrom('entries').where('id', '=', held[70].id).execute();
 
@@ -37,7 +43,8 @@ test('spans cover the whole log from its end, and only the one that lost a row d
   const spans = [...first, ...(await ok(mum.get(`/entries/spans?upTo=${first.at(-1).after}`))).spans];
   assert.deepEqual([first.length, spans.length], [64, 66]);
   assert.deepEqual([null, ...spans.map((span) => span.after)], [...spans.map((span) => span.upTo), null]);
-  const within = (span) => held.filter(({ storedAt }) => storedAt > (span.after ?? '') && storedAt <= (span.upTo ?? '9'));
+  const within = (span) =>
+    held.filter(({ storedAt }) => storedAt > (span.after ?? '') && storedAt <= (span.upTo ?? '9'));
   const [differing, ...others] = spans.filter((span) => !sameDigest(span, digestOf(within(span))));
   assert.deepEqual(others, []);
   const page = await ok(mum.get(`/entries?since=${differing.after}&until=${differing.upTo}`));
@@ -57,7 +64,9 @@ test('the migration gives the first release’s rows their marks, totals and dat
 
   const triggers = process.env.TEST_DATABASE_URL
     ? ['drop function "totalEntries" cascade']
-    : ['entryAdded', 'entryChanged', 'entryRemoved', 'entryErased', 'userErased', 'householdErased'].map((name) => `drop trigger "${name}"`);
+    : ['entryAdded', 'entryChanged', 'entryRemoved', 'entryErased', 'userErased', 'householdErased'].map(
+        (name) => `drop trigger "${name}"`,
+      );
   const columns = ['mark', 'deletedAt', 'eraseAt'].map((name) => `alter table entries drop column "${name}"`);
   for (const step of [...triggers, 'drop table "entryTotals"', 'drop index "entriesToErase"', ...columns])
     await sql.raw(step).execute(old.db);
@@ -65,5 +74,8 @@ test('the migration gives the first release’s rows their marks, totals and dat
 
   assert.deepEqual([await marks(), await totals()], expected);
   const due = await old.db.selectFrom('entries').select(['id', 'eraseAt']).where('eraseAt', 'is not', null).execute();
-  assert.deepEqual(due.map(({ id, eraseAt }) => [id, eraseAt]), [[deleted.id, toMs(deleted.storedAt) + 30 * DAY]]);
+  assert.deepEqual(
+    due.map(({ id, eraseAt }) => [id, eraseAt]),
+    [[deleted.id, toMs(deleted.storedAt) + 30 * DAY]],
+  );
 });

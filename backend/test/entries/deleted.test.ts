@@ -3,7 +3,18 @@ import { after, test } from 'node:test';
 import { editEntry, toMarker } from '@baby-log/domain/entries';
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import { eraseExpired } from '../../src/entries/erasure.ts';
-import { addMember, allEntries, connect, createFamily, newEntry, newNap, ok, putEntry, refusal, startTestServer } from '../support/index.ts';
+import {
+  addMember,
+  allEntries,
+  connect,
+  createFamily,
+  newEntry,
+  newNap,
+  ok,
+  putEntry,
+  refusal,
+  startTestServer,
+} from '../support/index.ts';
 import { change, checkOf, digestOf, handBack } from './support.ts';
 
 const server = await startTestServer();
@@ -44,7 +55,10 @@ test('a member gets only the marker of what was deleted before they joined, by e
 
 test('who joined before a deletion is told by order, however the clock steps', async () => {
   const { mum, child } = await createFamily(server);
-  const [first, second] = [await putEntry(mum, newEntry(child.id, now())), await putEntry(mum, newEntry(child.id, now()))];
+  const [first, second] = [
+    await putEntry(mum, newEntry(child.id, now())),
+    await putEntry(mum, newEntry(child.id, now())),
+  ];
   await change(mum, first, { deleted: true });
   server.clock.advance(-10 * MINUTE);
   const nanny = await addMember(mum, 'Nanny');
@@ -53,12 +67,16 @@ test('who joined before a deletion is told by order, however the clock steps', a
   server.clock.advance(-20 * MINUTE);
   await change(mum, second, { deleted: true });
   for (const member of [nanny, granny])
-    assert.deepEqual((await allEntries(member)).map(({ erased }) => erased), [true, undefined]);
+    assert.deepEqual(
+      (await allEntries(member)).map(({ erased }) => erased),
+      [true, undefined],
+    );
 });
 
 test('an entry can be restored for 30 days, and then every phone is sent its marker', async () => {
   const { mum, dad, child } = await createFamily(server);
-  const logDeleted = async () => change(dad, await putEntry(mum, newEntry(child.id, now(), { note: 'Private' })), { deleted: true });
+  const logDeleted = async () =>
+    change(dad, await putEntry(mum, newEntry(child.id, now(), { note: 'Private' })), { deleted: true });
   const [kept, gone] = [await logDeleted(), await logDeleted()];
   server.clock.advance(30 * DAY - MINUTE);
   await mum.refresh();

@@ -39,7 +39,11 @@ test('what a restore lost comes back with who logged, changed and deleted it', a
   const held = await allEntries(nanny);
   assert.deepEqual(
     held.map(({ loggedBy, editedBy, deletedBy }) => [loggedBy, editedBy, deletedBy]),
-    [[mum.id, dad.id, undefined], [dad.id, undefined, undefined], [dad.id, mum.id, dad.id]],
+    [
+      [mum.id, dad.id, undefined],
+      [dad.id, undefined, undefined],
+      [dad.id, mum.id, dad.id],
+    ],
   );
 
   await restore();
@@ -48,7 +52,10 @@ test('what a restore lost comes back with who logged, changed and deleted it', a
   const back = await allEntries(mum);
   assert.deepEqual(back.map(content), held.map(content));
   assert.equal((await socket.next('timer.stopped')).entry.id, nap.id);
-  assert.deepEqual((await handBack(dad, ...held)).map(({ entry }) => entry), back);
+  assert.deepEqual(
+    (await handBack(dad, ...held)).map(({ entry }) => entry),
+    back,
+  );
 });
 
 test('a change made since the restore and one that it lost are both kept', async () => {
@@ -110,7 +117,10 @@ test('handing back does not get round the trial, not even by way of a marker', a
   const late = { ...inTime, ...newEntry(child.id, now()) };
   const marker = toMarker({ ...late, updatedAt: inTime.updatedAt, deleted: true });
   const results = await handBack(mum, inTime, late, marker, late);
-  assert.deepEqual(results.map(({ error }) => error?.code), [undefined, 'trial_ended', undefined, 'trial_ended']);
+  assert.deepEqual(
+    results.map(({ error }) => error?.code),
+    [undefined, 'trial_ended', undefined, 'trial_ended'],
+  );
 });
 
 test('an old phone brings back nothing that was deleted or erased', async () => {
@@ -154,7 +164,9 @@ test('a marker with a made-up date deletes, but neither hides nor erases', async
 
 test('an entry that was undeleted after the backup returns, though the restored server has erased it', async () => {
   const { mum, dad, child, household } = await createFamily(server);
-  const deleted = await change(mum, await putEntry(mum, newEntry(child.id, now(), { note: 'Keep' })), { deleted: true });
+  const deleted = await change(mum, await putEntry(mum, newEntry(child.id, now(), { note: 'Keep' })), {
+    deleted: true,
+  });
   const restore = await backUp(server, household.id);
   const undeleted = await change(mum, deleted, { deleted: false });
   await wait(40 * DAY, mum, dad);
@@ -168,7 +180,9 @@ test('an entry that was undeleted after the backup returns, though the restored 
 test('a deletion keeps its date, so a later member still gets no content, whoever hands it back first', async () => {
   const { mum, child, household } = await createFamily(server);
   const restore = await backUp(server, household.id);
-  const deleted = await change(mum, await putEntry(mum, newEntry(child.id, now(), { note: 'Private' })), { deleted: true });
+  const deleted = await change(mum, await putEntry(mum, newEntry(child.id, now(), { note: 'Private' })), {
+    deleted: true,
+  });
   await wait(MINUTE);
   const nanny = await addMember(mum, 'Nanny');
   const [marker] = await allEntries(nanny);
@@ -179,7 +193,11 @@ test('a deletion keeps its date, so a later member still gets no content, whoeve
   assert.equal(lacks(returned, deleted), true);
   await handBack(mum, deleted);
   assert.deepEqual((await allEntries(mum)).map(content), [content(deleted)]);
-  const seen = [(await socket.next('entry.upsert')).entry, (await socket.next('entry.upsert')).entry, ...(await allEntries(nanny))];
+  const seen = [
+    (await socket.next('entry.upsert')).entry,
+    (await socket.next('entry.upsert')).entry,
+    ...(await allEntries(nanny)),
+  ];
   assert.deepEqual(seen.map(content), Array(3).fill(content(marker)));
   assert.equal((await ok(mum.get('/me'))).household.entryCountTotal, 0);
 });

@@ -35,7 +35,10 @@ describe('an upload from another version', async () => {
       assert.deepEqual(await refusal(send(withData(past))), [400, 'invalid_entry']);
     }
     const { id, type } = await putEntry(mum, withData(fields(MAX_DATA_FIELDS - 2)));
-    assert.deepEqual(await refusal(send({ id, type, updatedAt: toIso(now()), data: { more: 1 } })), [400, 'invalid_entry']);
+    assert.deepEqual(await refusal(send({ id, type, updatedAt: toIso(now()), data: { more: 1 } })), [
+      400,
+      'invalid_entry',
+    ]);
   });
 
   test('is refused, by name, for whatever else the server would have to drop', async () => {
@@ -56,7 +59,11 @@ describe('an upload from another version', async () => {
     for (const later of [{ data: { kind: 'car' } }, { type: 'walk', data: { km: 2 }, place: 'Park' }]) {
       const stored = await storeAsIs(server, (await putEntry(mum, newNap(child.id, now()))).id, later);
       const stopped = await change(mum, stored, { endAt: toIso(now()) });
-      assert.partialDeepStrictEqual(await change(mum, stopped, { deleted: true }), { ...later, endAt: stopped.endAt, deleted: true });
+      assert.partialDeepStrictEqual(await change(mum, stopped, { deleted: true }), {
+        ...later,
+        endAt: stopped.endAt,
+        deleted: true,
+      });
     }
   });
 });
