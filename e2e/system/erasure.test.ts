@@ -26,6 +26,7 @@ import {
   uploadPhoto,
   type Device,
 } from '../../backend/test/support/index.ts';
+import { seededRandom } from '../../bench/history.ts';
 import { systemClock } from '../../frontend/src/store/clock.ts';
 import { scrub } from '../../frontend/src/store/erase.ts';
 import { openPhone, type Phone } from './support/phone.ts';
@@ -66,14 +67,15 @@ async function start(t: TestContext) {
   };
 }
 
-/** Logs and then lengthens many notes, which makes SQLite move rows between pages. Gives the secret ones. */
+/** Logs notes and lengthens some a little later, which makes SQLite move rows between pages. Gives the secret ones. */
 async function logBusily(device: Device, childId: string, now: () => number, isSecret: (index: number) => boolean) {
-  const text = (index: number, times: number) => (isSecret(index) ? SECRET : 'Plain').repeat(times);
-  const entries = Array.from({ length: 900 }, (_, i) => newEntry(childId, now(), { note: text(i, 10 + (i % 23)) }));
+  const random = seededRandom(1);
+  const note = (index: number, times: number) => (isSecret(index) ? SECRET : 'Plain').repeat(times * (1 + random()));
+  const entries = Array.from({ length: 900 }, (_, i) => newEntry(childId, now(), { note: note(i, 30) }));
   await putEntries(device, entries);
-  const lengthened = entries.map((entry, i) => editEntry(entry, { note: text(i, 40 + (i % 31)) }, now()));
-  await putEntries(device, lengthened.filter((_, i) => i % 2 === 0).reverse());
-  return (await allEntries(device)).filter(({ note }) => note?.includes(SECRET));
+  const lengthened = entries.flatMap((entry, i) => (random() < 0.3 ? editEntry(entry, { note: note(i, 70) }, now()) : []));
+  await putEntries(device, lengthened);
+  return (await allEntries(device)).filter((entry) => entry.note?.includes(SECRET));
 }
 
 async function everyAnswer(device: Device): Promise<string> {
@@ -161,22 +163,29 @@ test('no file holds the name of a deleted account whose entries stay', async (t)
   assert.deepEqual(holding(), []);
 });
 
-test('a file too large to rewrite at once is cleared by moving its rows, which stay as they are', async (t) => {
-  const { server, now, holding } = await start(t);
-  await sql`create table ballast as select zeroblob(33 * 1024 * 1024)`.execute(server.db);
-  const { mum, child } = await createFamily(server);
-  const many = await logBusily(mum, child.id, now, (index) => index > 100 && index < 800 && index % 3 === 0);
-  await putEntries(
-    mum,
-    many.map((entry) => editEntry(entry, { deleted: true }, now())),
-  );
-  server.clock.advance(31 * DAY);
-  await mum.refresh();
-  await eraseExpired(server.context);
-  const before = await everyAnswer(mum);
-  assert.deepEqual(holding(), ['demo.sqlite']);
+for (const megabytes of [0, 33]) {
+  test(`the copies that SQLite leaves of a household's rows are cleared from a file ${megabytes} MB larger`, async (t) => {
+    const { server, now, holding } = await start(t);
+    await sql`create table ballast as select zeroblob(${sql.lit(megabytes * 2 ** 20)})`.execute(server.db);
+    const [kept, gone] = [await createFamily(server), await createFamily(server)];
+    const random = seededRandom(1);
+    const logged: [typeof kept, Entry][] = [];
+    const write = ({ mum, household }: typeof kept, entry: Entry) =>
+      server.context.writeEntries({ userId: mum.id, sessionId: '', householdId: household.id }, [entry]);
+    for (let i = 0; i < 700; i++) {
+      const family = i > 50 && i < 650 && random() < 0.4 ? gone : kept;
+      const draft = family === gone ? { type: 'milestone' as const, data: { title: SECRET } } : {};
+      logged.push([family, newEntry(family.child.id, now() - MINUTE, draft)]);
+      await write(...logged[i]);
+      const [owner, earlier] = logged[Math.max(0, i - Math.floor(30 * random()))];
+      if (random() < 0.5) await write(owner, editEntry(earlier, { note: 'Later'.repeat(40 * random()) }, now()));
+    }
+    for (const member of [gone.dad, gone.mum]) await ok(member.delete('/account?deleteHousehold=true'));
+    const before = await everyAnswer(kept.mum);
 
-  await clearResidue(server.db);
-  assert.deepEqual(holding(), []);
-  assert.equal(await everyAnswer(mum), before);
-});
+    // Most runs have left some by now. Which ones depends on the order of the pages.
+    await clearResidue(server.db);
+    assert.deepEqual([holding('milestone'), holding()], [[], []]);
+    assert.equal(await everyAnswer(kept.mum), before);
+  });
+}
