@@ -20,9 +20,9 @@ const eventually = async (read, expected) => {
   assert.deepEqual(await read(), expected);
 };
 const closed = (phone) => phone.id('entry-sheet').waitFor({ state: 'detached' });
-async function edit(phone, row) {
+async function edit(phone, row, hasText?) {
   await phone.tap('tab-timeline');
-  await phone.id(row).first().click();
+  await phone.id(row).filter({ hasText }).click();
   await phone.id('entry-save').waitFor();
 }
 
@@ -56,7 +56,7 @@ test('a past feed keeps its minutes and its start through slips, and a side alon
 test('an edit and a move each have an Undo', async () => {
   const [feed] = await app.seed(dad, [finishedFeed(twinA.id, clock.now() - 5 * MINUTE, { L: 10 }, { R: 5 })]);
   await a.sees('L 10m · R 5m', 'next-side-reason');
-  await edit(a, 'row-breastfeed');
+  await edit(a, 'row-breastfeed', '16:32');
   await a.fill('feed-part-1', '122');
   await a.fill('feed-part-1', '12');
   await a.tap(`entry-child-${twinB.id}`);
@@ -73,7 +73,7 @@ test('an edit and a move each have an Undo', async () => {
 });
 
 test('a partner who continues a feed while its editor is open can keep their timer', async () => {
-  await edit(a, 'row-breastfeed');
+  await edit(a, 'row-breastfeed', '16:32');
   await a.tap('feed-part-2-more');
   await b.tap('continue-feed');
   await b.tap('switch-side');
