@@ -85,3 +85,15 @@ test('a nap started here and one known from a push are one card', () => {
     ['mine', 'twin'],
   );
 });
+
+test('a sleep of a later version’s kind shows its child and Stop, and its tile stops it', () => {
+  const { timers, tiles } = view([timer('odd', 'a', 'mum', 'sleep', { kind: 'car' })]);
+  assert.deepEqual([timers[0].title, timers[0].actions[0].target, tiles[0].target], ['Twin A', 'stop:odd', 'stop:odd']);
+});
+
+test('pumping shows although the child that it is stored with was archived', () => {
+  assert.deepEqual(
+    view([timer('pump', 'c', 'mum', 'pump', {})]).timers.map(({ title }) => title),
+    ['pump'],
+  );
+});

@@ -1,9 +1,7 @@
-import { LIMITS } from '@baby-log/domain/limits';
 import type { Device } from '@baby-log/domain/surfaces';
 import type { SelectQueryBuilder } from 'kysely';
 import type { Clock } from '../clock.ts';
 import type { Db, Tables } from '../db/schema.ts';
-import { overLimit } from '../errors.ts';
 import { NOTHING_SHOWN } from './courier.ts';
 import { enqueue, type Payload } from './outbox.ts';
 
@@ -49,9 +47,6 @@ export function pushGateway(db: Db, clock: Clock): PushGateway {
       const reach = { token: device.token, json: JSON.stringify(device) };
       // A phone keeps its token when someone else signs in on it.
       await db.deleteFrom('pushDevices').where('token', '=', reach.token).where('sessionId', '!=', sessionId).execute();
-      const held = await db.selectFrom('pushDevices').select('sessionId').where('userId', '=', userId).execute();
-      if (held.filter((other) => other.sessionId !== sessionId).length >= LIMITS.devices.max)
-        throw overLimit('devices');
       const changed = await db
         .insertInto('pushDevices')
         .values({ ...reach, sessionId, userId, shown: JSON.stringify(NOTHING_SHOWN) })

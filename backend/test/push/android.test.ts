@@ -24,6 +24,15 @@ describe('pushes to Android', { concurrency: true }, () => {
     assert.deepEqual(versions, [...new Set(versions)].sort());
   });
 
+  test('with twins, pumping started on two phones for different children is one timer', async (t) => {
+    const { mum, dad, child, clock, fcm, android, settled } = await startPush(t);
+    const { token } = await android(dad);
+    const pump = { type: 'pump', data: {}, startAt: toIso(clock.now()), endAt: null };
+    await putEntry(mum, newEntry(child.id, clock.now(), pump));
+    await settled(putEntry(dad, newEntry((await addChild(mum, 'Twin')).id, clock.now(), pump)));
+    assert.equal(timersIn(fcm.to(token).at(-1)).length, 1);
+  });
+
   test('two naps started on two phones are one timer, from the earlier start', async (t) => {
     const { mum, dad, child, clock, fcm, android, startNap, settled } = await startPush(t);
     const { token } = await android(dad);
