@@ -27,9 +27,13 @@ describe('pushes to Android', { concurrency: true }, () => {
   test('with twins, pumping started on two phones for different children is one timer', async (t) => {
     const { mum, dad, child, clock, fcm, android, settled } = await startPush(t);
     const { token } = await android(dad);
-    const pump = { type: 'pump', data: {}, startAt: toIso(clock.now()), endAt: null };
-    await putEntry(mum, newEntry(child.id, clock.now(), pump));
-    await settled(putEntry(dad, newEntry((await addChild(mum, 'Twin')).id, clock.now(), pump)));
+    const startAt = toIso(clock.now());
+    const pump = ({ id: childId }) => ({
+      ...newEntry(childId, clock.now(), { type: 'pump', data: {}, startAt, endAt: null }),
+      origin: { childId, startAt },
+    });
+    await putEntry(mum, pump(child));
+    await settled(putEntry(dad, pump(await addChild(mum, 'Twin'))));
     assert.equal(timersIn(fcm.to(token).at(-1)).length, 1);
   });
 
