@@ -73,7 +73,9 @@ async function logBusily(device: Device, childId: string, now: () => number, isS
   const note = (index: number, times: number) => (isSecret(index) ? SECRET : 'Plain').repeat(times * (1 + random()));
   const entries = Array.from({ length: 900 }, (_, i) => newEntry(childId, now(), { note: note(i, 30) }));
   await putEntries(device, entries);
-  const lengthened = entries.flatMap((entry, i) => (random() < 0.3 ? editEntry(entry, { note: note(i, 70) }, now()) : []));
+  const lengthened = entries.flatMap((entry, i) =>
+    random() < 0.3 ? editEntry(entry, { note: note(i, 70) }, now()) : [],
+  );
   await putEntries(device, lengthened);
   return (await allEntries(device)).filter((entry) => entry.note?.includes(SECRET));
 }
