@@ -129,6 +129,7 @@ test('after a lost database two phones put their logs into one new household', S
   await first.tap('kept-later');
   await first.tap('kept-banner-action');
   await first.tap('kept-move');
+  await first.reachHome();
   await first.id('timer-sleep').waitFor();
 
   const mumAgain = await byName(app, 'Mum');
@@ -161,6 +162,7 @@ test("someone else who signs in never sees the first user's log, which is there 
   await phone.tap('sign-out');
   await phone.tap('confirm-ok');
   await signInAs(phone, 'Mum');
+  await phone.reachHome();
   await phone.id('timer-sleep').waitFor();
 });
 
