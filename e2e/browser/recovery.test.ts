@@ -254,13 +254,14 @@ test('the error screen exports and repairs, and leaves unsent entries alone', SL
   const phone = await app.open(mum, NO_SOCKET);
   await phone.page.route('/entries/batch', (route) => route.abort());
   await start(phone, 'pump');
-  // The timer draws its digits with this, so its next tick throws.
+  // Settings calls this as it is drawn.
   await phone.page.evaluate(() => {
-    const { padStart } = String.prototype;
-    Object.assign(window, { mend: () => (String.prototype.padStart = padStart) });
-    String.prototype.padStart = () => {
+    const { findLast } = Array.prototype;
+    Object.assign(window, { mend: () => (Array.prototype.findLast = findLast) });
+    Array.prototype.findLast = () => {
       throw new Error('Broken on purpose');
     };
+    document.querySelector<HTMLElement>('[data-testid="tab-settings"]')!.click();
   });
   await phone.id('failure').waitFor();
   await phone.page.evaluate('void mend()');
@@ -268,6 +269,7 @@ test('the error screen exports and repairs, and leaves unsent entries alone', SL
   await phone.screenshot('rescue');
   assert.match(await exportedCsv(phone, 'failure-export'), /pump/i);
   await phone.tap('failure-rebuild');
+  await phone.tap('tab-home');
   await phone.id('timer-pump').waitFor();
   assert.deepEqual(await allEntries(mum), []);
   await phone.page.unroute('/entries/batch');

@@ -23,6 +23,8 @@ export const linking: LinkingOptions<Routes> = {
       CreateHousehold: 'app/new-household',
       EnterCode: 'app/code',
       Join: 'app/join',
+      KeptLog: 'app/kept-log',
+      LeftBehind: 'app/unsent',
       FirstChild: 'app/first-child',
       StatsNotice: 'app/statistics-notice',
       NotificationPermission: 'app/notifications',

@@ -3,6 +3,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import type { Me } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import { describeEvent, eventLabel, formatFullDate, formatTime, joinParts } from '../format/index.ts';
+import { i18n } from '../i18n/index.ts';
 import { storedSignal } from './storedSignal.ts';
 
 /** More than this are an import, whose file the user still has. */
@@ -22,7 +23,12 @@ export const leftBehind = storedSignal('left-behind', leftBehindSchema);
 export async function noteLeftBehind(me: Me, unsent: LogEvent[]): Promise<void> {
   if (unsent.length === 0) return;
   const entries = unsent.slice(-MAX_LISTED).map((event) => ({
-    what: joinParts(eventLabel(event), describeEvent(event, me.settings.units, Date.now()), event.note),
+    what: joinParts(
+      eventLabel(event),
+      describeEvent(event, me.settings.units, Date.now()),
+      event.end === null && i18n.t('account:leftBehind.running'),
+      event.note,
+    ),
     when: joinParts(
       me.children.find(({ id }) => id === event.childId)?.name,
       formatFullDate(dayOf(event.start, deviceZone)),

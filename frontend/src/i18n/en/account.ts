@@ -151,6 +151,7 @@ export const account = {
     message_other: '{{count}} entries had not synced, so the others have not seen them. You can still pass them on.',
     heading: 'Not in the log of “{{household}}”:',
     more: 'These are the latest {{shown}}. The text has {{shared}}.',
+    running: 'was still running',
     share: 'Share as text',
     copy: 'Copy as text',
     copied: 'Copied',
