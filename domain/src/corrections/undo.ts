@@ -63,7 +63,8 @@ function differences(a: Entry, b: Entry): Part[] {
 export function takeBack({ before, after }: RowChange, current: Entry): EntryPatch | undefined {
   if (current.deleted !== after.deleted) return undefined;
   // The times of a row that nobody has edited can still move, when the phone's clock is corrected.
-  if (!before) return !current.changedAt || differences(after, current).length === 0 ? { deleted: true } : undefined;
+  const unedited = current.updatedAt === current.createdAt;
+  if (!before) return unedited || differences(after, current).length === 0 ? { deleted: true } : undefined;
   const parts = differences(before, after);
   if (differences(after, current).some((part) => parts.includes(part))) return undefined;
   return joinPatches(parts.map((part) => patchFor(part, partValue(before, part) ?? null)));

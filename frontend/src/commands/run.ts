@@ -40,6 +40,8 @@ export class Action {
   readonly log: Writing;
   /** When the user acted. */
   readonly at: number;
+  /** The timers that were running before it. */
+  readonly ran: Timer[];
   /** What is counted once the command is stored. */
   readonly counts: Countable[] = [];
   conflicts: Conflict[] = [];
@@ -47,8 +49,9 @@ export class Action {
   settled: readonly Conflict[] = [];
   private readonly agreed: Agreed;
 
-  constructor(log: Writing, at: number, agreed: Agreed) {
+  constructor(log: Writing, at: number, ran: Timer[], agreed: Agreed) {
     this.log = log;
+    this.ran = ran;
     this.at = at;
     this.agreed = agreed;
   }
@@ -110,8 +113,8 @@ async function cutShort(log: Writing, before: Timer[]): Promise<Timer[]> {
 }
 
 /** A forgotten timer has no end worth storing. It is left to read as ended by the next event, and asks for its end. */
-async function stopCutShort(action: Action, before: Timer[]): Promise<void> {
-  const timers = await cutShort(action.log, before);
+async function stopCutShort(action: Action): Promise<void> {
+  const timers = await cutShort(action.log, action.ran);
   action.askToStop(timers);
   for (const timer of timers)
     if (!seemsForgotten(timer, action.at)) await action.log.change(timer.id, (event) => stopTimer(event, action.at));
@@ -121,18 +124,16 @@ async function stopCutShort(action: Action, before: Timer[]): Promise<void> {
 interface Stored {
   action: Action;
   events: LogEvent[];
-  /** The timers that ran before it, and the forgotten ones that run again since it took away what had ended them. */
-  ran: Timer[];
+  /** The forgotten timers that run again, since it took away what had ended them. */
   revived: Timer[];
 }
 
 async function attempt(action: Action, command: Command): Promise<Stored> {
-  const { log } = action;
-  const ran = await log.timers();
+  const { log, ran } = action;
   const acted = await command.work(action);
   let revived: Timer[] = [];
   if (command.places) {
-    await stopCutShort(action, ran);
+    await stopCutShort(action);
     revived = (await log.timers()).filter((timer) => !touches(log.steps, timer) && !includes(ran, timer));
   }
   const events: LogEvent[] = [];
@@ -140,18 +141,18 @@ async function attempt(action: Action, command: Command): Promise<Stored> {
     const event = typeof each === 'string' ? await log.event(each) : each;
     if (event) events.push(event);
   }
-  return { action, events, ran, revived };
+  return { action, events, revived };
 }
 
 /** Rolls an Undo back. */
 class NotUndone extends Error {}
 
-async function revert(log: Writing, { action, ran, revived }: Stored, bulk: boolean): Promise<void> {
+async function revert(log: Writing, { action, revived }: Stored, bulk: boolean): Promise<void> {
   const { steps } = action.log;
   const running = (await log.timers()).filter((timer) => !includes(revived, timer));
   if (!(await log.revert(steps, bulk)) || (await cutShort(log, running)).length > 0) throw new NotUndone();
   // A stopped timer cannot run again once the next has begun. A deleted one comes back all the same, for review.
-  for (const { id } of ran)
+  for (const { id } of action.ran)
     if (steps.get(id)?.after.deleted === false && (await log.event(id))?.needsReview) throw new NotUndone();
   for (const conflict of action.settled) await log.addConflicts(conflict.entry.id, [conflict]);
 }
@@ -163,11 +164,9 @@ async function undo({ store, count }: CommandContext, command: Command, stored: 
     if (error instanceof NotUndone || error instanceof EntryError) return false;
     throw error;
   }
-  const counter =
-    command.undone ??
-    (stored.ran.some((timer) => timer.type === 'breastfeed' && touches(stored.action.log.steps, timer)) &&
-      'feed_corrected');
-  if (counter) count(counter);
+  const { ran, log } = stored.action;
+  if (command.undone) count(command.undone);
+  else if (ran.some((timer) => timer.type === 'breastfeed' && touches(log.steps, timer))) count('feed_corrected');
   return true;
 }
 
@@ -189,7 +188,7 @@ export async function run(
   }
   let stored: Stored;
   try {
-    stored = await context.store.write((log) => attempt(new Action(log, at, agreed), command));
+    stored = await context.store.write(async (log) => attempt(new Action(log, at, await log.timers(), agreed), command));
   } catch (error) {
     if (!(error instanceof Halt)) throw error;
     const { reason } = error;

@@ -46,10 +46,11 @@ async function stopAll(action: Action, ids: readonly string[]): Promise<string[]
 /** Starts those that are not running. If all are, it asks to stop them first. A forgotten one stands in nobody's way. */
 async function startAll(action: Action, requests: readonly TimerRequest[]): Promise<string[]> {
   const { log, at } = action;
-  if ((await log.rows(requests.flatMap(({ id }) => id ?? []))).length > 0) return [];
+  const ids = requests.flatMap(({ id }) => id ?? []);
+  if (ids.length > 0 && (await log.rows(ids)).length > 0) return [];
   const lanes = new Map(requests.map((request) => [laneOf(request), request]));
-  const running = (await log.timers()).filter((timer) => lanes.has(laneOf(timer)) && !seemsForgotten(timer, at));
-  if (running.length === lanes.size) {
+  const running = action.ran.filter((timer) => lanes.has(laneOf(timer)) && !seemsForgotten(timer, at));
+  if (new Set(running.map(laneOf)).size === lanes.size) {
     action.askToStop(running);
     await stopAll(
       action,
@@ -121,7 +122,7 @@ export function resumeSleep(context: CommandContext, id: string): Promise<Outcom
     async work(action) {
       const sleep = await action.log.event(id);
       if (sleep?.type !== 'sleep' || sleep.end === null) return [];
-      const [running] = await action.log.timers({ childId: sleep.childId, types: ['sleep'] });
+      const running = action.ran.find((timer) => laneOf(timer) === laneOf(sleep));
       if (running) action.block(running);
       action.count('sleep_resumed');
       if (!canResume(sleep, action.at)) return startAll(action, [{ type: 'sleep', childId: sleep.childId }]);

@@ -68,7 +68,7 @@ const around = (source: string): string => `
 const aroundFew = (index: string, condition: string): string =>
   around(`entries INDEXED BY ${index} WHERE deleted = 0 AND ${condition} AND start_at < ?4 AND ${MATCHES_FILTER}`);
 const AROUND_OPEN_TIMERS = aroundFew('entries_open', 'end_at IS NULL');
-const AROUND_CROSSED = around('entries WHERE deleted = 0 AND end_at < start_at');
+const AROUND_CROSSED = around('entries INDEXED BY entries_crossed WHERE deleted = 0 AND end_at < start_at');
 const IS_AROUND_ROW = `e.rowid IN (${CHILDREN} ${around('entries WHERE id = ? AND deleted = 0')})`;
 
 /** What lasts into a window from ?3 to ?4 starts at most a day before it, or is one of the few longer or open rows. */

@@ -1,5 +1,5 @@
 import { clashWinner, type Clash, type Entry } from '@baby-log/domain/entries';
-import type { LogEvent } from '@baby-log/domain/timers';
+import { hasRun, readEvents, type LogEvent } from '@baby-log/domain/timers';
 import type { ApiError } from '@baby-log/domain/wire';
 import { selectJson, type Sql } from './database.ts';
 import { contradictoryEvents } from './events.ts';
@@ -35,14 +35,19 @@ async function conflicts(sql: Sql): Promise<Conflict[]> {
     sql,
     `SELECT '[' || e.body || ',' || c.body || ']' AS body FROM clashes c CROSS JOIN entries e ON e.id = c.entry_id ORDER BY c.rowid`,
   );
-  const distinct = new Map<string, Conflict>();
+  const open: Conflict[] = [];
+  const entriesWith = new Map<string, Entry[]>();
   for (const [entry, clash] of rows) {
     const current = clashWinner(entry, clash);
-    // The rows of a timer started on two phones get the same clash.
-    const key = JSON.stringify([entry.timed && clash.field === 'endAt' ? entry.childId + entry.type : entry.id, clash]);
-    if (current && (!entry.deleted || clash.field === 'deleted')) distinct.set(key, { ...clash, entry, current });
+    if (!current || (entry.deleted && clash.field !== 'deleted')) continue;
+    // The rows of a timer started on two phones get the same clash, and one answer settles both.
+    const key = JSON.stringify(clash);
+    const alike = entriesWith.get(key) ?? [];
+    if (!entry.deleted && alike.some((other) => readEvents([other, entry]).length === 1)) continue;
+    if (hasRun(entry) && !entry.deleted) entriesWith.set(key, [...alike.slice(-4), entry]);
+    open.push({ ...clash, entry, current });
   }
-  return [...distinct.values()];
+  return open;
 }
 
 function refusals(sql: Sql): Promise<Refusal[]> {

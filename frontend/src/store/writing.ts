@@ -53,6 +53,8 @@ const idsOf = (rows: readonly { id: string }[]): string[] => rows.map(({ id }) =
 export class Writing {
   /** By row id. */
   readonly steps = new Map<string, Step>();
+  /** The events read since the last write, by the id that was asked for. */
+  private readonly found = new Map<string, EditableEvent | undefined>();
   private readonly sql: Sql;
   private readonly clock: Clock;
   private readonly create: (draft: EntryDraft) => PendingEntry;
@@ -64,7 +66,7 @@ export class Writing {
   }
 
   async event(id: string): Promise<LogEvent | undefined> {
-    return (await eventOf(this.sql, id))?.event;
+    return (await this.find(id))?.event;
   }
 
   rows(ids: string[]): Promise<Entry[]> {
@@ -114,7 +116,7 @@ export class Writing {
 
   /** Edits an event, by the id of any of its rows. Gives it as it was before; undefined if it is gone. */
   async change(id: string, change: Change): Promise<LogEvent | undefined> {
-    const found = await eventOf(this.sql, id);
+    const found = await this.find(id);
     const patch = found && (typeof change === 'function' ? change(found.event) : change);
     if (found && patch && !isEmptyPatch(patch)) await this.edit(editsOf(found, patch));
     return found?.event;
@@ -128,7 +130,7 @@ export class Writing {
 
   /** Marks an event as seen now, and changes none of its values. */
   async touch(id: string): Promise<void> {
-    const found = await eventOf(this.sql, id);
+    const found = await this.find(id);
     if (found) await this.edit(editsOf(found, { deleted: false }), { restamp: true });
   }
 
@@ -178,6 +180,11 @@ export class Writing {
     return true;
   }
 
+  private async find(id: string): Promise<EditableEvent | undefined> {
+    if (!this.found.has(id)) this.found.set(id, await eventOf(this.sql, id));
+    return this.found.get(id);
+  }
+
   private async edit(edits: RowEdit[], { bulk = false, restamp = false } = {}): Promise<void> {
     const now = this.clock.now();
     const drafts = edits.map(({ row, patch }) => editEntry(row.local, patch, now, restamp));
@@ -205,6 +212,7 @@ export class Writing {
   }
 
   private note(before: Entry | undefined, after: Entry, together: string[]): void {
+    this.found.clear();
     this.steps.set(after.id, { before, together, ...this.steps.get(after.id), after });
   }
 }
