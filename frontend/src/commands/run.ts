@@ -188,7 +188,9 @@ export async function run(
   }
   let stored: Stored;
   try {
-    stored = await context.store.write(async (log) => attempt(new Action(log, at, await log.timers(), agreed), command));
+    stored = await context.store.write(async (log) =>
+      attempt(new Action(log, at, await log.timers(), agreed), command),
+    );
   } catch (error) {
     if (!(error instanceof Halt)) throw error;
     const { reason } = error;
