@@ -58,15 +58,6 @@ export const timeline = {
     feeds: 'Feeds',
     diapers: 'Diapers',
   },
-  sync: {
-    offline: 'Offline. You can keep logging.',
-    waiting_one: 'Offline. {{count}} entry is saved on this phone and will sync later.',
-    waiting_other: 'Offline. {{count}} entries are saved on this phone and will sync later.',
-    firstSync: 'Fetching your history. You can log meanwhile.',
-    attention_one: '{{count}} entry needs your attention.',
-    attention_other: '{{count}} entries need your attention.',
-    review: 'Review',
-  },
   attention: {
     title: 'Needs attention',
     conflicts: 'Changed on two phones',
