@@ -26,7 +26,7 @@ export function useFeedActions(): FeedActions {
 
   return useMemo(() => {
     const run = (outcome: Promise<Outcome>, message: string): void =>
-      onTap(() => follow(outcome, { say: () => message }));
+      onTap(() => follow(outcome, { say: () => message, sayBlocked: true }));
     const whose = ({ childId }: Feed): { child: string } => ({ child: childNames(childId) });
     return {
       goOn: (feed, side) =>

@@ -9,15 +9,25 @@ interface ReadingTime {
   cover: Pick<ViewProps, 'onTouchStart' | 'onTouchEnd' | 'onTouchCancel'>;
 }
 
-/** Waits until no finger has been on the screen for the length of a double tap, so that drumming answers nothing. */
+/** A browser makes its click just after the finger lifts, on whatever is there by then. */
+const AFTER_LIFT_MS = 100;
+
+/** Waits for the length of a double tap, and for a finger that came down meanwhile to lift. */
 export function useReadingTime(): ReadingTime {
-  const [read, setRead] = useState(false);
-  const [touch, setTouch] = useState({ held: false });
+  const [waited, setWaited] = useState(false);
+  const [finger, setFinger] = useState<'down' | 'lifting' | 'away'>('away');
   useEffect(() => {
-    if (touch.held) return;
-    const timer = setTimeout(() => setRead(true), DOUBLE_TAP_MS);
+    const timer = setTimeout(() => setWaited(true), DOUBLE_TAP_MS);
     return () => clearTimeout(timer);
-  }, [touch]);
-  const lift = (): void => setTouch({ held: false });
-  return { read, cover: { onTouchStart: () => setTouch({ held: true }), onTouchEnd: lift, onTouchCancel: lift } };
+  }, []);
+  useEffect(() => {
+    if (finger !== 'lifting') return;
+    const timer = setTimeout(() => setFinger('away'), AFTER_LIFT_MS);
+    return () => clearTimeout(timer);
+  }, [finger]);
+  const lift = (): void => setFinger('lifting');
+  return {
+    read: waited && finger === 'away',
+    cover: { onTouchStart: () => setFinger('down'), onTouchEnd: lift, onTouchCancel: lift },
+  };
 }

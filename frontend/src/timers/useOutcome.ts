@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Done, Outcome, Question } from '../commands/index.ts';
-import { confirm } from '../components/index.ts';
+import { confirm, toast } from '../components/index.ts';
 import { useChildNames } from '../entry/useChildNames.ts';
 import { formatMoment } from '../format/index.ts';
 import { useLog } from '../log/index.ts';
@@ -16,6 +16,8 @@ export type Settled = Exclude<Outcome, { status: 'ask' }> | { status: 'declined'
 export interface FollowOptions extends UndoOptions {
   /** The words of the toast, which gets an Undo. Without any there is no toast. */
   say?: (done: Done) => string | undefined;
+  /** Says in a toast what kept a timer from running. A form says it beside a field instead. */
+  sayBlocked?: boolean;
 }
 
 export type Follow = (outcome: Outcome | Promise<Outcome>, options?: FollowOptions) => Promise<Settled>;
@@ -30,7 +32,7 @@ export function useOutcome(): Follow {
   const offerUndo = useUndoToast();
 
   return useCallback(
-    async (first, { say, ...undoOptions } = {}) => {
+    async (first, { say, sayBlocked, ...undoOptions } = {}) => {
       function ask(question: Question): Promise<boolean> {
         if (question.kind === 'long') {
           const { type, childId } = question.event;
@@ -56,6 +58,8 @@ export function useOutcome(): Follow {
         count('trial.blocked');
         navigation.navigate('Purchase');
       }
+      if (outcome.status === 'blocked' && sayBlocked)
+        toast(t('timer.blocked', { timer: nameOf(outcome.by), time: formatMoment(outcome.by.start, clock.now()) }));
       if (outcome.status === 'done') {
         const message = say?.(outcome);
         if (message) offerUndo(outcome, message, undoOptions);

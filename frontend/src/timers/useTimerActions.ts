@@ -44,7 +44,7 @@ export function useTimerActions(): TimerActions {
     /** A pumping session that has ended opens for its amounts. */
     async function ending(timers: Timer[], outcome: Promise<Outcome>, message: string): Promise<void> {
       const pump = timers.find(({ type }) => type === 'pump');
-      const { status } = await follow(outcome, { say: () => message, afterUndo: pump && closeSheet });
+      const { status } = await follow(outcome, { say: () => message, sayBlocked: true, afterUndo: pump && closeSheet });
       if (status === 'done' && pump) edit(pump);
     }
 
@@ -55,10 +55,11 @@ export function useTimerActions(): TimerActions {
 
     async function start(timers: TimerRequest[]): Promise<void> {
       const outcome = await commands.start(timers);
-      const name = nameOf(...timers);
       if (outcome.status !== 'ask' || outcome.question.kind !== 'stopRunning') {
-        const settled = await follow(outcome, { say: () => t('timer.begun', { timer: name }) });
-        if (settled.status === 'blocked') toast(t('timer.notStarted', { timer: name, time: at(settled.by.start) }));
+        await follow(outcome, {
+          say: ({ events }) => t('timer.begun', { timer: nameOf(...events) }),
+          sayBlocked: true,
+        });
         return;
       }
       const running = outcome.question.timers;
@@ -72,7 +73,8 @@ export function useTimerActions(): TimerActions {
         cancelLabel: t('timer.keepRunning'),
       });
       if (answer === 'ok') await stop(running);
-      if (answer === 'restart') await ending(running, outcome.proceed(), t('timer.begunAgain', { timer: name }));
+      if (answer === 'restart')
+        await ending(running, outcome.proceed(), t('timer.begunAgain', { timer: nameOf(...timers) }));
     }
 
     async function moveEarlier(timer: Timer): Promise<void> {

@@ -71,7 +71,7 @@ export const home = {
     moved: '{{timer}} now starts at {{time}}',
     notMoved: '{{timer}} can’t start before the previous one ended.',
     begunAgain: '{{timer}} stopped, and a new one started',
-    notStarted: '{{timer}} can’t start now: another is logged at {{time}}.',
+    blocked: 'Nothing changed. {{timer}} at {{time}} is in the way.',
     stopCurrent: 'Stop the current one?',
     alreadyRunning: '{{timer}} has been running since {{time}}.',
     wouldEnd: '{{timer}} has been running since {{time}}. Saving this ends it.',

@@ -81,7 +81,6 @@ export const timeline = {
     no: 'No',
     chosen: 'Choice saved for {{name}}',
     crossed: 'That would put the end before the start. Open the entry and set both times.',
-    blocked: 'That timer can’t run: a later entry or another timer is in its way.',
     unlock: 'Unlock',
     discard: 'Discard',
     discardWord: 'DISCARD',

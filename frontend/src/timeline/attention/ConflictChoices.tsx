@@ -26,10 +26,10 @@ function Choice({ dispute, version }: { dispute: Dispute; version: Version }): R
   async function choose(): Promise<void> {
     const name = childName(field === 'childId' ? String(value) : entry.childId);
     try {
-      const { status } = await follow(commands.resolve(dispute, version), {
+      await follow(commands.resolve(dispute, version), {
         say: () => t('attention.chosen', { name }),
+        sayBlocked: true,
       });
-      if (status === 'blocked') toast(t('attention.blocked'));
     } catch (error) {
       if (!(error instanceof EntryError)) throw error;
       toast(t('attention.crossed'));

@@ -41,7 +41,7 @@ export function useMerge(): (event: LogEvent, other: LogEvent) => void {
     });
     if (answer === null) return;
     const merged = commands.merge(earlier.id, later.id, answer === 'ok' ? undefined : answer);
-    await follow(merged, { say: () => t('merge.done', words) });
+    await follow(merged, { say: () => t('merge.done', words), sayBlocked: true });
   }
 
   return (event, other) => onTap(() => merge(event, other));

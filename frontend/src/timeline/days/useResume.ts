@@ -14,6 +14,7 @@ export function useResume(): (sleep: LogEvent) => void {
   return ({ id, childId }) =>
     onTap(() =>
       follow(commands.resumeSleep(id), {
+        sayBlocked: true,
         say: ({ events }) =>
           t(events[0]?.id === id ? 'resume.resumed' : 'resume.started', { name: childNames(childId) }),
       }),
