@@ -37,7 +37,7 @@ async function buildIfStale(name: string, sources: string[], make: (folder: stri
 export function buildServer(): Promise<void> {
   return buildIfStale('server', ['backend/src/**'], (outdir) =>
     build({
-      entryPoints: [join(root, 'backend/src/main.ts')],
+      entryPoints: { main: join(root, 'backend/src/main.ts'), decoder: join(root, 'backend/src/photos/decoder.ts') },
       outdir,
       bundle: true,
       splitting: true,

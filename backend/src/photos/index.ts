@@ -10,8 +10,9 @@ import { eraseUnusedPhotos, photoHooks } from './erasure.ts';
 import { addPhoto, readPhoto } from './photos.ts';
 import { shrink } from './shrink.ts';
 
-/** Decoding is off the main thread, so it costs others less than it takes. */
+/** Decoding is in another process, so it costs others less than it takes. */
 const PIXELS_PER_POINT = 200_000;
+const DECODER_POINTS = 20;
 const querySchema = z.object({ size: z.enum(['full', 'thumb']).default('full') });
 
 export const photosFeature: Feature = (app, context) => {
@@ -21,7 +22,10 @@ export const photosFeature: Feature = (app, context) => {
     const { userId } = memberOf(request);
     if (!Buffer.isBuffer(request.body))
       throw new Refusal(415, 'unsupported_type', `Send the picture as the body, as ${PHOTO_TYPES.join(' or ')}.`);
-    const copies = await shrink(request.body, (pixels) => (request.points += pixels / PIXELS_PER_POINT));
+    const copies = await shrink(
+      request.body,
+      (pixels) => (request.points += DECODER_POINTS + pixels / PIXELS_PER_POINT),
+    );
     return addPhoto(context, userId, copies);
   });
 
