@@ -29,11 +29,18 @@ async function dialectAt(location: Location | 'memory', mode: Mode): Promise<Dia
   return sqliteDialect(path);
 }
 
+/** A migration of a large database, or the wait for another server's, may take longer than any query should. */
+async function migratePostgres(url: string): Promise<void> {
+  const { postgresDialect } = await import('./postgres.ts');
+  await using db = new Kysely<Tables>({ dialect: postgresDialect(url, { query_timeout: undefined }) });
+  await migrate(db);
+}
+
 /** A new database comes to belong to `mode`; one in use keeps its own. */
 async function open(location: Location | 'memory', mode: Mode): Promise<OpenDatabase> {
   const db = new Kysely<Tables>({ dialect: await dialectAt(location, mode) });
   try {
-    await migrate(db);
+    await (location !== 'memory' && location.DATABASE_URL ? migratePostgres(location.DATABASE_URL) : migrate(db));
     await db
       .insertInto('meta')
       .values({ name: 'mode', value: mode })
