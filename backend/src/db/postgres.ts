@@ -74,7 +74,13 @@ class Connection implements DatabaseConnection {
 
 /** Kysely on `pg`, with every failure that may pass reported as `DatabaseUnavailable`. */
 export function postgresDialect(url: string, overrides: pg.PoolConfig = {}): Dialect {
-  const pool = new pg.Pool({ ...connectionOptions(url), pipeline: true, max: 10, idleTimeoutMillis: 60_000, ...overrides });
+  const pool = new pg.Pool({
+    ...connectionOptions(url),
+    pipeline: true,
+    max: 10,
+    idleTimeoutMillis: 60_000,
+    ...overrides,
+  });
   // A broken connection fails its queries and is replaced; an unheard error event would end the process.
   const leaveToQueries = (): void => undefined;
   pool.on('error', leaveToQueries).on('connect', (client) => client.on('error', leaveToQueries));

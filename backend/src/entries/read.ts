@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers/promises';
 import { toMarker, type Entry } from '@baby-log/domain/entries';
 import { toIso, toMs, type IsoTime } from '@baby-log/domain/time';
 import { eventToEntry } from '@baby-log/domain/timers';
@@ -13,6 +14,8 @@ import { firstInIndex, parseRow } from './rows.ts';
 import { lanesOf, lookbackRows, timersOf } from './timers.ts';
 
 const RECENT_ENTRIES = 200;
+/** A page is read this much at a time, with other requests in between. */
+const SLICE_BYTES = 128 * 1024;
 
 export interface PageQuery {
   since?: IsoTime | null;
@@ -60,17 +63,44 @@ const measure = prepared((db, bind: Bind<Range>) =>
       fn.max<number | null>('storedAt').as('last'),
     ]),
 );
-const selectPage = prepared((db, bind: Bind<Range>) => inRange(db, bind).select(['json', 'deletedAt']));
+const selectPage = prepared((db, bind: Bind<Range>) => inRange(db, bind).select(['json', 'deletedAt', 'storedAt']));
 
-/** The stamp of the last row that fits into a page, found without reading any. Null if the range is empty. */
-async function endOfPage(db: Db, range: Range): Promise<number | null> {
-  const { count, bytes, last } = (await measure(db, range)).rows[0]!;
-  if (count <= 1 || bytes <= MAX_PAGE_BYTES) return last;
-  return endOfPage(db, { ...range, limit: Math.max(1, Math.floor((0.9 * count * MAX_PAGE_BYTES) / bytes)) });
+interface Extent {
+  count: number;
+  bytes: number;
+  /** The stamp of the last row. Null if there is none. */
+  last: number | null;
 }
 
-/** The JSON of an `EntryPage`: what was stored after `since`. Rows are joined as stored, and parsed only to be hidden. */
-export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}): Promise<string> {
+/** The rows that fit into a page, found without reading any. */
+async function extentOfPage(db: Db, range: Range): Promise<Extent> {
+  const extent = (await measure(db, range)).rows[0]!;
+  const { count, bytes } = extent;
+  if (count <= 1 || bytes <= MAX_PAGE_BYTES) return extent;
+  return extentOfPage(db, { ...range, limit: Math.max(1, Math.floor((0.9 * count * MAX_PAGE_BYTES) / bytes)) });
+}
+
+/** Rows are joined as stored, and parsed only to be hidden. One that changes meanwhile moves to a later page. */
+async function joinRows(db: Db, viewer: Viewer, range: Range, { count, bytes, last }: Extent): Promise<Buffer[]> {
+  const limit = Math.ceil((count * SLICE_BYTES) / Math.max(bytes, SLICE_BYTES));
+  const slices: Buffer[] = [];
+  let joinedAt: number | undefined;
+  for (let { after } = range; last !== null && after < last;) {
+    if (slices.length > 0) await setImmediate();
+    const { rows } = await selectPage(db, { ...range, after, upTo: last, limit });
+    if (rows.length === 0) break;
+    if (rows.some(({ deletedAt }) => deletedAt !== null)) joinedAt ??= (await readCheck(db, viewer)).joinedAt;
+    const entries = rows.map((row) =>
+      joinedAt !== undefined && isHidden(row.deletedAt, joinedAt) ? JSON.stringify(toMarker(parseRow(row))) : row.json,
+    );
+    slices.push(Buffer.from((slices.length > 0 ? ',' : '') + entries.join(',')));
+    after = rows.at(-1)!.storedAt;
+  }
+  return slices;
+}
+
+/** The JSON of an `EntryPage`: what was stored after `since`. */
+export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}): Promise<Buffer> {
   const { since = null, until, limit = MAX_PAGE_ENTRIES } = query;
   const range = {
     householdId: viewer.householdId,
@@ -78,15 +108,13 @@ export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}
     upTo: until ? toMs(until) : Number.MAX_SAFE_INTEGER,
     limit: Math.min(limit, MAX_PAGE_ENTRIES),
   };
-  const last = await endOfPage(db, range);
-  const rows = last === null ? [] : (await selectPage(db, { ...range, upTo: last })).rows;
-  const { check, joinedAt } = await readCheck(db, viewer);
+  const extent = await extentOfPage(db, range);
+  const { last } = extent;
+  const entries = await joinRows(db, viewer, range, extent);
+  const { check } = await readCheck(db, viewer);
   const more = last !== null && last < Math.min(range.upTo, toMs(check.latest!));
-  const entries = rows.map((row) =>
-    isHidden(row.deletedAt, joinedAt) ? JSON.stringify(toMarker(parseRow(row))) : row.json,
-  );
   const rest = JSON.stringify({ cursor: last === null ? since : toIso(last), more, ...(!more && { check }) });
-  return `{"entries":[${entries.join(',')}],${rest.slice(1)}`;
+  return Buffer.concat([Buffer.from('{"entries":['), ...entries, Buffer.from(`],${rest.slice(1)}`)]);
 }
 
 /** Enough of the log for a new phone to be usable: what timers are read from, and as many of the latest entries as fit. */

@@ -4,8 +4,10 @@ const KB = 1024;
 export const SMALL_BYTES = 32 * KB;
 
 export interface Work {
-  bytesIn?: number;
-  bytesOut?: number;
+  /** Received, or answered as JSON that had to be put together. */
+  bytes?: number;
+  /** Answered as they were stored. */
+  storedBytes?: number;
   /** Entries uploaded. */
   entries?: number;
   /** The sockets on this server that are told of each. */
@@ -13,6 +15,6 @@ export interface Work {
 }
 
 /** What work costs beyond the one point of any request. A point is about a quarter of a millisecond of the server. */
-export function pointsFor({ bytesIn = 0, bytesOut = 0, entries = 0, listeners = 0 }: Work): number {
-  return Math.floor(bytesIn / (16 * KB) + bytesOut / (128 * KB) + entries / 8 + (entries * listeners) / 64);
+export function pointsFor({ bytes = 0, storedBytes = 0, entries = 0, listeners = 0 }: Work): number {
+  return Math.floor(bytes / (16 * KB) + storedBytes / (64 * KB) + entries / 8 + (entries * listeners) / 64);
 }

@@ -65,11 +65,11 @@ export class Conversation {
     }
   }
 
-  /** Gives the length of what it sent. */
+  /** Gives the bytes of what it sent. */
   #say(message: ServerMessage): number {
     const text = JSON.stringify(message);
     this.#peer.send([text]);
-    return text.length;
+    return Buffer.byteLength(text);
   }
 
   async #signIn(message: Message | undefined): Promise<void> {
@@ -94,21 +94,24 @@ export class Conversation {
 
   async #answer(member: MemberCaller, text: string): Promise<Work> {
     const message = parseMessage(text);
-    const work = { bytesIn: text.length };
-    if (message?.type === 'upload') return { ...work, ...(await this.#upload(member, message)) };
+    const bytes = Buffer.byteLength(text);
+    if (message?.type === 'upload') {
+      const work = await this.#upload(member, message);
+      return { ...work, bytes: bytes + work.bytes };
+    }
     if (message?.type === 'ping') this.#say({ type: 'pong', serverTime: this.#context.clock.now() });
     else this.#peer.close(POLICY_VIOLATION, 'Expected ping or upload');
-    return work;
+    return { bytes };
   }
 
-  async #upload(member: MemberCaller, message: Message & { type: 'upload' }): Promise<Work> {
+  async #upload(member: MemberCaller, message: Message & { type: 'upload' }): Promise<Work & { bytes: number }> {
     const { id } = message;
     try {
       const results = await this.#context.writeEntries(member, parseInput(batchSchema, message).entries);
       const listeners = this.#hub.count(`household:${member.householdId}`);
-      return { bytesOut: this.#say({ type: 'uploaded', id, results }), entries: results.length, listeners };
+      return { bytes: this.#say({ type: 'uploaded', id, results }), entries: results.length, listeners };
     } catch (error) {
-      return { bytesOut: this.#say({ type: 'uploaded', id, error: toRefusal(error, this.#context.log).body }) };
+      return { bytes: this.#say({ type: 'uploaded', id, error: toRefusal(error, this.#context.log).body }) };
     }
   }
 }

@@ -85,7 +85,7 @@ test('an import that has used up its allowance stores nothing more, and taps sti
 });
 
 test('the defaults take an import of 100,000 rows, to eight caregivers, without a pause', () => {
-  const batch = 1 + pointsFor({ entries: 500, listeners: 16, bytesIn: 500 * 600, bytesOut: 500 * 700 });
+  const batch = 1 + pointsFor({ entries: 500, listeners: 16, bytes: 500 * (600 + 700) });
   assert.ok(200 * batch < LIMITS.requestRate.max * SAVED_MINUTES.bulk);
 });
 
