@@ -10,6 +10,9 @@ import { saveChild } from './children.ts';
 import { createHousehold } from './households.ts';
 import { removeMember } from './members.ts';
 
+/** A household that is deleted leaves its roster's row behind for good. */
+const HOUSEHOLD_POINTS = 100;
+
 const childParams = z.object({ id: idSchema });
 
 export function confirmsDeletion(request: FastifyRequest): boolean {
@@ -17,9 +20,10 @@ export function confirmsDeletion(request: FastifyRequest): boolean {
 }
 
 export const householdRoutes: Feature = (app, context) => {
-  app.post('/households', async (request) =>
-    createHousehold(context, callerOf(request).userId, parseInput(householdInputSchema, request.body)),
-  );
+  app.post('/households', async (request) => {
+    request.points += HOUSEHOLD_POINTS;
+    return createHousehold(context, callerOf(request).userId, parseInput(householdInputSchema, request.body));
+  });
 
   app.put('/children/:id', async (request) => {
     const { id } = parseInput(childParams, request.params);

@@ -33,8 +33,24 @@ export async function sealFarewell(db: Db, farewell: Farewell): Promise<string> 
 /** Repeats the removals and deletions that a restore has undone. */
 export async function takeFarewells(core: Core, sealed: string[]): Promise<void> {
   const key = await keyFor(core.db, 'farewell');
-  for (const text of sealed) {
-    const farewell = unseal<Farewell>(key, text);
-    if (farewell && (await transact(core, (tx) => absorbFarewell(tx, farewell)))) await scrub(core.db);
+  const farewells = sealed.flatMap((text) => unseal<Farewell>(key, text) ?? []);
+  const due = new Map(farewells.map((farewell) => [hashOf(farewell), farewell]));
+  if (due.size === 0) return;
+  const taken = await core.db
+    .selectFrom('farewells')
+    .select('hash')
+    .where('hash', 'in', [...due.keys()])
+    .execute();
+  for (const { hash } of taken) due.delete(hash);
+  for (const [hash, farewell] of due) {
+    const changed = await transact(core, async (tx) => {
+      await tx.db
+        .insertInto('farewells')
+        .values({ hash })
+        .onConflict((conflict) => conflict.doNothing())
+        .execute();
+      return absorbFarewell(tx, farewell);
+    });
+    if (changed) await scrub(core.db);
   }
 }

@@ -18,8 +18,8 @@ export async function readHistory(db: Db, householdId: string): Promise<History>
   return row ? (JSON.parse(row.json) as History) : beginHistory(db, householdId);
 }
 
-export function hashOf(history: History): string {
-  return createHash('sha256').update(JSON.stringify(history)).digest('base64url').slice(0, 16);
+export function hashOf(value: object): string {
+  return createHash('sha256').update(JSON.stringify(value)).digest('base64url').slice(0, 16);
 }
 
 /** Writes nothing if it is stored already. */

@@ -10,6 +10,8 @@ export interface RosterTables {
   rosters: { householdId: string; json: string; mark: string };
   /** So that no old phone brings an account back. */
   deletedUsers: { id: string };
+  /** The hashes of the farewells that have been taken in, so that hearing one again costs one look-up. */
+  farewells: { hash: string };
   /** So that a session that was ended is not mistaken for one that a restore lost. */
   endedSessions: { id: string; userId: string; endedAt: number; displaced: 0 | 1 };
 }
@@ -23,6 +25,7 @@ export async function createRosterTables(db: Kysely<unknown>): Promise<void> {
       .addColumn('json', 'text', required)
       .addColumn('mark', 'text', required),
     schema.createTable('deletedUsers').addColumn('id', 'text', primaryKey),
+    schema.createTable('farewells').addColumn('hash', 'text', primaryKey),
     schema
       .createTable('endedSessions')
       .addColumn('id', 'text', primaryKey)

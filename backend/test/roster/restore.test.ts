@@ -203,6 +203,7 @@ for (const backedUp of ['before', 'after']) {
     const old = await takeRoster(dad, household.id);
     await ok(dad.delete(`/members/${dad.id}`));
     const bidFarewell = await takeFarewell(mum, mum.delete('/account?deleteHousehold=true'));
+    await bidFarewell();
 
     await restore();
     await bidFarewell();

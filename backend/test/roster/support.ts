@@ -11,6 +11,7 @@ const TABLES = [
   'endedSessions',
   'households',
   'rosters',
+  'farewells',
   'memberships',
   'formerMembers',
   'invites',

@@ -5,7 +5,7 @@ type CleanUp = () => void | Promise<void>;
 const tasks = new Set<CleanUp>();
 
 /**
- * Runs `task` at sign-out, while the token still works, and after account deletion.
+ * Runs `task` at sign-out, while the token still works, and after a removal or account deletion.
  * Returns the function that takes it off again.
  */
 export function onSignOut(task: CleanUp): () => void {

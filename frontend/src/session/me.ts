@@ -6,6 +6,7 @@ import { queryClient } from '../api/queryClient.ts';
 import { inTurn } from '../inTurn.ts';
 import { closeLog, eraseDoomedLogs } from '../log/files.ts';
 import { giveUpLog, setLogAside, takeLogBack } from './belonging.ts';
+import { runCleanUp } from './cleanUp.ts';
 import { storedSignal } from './storedSignal.ts';
 import { unsentSettings, uploadSettings } from './unsentSettings.ts';
 
@@ -27,6 +28,9 @@ export function partFrom(householdId: string, standing: Exclude<Standing, 'membe
     // The screens go first, so that none reads a log that has been closed.
     if (storedMe.get()) await storedMe.save({ ...me, household: null, members: [], formerMembers: [], children: [] });
     await closeLog();
+    if (standing !== 'removed') return;
+    queryClient.removeQueries({ queryKey: ['photo'] });
+    void runCleanUp();
     await eraseDoomedLogs();
   });
 }
