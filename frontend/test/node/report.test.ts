@@ -79,3 +79,15 @@ test('a time zone is found from its city', () => {
     undefined,
   ]);
 });
+
+test('the report shows a later version’s entries field by field', () => {
+  const startAt = '2025-06-21T09:00:00.000Z';
+  const page = report([
+    { type: 'tummy_time', startAt, endAt: '2025-06-21T09:12:00.000Z', data: { surface: '<mat>' } },
+    { type: 'health', startAt, data: { kind: 'vaccine', tempC: 37 } },
+  ]);
+  assert.deepEqual(rows(page).slice(-2), [
+    '09:00|Tummy time|12m · Surface: &lt;mat&gt;|Mum',
+    '09:00|Health|Kind: vaccine · 37.0 °C|Mum',
+  ]);
+});

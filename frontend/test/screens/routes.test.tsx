@@ -105,6 +105,7 @@ test('signing out warns of entries that have not synced', async () => {
   await tap('tab-settings');
   await tap('sign-out');
   await screen.findByText(/7 entries have not synced yet/);
+  await fireEvent.changeText(await screen.findByTestId('confirm-word'), 'delete');
   await tap('confirm-ok');
   await shows('sign-in-screen');
 });

@@ -34,7 +34,6 @@ export const breastfeeding = {
     changeSide: '{{name}}: change side',
     remove: '{{name}}: remove',
     add: { L: 'Add left', R: 'Add right' },
-    notMinutes: 'Enter minutes as a number from 0 to {{max}}.',
     stillRunning: 'Its sides can be edited once the feed has stopped.',
   },
   chart: {
