@@ -87,7 +87,7 @@ test('the report shows a later version’s entries field by field', () => {
     { type: 'health', startAt, data: { kind: 'vaccine', tempC: 37 } },
   ]);
   assert.deepEqual(rows(page).slice(-2), [
-    '09:00|Tummy time|12m · Surface: &lt;mat&gt;|Mum',
-    '09:00|Health|Kind: vaccine · 37.0 °C|Mum',
+    '09:00|Tummy time|12m · Surface: &#60;mat&#62;|Mum',
+    '09:00|Health|Kind: vaccine · 37 °C|Mum',
   ]);
 });

@@ -47,6 +47,7 @@ test('an invitee who joined, but never got the answer, is let in', async () => {
   await launchApp({ household: null, members: [], children: [] });
   await screen.findByTestId('join-accept');
   answers.set('/me', mum);
+  answers.set('/roster', { standing: 'member', roster: '', mark: '' });
   await tap('join-accept');
   await screen.findByText('You are in “Our family”');
 });
