@@ -4,6 +4,7 @@ import { test } from 'node:test';
 import { DAY, HOUR, toIso } from '@baby-log/domain/time';
 import { TRIAL_DAYS } from '@baby-log/domain/trial';
 import { addChild, allEntries, connect, ok, signIn, startApp } from '../support/index.ts';
+import { becomes, brief, eventsOn } from './logged.ts';
 
 const fixture = (name) => ({
   name,
@@ -194,4 +195,23 @@ test('an unknown file is named, and dates that read two ways are asked about bef
     .waitFor();
   const [entry] = await confirmAndSync(phone, dad, 1);
   assert.deepEqual([entry.childId, entry.startAt], [children[1].id, '2025-04-03T10:00:00.000Z']);
+});
+
+test('an import that would end a running nap asks first, and one Undo takes back both', async (t) => {
+  const app = await startApp(t);
+  const { mum, child } = await app.family();
+  const ago = (minutes) => toIso(app.server.clock.now() - (minutes * HOUR) / 60);
+  await app.seed(mum, [{ type: 'sleep', childId: child.id, startAt: ago(60), endAt: null, data: { kind: 'nap' } }]);
+  const phone = await app.open(mum, { timezoneId: 'UTC' });
+  await openFromSettings(phone, 'import');
+  const [header] = fixture('huckleberry.csv').buffer.toString().split('\n');
+  const cell = (minutes) => ago(minutes).slice(0, 16).replace('T', ' ');
+  await pick(phone, text('huckleberry.csv', `${header}\nSleep,${cell(40)},${cell(20)},00:20,,,,,Dad\n`));
+  await phone.tap('import-confirm');
+  await phone.id('confirm-ok').waitFor();
+  await phone.screenshot('import-asks');
+  await phone.tap('confirm-ok');
+  await phone.sees('Added 1 entry');
+  await phone.tap('toast-action');
+  await becomes(async () => (await eventsOn(mum)).map(brief), ['sleep running']);
 });

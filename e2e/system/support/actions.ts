@@ -180,7 +180,7 @@ export function recordStops({ intent, now }: Turn, timers: LogEvent<TimerType>[]
 
 /** What people do, each with how likely it is. */
 export const ACTIONS: Record<string, [weight: number, Action]> = {
-  instant: [3, (turn) => add(turn, pick(['bottle', 'diaper', 'health'], turn.n)!, turn.now, turn.now)],
+  instant: [5, (turn) => add(turn, pick(['bottle', 'diaper', 'health'], turn.n)!, turn.now, turn.now)],
   start: [
     7,
     (turn) => start(turn, pick(['sleep', 'breastfeed', 'breastfeed', 'pump'] as const, turn.n)!, [childOf(turn)]),
@@ -285,7 +285,7 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
     },
   ],
   note: [4, edit('note')],
-  values: [4, edit('values')],
+  values: [4, (turn) => save(turn, turn.events.findLast(({ type }) => type in VALUES), EDITS.values!)],
   otherTwin: [3, edit('otherTwin')],
   move: [3, edit('move')],
   lengthen: [3, edit('lengthen')],

@@ -26,6 +26,16 @@ const FAULTS = ['lose request', 'lose reply', 'repeat request', 'slow'] as const
 const HAPPENINGS: Record<string, [weight: number, (turn: Turn, story: Story) => unknown]> = {
   openForm: [4, ({ phone, event }, story) => story.forms.set(phone, event)],
   undoEarlier: [3, (turn, story) => story.undoLater(turn)],
+  twoAtOnce: [
+    10,
+    async ({ world, phone, n, text }, story) => {
+      const name = pick(['values', 'values', 'start', 'switch', 'stop', 'move', 'lengthen', 'otherTwin'], n >> 7)!;
+      const other = pick(world.phones, world.phones.indexOf(phone) + 1)!;
+      await story.take(phone, { name, n }, text);
+      // A multiple of 20 picks the same type of timer and the same child, and other values.
+      await story.take(other, { name, n: n + 20 * (1 + (n % 3)) }, text);
+    },
+  ],
   offline: [5, ({ phone }) => phone.goOffline()],
   online: [5, ({ phone }) => phone.goOnline()],
   fault: [4, ({ phone, n }) => phone.network.faults.push(pick(FAULTS, n)!)],
