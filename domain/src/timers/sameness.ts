@@ -30,7 +30,7 @@ function firstLane(row: Entry): string {
 /** Whether two rows began alike, so that only having been seen as two events keeps them from ever reading as one. */
 export function beganAlike(a: Entry, b: Entry): boolean {
   const gap = Math.abs(toMs(originOf(a).startAt) - toMs(originOf(b).startAt));
-  return hasRun(a) && hasRun(b) && firstLane(a) === firstLane(b) && gap <= SAME_TIMER_WINDOW_MS;
+  return firstLane(a) === firstLane(b) && gap <= SAME_TIMER_WINDOW_MS;
 }
 
 function amountsOf(row: Entry): object | undefined {

@@ -277,15 +277,22 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
           record({ events: [event] }) {
             if (!turn.seen.includes(event!.id)) return recordStart(turn, event!);
             turn.intent.change(sleep, (thing) => (thing.end = null));
-            // It is a timer from now on, which another phone may start too.
-            for (const id of idsOf(sleep)) turn.intent.made.get(id)!.timed = true;
+            turn.intent.setRunning(sleep);
           },
         }
       );
     },
   ],
   note: [4, edit('note')],
-  values: [4, (turn) => save(turn, turn.events.findLast(({ type }) => type in VALUES), EDITS.values!)],
+  values: [
+    4,
+    (turn) =>
+      save(
+        turn,
+        turn.events.findLast(({ type }) => type in VALUES),
+        EDITS.values!,
+      ),
+  ],
   otherTwin: [3, edit('otherTwin')],
   move: [3, edit('move')],
   lengthen: [3, edit('lengthen')],
@@ -311,6 +318,7 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
             intent.enter(first, amountChoices(first, second)?.[choice] ?? measured?.data ?? {});
           } else if (first.type === 'sleep') intent.enter(first, first.data);
           intent.contest(idsOf(first));
+          if (second.end === null) intent.setRunning(first);
           intent.change(second, (thing) => (thing.deleted = true));
         },
       };

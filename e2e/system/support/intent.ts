@@ -79,6 +79,11 @@ export class Intent {
     for (const { id } of rows) this.made.get(id)!.entered.add(filled(values));
   }
 
+  /** An entry that was typed in is a timer from now on, which another phone may start too. */
+  setRunning({ rows }: LogEvent) {
+    for (const { id } of rows) this.made.get(id)!.timed = true;
+  }
+
   /** For an action whose result this record does not work out. */
   contest(ids: string[]) {
     for (const id of ids) this.made.get(id)!.contested = true;

@@ -120,7 +120,7 @@ export function resolve(
   });
 }
 
-/** Adds a history, all or nothing. None of it runs. `written` is the number of entries added. */
+/** Adds a history, all or nothing. None of it runs. */
 export async function importAll(
   context: CommandContext,
   drafts: EntryDraft[],
@@ -132,7 +132,7 @@ export async function importAll(
     places: true,
     bulk: true,
     async work(action) {
-      await action.log.addHistory(chunks, (fraction) => onProgress?.(0.5 + fraction / 2));
+      action.imported = await action.log.addHistory(chunks, (fraction) => onProgress?.(0.5 + fraction / 2));
       action.count('import.confirmed');
       return [];
     },

@@ -6,8 +6,8 @@ export interface Done {
   status: 'done';
   /** The events acted on, as they now are. A deleted one is as it was. */
   events: LogEvent[];
-  /** How many rows it wrote. */
-  written: number;
+  /** How many entries an import added. */
+  imported: number;
   /** What a saved form and someone else both changed. The form's values hold until the user chooses. */
   conflicts: Conflict[];
   /** Takes back all of it and gives true, or nothing, if that would lose a later change or end another timer. */

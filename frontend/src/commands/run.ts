@@ -45,6 +45,7 @@ export class Action {
   /** What is counted once the command is stored. */
   readonly counts: Countable[] = [];
   conflicts: Conflict[] = [];
+  imported = 0;
   /** Conflicts that the command settled, and that Undo opens again. */
   settled: readonly Conflict[] = [];
   private readonly agreed: Agreed;
@@ -203,7 +204,7 @@ export async function run(
   return {
     status: 'done',
     events,
-    written: action.log.steps.size,
+    imported: action.imported,
     conflicts: action.conflicts,
     undo: () => undo(context, command, stored),
   };

@@ -121,10 +121,10 @@ export function useImport(): ImportFlow {
     try {
       await nextFrame();
       const { outcome, damagedPhotos } = await applyImport(pending.preview, target, setProgress);
-      const say = ({ written }: { written: number }): string =>
-        damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(written));
+      const say = ({ imported }: { imported: number }): string =>
+        damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(imported));
       const { status } = await follow(outcome, { say });
-      if (status === 'unchanged') toast(say({ written: 0 }));
+      if (status === 'unchanged') toast(say({ imported: 0 }));
       return status === 'done' || status === 'unchanged';
     } catch (cause) {
       setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
