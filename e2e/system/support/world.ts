@@ -20,6 +20,8 @@ export class SimulatedPhone {
   store!: LogStore;
   sync!: SyncLoop;
   skew = 0;
+  /** From then on, the app would have erased its log. */
+  toldOfRemoval = false;
   householdId: string;
   readonly sql = nodeSql();
   readonly device: Device;
@@ -47,6 +49,7 @@ export class SimulatedPhone {
     const owner = { userId: this.device.id, householdId: this.householdId };
     this.store = await LogStore.open({ sql: this.sql, owner, deviceClock, newId });
     this.sync = new SyncLoop(this.store, this.network, random);
+    this.sync.onNotice(({ type }) => (this.toldOfRemoval ||= type === 'removed'));
     this.sync.start();
   }
 
@@ -94,12 +97,9 @@ export async function startSimulation() {
     const children = [(await addChild(owner, 'Twin A')).id, (await addChild(owner, 'Twin B')).id];
     const surroundings = { context, hub, time, random, pageSize, newId };
     const phones: SimulatedPhone[] = [];
-    async function addPhone() {
-      const phone = new SimulatedPhone(
-        surroundings,
-        phones.length === 0 ? owner : await addMember(owner, 'Carer'),
-        householdId,
-      );
+    async function addPhone(device?: Device) {
+      device ??= phones.length === 0 ? owner : await addMember(owner, 'Carer');
+      const phone = new SimulatedPhone(surroundings, device, householdId);
       phones.push(phone);
       await phone.launch();
       return phone;
@@ -124,6 +124,6 @@ export async function startSimulation() {
       },
     };
   }
-  return { createWorld, close: server.close };
+  return { createWorld, context: server.context, hub: server.hub, close: server.close };
 }
 export type World = Awaited<ReturnType<Awaited<ReturnType<typeof startSimulation>>['createWorld']>>;
