@@ -52,14 +52,6 @@ export class Replica {
     return this.db.read((sql) => selectPending(sql, condition, [limit]));
   }
 
-  /** Every entry with a change of this phone's that the server has not stored, refused ones too. */
-  async unsent(): Promise<Entry[]> {
-    const pending = await this.db.read((sql) =>
-      selectPending(sql, `q.owed = 0 OR q.edits != '[]' ORDER BY q.position`),
-    );
-    return pending.map(({ local }) => local);
-  }
-
   async queueSize(): Promise<{ waiting: number; refused: number }> {
     const query = `SELECT count(*) FILTER (WHERE refusal IS NULL) AS waiting, count(refusal) AS refused FROM queue q
       WHERE refusal IS NULL OR server IS NOT NULL OR NOT (SELECT deleted FROM entries WHERE id = q.entry_id)`;

@@ -8,19 +8,13 @@ import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { Banner, type BannerProps } from '../components/Banner.tsx';
 import { useLog, useLogQuery, useSyncStatus } from '../log/index.ts';
 import { createSignal, useSignal } from '../signal.ts';
-import type { LogStore } from '../store/logStore.ts';
 import { NOTABLE_CLOCK_ERROR_MS } from '../store/retiming.ts';
 import { clockText, troubleText } from '../syncStatus/words.ts';
 import { space } from '../theme/index.ts';
+import { readAttention } from './attention/readAttention.ts';
 
 /** Notices that hold nothing up can be put away until the app next starts. */
 const dismissed = createSignal<string[]>([]);
-
-async function countUnsettled({ read, replica }: LogStore): Promise<number> {
-  const { conflicts, refusals } = await read.attention();
-  const entries = [...[...conflicts, ...refusals].map(({ entry }) => entry), ...(await replica.timeChecks())];
-  return new Set(entries.map(({ id }) => id)).size;
-}
 
 function useTroubleBanner(): BannerProps | undefined {
   const { t } = useTranslation('sync');
@@ -57,7 +51,7 @@ export function SyncBanner({ style }: { style?: StyleProp<ViewStyle> }): ReactEl
   const { store } = useLog();
   const { firstSync } = useSyncStatus();
   const trouble = useTroubleBanner();
-  const unsettled = useLogQuery(() => countUnsettled(store), []) ?? 0;
+  const unsettled = useLogQuery(async () => (await readAttention(store)).count, []) ?? 0;
   const banners = useNotices();
   if (trouble) banners.unshift(trouble);
   else if (firstSync) banners.unshift({ testID: 'first-sync-banner', icon: CloudDownload, message: t('firstSync') });
