@@ -36,7 +36,10 @@ class Witness {
 
   async knowsRemoved(phone: SimulatedPhone, other: SimulatedPhone) {
     const roster = await rosterOf(this.world, phone);
-    return Boolean(roster && replay(roster.history).former.has(other.device.id)) || (phone === this.world.phones[0] && this.doings.farewells.has(other));
+    return (
+      Boolean(roster && replay(roster.history).former.has(other.device.id)) ||
+      (phone === this.world.phones[0] && this.doings.farewells.has(other))
+    );
   }
 
   async aboutToWrite(phone: SimulatedPhone, text: string) {
@@ -109,11 +112,12 @@ async function assertAllAgree(world: World, members: SimulatedPhone[], { tooNew 
   return new Map(rows.map((row) => [row.id, row]));
 }
 
-/** Nobody touches the phones: their own timers have to bring them back. */
+/** Nobody touches the phones: the server restarts, and their own timers have to bring them back. */
 async function calmDown(world: World) {
   world.serverClock.skew = 0;
   for (const { network } of world.phones) network.online = true;
-  await world.time.pass(33 * MINUTE);
+  world.hub.reset();
+  await world.time.pass(4 * MINUTE);
 }
 
 async function assertLogsOutliveDatabase(world: World, members: SimulatedPhone[], doings: Doings) {

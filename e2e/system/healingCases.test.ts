@@ -113,7 +113,9 @@ test('a member who joined after the backup keeps everything, an unsent dose incl
 for (const side of ['server', 'phone'] as const) {
   test(`a row removed by hand from the ${side} is back after the next catch-up, which fetches only its part of the log`, async () => {
     const { world, a, b } = story;
-    const importing = a.store.importAll(Array.from({ length: 300 }, () => newEntry(world.children[0], world.time.now())));
+    const importing = a.store.importAll(
+      Array.from({ length: 300 }, () => newEntry(world.children[0], world.time.now())),
+    );
     await pass();
     await importing;
     const id = await dose(b);
@@ -251,7 +253,10 @@ test('a server that drops a field and answers success gets one upload, and anoth
   const { world, a } = story;
   const { writeEntries } = world.context;
   world.context.writeEntries = (writer, uploads) =>
-    writeEntries(writer, (uploads as Entry[]).map(({ data: { route: _, ...data }, ...rest }) => ({ ...rest, data })));
+    writeEntries(
+      writer,
+      (uploads as Entry[]).map(({ data: { route: _, ...data }, ...rest }) => ({ ...rest, data })),
+    );
   await dose(a, { data: { kind: 'medicine', medicine: 'Drops', route: 'left eye' } });
   await pass(20 * MINUTE);
   assert.equal(a.network.uploads, 1);
@@ -272,11 +277,21 @@ test('entries of a later version are kept, and can be stopped, moved and deleted
     { type: 'health', data: { kind: 'vaccine', lot: 'A1' } },
     { type: 'bath', data: { waterC: 37 } },
   ].map((draft, index) => ({
-    ...createEntry({ id: randomUUID(), childId: children[0], startAt: toIso(time.now()), ...draft } as never, time.now()),
+    ...createEntry(
+      { id: randomUUID(), childId: children[0], startAt: toIso(time.now()), ...draft } as never,
+      time.now(),
+    ),
     ...{ householdId, loggedBy: b.device.id, storedAt: toIso(time.now() + index) },
   }));
-  await saveRows(context.db, later.map((entry, index) => toRow(entry, householdId, time.now() + index, null)));
-  await context.db.updateTable('households').set({ lastStoredAt: time.now() + 2 }).where('id', '=', householdId).execute();
+  await saveRows(
+    context.db,
+    later.map((entry, index) => toRow(entry, householdId, time.now() + index, null)),
+  );
+  await context.db
+    .updateTable('households')
+    .set({ lastStoredAt: time.now() + 2 })
+    .where('id', '=', householdId)
+    .execute();
   world.hub.reset();
   await pass(20 * MINUTE);
   await a.launch();
@@ -365,7 +380,10 @@ test('a phone with no server erases what was deleted 30 days ago, and still agre
   await pass();
   b.sync.stop();
   a.goOffline();
-  for (const [days, kept] of [[29, true], [2, false]] as const) {
+  for (const [days, kept] of [
+    [29, true],
+    [2, false],
+  ] as const) {
     a.sync.stop();
     await pass(days * DAY);
     await a.launch();

@@ -10,7 +10,9 @@ type AnyDb = Kysely<Record<string, object>>;
 /** In the order of their creation, so that a table comes after those that it refers to. */
 async function dataTables() {
   await using db = await openDatabase('memory', 'demo');
-  const { rows } = await sql<{ name: string }>`select name from sqlite_schema where type = 'table' order by rowid`.execute(db);
+  const { rows } = await sql<{
+    name: string;
+  }>`select name from sqlite_schema where type = 'table' order by rowid`.execute(db);
   return rows.map(({ name }) => name).filter((name) => !/^(sqlite_|kysely_|meta$)/.test(name));
 }
 const TABLES = await dataTables();

@@ -72,7 +72,10 @@ const ask = async <T>({ world }: Turn, phone: SimulatedPhone, work: (member: Mem
 
 const onRow = (deleted: boolean, act: (turn: Turn, id: string) => unknown) => async (turn: Turn) => {
   const rows = (await turn.phone.rows()).filter((row) => row.deleted === deleted && !row.erased);
-  const row = pick(rows.filter(({ id }) => !turn.doings.tooNew.has(id)), turn.n);
+  const row = pick(
+    rows.filter(({ id }) => !turn.doings.tooNew.has(id)),
+    turn.n,
+  );
   return row && act(turn, row.id);
 };
 
@@ -94,10 +97,16 @@ const STEPS: { [name: string]: [number, (turn: Turn) => unknown] } = {
       for (const row of (await phone.store.remove(id))?.rows ?? []) doings.deleted.add(row.id);
     }),
   ],
-  bringBack: [2, onRow(true, ({ phone }, id) => phone.store.write((it) => it.patchRows([{ id }] as never, { deleted: false })))],
+  bringBack: [
+    2,
+    onRow(true, ({ phone }, id) => phone.store.write((it) => it.patchRows([{ id }] as never, { deleted: false }))),
+  ],
 
   // A later version of the app, to whose entries every other phone is a version behind.
-  laterField: [2, async (turn) => turn.phone.store.add([await draftOf(turn, 'sleep', { kind: 'nap', room: turn.text })])],
+  laterField: [
+    2,
+    async (turn) => turn.phone.store.add([await draftOf(turn, 'sleep', { kind: 'nap', room: turn.text })]),
+  ],
   laterType: [
     1,
     async (turn) => {
@@ -123,7 +132,9 @@ const STEPS: { [name: string]: [number, (turn: Turn) => unknown] } = {
     2,
     async (turn) => {
       const { world, phone, text } = turn;
-      const invite = world.phones.length < MAX_PHONES && (await ask(turn, phone, ({ userId }) => createInvite(world.context, userId)));
+      const invite =
+        world.phones.length < MAX_PHONES &&
+        (await ask(turn, phone, ({ userId }) => createInvite(world.context, userId)));
       if (!invite) return;
       const auth = await signIn(world.context, { authSubject: text, displayName: text, photoUrl: null });
       await redeemInvite(world.context, auth.user.id, invite.code);

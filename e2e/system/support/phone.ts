@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { ROSTER_HEADER } from '@baby-log/domain/wire';
 import axios from 'axios';
 import { when, type Device } from '../../../backend/test/support/index.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/session/rosterKeeper.ts';
 import { systemClock, type DeviceClock } from '../../../frontend/src/store/clock.ts';
 import { LogStore } from '../../../frontend/src/store/logStore.ts';
 import { httpTransport } from '../../../frontend/src/sync/httpTransport.ts';
@@ -23,9 +25,29 @@ export async function openPhone(
   const store = await LogStore.open({ sql, owner: { userId: device.id, householdId }, deviceClock, newId: randomUUID });
   const serverUrl = device.server.url;
   const api = axios.create({ baseURL: serverUrl, proxy: false, maxRedirects: 0 });
-  api.interceptors.request.use((request) => {
+  let held: HeldRosters | null = null;
+  const rosters = new RosterKeeper(
+    { load: async () => held, save: async (next) => void (held = next) },
+    { exchange: async (body) => (await api.post('/roster', body)).data, bidFarewell: async () => undefined },
+  );
+  const settleRoster = () => rosters.settle(householdId);
+  api.interceptors.request.use(async (request) => {
     request.headers.Authorization = `Bearer ${device.auth.sessionToken}`;
+    request.headers.delete(ROSTER_HEADER);
+    if (request.url !== '/roster' && held?.current && request['outsider'] !== true)
+      request.headers.set(ROSTER_HEADER, held.current.mark);
     return request;
+  });
+  let refreshing: Promise<void> | undefined;
+  const refreshSession = () => (refreshing ??= device.refresh().finally(() => (refreshing = undefined)));
+  api.interceptors.response.use(undefined, async (error) => {
+    const { config, response } = error;
+    config.repeats = (config.repeats ?? 0) + 1;
+    if (config.repeats > 3) throw error;
+    if (response?.status === 401) await refreshSession();
+    else if (response?.data?.error?.code === 'roster_differs') config.outsider = (await settleRoster()) !== 'member';
+    else throw error;
+    return api.request(config);
   });
   const sessionToken = async () => device.auth.sessionToken;
   const transport = httpTransport({
@@ -33,8 +55,8 @@ export async function openPhone(
     serverUrl,
     householdId,
     sessionToken,
-    refreshSession: device.refresh,
-    settleRoster: async () => 'member',
+    refreshSession,
+    settleRoster,
   });
   const sync = new SyncLoop(store, transport);
   return {

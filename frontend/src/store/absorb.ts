@@ -27,8 +27,8 @@ export type IsCurrent = (arrived: Entry, held: PendingEntry) => boolean;
 
 export interface Absorbed {
   conflicts: number;
-  /** Some row is now to be handed back. */
-  owed: boolean;
+  /** Some row is now to be handed back, or uploaded again. */
+  toSend: boolean;
 }
 
 async function heldRows(sql: Sql, ids: string[]): Promise<Held[]> {
@@ -58,7 +58,7 @@ function isNews(arrived: Entry, held: Held, isCurrent: IsCurrent): boolean {
 
 /** Stores the server's versions, over no unsent change and over nothing that the server has lost. */
 export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = () => false): Promise<Absorbed> {
-  const absorbed = { conflicts: 0, owed: false };
+  const absorbed = { conflicts: 0, toSend: false };
   if (entries.length === 0) return absorbed;
   const taken = new Map<string, Entry>();
   for (const entry of entries) taken.set(entry.id, entry);
@@ -98,7 +98,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   if (lacking.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lacking.map(({ id }) => id))]);
   await noteVersions(sql, lacking);
   await noteErased(sql, erased);
-  return { ...absorbed, owed: lacking.length > 0 };
+  return { ...absorbed, toSend: lacking.length + stillPending.length > 0 };
 }
 
 async function recordClashes(sql: Sql, held: Held, arrived: Entry): Promise<number> {

@@ -126,7 +126,7 @@ export class Replica {
   oweUnlisted(stretch: Stretch, listed: string[]): Promise<void> {
     return this.take(async (sql) => {
       await oweUnlisted(sql, stretch, listed);
-      return { conflicts: 0, owed: true };
+      return { conflicts: 0, toSend: true };
     });
   }
 
@@ -187,7 +187,7 @@ export class Replica {
   }
 
   private async take(work: (sql: Sql) => Promise<Absorbed & { refusals?: number }>): Promise<void> {
-    const { conflicts, refusals, owed } = await this.db.transaction(work);
-    this.changes.emit({ origin: owed ? 'local' : 'server', conflicts, refusals });
+    const { conflicts, refusals, toSend } = await this.db.transaction(work);
+    this.changes.emit({ origin: toSend ? 'local' : 'server', conflicts, refusals });
   }
 }

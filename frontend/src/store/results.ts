@@ -74,7 +74,7 @@ export async function takeResults(
   if (lost.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lost)]);
   await refuse(sql, refused);
   await flagUncorrected(sql, clock, stored);
-  return { ...absorbed, owed: absorbed.owed || lost.length > 0, refusals: refused.length };
+  return { ...absorbed, toSend: absorbed.toSend || lost.length > 0, refusals: refused.length };
 }
 
 /** Takes the server's answer to rows that were handed back. */
