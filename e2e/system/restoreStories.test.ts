@@ -32,9 +32,16 @@ const DATABASES = {
   },
   'pg_dump and pg_restore': {
     start: startPostgres,
-    backUp: (file, env) => execFileSync(postgresProgram('pg_dump'), ['--format=custom', '--file', file, env.DATABASE_URL]),
+    backUp: (file, env) =>
+      execFileSync(postgresProgram('pg_dump'), ['--format=custom', '--file', file, env.DATABASE_URL]),
     restore: (file, env) =>
-      execFileSync(postgresProgram('pg_restore'), ['--single-transaction', '--no-owner', '--dbname', env.DATABASE_URL, file]),
+      execFileSync(postgresProgram('pg_restore'), [
+        '--single-transaction',
+        '--no-owner',
+        '--dbname',
+        env.DATABASE_URL,
+        file,
+      ]),
   },
 };
 

@@ -34,6 +34,10 @@ export class Job {
     this.options = options;
   }
 
+  get isRunning(): boolean {
+    return this.running !== undefined;
+  }
+
   /** Resolves, with whether it succeeded, after a pass that began no earlier than this call. */
   wake(): Promise<boolean> {
     if (this.stopped || this.heldFor() > 0) return Promise.resolve(false);

@@ -1,6 +1,7 @@
 import type { ApiError } from '@baby-log/domain/wire';
 import { Emitter } from '../emitter.ts';
 import { isDiskFull } from '../store/database.ts';
+import { Job } from './job.ts';
 import { HttpRefusal } from './transport.ts';
 
 /** Why the log is not syncing, the most pressing first. */
@@ -78,9 +79,10 @@ export class StatusBoard {
     this.update({});
   }
 
-  /** The server has answered. */
+  /** The server has answered. A job that is waiting to try again stays offline, since its requests may not get through. */
   reached(): void {
-    for (const [source, { kind }] of this.troubles) if (kind === 'offline') this.report(source, undefined);
+    for (const [source, { kind }] of this.troubles)
+      if (kind === 'offline' && source instanceof Job && source.isRunning) this.report(source, undefined);
   }
 
   update(change: Partial<Omit<SyncStatus, 'online' | 'trouble'>>): void {

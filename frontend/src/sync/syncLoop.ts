@@ -114,6 +114,7 @@ export class SyncLoop {
   /** Uploads and catches up at once, whatever the backoff. True if both got to the end. */
   syncNow(): Promise<boolean> {
     this.link.check();
+    if (!this.isSettled) void this.settling.wake();
     return wakeAll([...this.sending, this.catchingUp]);
   }
 
@@ -196,11 +197,11 @@ export class SyncLoop {
 
   /** Every change from here on comes as an event, and the catch-up that starts now brings all earlier ones. */
   private connected(): void {
-    this.board.reached();
     this.board.update({ live: true });
     this.serverChanged = true;
     this.rosterMayDiffer();
     void wakeAll([...this.sending, this.catchingUp]);
+    this.board.reached();
     this.notices.emit({ type: 'accountChanged' });
   }
 
