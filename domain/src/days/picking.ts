@@ -64,6 +64,15 @@ function likelyMoment(minute: number, context: PickContext): number {
   return likely <= now + SLIP_AHEAD_MS ? likely : onDay((day ?? own) - 1, minute, context);
 }
 
+/**
+ * Pickers show no seconds. The time that a field opened with keeps its own, and another end takes those of its
+ * start, so that the length is the one between the two times on screen.
+ */
+function secondsOf(moment: number, { from, after = 0, now, zone }: PickContext): number {
+  const unchanged = minuteOfDay(moment, zone) === minuteOfDay(from, zone) && moment + (from % MINUTE) >= after;
+  return unchanged ? from % MINUTE : Math.min(after % MINUTE, Math.max(0, now - moment));
+}
+
 /** The same time of day on another day. */
 export function pickDay(day: Day, from: number, zone: Zone): number {
   return fromWall(toWall(from, zone) + (day - dayOf(from, zone)) * DAY, zone, from);
@@ -71,19 +80,17 @@ export function pickDay(day: Day, from: number, zone: Zone): number {
 
 /**
  * The moment that someone means. They rarely think of the date: at 00:20, "23:50" is yesterday, and an
- * end of "00:10" then follows that start. Picking the time that the field opened with keeps its seconds.
+ * end of "00:10" then follows that start.
  */
 export function pickedMoment({ day, minute, from: moved }: Picked, opened: PickContext): number {
   const context = { ...opened, from: moved ?? opened.from };
   const { from, now, zone } = context;
   if (minute === undefined) return day === undefined ? from : pickDay(day, from, zone);
-  const seconds = minute === minuteOfDay(from, zone) ? from % MINUTE : 0;
   const beside = besideOtherEnd(minute, context);
   const fits =
     beside !== undefined && (day === undefined ? beside <= now + SLIP_AHEAD_MS : day === dayOf(beside, zone));
-  // An end in the minute of its start is not before it.
-  if (fits) return Math.max(beside + seconds, context.after ?? -Infinity);
-  return (day === undefined ? likelyMoment(minute, context) : onDay(day, minute, context)) + seconds;
+  const moment = fits ? beside : day === undefined ? likelyMoment(minute, context) : onDay(day, minute, context);
+  return moment + secondsOf(moment, context);
 }
 
 export interface Span {
@@ -112,7 +119,7 @@ export function pickedSpan(
     start,
     end: carry && !isPicked(picked.end) ? carriedEnd(opened, start, clock.zone) : endAfter(start),
   };
-  const fromEnd = { start: startBefore(end), end };
+  const fromEnd = { start: startBefore(end), end: endAfter(startBefore(end)) };
   if (picked.start.day !== undefined) return fromStart;
   if (picked.end.day !== undefined || picked.end.minute === undefined) return fromEnd;
   const moved = (span: Span): number => Math.abs(span.start - opened.start) + Math.abs(span.end - opened.end);

@@ -55,3 +55,10 @@ test('another day keeps the time on the clock across a change of the clocks', ()
   const moved = pickDay(dayFromKey('2024-10-26'), Date.UTC(2024, 9, 28, 19), namedZone('Europe/Berlin'));
   assert.equal(toIso(moved), '2024-10-26T18:00:00.000Z');
 });
+
+test('an end that is picked gives the length between the two times on screen', () => {
+  const nap = { start: may(3, 13) + 40_000, end: may(3, 14) + 5000 };
+  assert.deepEqual(span({}, clock(14, 25), nap), [nap.start, may(3, 14, 25) + 40_000]);
+  assert.deepEqual(span(clock(13), clock(14), nap), [nap.start, nap.end]);
+  assert.deepEqual(span({}, clock(13), nap), [nap.start, nap.start]);
+});

@@ -9,14 +9,14 @@ import type { FormReading } from './form/readForm.ts';
 /** The line above Save. */
 export function Preview({ reading }: { reading: FormReading }): ReactElement {
   const now = useNow(MINUTE);
-  const { start, ahead } = reading;
+  const { start, ahead, errors } = reading;
   const end = reading.end ?? start;
   const words = {
     start: formatMoment(start, now),
     end: end >= start && end - start < DAY ? formatTime(end) : formatMoment(end, now),
   };
   return (
-    <Text variant="cardTitle" color={ahead ? 'error' : 'text'} center testID="entry-preview">
+    <Text variant="cardTitle" color={ahead || errors.end ? 'error' : 'text'} center testID="entry-preview">
       {previewText(reading, words)}
     </Text>
   );

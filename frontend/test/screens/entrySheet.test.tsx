@@ -1,4 +1,6 @@
-import { MINUTE } from '@baby-log/domain/time';
+import { randomUUID } from 'node:crypto';
+import { createEntry } from '@baby-log/domain/entries';
+import { MINUTE, toIso } from '@baby-log/domain/time';
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
@@ -49,4 +51,17 @@ test('minutes that are no length stay in their field, and stop the save until th
   await tap('entry-save');
   await screen.findByText('Breastfeed saved for Baby');
   expect((await store.read.between()).map(({ start, end }) => end! - start)).toEqual([90 * MINUTE]);
+});
+
+test('an entry of a type from a later version opens plainly, takes a note and keeps its data', async () => {
+  const { store } = await renderApp();
+  const [id, data, now] = [randomUUID(), { result: 'success' }, Date.now() - MINUTE];
+  const entry = createEntry({ id, type: 'potty', childId: baby.id, startAt: toIso(now), data }, now);
+  await act(() => store.replica.receive([{ ...entry, storedAt: toIso(now) }]));
+  await navigate('EntrySheet', { eventId: id });
+  expect(await screen.findByTestId('entry-foreign')).toHaveTextContent(/success/);
+  await fireEvent.changeText(screen.getByTestId('entry-note'), 'Well done');
+  await tap('entry-save');
+  await screen.findByText('Potty saved for Baby');
+  expect(await store.read.event(id)).toMatchObject({ data, note: 'Well done' });
 });

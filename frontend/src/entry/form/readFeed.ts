@@ -11,7 +11,6 @@ import {
 } from '@baby-log/domain/breastfeeding';
 import { isPicked, pickedMoment, type Span } from '@baby-log/domain/days';
 import type { Side } from '@baby-log/domain/entries';
-import { MINUTE } from '@baby-log/domain/time';
 import { isByTotals, rowLength } from './feedRows.ts';
 import { lastEvent, type EntryValues, type FormSubject } from './values.ts';
 
@@ -63,7 +62,7 @@ export function readFeed(values: EntryValues, subject: FormSubject): FeedReading
   const context = { from: start + entered, after: start, now: values.pickedAt, zone: subject.zone };
   const placesFeed = !stored && values.start.minute === undefined;
   const end = placesFeed ? context.from : pickedMoment(values.end ?? {}, context);
-  const refit = (side !== null || fed.length > 0) && (sideless || Math.abs(end - context.from) >= MINUTE);
+  const refit = (side !== null || fed.length > 0) && (sideless || end !== context.from);
   const fitted = refit && end >= start ? fitParts(ordered, end - start) : ordered;
   const overrides = ordered.some(({ typed, ms }, at) => typed?.trim() && ms !== fitted[at]!.ms);
   const parts = overrides ? ordered : fitted;

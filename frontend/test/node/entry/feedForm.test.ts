@@ -161,3 +161,8 @@ test('a feed lengthened in one form while another moved it is not torn between t
   const saved = await lengthening.save();
   assert.deepEqual([saved.start, shown(saved)], [at('16:00'), 'L 12m · R 5m']);
 });
+
+test('an end picked in the next minute counts, however few seconds away that is', async () => {
+  const { open, feed } = await withFeed('16:32:10', ['L', 10], ['R', 5.75]);
+  assert.equal((await open(feed)).pick('end', '16:48').preview(), '16:32–16:48 · L 10m, R 6m');
+});
