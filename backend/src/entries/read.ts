@@ -21,6 +21,8 @@ export interface PageQuery {
   since?: IsoTime | null;
   until?: IsoTime | null;
   limit?: number;
+  /** Lets other requests in between slices. */
+  giveWay?: () => Promise<void>;
 }
 
 interface Range {
@@ -81,12 +83,18 @@ async function extentOfPage(db: Db, range: Range): Promise<Extent> {
 }
 
 /** Rows are joined as stored, and parsed only to be hidden. One that changes meanwhile moves to a later page. */
-async function joinRows(db: Db, viewer: Viewer, range: Range, { count, bytes, last }: Extent): Promise<Buffer[]> {
+async function joinRows(
+  db: Db,
+  viewer: Viewer,
+  range: Range,
+  { count, bytes, last }: Extent,
+  giveWay: () => Promise<void>,
+): Promise<Buffer[]> {
   const limit = Math.ceil((count * SLICE_BYTES) / Math.max(bytes, SLICE_BYTES));
   const slices: Buffer[] = [];
   let joinedAt: number | undefined;
   for (let { after } = range; last !== null && after < last;) {
-    if (slices.length > 0) await setImmediate();
+    if (slices.length > 0) await giveWay();
     const { rows } = await selectPage(db, { ...range, after, upTo: last, limit });
     if (rows.length === 0) break;
     if (rows.some(({ deletedAt }) => deletedAt !== null)) joinedAt ??= (await readCheck(db, viewer)).joinedAt;
@@ -101,7 +109,7 @@ async function joinRows(db: Db, viewer: Viewer, range: Range, { count, bytes, la
 
 /** The JSON of an `EntryPage`: what was stored after `since`. */
 export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}): Promise<Buffer> {
-  const { since = null, until, limit = MAX_PAGE_ENTRIES } = query;
+  const { since = null, until, limit = MAX_PAGE_ENTRIES, giveWay = setImmediate } = query;
   const range = {
     householdId: viewer.householdId,
     after: since ? toMs(since) : -1,
@@ -110,7 +118,7 @@ export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}
   };
   const extent = await extentOfPage(db, range);
   const { last } = extent;
-  const entries = await joinRows(db, viewer, range, extent);
+  const entries = await joinRows(db, viewer, range, extent, giveWay);
   const { check } = await readCheck(db, viewer);
   const more = last !== null && last < Math.min(range.upTo, toMs(check.latest!));
   const rest = JSON.stringify({ cursor: last === null ? since : toIso(last), more, ...(!more && { check }) });

@@ -69,7 +69,9 @@ export const entryRoutes: Feature = (app, context) => {
   );
 
   app.get('/entries', async (request, reply) => {
-    const page = await readPageJson(db, logMember(request), parseInput(pageQuery, request.query));
+    const viewer = logMember(request);
+    const giveWay = (): Promise<void> => context.meter.giveWay(viewer.householdId);
+    const page = await readPageJson(db, viewer, { ...parseInput(pageQuery, request.query), giveWay });
     return reply.type('application/json').send(page);
   });
 

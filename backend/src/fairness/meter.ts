@@ -12,7 +12,9 @@ export type LaneName = 'taps' | 'bulk';
 /** How many minutes of its rate each lane can save up. */
 export const SAVED_MINUTES: Record<LaneName, number> = { taps: 1, bulk: 20 };
 /** While other households are writing, a lane gets this much at once and then this much a second. */
-const SHARE = { atOnce: 200, perSecond: 100 };
+const SHARE = { taps: { atOnce: 100, perSecond: 20 }, bulk: { atOnce: 200, perSecond: 100 } };
+/** Long enough for another household's write to be stored and sent on. */
+const GIVE_WAY_MS = 4;
 const RECENT_MS = SECOND;
 /** A client that ignores this many refusals is a loop, which only a late answer slows down. */
 export const QUICK_REFUSALS = 20;
@@ -46,7 +48,7 @@ export class Meter {
     const key = name + userId;
     const lane = this.#lanes.get(key) ?? {
       allowance: new Allowance(this.#perMinute * SAVED_MINUTES[name], this.#perMinute / MINUTE),
-      share: new Allowance(SHARE.atOnce, SHARE.perSecond / SECOND),
+      share: new Allowance(SHARE[name].atOnce, SHARE[name].perSecond / SECOND),
       inTurn: pLimit(1),
       refusals: 0,
     };
@@ -62,6 +64,11 @@ export class Meter {
   othersAreWriting(householdId: string | null): boolean {
     const since = performance.now() - RECENT_MS;
     return this.#writers.some((writer) => writer.householdId !== householdId && writer.at > since);
+  }
+
+  /** For between the slices of a long job. */
+  giveWay(householdId: string): Promise<void> {
+    return this.othersAreWriting(householdId) ? setTimeout(GIVE_WAY_MS) : setImmediate();
   }
 
   charge(payer: Payer, name: LaneName, points: number): void {

@@ -32,7 +32,9 @@ async function hasLoggedEnough({ db }: Tx, { id, entryCountTotal, timeZone }: Ho
 }
 
 async function startTrial(tx: Tx, household: HouseholdRow): Promise<void> {
-  const { db, now: trialStartAt } = tx;
+  const { db } = tx;
+  // A clock that has stepped back must not use up the trial.
+  const trialStartAt = Math.max(tx.now, household.lastStoredAt);
   await db.updateTable('households').set({ trialStartAt }).where('id', '=', household.id).execute();
   const dueAt = trialReminderAt(toIso(trialStartAt));
   await db.insertInto('trialReminders').values({ householdId: household.id, dueAt }).execute();

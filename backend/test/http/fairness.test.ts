@@ -15,6 +15,8 @@ import {
   api,
   connect,
   createFamily,
+  createStorage,
+  deviceOf,
   newEntry,
   ok,
   openSocket,
@@ -31,12 +33,15 @@ function stoppedClock() {
   return { now: () => now, advance: (ms) => void (now += ms), set: (time) => void (now = time) };
 }
 
+/** A family on a server that has counted nothing yet. */
 async function start(t, env = {}) {
-  const server = await startTestServer({ env, clock: stoppedClock() });
-  t.after(server.close);
-  const family = await createFamily(server);
-  server.clock.advance(20 * MINUTE);
-  return { server, ...family };
+  const storage = await createStorage();
+  const first = await startTestServer({ storage });
+  const { mum, dad, child } = await createFamily(first);
+  await first.close();
+  const server = await startTestServer({ env, storage, clock: stoppedClock() });
+  t.after(() => server.close().then(storage.remove));
+  return { server, child, mum: deviceOf(server, mum.auth), dad: deviceOf(server, dad.auth) };
 }
 
 const limitOf = ({ status, body }) => [status, body.error?.limit];

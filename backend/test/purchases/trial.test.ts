@@ -101,3 +101,15 @@ test('a write costs no query for the trial once it has started or the household 
   await trialHooks.entriesWritten(tx, write({ trialStartAt: 1 }));
   await trialHooks.entriesWritten(tx, write({ unlockedAt: 1 }));
 });
+
+test('a trial that starts while the clock is a month back still lasts 14 days', async (t) => {
+  const own = await startTestServer();
+  t.after(own.close);
+  const { mum, child } = await createFamily(own);
+  const monthAgo = own.clock.now() - 31 * DAY;
+  await logAt(mum, child, Array(4).fill(monthAgo));
+  own.clock.advance(-31 * DAY);
+  await logAt(mum, child, [monthAgo]);
+  own.clock.advance(31 * DAY);
+  assert.equal((await householdOf(mum)).trialState, 'active');
+});

@@ -1,8 +1,8 @@
 import { DAY } from '../time/index.ts';
 
 export const MAX_PHOTO_BYTES = 10 * 1024 * 1024;
-/** The pixel limit of a picture that has to be unpacked whole. It takes a phone's 12 megapixels. */
-export const MAX_UNPACKED_PIXELS = 13_000_000;
+/** The pixel limit of a picture that has to be unpacked whole. It takes any screenshot. */
+export const MAX_UNPACKED_PIXELS = 9_000_000;
 /** How long the server keeps a photo that nothing shows. */
 export const UNUSED_PHOTO_MS = 30 * DAY;
 export const PHOTO_TYPES = ['image/jpeg', 'image/png', 'image/webp'];
