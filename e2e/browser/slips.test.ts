@@ -140,6 +140,26 @@ test('Undo of a swap takes back both twins or neither, and says which', async ()
   assert.deepEqual(await logOf(mum), ['breastfeed LR running', 'breastfeed RLR running']);
 });
 
+test('a paused twin stays paused through a swap, and a deleted timer comes back with Undo', async () => {
+  const { mum, children } = await app.family(TWINS);
+  await app.seed(mum, [runningFeed(children[0].id, now(), { L: 6 }), runningFeed(children[1].id, now(), { R: 5 })]);
+  const a = await app.open(mum);
+  await a.id('swap-both').waitFor();
+  await a.tap('pause-feed');
+  await a.tap('swap-both');
+  await a.sees('Twin A’s feed: Feeding on the right');
+  await a.tap('child-2');
+  await a.sees('Paused on', 'active-side');
+  await a.sees(/^L$/, 'active-side');
+
+  await a.tap('tab-timeline');
+  await a.tap('row-breastfeed');
+  await a.tap('entry-delete');
+  await undo(a, 'deleted');
+  await a.sees('Undone');
+  await a.sees('Paused', 'row-breastfeed');
+});
+
 test('a second action keeps the first one’s Undo, and on a small phone no toast covers Stop or Save', async () => {
   const { mum } = await app.family(TWINS);
   const a = await app.open(mum, { viewport: { width: 360, height: 640 } });
@@ -210,4 +230,21 @@ test('a nap that two phones made end before it starts is listed in Needs attenti
   await a.screenshot('attention-times');
   await a.tap('attention-fix');
   await a.id('entry-sheet').waitFor();
+});
+
+test('an entry logged while the clock was far off is listed until its time is confirmed', async () => {
+  const { mum } = await app.family();
+  const a = await app.open(mum, { prepare: (page) => page.clock.install() });
+  await a.id('first-sync-banner').waitFor({ state: 'detached' });
+  await a.setOffline(true);
+  await a.page.clock.setSystemTime(now() + 300 * MINUTE);
+  await a.tap('tile-diaper');
+  await a.tap('entry-save');
+  await a.sees('Diaper saved');
+  await a.setOffline(false);
+  await a.tap('attention-banner-action');
+  await a.sees('A clock was wrong when this was logged.', 'attention-card');
+  await a.screenshot('attention-clock');
+  await a.tap('time-right');
+  await a.sees('All clear');
 });

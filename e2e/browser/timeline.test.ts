@@ -73,6 +73,7 @@ test('acceptance 5: a swipe deletes an entry everywhere, and Undo restores it ev
   await a.sees('Diaper deleted for Baby', 'toast');
   await b.id('row-diaper').waitFor({ state: 'detached' });
   await a.tap('toast-action');
+  await a.id('row-diaper').waitFor();
   await b.id('row-diaper').waitFor();
   assert.equal((await allEntries(dad))[0].deleted, false);
 
