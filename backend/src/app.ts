@@ -5,6 +5,7 @@ import { authRoutes } from './auth/routes.ts';
 import type { Hooks } from './core.ts';
 import { entryRoutes } from './entries/routes.ts';
 import { notFound } from './errors.ts';
+import { chargeForTimers } from './fairness/timerCost.ts';
 import type { Context } from './feature.ts';
 import { healthRoute } from './health.ts';
 import { householdRoutes } from './households/routes.ts';
@@ -47,6 +48,7 @@ export async function registerApp(
     inviteRoutes,
     rosterRoutes,
     entryRoutes,
+    chargeForTimers,
     socketRoutes(hub),
     purchasesFeature,
     pushFeature,

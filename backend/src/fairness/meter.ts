@@ -12,7 +12,7 @@ export type LaneName = 'taps' | 'bulk';
 /** How many minutes of its rate each lane can save up. */
 export const SAVED_MINUTES: Record<LaneName, number> = { taps: 1, bulk: 20 };
 /** While other households are writing, a lane gets this much at once and then this much a second. */
-const SHARE = { taps: { atOnce: 100, perSecond: 20 }, bulk: { atOnce: 200, perSecond: 100 } };
+const SHARE = { taps: { atOnce: 200, perSecond: 20 }, bulk: { atOnce: 200, perSecond: 100 } };
 /** Long enough for another household's write to be stored and sent on. */
 const GIVE_WAY_MS = 4;
 const RECENT_MS = SECOND;

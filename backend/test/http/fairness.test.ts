@@ -89,6 +89,19 @@ test('an import that has used up its allowance stores nothing more, and taps sti
   await putEntries(mum, third.entries);
 });
 
+test('a write costs more while large timers are running', async (t) => {
+  const { mum, child } = await start(t, { REQUESTS_PER_MINUTE: '10' });
+  const note = '眠'.repeat(5000);
+  const [nap, pump] = [
+    { type: 'sleep', data: { kind: 'nap' } },
+    { type: 'pump', data: {} },
+  ];
+  for (const kind of [nap, pump]) await putEntry(mum, newEntry(child.id, Date.now(), { ...kind, note, endAt: null }));
+  let passed = 0;
+  while ((await mum.post('/entries/batch', { entries: [newEntry(child.id)] })).status === 200) passed += 1;
+  assert.ok(passed > 0 && passed <= 4, String(passed));
+});
+
 test('the defaults take an import of 100,000 rows, to eight caregivers, without a pause', () => {
   const batch = 1 + pointsFor({ entries: 500, listeners: 16, bytes: 500 * (600 + 700) });
   assert.ok(200 * batch < LIMITS.requestRate.max * SAVED_MINUTES.bulk);
