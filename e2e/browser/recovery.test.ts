@@ -146,6 +146,42 @@ test('after a lost database two phones put their logs into one new household', S
   assert.equal((await ok(mumAgain.get('/me'))).children.length, 1);
 });
 
+test('a server that knows the user but not the household, or has no rosters yet, erases nothing', SLOW, async (t) => {
+  const app = await startApp(t);
+  const { mum, household } = await app.family();
+  const json = { error: { code: 'not_found', message: 'No such route.' } };
+  const noSuchRoute = { status: 404, headers: { 'x-server-time': '1' }, json };
+  const phone = await app.open(mum, {
+    prepare: (page) => page.route('/roster', (route) => route.fulfill(noSuchRoute)),
+  });
+  await start(phone, 'sleep');
+  await until(phone, async () => (await allEntries(mum)).length === 1);
+
+  await app.server.db.deleteFrom('households').execute();
+  await phone.page.reload();
+  await phone.tap('kept-later');
+  await phone.page.unroute('/roster');
+  await ok(mum.post('/households', { name: 'Second try' }));
+  const child = await addChild(mum, 'baby');
+  await phone.page.reload();
+  await phone.sees('Add this log to “Second try”');
+  await phone.tap('kept-later');
+  await phone.id('empty-prompt').waitFor();
+  await start(phone, 'pump');
+  await phone.tap('tab-settings');
+  await phone.screenshot('settings-kept');
+  await phone.tap('kept-banner-action');
+  await phone.tap('kept-move');
+  await until(phone, async () => (await allEntries(mum)).length === 2);
+  for (const entry of await allEntries(mum)) {
+    assert.notEqual(entry.householdId, household.id);
+    assert.equal(entry.childId, child.id);
+  }
+  await phone.id('tab-home').waitFor();
+  await phone.page.goto('/');
+  for (const type of ['sleep', 'pump']) await phone.id(`timer-${type}`).waitFor();
+});
+
 test("someone else who signs in never sees the first user's log, which is there when they return", SLOW, async (t) => {
   const app = await startApp(t);
   const mum = await byName(app, 'Mum');

@@ -38,7 +38,8 @@ const ownFile = (userId: string): string => `log-${userId}.db`;
 
 /** A file for each user, so that someone else signing in never costs the first their unsent entries. */
 export async function fileOf({ userId, householdId }: Owner): Promise<string> {
-  const second = `log-${userId}-${householdId}.db`;
+  // SQLite in a browser takes paths of up to 64 characters.
+  const second = `log-${userId}-${householdId.slice(0, 6)}.db`;
   const { kept, apart } = await readShelf();
   if (apart.includes(second)) return second;
   if (!kept.some(({ file, me }) => file === ownFile(userId) && me.household?.id !== householdId))

@@ -1,4 +1,5 @@
 import { EMPTY_TALLY, type StatsReport, type Tally } from '@baby-log/domain/stats';
+import { z } from 'zod';
 import { inTurn } from '../inTurn.ts';
 import { createSignal, type Signal } from '../signal.ts';
 
@@ -35,9 +36,27 @@ export interface StatsStore {
   latest: Signal<StatsState | undefined>;
 }
 
+const dayCounts = z.object({ day: z.number(), counts: z.record(z.string(), z.number()) });
+const storedSchema = z
+  .object({
+    enabled: z.boolean().nullable(),
+    offPending: z.array(z.string()),
+    noticeShown: z.boolean(),
+    tally: z.object({
+      used: z.object({ first: z.number(), last: z.number() }).nullable(),
+      hasLogged: z.boolean(),
+      sentThrough: z.number().nullable(),
+      unsent: z.array(dayCounts),
+    }),
+    lastSent: z
+      .object({ day: z.string(), platform: z.string(), appVersion: z.string(), counts: dayCounts.shape.counts })
+      .nullable(),
+  })
+  .partial();
+
 function parse(text: string | null): StatsState {
   try {
-    return { ...FRESH_STATE, ...(JSON.parse(text ?? '{}') as StatsState) };
+    return { ...FRESH_STATE, ...(storedSchema.parse(JSON.parse(text ?? '{}')) as Partial<StatsState>) };
   } catch {
     // A fresh state sends nothing until the notice has been shown and the server has been asked again.
     return FRESH_STATE;
