@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
 import { fieldsOf, toMarker, type Entry } from '@baby-log/domain/entries';
-import { HOUR, MINUTE, SECOND, toIso, toMs } from '@baby-log/domain/time';
+import { DAY, HOUR, MINUTE, SECOND, toIso, toMs } from '@baby-log/domain/time';
 import * as fc from 'fast-check';
 import { replay } from '../../backend/src/roster/moves.ts';
 import { localReceipt } from '../../backend/test/purchases/support.ts';
@@ -146,7 +146,8 @@ async function assertLogsOutliveDatabase(world: World, members: SimulatedPhone[]
   assert.deepEqual(await Promise.all(members.map(idsOn)), before);
   for (const { sync } of world.phones) sync.stop();
 
-  const next = await simulation.createWorld({ phones: members.length, start: toIso(world.time.now()) });
+  // Later than all that was logged by a clock that ran ahead.
+  const next = await simulation.createWorld({ phones: members.length, start: toIso(world.time.now() + 40 * DAY) });
   try {
     const childIds = new Map(children.map(({ id }) => [id, next.children[0]]));
     const authorNames = new Map(world.phones.map(({ device }) => [device.id, device.id]));

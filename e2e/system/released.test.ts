@@ -39,7 +39,11 @@ for (const release of readdirSync(RELEASED)) {
     assert.partialDeepStrictEqual(await phone.store.read.between(), stored.phoneEvents);
     assert.partialDeepStrictEqual(await phone.store.read.attention(), stored.attention);
 
+    // The marks that the two migrations gave the rows agree, so there is nothing to mend.
+    const spans = t.mock.method(phone.transport, 'spans');
     assert.equal(await phone.sync.syncNow(), true);
+    assert.equal(await phone.sync.syncNow(), true);
+    assert.deepEqual([phone.sync.status.agreed, spans.mock.callCount()], [true, 0]);
     assert.equal((await allEntries(mum)).at(-1)?.id, stored.unsentId);
   });
 }

@@ -67,8 +67,10 @@ async function answered<T>({ time }: World, request: Promise<T>) {
   return outcome.value;
 }
 
-const ask = async <T>({ world }: Turn, phone: SimulatedPhone, work: (member: MemberCaller) => Promise<T>) =>
-  (await answered(world, phone.network.asMember(work)))?.body;
+async function ask<T>({ world }: Turn, phone: SimulatedPhone, work: (member: MemberCaller) => Promise<T>) {
+  const body = (await answered(world, phone.network.asMember(work)))?.body;
+  return typeof body === 'string' ? undefined : body;
+}
 
 const onRow = (deleted: boolean, act: (turn: Turn, id: string) => unknown) => async (turn: Turn) => {
   const rows = (await turn.phone.rows()).filter((row) => row.deleted === deleted && !row.erased);

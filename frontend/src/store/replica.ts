@@ -10,7 +10,7 @@ import { differing, forgetVersions, oweUnlisted, readDigest, recountDigest, type
 import { eraseExpired } from './erase.ts';
 import { refuse, takeResults, takeReturns } from './results.ts';
 import { correctRunning, correctUnsent } from './retiming.ts';
-import { selectPending } from './rows.ts';
+import { ID_IN_LIST, selectPending } from './rows.ts';
 import { numberIn, readMeta, writeMeta, type Meta } from './schema.ts';
 
 /** The side of the store that the sync loop works: the queue out, and the server's versions in. */
@@ -92,11 +92,11 @@ export class Replica {
     this.changes.emit({ origin: 'server', refusals: 1 });
   }
 
-  /** Queues refused entries again: one by its id, those that were refused with a code, or all. */
-  async retry(which?: { id: string } | { code: string }): Promise<void> {
-    const filter = !which ? '' : 'id' in which ? 'AND entry_id = ?' : `AND refusal ->> '$.code' = ?`;
-    const refused = `refusal IS NOT NULL ${filter}`;
-    const params = Object.values(which ?? {});
+  /** Queues refused entries again: one by its id, those that were refused with one of some codes, or all. */
+  async retry(which?: { id: string } | { codes: string[] }): Promise<void> {
+    const column = which && ('id' in which ? 'entry_id' : `refusal ->> '$.code'`);
+    const refused = `refusal IS NOT NULL ${column ? `AND ${column} ${ID_IN_LIST}` : ''}`;
+    const params = which ? [JSON.stringify('id' in which ? [which.id] : which.codes)] : [];
     if ((await this.db.read((sql) => sql.all(`SELECT 1 FROM queue WHERE ${refused} LIMIT 1`, params))).length === 0)
       return;
     await this.db.transaction((sql) => sql.run(`UPDATE queue SET refusal = NULL WHERE ${refused}`, params));

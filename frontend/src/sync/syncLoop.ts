@@ -151,8 +151,8 @@ export class SyncLoop {
     this.serverChanged = false;
     await Promise.all([
       verdict === 'same' && replica.recordAgreement(),
-      // The household may have been unlocked while no socket was open.
-      replica.retry(serverChanged ? undefined : { code: 'trial_ended' }),
+      // The household may have been unlocked while no socket was open, and the future may have come.
+      replica.retry(serverChanged ? undefined : { codes: ['trial_ended', 'future_time'] }),
       replica.eraseExpired(),
     ]);
     this.board.update({ ...this.facts(), agreed: verdict === 'same' });

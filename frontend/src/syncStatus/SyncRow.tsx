@@ -3,7 +3,7 @@ import CloudCheck from 'lucide-react-native/icons/cloud-check';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { IconButton, Row, RowGroup } from '../components/index.ts';
+import { IconBubble, IconButton, Row, RowGroup } from '../components/index.ts';
 import { formatMoment } from '../format/index.ts';
 import { useLog, useLogQuery, useSyncStatus } from '../log/index.ts';
 import type { SyncStatus } from '../sync/status.ts';
@@ -53,7 +53,7 @@ export function SyncRow(): ReactElement {
     <RowGroup title={t('row.title')}>
       <Row
         testID="sync-status"
-        icon={ICONS[state]}
+        leading={<IconBubble icon={ICONS[state]} size={36} tone={ICONS[state] === CloudAlert ? 'warning' : 'brand'} />}
         label={t(`row.label.${state}`)}
         detail={lines.filter(Boolean).join('\n')}
         trailing={<IconButton icon={RefreshCw} label={t('row.now')} onPress={syncNow} testID="sync-now" />}
