@@ -1,7 +1,7 @@
 import { test } from 'node:test';
 import { limitError } from '@baby-log/domain/limits';
-import { DAY } from '@baby-log/domain/time';
-import { startApp } from '../support/index.ts';
+import { DAY, toIso } from '@baby-log/domain/time';
+import { newEntry, putEntry, startApp } from '../support/index.ts';
 
 test('the banner and Settings say what keeps the log from syncing', async (t) => {
   const app = await startApp(t);
@@ -57,4 +57,19 @@ test('the banner and Settings say what keeps the log from syncing', async (t) =>
   await phone.screenshot('sync-clock');
   await phone.tap('clock-banner-dismiss');
   await phone.id('clock-banner').waitFor({ state: 'detached' });
+});
+
+test('a phone erases what was deleted 30 days ago, rewrites its file, and goes on syncing', async (t) => {
+  const app = await startApp(t);
+  const { mum, child } = await app.family();
+  const [entry] = await app.seed(mum, [newEntry(child.id)]);
+  await putEntry(mum, { ...entry, deleted: true, updatedAt: toIso(Date.now() + 1) });
+  const phone = await app.open(mum, { onDisk: true, prepare: (page) => page.clock.install() });
+  await phone.tap('tab-settings');
+  await phone.sees('Up to date', 'sync-status');
+  app.server.clock.advance(31 * DAY);
+  await phone.page.clock.setSystemTime(app.server.clock.now());
+  await phone.page.reload();
+  await phone.tap('tab-settings');
+  await phone.sees('Up to date', 'sync-status');
 });

@@ -148,7 +148,9 @@ export class Replica {
   }
 
   async eraseExpired(): Promise<void> {
-    if (await eraseExpired(this.db, this.clock.now())) this.changes.emit({ origin: 'server' });
+    // Erasing cannot be undone, so the phone's own clock has to agree that it is time.
+    const now = Math.min(this.clock.now(), this.clock.device.wall());
+    if (await eraseExpired(this.db, now)) this.changes.emit({ origin: 'server' });
   }
 
   /** Measures the clock. If it was wrong, corrects what has been logged by it. */
