@@ -270,3 +270,14 @@ test('another database knows neither the session nor the household', async (t) =
   const again = await signIn(fresh);
   assert.deepEqual(await ok(again.post('/roster', { householdId: household.id, roster })), { standing: 'unknown' });
 });
+
+test('a household from before there were rosters has its removals on record, and its owner', async () => {
+  const { mum, dad, household } = await createFamily(server);
+  const nanny = await addMember(mum, 'Nanny');
+  await ok(mum.delete(`/members/${mum.id}`));
+  await server.db.deleteFrom('rosters').execute();
+  assert.equal((await ok(mum.post('/roster', { householdId: household.id }))).standing, 'removed');
+  await ok(dad.delete(`/members/${nanny.id}`));
+  assert.deepEqual(await roles(dad), ['Dad owner']);
+  assert.equal((await me(dad)).formerMembers.length, 2);
+});
