@@ -3,6 +3,7 @@ import { hasRun, readEvents, type LogEvent } from '@baby-log/domain/timers';
 import type { ApiError } from '@baby-log/domain/wire';
 import { selectJson, type Sql } from './database.ts';
 import { contradictoryEvents } from './events.ts';
+import { ID_IN_LIST } from './rows.ts';
 
 /** A field or merge unit that this phone and another both changed. The `resolve` command settles it. */
 export interface Conflict extends Clash {
@@ -20,6 +21,7 @@ export interface Refusal {
 
 export interface Attention {
   conflicts: Conflict[];
+  /** The earliest of them; `replica.queueSize` counts all. */
   refusals: Refusal[];
   /** Events whose end lies before their start. Giving them their times again mends them. */
   contradictory: LogEvent[];
@@ -50,11 +52,17 @@ async function conflicts(sql: Sql): Promise<Conflict[]> {
   return open;
 }
 
-function refusals(sql: Sql): Promise<Refusal[]> {
+/** How many refusals are listed at a time. A refused import can leave thousands. */
+const LISTED_REFUSALS = 200;
+
+/** The first refusals, or else all those of the rows with these ids. */
+function refusals(sql: Sql, ids?: string[]): Promise<Refusal[]> {
+  const which = ids ? `AND q.entry_id ${ID_IN_LIST}` : `ORDER BY q.position LIMIT ${LISTED_REFUSALS}`;
   return selectJson(
     sql,
     `SELECT '{"entry":' || e.body || ',"error":' || q.refusal || '}' AS body FROM queue q CROSS JOIN entries e ON e.id = q.entry_id
-     WHERE q.refusal IS NOT NULL AND NOT (e.deleted AND q.server IS NULL) ORDER BY q.position`,
+     WHERE q.refusal IS NOT NULL AND NOT (e.deleted AND q.server IS NULL) ${which}`,
+    ids ? [JSON.stringify(ids)] : [],
   );
 }
 
@@ -81,6 +89,10 @@ export async function marks(sql: Sql, events: readonly LogEvent[]): Promise<Reco
   for (const { entry_id } of queued) mark(entry_id, 'pending');
   for (const { id, contradictory } of events) if (contradictory) mark(id, 'conflict');
   for (const conflict of await conflicts(sql)) mark(conflict.entry.id, 'conflict')?.conflicts.push(conflict);
-  for (const refusal of await refusals(sql)) mark(refusal.entry.id, 'refused')?.refusals.push(refusal);
+  for (const refusal of await refusals(
+    sql,
+    queued.map(({ entry_id }) => entry_id),
+  ))
+    mark(refusal.entry.id, 'refused')?.refusals.push(refusal);
   return found;
 }
