@@ -93,6 +93,12 @@ test('Android: pushes come to the service that keeps the phone awake, and not to
   assert.deepEqual(firebase(source('modules/surfaces/android/build.gradle')), firebase(theirs('build.gradle')));
 });
 
+test('Android: the app sees the push service’s ancestors, without which a release’s lint refuses it', () => {
+  const gradle = source('modules/surfaces/android/build.gradle');
+  assert.match(gradle, /^ +api .*'expo-notifications'/m);
+  assert.match(gradle, /^ +api .*:firebase-messaging:/m);
+});
+
 test('Android: a release shrinks code, and keeps what WorkManager makes by reflection', () => {
   assert.match(read('android/gradle.properties'), /^android.enableMinifyInReleaseBuilds=true/m);
   assert.match(source('modules/surfaces/android/build.gradle'), /consumerProguardFiles 'proguard-rules.pro'/);
@@ -168,6 +174,22 @@ test('iOS: the app delegate starts JavaScript when the module asks, and still pa
   assert.doesNotMatch(read(APP_DELEGATE), /RCTDevMenuConfiguration\.default/);
   assert.match(read(APP_DELEGATE), /\?\? RCTDevMenuConfiguration\(\)/);
   assert.deepEqual(swiftErrors(globSync(join(project, APP_DELEGATE))), []);
+});
+
+test('iOS: any launch asks for JavaScript, a prewarmed one too, unless the phone’s files are still locked', () => {
+  const subscriber = source('modules/surfaces/ios/SurfacesSubscriber.swift');
+  assert.match(subscriber, /asyncAfter.*\s+if wasUnlockedSinceRestart\(\) \{\s+.*post\(name: needsJavaScript/);
+  assert.doesNotMatch(subscriber, /ActivePrewarm/);
+});
+
+test('iOS: a scene that comes forward reports light or dark, under the names that React Native listens for', () => {
+  const subscriber = source('modules/surfaces/ios/SurfacesSubscriber.swift');
+  const constants = source('../node_modules/react-native/React/Base/RCTConstants.m');
+  const [name] = namesIn(constants, /RCTUserInterfaceStyleDidChangeNotification =\s+@"(\w+)"/g);
+  const [key] = namesIn(constants, /RCTUserInterfaceStyleDidChangeNotificationTraitCollectionKey =\s+@"(\w+)"/g);
+  assert.ok(subscriber.includes(`styleChanged = Notification.Name("${name}")`));
+  assert.match(subscriber, new RegExp(`post\\(name: styleChanged, .*"${key}": scene.traitCollection`));
+  assert.match(subscriber, /#selector\(reportStyle\(_:\)\), name: UIScene.willEnterForegroundNotification/);
 });
 
 test('every local module is linked on both platforms', () => {
