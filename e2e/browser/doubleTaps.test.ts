@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
-import { HOUR, MINUTE, toIso } from '@baby-log/domain/time';
+import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import { allEntries, ok, putEntry, signIn, startApp, type App, type Phone } from '../support/index.ts';
 import { becomes, brief, eventsOn } from './logged.ts';
 
@@ -203,6 +203,37 @@ atEveryGap('a double tap on the household or the account acts once, and confirms
   assert.equal((await ok(dad.get('/me'))).members.length, 2);
   await other.sends('confirm-ok', /^DELETE /);
   await owner.context.close();
+});
+
+atEveryGap('a double tap on an invite, a reminder or a refusal acts once', async (gap) => {
+  const { mum, child } = await app.family();
+  const startAt = toIso(app.server.clock.now() - 2 * HOUR);
+  await app.seed(mum, [{ type: 'pump', childId: child.id, startAt, endAt: null, data: {} }]);
+  const { code } = await ok(mum.post('/invites'));
+  const phone = await app.open(await signIn(app.server, `Nanny ${gap}`), { setUp: true });
+  const { twice, asks, sends } = hasty(phone, gap);
+  await twice('setup-join');
+  await phone.fill('code-input', code);
+  await twice('code-submit');
+  await sends('join-accept', /^POST \/invites\/redeem$/);
+  await phone.reachHome();
+
+  await twice('still-pump');
+  await phone.id('forgotten-pump').waitFor({ state: 'detached' });
+  await phone.setOffline(true);
+  await phone.tap('tile-diaper');
+  await phone.tap('entry-save');
+  await phone.id('offline-banner').waitFor();
+  const trialStartAt = app.server.clock.now() - 20 * DAY;
+  await app.server.db.updateTable('households').set({ trialStartAt }).where('id', '=', child.householdId).execute();
+  await phone.setOffline(false);
+  await twice('attention-banner-action');
+  await asks('refusal-discard');
+  await phone.fill('confirm-word', 'discard');
+  await twice('confirm-ok');
+  await phone.sees('All clear');
+  assert.deepEqual((await eventsOn(mum)).map(brief), ['pump running']);
+  await phone.context.close();
 });
 
 test('a dialog takes no tap that began before it could be read, however long the finger stays', async () => {
