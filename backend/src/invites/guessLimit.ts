@@ -1,12 +1,12 @@
+import { LIMITS } from '@baby-log/domain/limits';
 import { MINUTE } from '@baby-log/domain/time';
 import { normalizeIP } from '@fastify/rate-limit';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { callerOf } from '../auth/guard.ts';
 import type { Core } from '../core.ts';
-import { Refusal } from '../errors.ts';
+import { overLimit, Refusal } from '../errors.ts';
 
 const WINDOW_MS = 15 * MINUTE;
-const GUESSES_PER_USER = 10;
 const GUESSES_PER_ADDRESS = 200;
 
 type Limiter = <T>(request: FastifyRequest, attempt: () => Promise<T>) => Promise<T>;
@@ -31,11 +31,11 @@ export function guessLimit(app: FastifyInstance, { db, clock }: Core): Limiter {
       .execute();
     const { numUpdatedRows } = await user
       .set((eb) => ({ guesses: eb('guesses', '+', 1) }))
-      .where('guesses', '<', GUESSES_PER_USER)
+      .where('guesses', '<', LIMITS.wrongCodes.max)
       .executeTakeFirst();
     const address = numUpdatedRows > 0n ? await perAddress(request) : undefined;
     if (!address || (!address.isAllowed && address.isExceeded))
-      throw new Refusal(429, 'rate_limited', 'Too many wrong codes. Try again in 15 minutes.');
+      throw overLimit('wrongCodes', { retryAfterMs: WINDOW_MS });
 
     let wrong = false;
     try {
