@@ -136,6 +136,7 @@ test('a finished feed is edited on its bar, by dragging a divider and tapping a 
     finishedFeed(childId, now - 5 * MINUTE, { L: 10 }, { pause: 2 }, { R: 8 }),
   ]);
   const [before] = await allEntries(mum);
+  await b.id('next-side-reason').waitFor();
   await b.page.goto(`/app/entry?eventId=${before.id}`);
   await b.fill('feed-part-1', '10');
   // Hovering waits until the sheet has stopped sliding.

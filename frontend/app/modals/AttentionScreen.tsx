@@ -17,11 +17,11 @@ export function AttentionScreen({ navigation }: ScreenPropsOf<'Attention'>): Rea
   const { t } = useTranslation('timeline');
   const { store } = useLog();
   const attention = useLogQuery(() => readAttention(store), []);
-  const { conflicts = [], refusals = [], contradictory = [], mistimed = [] } = attention ?? {};
+  const { conflicts = [], refusals = [], contradictory = [], mistimed = [], unread = 0 } = attention ?? {};
   const disputed = [...new Map(conflicts.map(({ entry }) => [entry.id, entry])).values()];
   const hidden = [disputed, refusals, contradictory, mistimed].reduce(
     (sum, all) => sum + Math.max(0, all.length - MOST_SHOWN),
-    0,
+    unread,
   );
   return (
     <Screen testID="attention-screen" title={t('attention.title')}>
