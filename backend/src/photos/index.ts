@@ -12,7 +12,7 @@ import { shrink } from './shrink.ts';
 
 /** Decoding is in another process, so it costs others less than it takes. */
 const PIXELS_PER_POINT = 200_000;
-const DECODER_POINTS = 20;
+const DECODER_POINTS = 40;
 const querySchema = z.object({ size: z.enum(['full', 'thumb']).default('full') });
 
 export const photosFeature: Feature = (app, context) => {
@@ -22,10 +22,9 @@ export const photosFeature: Feature = (app, context) => {
     const { userId } = memberOf(request);
     if (!Buffer.isBuffer(request.body))
       throw new Refusal(415, 'unsupported_type', `Send the picture as the body, as ${PHOTO_TYPES.join(' or ')}.`);
-    const copies = await shrink(
-      request.body,
-      (pixels) => (request.points += DECODER_POINTS + pixels / PIXELS_PER_POINT),
-    );
+    request.points += DECODER_POINTS;
+    const { copies, pixels } = await shrink(request.body);
+    request.points += pixels / PIXELS_PER_POINT;
     return addPhoto(context, userId, copies);
   });
 
