@@ -19,7 +19,10 @@ export function codeInLink(text: string | null): string | undefined {
   return text?.match(/\/invite\/([a-z\d]+)/i)?.[1];
 }
 
+const received = new Set<string | null>();
+
 async function receive(url: string | null): Promise<void> {
+  received.add(url);
   const code = codeInLink(url);
   if (code) await holdInvite(code);
 }
@@ -30,10 +33,12 @@ async function watch(): Promise<void> {
   Linking.addEventListener('url', ({ url }) => void receive(url));
   const held = await pendingInvite.load();
   if (held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS) await dropInvite();
-  await receive(Linking.getLinkingURL());
 }
 
 /** Holds the link that opened the app, and any that arrives later. */
-export function watchInviteLinks(): Promise<void> {
-  return (watching ??= watch());
+export async function watchInviteLinks(): Promise<void> {
+  await (watching ??= watch());
+  // On Android JavaScript can outlive the app's screen, and the link that opens a new screen comes as no event.
+  const url = Linking.getLinkingURL();
+  if (!received.has(url)) await receive(url);
 }
