@@ -10,6 +10,7 @@ import {
   type SelectModifierNode,
 } from 'kysely';
 import { DatabaseUnavailable } from '../errors.ts';
+import { GapSweeper } from './gaps.ts';
 import { BUSY_TIMEOUT_MS } from './scrub.ts';
 import { transactionSteps } from './transactions.ts';
 
@@ -55,6 +56,14 @@ class Connection implements DatabaseConnection {
 }
 
 class Adapter extends SqliteAdapter {
+  /** A database in memory has none. */
+  readonly sweeper: GapSweeper | undefined;
+
+  constructor(sweeper: GapSweeper | undefined) {
+    super();
+    this.sweeper = sweeper;
+  }
+
   override get supportsTransactionalDdl(): boolean {
     return true;
   }
@@ -72,8 +81,9 @@ export function sqliteDialect(path: string): Dialect {
   const file = new DatabaseSync(path, { timeout: BUSY_TIMEOUT_MS, enableForeignKeyConstraints: true });
   file.exec('pragma journal_mode = wal; pragma synchronous = full; pragma fullfsync = on; pragma secure_delete = on');
   const connection = new Connection(file);
+  const sweeper = path === ':memory:' ? undefined : new GapSweeper(file, path);
   return {
-    createAdapter: () => new Adapter(),
+    createAdapter: () => new Adapter(sweeper),
     createIntrospector: (db) => new SqliteIntrospector(db),
     createQueryCompiler: () => new Compiler(),
     createDriver: () => ({
@@ -81,7 +91,10 @@ export function sqliteDialect(path: string): Dialect {
       init: async () => undefined,
       acquireConnection: async () => connection,
       releaseConnection: async () => undefined,
-      destroy: async () => file.close(),
+      async destroy() {
+        file.close();
+        sweeper?.close();
+      },
     }),
   };
 }

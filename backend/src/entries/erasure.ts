@@ -6,6 +6,7 @@ import { watchResidue } from '../db/residue.ts';
 import { scrub } from '../db/scrub.ts';
 import type { Context } from '../feature.ts';
 import { repeat } from '../repeat.ts';
+import { trustedNow } from '../trustedTime.ts';
 import { deletionTime } from './deletions.ts';
 import { firstInIndex, parseRow, saveRows, toRow } from './rows.ts';
 import { tellPhones } from './tell.ts';
@@ -13,7 +14,7 @@ import { tellPhones } from './tell.ts';
 const ERASED_AT_ONCE = 200;
 
 /** Markers get new stamps, so they reach every phone like any other change. */
-async function eraseIn(tx: Tx, householdId: string, ids: string[]): Promise<void> {
+async function eraseIn(tx: Tx, householdId: string, ids: string[], dueBy: number): Promise<void> {
   const { db, now } = tx;
   const household = await db
     .selectFrom('households')
@@ -26,7 +27,8 @@ async function eraseIn(tx: Tx, householdId: string, ids: string[]): Promise<void
     .selectFrom('entries')
     .select('json')
     .where('id', 'in', ids)
-    .where('eraseAt', '<=', now)
+    .where('householdId', '=', householdId)
+    .where('eraseAt', '<=', dueBy)
     .execute();
   if (!household || due.length === 0) return;
   const first = Math.max(now, household.lastStoredAt + 1);
@@ -44,17 +46,17 @@ async function eraseIn(tx: Tx, householdId: string, ids: string[]): Promise<void
 }
 
 /** Leaves only a marker of the entries that have been deleted for longest. Says whether any were due. */
-async function eraseSome(core: Core): Promise<boolean> {
+async function eraseSome(core: Core, dueBy: number): Promise<boolean> {
   const due = await core.db
     .selectFrom('entries')
     .select(['id', 'householdId'])
-    .where('eraseAt', '<=', core.clock.now())
+    .where('eraseAt', '<=', dueBy)
     .orderBy('eraseAt')
     .limit(firstInIndex(ERASED_AT_ONCE))
     .execute();
   for (const [householdId, rows] of Map.groupBy(due, (row) => row.householdId)) {
     const ids = rows.map(({ id }) => id);
-    await transact(core, (tx) => eraseIn(tx, householdId, ids));
+    await transact(core, (tx) => eraseIn(tx, householdId, ids, dueBy));
     // SQLite's queries never yield to other requests by themselves.
     await setImmediate();
   }
@@ -63,8 +65,9 @@ async function eraseSome(core: Core): Promise<boolean> {
 
 /** Erases the content of every entry that can no longer be restored. */
 export async function eraseExpired(core: Core, signal?: AbortSignal): Promise<void> {
+  const dueBy = await trustedNow(core);
   let erased = false;
-  while (!signal?.aborted && (await eraseSome(core))) erased = true;
+  while (!signal?.aborted && (await eraseSome(core, dueBy))) erased = true;
   if (erased) await scrub(core.db);
 }
 

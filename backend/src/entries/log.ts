@@ -12,6 +12,8 @@ export interface Log extends LockedMembership {
   /** These two are read only for a write that has to do with deletion. */
   latestJoin: number;
   sealKey: string;
+  /** The ids in this write that other households have too. */
+  elsewhere: Set<string>;
 }
 
 /** A refusal, or the version to hold. That is the one held already if nothing changes. */
@@ -22,6 +24,8 @@ export interface Intake<Input extends EntryUpload> {
   parse(input: unknown): Checked<Input>;
   judge(log: Log, held: Held | undefined, input: Input): Verdict;
 }
+
+export const NOT_FOUND = { code: 'not_found', message: 'No such entry.' } as const;
 
 export function refusalFor({ code, message }: Problem): Verdict {
   return { error: { code, message } };

@@ -10,7 +10,7 @@ import {
 } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import { deletionTime, isHidden, withoutDeletion } from './deletions.ts';
-import { deletionNow, refusalFor, type Intake, type Log, type Verdict } from './log.ts';
+import { deletionNow, NOT_FOUND, refusalFor, type Intake, type Log, type Verdict } from './log.ts';
 import type { Held } from './rows.ts';
 import { isSealed, sealTime } from './seal.ts';
 
@@ -41,7 +41,7 @@ function withAuthors(stored: Entry | undefined, version: Entry, entry: Entry): E
   return { ...entry, loggedBy: (stored ?? version).loggedBy, ...(editedBy && !entry.erased && { editedBy }) };
 }
 
-/** Dates the deletion of a merged entry. An unproven date counts only where there is nothing that it could hide or erase. */
+/** Dates the deletion of a merged entry. An unproven date does not count: it could hide or erase what other phones hold. */
 function withDeletion(log: Log, held: Held | undefined, version: Entry, entry: Entry, proven: boolean): Held {
   const stored = held?.entry;
   const source = proven && version.deleted === entry.deleted ? version : stored;
@@ -51,16 +51,16 @@ function withDeletion(log: Log, held: Held | undefined, version: Entry, entry: E
     const deletedAt = toIso(deletionTime(held.entry)!);
     return { entry: { ...plain, deletedBy: held.entry.deletedBy, deletedAt }, eraseAt: held.eraseAt };
   }
-  let at = deletionNow(log);
-  if (source === version) at = Math.min(at, sealTime(version.seal));
-  else if (!stored) at = Math.min(at, deletionTime(version)!);
+  const at = source === version ? Math.min(deletionNow(log), sealTime(version.seal)) : deletionNow(log);
   const deleted = { ...plain, deletedBy: version.deletedBy, deletedAt: toIso(at) };
   const eraseAt = Math.min(at, log.now) + RESTORABLE_MS;
-  return eraseAt > log.now ? { entry: deleted, eraseAt } : { entry: toMarker(deleted), eraseAt: null };
+  // Content that a phone has kept is left to the timed erasure, which allows for a wrong clock.
+  const isOver = version.erased && eraseAt <= log.now;
+  return isOver ? { entry: toMarker(deleted), eraseAt: null } : { entry: deleted, eraseAt };
 }
 
 function judge(log: Log, held: Held | undefined, version: Entry): Verdict {
-  if (version.householdId !== log.household.id) return { error: { code: 'not_found', message: 'No such entry.' } };
+  if (version.householdId !== log.household.id) return { error: NOT_FOUND };
   const stored = held?.entry;
   const proven = isProven(log, stored, version);
   if (held?.entry.deleted && !proven) {

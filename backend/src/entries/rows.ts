@@ -41,20 +41,31 @@ export function toRow(entry: Entry, householdId: string, storedAt: number, erase
   };
 }
 
-const selectByIds = preparedForList((db, ids: Bind<string>[]) =>
-  db
+const selectByIds = preparedForList((db, keys: Bind<Pick<EntryRow, 'id' | 'householdId'>>[]) => {
+  const own = keys[0]!(({ householdId }) => householdId);
+  return db
     .selectFrom('entries')
-    .select(['id', 'json', 'eraseAt'])
+    .select(['id', 'eraseAt', sql<string | null>`case when "householdId" = ${own} then json end`.as('json')])
     .where(
       'id',
       'in',
-      ids.map((bind) => bind((id) => id)),
-    ),
-);
+      keys.map((bind) => bind(({ id }) => id)),
+    );
+});
 
-/** The entries with these ids, whichever household they belong to. */
-export async function findEntries(db: Db, ids: string[]): Promise<Map<string, Held>> {
-  return new Map((await selectByIds(db, ids)).map((row) => [row.id, { entry: parseRow(row), eraseAt: row.eraseAt }]));
+/** A household's entries with these ids, and which of the ids other households have. */
+export async function findEntries(
+  db: Db,
+  householdId: string,
+  ids: string[],
+): Promise<{ own: Map<string, Held>; elsewhere: Set<string> }> {
+  const found = { own: new Map<string, Held>(), elsewhere: new Set<string>() };
+  const keys = ids.map((id) => ({ id, householdId }));
+  for (const { id, json, eraseAt } of await selectByIds(db, keys)) {
+    if (json === null) found.elsewhere.add(id);
+    else found.own.set(id, { entry: parseRow({ json }), eraseAt });
+  }
+  return found;
 }
 
 const upsert = preparedForList((db, rows: Bind<EntryRow>[]) =>
@@ -76,23 +87,19 @@ const upsert = preparedForList((db, rows: Bind<EntryRow>[]) =>
       })),
     )
     .onConflict((conflict) =>
-      conflict
-        .column('id')
-        .doUpdateSet(({ ref }) => ({
-          childId: ref('excluded.childId'),
-          startAt: ref('excluded.startAt'),
-          deleted: ref('excluded.deleted'),
-          storedAt: ref('excluded.storedAt'),
-          mark: ref('excluded.mark'),
-          deletedAt: ref('excluded.deletedAt'),
-          eraseAt: ref('excluded.eraseAt'),
-          json: ref('excluded.json'),
-        }))
-        .whereRef('entries.householdId', '=', 'excluded.householdId'),
-    )
-    .returning('deleted'),
+      conflict.columns(['id', 'householdId']).doUpdateSet(({ ref }) => ({
+        childId: ref('excluded.childId'),
+        startAt: ref('excluded.startAt'),
+        deleted: ref('excluded.deleted'),
+        storedAt: ref('excluded.storedAt'),
+        mark: ref('excluded.mark'),
+        deletedAt: ref('excluded.deletedAt'),
+        eraseAt: ref('excluded.eraseAt'),
+        json: ref('excluded.json'),
+      })),
+    ),
 );
 
 export async function saveRows(db: Db, rows: EntryRow[]): Promise<void> {
-  if ((await upsert(db, rows)).length !== rows.length) throw new Error('Another household took the id of an entry.');
+  await upsert(db, rows);
 }

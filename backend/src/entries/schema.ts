@@ -1,7 +1,7 @@
 import { markFormula, markSql, RESTORABLE_MS } from '@baby-log/domain/entries';
 import { PostgresAdapter, sql, type Kysely } from 'kysely';
 import { ownedBy, required } from '../db/columns.ts';
-import { RESIDUE_TRIGGERS } from '../db/residue.ts';
+import { RESIDUE_STEPS } from '../db/residue.ts';
 
 /** What a household's entries add up to. Triggers keep it, so it also follows what is done by hand. */
 export interface EntryTotals {
@@ -33,13 +33,26 @@ const SUBTRACT_ROW = `
   WHERE "householdId" = old."householdId";`;
 
 const SQLITE = {
+  // SQLite cannot change a table's key in place.
+  rekey: [
+    `CREATE TABLE rekeyed (
+       id text NOT NULL, "householdId" text NOT NULL REFERENCES households (id) ON DELETE CASCADE,
+       "childId" text NOT NULL, type text NOT NULL, "startAt" bigint NOT NULL, deleted integer NOT NULL,
+       "storedAt" bigint NOT NULL, json text NOT NULL, PRIMARY KEY (id, "householdId"))`,
+    'INSERT INTO rekeyed SELECT * FROM entries',
+    'DROP TABLE entries',
+    'ALTER TABLE rekeyed RENAME TO entries',
+    'CREATE UNIQUE INDEX "entriesByStoredAt" ON entries ("householdId", "storedAt")',
+    'CREATE INDEX "entriesByStart" ON entries ("householdId", "startAt")',
+    'CREATE INDEX "entriesByLane" ON entries ("childId", type, "startAt") WHERE deleted = 0',
+  ],
   mark: markSql('json'),
   steps: [
     `CREATE TRIGGER "entryAdded" AFTER INSERT ON entries BEGIN ${ADD_ROW} END`,
     `CREATE TRIGGER "entryChanged" AFTER UPDATE OF "householdId", deleted, mark, json ON entries
      BEGIN ${SUBTRACT_ROW} ${ADD_ROW} END`,
     `CREATE TRIGGER "entryRemoved" AFTER DELETE ON entries BEGIN ${SUBTRACT_ROW} END`,
-    ...RESIDUE_TRIGGERS,
+    ...RESIDUE_STEPS,
   ],
 };
 
@@ -50,6 +63,7 @@ const eachStatement = (name: string, event: string, tables: string): string =>
 const UPDATED_AT = `substring(json from '"updatedAt":"([^"]+)"')`;
 
 const POSTGRES = {
+  rekey: ['ALTER TABLE entries DROP CONSTRAINT entries_pkey, ADD PRIMARY KEY (id, "householdId")'],
   mark: markFormula(
     'id',
     '"storedAt"',
@@ -76,8 +90,14 @@ const POSTGRES = {
   ],
 };
 
-/** Gives each entry its mark, each deleted one its dates, and each household its totals. */
+/**
+ * Gives each entry its mark, each deleted one its dates, and each household its totals. Ids become a household's
+ * own, so that nobody can keep a lost entry from coming back by using its id elsewhere.
+ */
 export async function addEntryTotals(db: Kysely<unknown>): Promise<void> {
+  const dialect = db.getExecutor().adapter instanceof PostgresAdapter ? POSTGRES : SQLITE;
+  for (const statement of dialect.rekey) await sql.raw(statement).execute(db);
+
   const { schema } = db;
   const steps = [
     schema.alterTable('entries').addColumn('mark', 'integer', (column) => column.notNull().defaultTo(0)),
@@ -94,7 +114,6 @@ export async function addEntryTotals(db: Kysely<unknown>): Promise<void> {
   ];
   for (const step of steps) await step.execute();
 
-  const dialect = db.getExecutor().adapter instanceof PostgresAdapter ? POSTGRES : SQLITE;
   const statements = [
     `UPDATE entries SET mark = ${dialect.mark}`,
     `UPDATE entries SET "deletedAt" = "storedAt", "eraseAt" = "storedAt" + ${RESTORABLE_MS} WHERE deleted = 1`,

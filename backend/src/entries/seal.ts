@@ -10,8 +10,14 @@ const MAC_LENGTH = 16;
 
 type Subject = Pick<Entry, 'id' | 'deleted'>;
 
-export async function readSealKey(db: Db): Promise<string> {
-  return (await db.selectFrom('meta').select('value').where('name', '=', ROSTER_KEY).executeTakeFirstOrThrow()).value;
+/** Each household has its own, since another can hold an entry with the same id. */
+export async function readSealKey(db: Db, householdId: string): Promise<string> {
+  const { value } = await db
+    .selectFrom('meta')
+    .select('value')
+    .where('name', '=', ROSTER_KEY)
+    .executeTakeFirstOrThrow();
+  return value + householdId;
 }
 
 export function sealOf(key: string, { id, deleted }: Subject, at: number): string {

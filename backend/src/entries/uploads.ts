@@ -11,7 +11,7 @@ import {
 } from '@baby-log/domain/entries';
 import { DAY, toIso, toMs } from '@baby-log/domain/time';
 import { deletionTime, isHidden, withoutDeletion } from './deletions.ts';
-import { deletionNow, refusalFor, type Intake, type Log, type Verdict } from './log.ts';
+import { deletionNow, NOT_FOUND, refusalFor, type Intake, type Log, type Verdict } from './log.ts';
 import type { Held } from './rows.ts';
 import { sealOf, sealTime } from './seal.ts';
 
@@ -48,9 +48,10 @@ function judge(log: Log, held: Held | undefined, upload: EntryUpload): Verdict {
   const stored = held?.entry;
   if (stored && (stored.erased || isHidden(deletionTime(stored), log.joinedAt)))
     return { error: ERASED, entry: toMarker(stored) };
-  if (isStale(upload, stored)) return { error: STALE, entry: stored };
   // Storing it would make whoever edited it its author.
   if (!stored && upload.basedOn && 'loggedBy' in upload) return { error: FORGOTTEN };
+  if (!stored && log.elsewhere.has(upload.id)) return { error: NOT_FOUND };
+  if (isStale(upload, stored)) return { error: STALE, entry: stored };
   const { value: entry, problem } = acceptUpload(stored, upload, presentOf(log));
   if (problem) return refusalFor(problem);
   if (held && entry === stored) return held;

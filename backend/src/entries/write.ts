@@ -27,7 +27,7 @@ interface Batch {
   members: Joining[];
 }
 
-const notFound = (what: string): UploadResult => ({ error: { code: 'not_found', message: `No such ${what}.` } });
+const NO_CHILD = { code: 'not_found', message: 'No such child.' } as const;
 
 /** Judges one entry, and adds its new version to the batch. */
 function take<Input extends EntryUpload>(
@@ -39,8 +39,7 @@ function take<Input extends EntryUpload>(
 ): UploadResult {
   const { household } = log;
   const held = batch.after.get(input.id);
-  if (held && held.entry.householdId !== household.id) return notFound('entry');
-  if (input.childId && !log.childIds.includes(input.childId)) return notFound('child');
+  if (input.childId && !log.childIds.includes(input.childId)) return { error: NO_CHILD };
   const verdict = intake.judge(log, held, input);
   if (verdict.error) return verdict;
   if (verdict === held) return { entry: shownTo(log.joinedAt, held.entry) };
@@ -98,16 +97,17 @@ async function apply<Input extends EntryUpload>(
   const valid = parsed.flatMap(({ value }) => value ?? []);
   const locked = await lockMembership(tx, writer.userId);
   if (locked?.household.id !== writer.householdId) throw householdChanged();
-  const before = await findEntries(db, [...new Set(valid.map(({ id }) => id))]);
+  const { own: before, elsewhere } = await findEntries(db, writer.householdId, [...new Set(valid.map(({ id }) => id))]);
   const meetsDeletion = valid.some((each) => each.deleted || 'seal' in each || before.get(each.id)?.entry.deleted);
   const members = meetsDeletion ? await listJoinings(db, writer.householdId) : [];
   const log: Log = {
     ...locked,
     writerId: writer.userId,
+    elsewhere,
     now,
     stamp: Math.max(now, locked.household.lastStoredAt + 1),
     latestJoin: Math.max(...members.map(({ joinedAt }) => joinedAt)),
-    sealKey: meetsDeletion ? await readSealKey(db) : '',
+    sealKey: meetsDeletion ? await readSealKey(db, writer.householdId) : '',
   };
   const batch: Batch = { before, after: new Map(before), rows: [], members };
   const results = parsed.map(({ value, problem }) =>

@@ -7,6 +7,7 @@ import { readHistory, saveHistory } from '../roster/history.ts';
 import { mergeHistories, type History } from '../roster/moves.ts';
 import { announceHousehold } from './households.ts';
 import { lockOwnHousehold } from './lock.ts';
+import { reclaimChildId } from './reclaim.ts';
 
 /** Each is set, and restored, apart from the others. */
 const FIELDS = ['name', 'birthDate', 'photoUrl', 'archived'] as const;
@@ -72,6 +73,7 @@ export async function restoreChildren(
   own: History,
 ): Promise<void> {
   for (const child of children) {
+    await reclaimChildId(db, child);
     const isLater = (key: string): boolean => (held.changedAt[key] ?? 0) > (own.changedAt[key] ?? 0);
     const later = FIELDS.filter((field) => isLater(`${child.id}.${field}`)).map((field) => [field, child[field]]);
     const fields: Partial<ChildRow> = { id: child.id, ...Object.fromEntries(later) };

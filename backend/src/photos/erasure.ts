@@ -6,6 +6,7 @@ import type { Core, Hooks } from '../core.ts';
 import type { Db } from '../db/schema.ts';
 import { scrub } from '../db/scrub.ts';
 import { parseRow } from '../entries/rows.ts';
+import { trustedNow } from '../trustedTime.ts';
 
 const ROWS_AT_ONCE = 200;
 const ERASED_AT_ONCE = 10;
@@ -81,7 +82,7 @@ async function eraseUnusedOf(db: Db, householdId: string, now: number): Promise<
 
 /** Erases the photos that nothing has shown for 30 days: deleted, replaced, or uploaded and never saved. */
 export async function eraseUnusedPhotos({ db, clock }: Pick<Core, 'db' | 'clock'>): Promise<void> {
-  const now = clock.now();
+  const now = await trustedNow({ db, clock });
   const households = await db
     .selectFrom('photoNotes')
     .select('householdId')

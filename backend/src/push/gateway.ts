@@ -12,7 +12,8 @@ export function membersOf(
   db: Db,
   householdId: string | SelectQueryBuilder<Tables, 'entries', { householdId: string }>,
 ): SelectQueryBuilder<Tables, 'memberships', { userId: string }> {
-  return db.selectFrom('memberships').select('userId').where('householdId', '=', householdId);
+  const households = typeof householdId === 'string' ? [householdId] : householdId;
+  return db.selectFrom('memberships').select('userId').where('householdId', 'in', households);
 }
 
 /** Each call only writes to the outbox, in the caller's transaction, and gives the number of pushes recorded. */

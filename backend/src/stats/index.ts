@@ -3,6 +3,7 @@ import { HOUR } from '@baby-log/domain/time';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
 import { perMinute } from '../http/limits.ts';
+import { trustedNow } from '../trustedTime.ts';
 import { createIntake } from './intake.ts';
 import { deleteOldTotals } from './totals.ts';
 
@@ -24,9 +25,9 @@ export const statsFeature: Feature = async (app, { db, clock, config, log }) => 
   });
 
   const prune = (): Promise<void> =>
-    deleteOldTotals(db, utcDay(clock.now())).catch((err: unknown) =>
-      log.warn({ err }, 'Old statistics were not deleted'),
-    );
+    trustedNow({ db, clock })
+      .then((now) => deleteOldTotals(db, utcDay(now)))
+      .catch((err: unknown) => log.warn({ err }, 'Old statistics were not deleted'));
   await prune();
   const timer = setInterval(prune, HOUR).unref();
   return { close: () => clearInterval(timer) };

@@ -64,7 +64,7 @@ test('the migration gives the first release’s rows their marks, totals and dat
 
   const triggers = process.env.TEST_DATABASE_URL
     ? ['drop function "totalEntries" cascade']
-    : ['entryAdded', 'entryChanged', 'entryRemoved', 'entryErased', 'userErased', 'householdErased'].map(
+    : ['entryAdded', 'entryChanged', 'entryRemoved', 'entryErased', 'photoErased', 'userErased', 'householdErased'].map(
         (name) => `drop trigger "${name}"`,
       );
   const columns = ['mark', 'deletedAt', 'eraseAt'].map((name) => `alter table entries drop column "${name}"`);

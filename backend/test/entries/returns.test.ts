@@ -201,3 +201,31 @@ test('a deletion keeps its date, so a later member still gets no content, whoeve
   assert.deepEqual(seen.map(content), Array(3).fill(content(marker)));
   assert.equal((await ok(mum.get('/me'))).household.entryCountTotal, 0);
 });
+
+for (const [what, shape] of Object.entries({ marker: toMarker, version: (entry) => ({ ...entry, note: undefined }) })) {
+  test(`a ${what} with a made-up date does not erase a lost entry that another phone holds`, async () => {
+    const { mum, dad, child, household } = await createFamily(server);
+    const restore = await backUp(server, household.id);
+    const diaper = await putEntry(mum, newEntry(child.id, now() - MINUTE));
+    const noted = await change(mum, diaper, { note: 'Keep' });
+    await restore();
+    await handBack(dad, shape({ ...editEntry(diaper, { deleted: true }, now()), deletedAt: toIso(now() - 40 * DAY) }));
+    await eraseExpired(server.context);
+    assert.equal(lacks((await allEntries(mum))[0], noted), true);
+    const [{ entry }] = await handBack(mum, noted);
+    assert.equal((await change(mum, entry, { deleted: false })).note, 'Keep');
+  });
+}
+
+test('a seal from another household proves nothing', async () => {
+  const [{ mum, child }, other] = [await createFamily(server), await createFamily(server)];
+  const diaper = await putEntry(mum, newEntry(child.id, now(), { note: 'Private' }));
+  const deleted = await change(mum, diaper, { deleted: true });
+  await wait(31 * DAY, mum, other.mum);
+  await eraseExpired(server.context);
+  const markers = await allEntries(mum);
+  const [copy] = await handBack(other.mum, { ...diaper, householdId: other.household.id, childId: other.child.id });
+  const { seal } = await change(other.mum, await change(other.mum, copy.entry, { deleted: true }), { deleted: false });
+  await handBack(mum, { ...editEntry(deleted, { deleted: false }, now()), seal });
+  assert.deepEqual(await allEntries(mum), markers);
+});

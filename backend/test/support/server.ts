@@ -6,8 +6,12 @@ import { createStorage, type Storage } from './storage.ts';
 /** Runs with the real clock, plus however far a test has moved it. */
 export function testClock() {
   let offset = 0;
+  let error = 0;
   return {
-    now: () => Date.now() + offset,
+    now: () => Date.now() + offset + error,
+    uptime: () => Date.now() + offset,
+    /** Sets the clock wrong by this much, while no time passes. */
+    misset: (ms: number) => void (error = ms),
     advance: (ms: number) => void (offset += ms),
     set: (time: number | string) => void (offset = new Date(time).getTime() - Date.now()),
   };
