@@ -80,10 +80,7 @@ export function editableById(sql: Sql, ids: string[]): Promise<PendingEntry[]> {
   return selectEditable(sql, 'e.id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
 }
 
-/**
- * Run on each connection. It makes `writePending` one statement, so that a tap is stored whole in one trip
- * to SQLite's thread, where a transaction would take five.
- */
+/** Run on each connection. It makes `writePending` one statement, and so one trip to SQLite's thread instead of three. */
 export const SAVING_VIEW = `
   CREATE TEMP VIEW IF NOT EXISTS saving (entries, queued, bulk, settled) AS VALUES (NULL, NULL, NULL, NULL);
   CREATE TEMP TRIGGER IF NOT EXISTS save INSTEAD OF INSERT ON saving BEGIN
