@@ -47,6 +47,7 @@ test('two caregivers of twins mend a night of slips, one of them offline, and ev
   await app.seed(dad, [runningFeed(twinA, now(), { L: 5.2 })]);
   await a.setOffline(false);
   await becomes(log, ['A breastfeed LR running 5', 'A breastfeed R 8', 'B breastfeed L 20']);
+  await a.sees(/^5:\d\d$/, 'timer-breastfeed');
   await a.screenshot('night');
   await a.tap('stop-breastfeed');
   await becomes(log, ['A breastfeed LR 5', 'A breastfeed R 8', 'B breastfeed L 20']);
