@@ -6,6 +6,7 @@ import { editEntry, toMarker, type Entry } from '@baby-log/domain/entries';
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import { clearResidue } from '../../backend/src/db/residue.ts';
 import { eraseExpired } from '../../backend/src/entries/erasure.ts';
+import { finishErasingHouseholds } from '../../backend/src/households/erasure.ts';
 import { eraseUnusedPhotos } from '../../backend/src/photos/erasure.ts';
 import { change, handBack } from '../../backend/test/entries/support.ts';
 import {
@@ -61,6 +62,7 @@ async function start(t: TestContext) {
     async runJobs() {
       await eraseExpired(server.context);
       await eraseUnusedPhotos(server.context);
+      await finishErasingHouseholds(server.db);
       await clearResidue(server.db);
     },
   };

@@ -5,6 +5,7 @@ import { transact, type Core, type Hooks, type Tx } from '../core.ts';
 import { watchResidue } from '../db/residue.ts';
 import { scrub } from '../db/scrub.ts';
 import type { Context } from '../feature.ts';
+import { finishErasingHouseholds } from '../households/erasure.ts';
 import { repeat } from '../repeat.ts';
 import { trustedNow } from '../trustedTime.ts';
 import { deletionTime } from './deletions.ts';
@@ -71,12 +72,16 @@ export async function eraseExpired(core: Core, signal?: AbortSignal): Promise<vo
   if (erased) await scrub(core.db);
 }
 
-/** Erases entries as they fall due, until it is closed. */
+/** Erases entries as they fall due, and large households that were deleted, until it is closed. */
 export function watchDeletions(context: Context): Hooks {
   const closing = new AbortController();
   const { signal } = closing;
   const failed = (err: unknown): void => context.log.warn({ err }, 'Deleted text was not erased; trying again shortly');
-  const stops = [repeat(MINUTE, () => eraseExpired(context, signal), failed), watchResidue(context.db, signal, failed)];
+  const stops = [
+    repeat(MINUTE, () => eraseExpired(context, signal), failed),
+    repeat(MINUTE, () => finishErasingHouseholds(context.db, signal), failed),
+    watchResidue(context.db, signal, failed),
+  ];
   return {
     async close() {
       closing.abort();

@@ -1,6 +1,7 @@
 import { SOCKET_CLOSE } from '@baby-log/domain/wire';
 import type { Tx } from '../core.ts';
 import type { HouseholdRow } from '../db/schema.ts';
+import { eraseHousehold } from '../households/erasure.ts';
 import { announceHousehold } from '../households/households.ts';
 import { lockHouseholdOf } from '../households/lock.ts';
 import { readHistory, saveHistory } from './history.ts';
@@ -34,7 +35,7 @@ export async function enact(tx: Tx, household: HouseholdRow, history: History): 
   const rows = await db.selectFrom('memberships').selectAll().where('householdId', '=', householdId).execute();
   for (const { userId } of rows) if (history.deleted || former.has(userId)) await letGo(tx, householdId, userId);
   if (history.deleted) {
-    await db.deleteFrom('households').where('id', '=', householdId).execute();
+    await eraseHousehold(db, householdId);
     return household;
   }
 
