@@ -64,5 +64,5 @@ export default defineConfig(
   { files: ['domain/src/**'], rules: restrict(backend, frontend, platform) },
   { files: ['backend/src/**'], rules: restrict(frontend) },
   { files: ['frontend/{app,src,modules}/**'], rules: restrict(backend) },
-  { files: ['frontend/src/{store,sync,commands}/**'], rules: restrict(backend, platform) },
+  { files: ['frontend/src/log/{store,sync,commands}/**'], rules: restrict(backend, platform) },
 );

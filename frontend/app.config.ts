@@ -1,6 +1,6 @@
 import type { ExpoConfig } from 'expo/config';
 import { surfacePlugins } from './plugins/surfaces.ts';
-import { lightColors, nightColors } from './src/theme/palette.ts';
+import { lightColors, nightColors } from './src/ui/theme/palette.ts';
 
 const { env } = process;
 const appId = env.APP_ID ?? 'app.sharedbabylog';

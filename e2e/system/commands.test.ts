@@ -6,7 +6,7 @@ import type { EntryDraft } from '@baby-log/domain/entries';
 import { glanceOf } from '@baby-log/domain/glance';
 import { DAY, MINUTE, toIso } from '@baby-log/domain/time';
 import { findOverlaps, isPaused, sideTotals, toSegments, type LogEvent } from '@baby-log/domain/timers';
-import { createCommands, type Done, type Outcome } from '../../frontend/src/commands/index.ts';
+import { createCommands, type Done, type Outcome } from '../../frontend/src/log/commands/index.ts';
 import { startSimulation, type SimulatedPhone } from './support/world.ts';
 
 const simulation = await startSimulation();
@@ -112,7 +112,10 @@ for (const origins of [true, false]) {
     await done(f.a.save(await f.timed(f.a, pump, '16:02', '16:10'), { data: { totalMl: 60 } }));
     await done(f.a.save(await f.timed(f.a, pump, '16:11', '16:21'), { data: { totalMl: 40 } }));
     await done(f.a.save((await reopened(f))[0]!, { endAt: iso('16:13') }));
-    assert.deepEqual((await f.a.events()).map(({ data }) => pumpedMl(data)), [60, 40]);
+    assert.deepEqual(
+      (await f.a.events()).map(({ data }) => pumpedMl(data)),
+      [60, 40],
+    );
   });
 
   test(`twins' feeds can change places, one after the other${log}`, async (t) => {
@@ -130,7 +133,11 @@ for (const origins of [true, false]) {
   });
 }
 
-for (const [choice, leftMl] of [['sum', 110], ['first', 70], ['second', 40]] as const)
+for (const [choice, leftMl] of [
+  ['sum', 110],
+  ['first', 70],
+  ['second', 40],
+] as const)
   test(`merged pumps of 70 and 40 ml have ${leftMl} ml if the user picks so, and Undo restores both`, async (t) => {
     const { a, baby, twin } = await family(t);
     const pump = (childId: string, from: string, to: string, leftMl: number) =>
@@ -140,7 +147,10 @@ for (const [choice, leftMl] of [['sum', 110], ['first', 70], ['second', 40]] as 
     const merged = await done(a.merge(second.id, first.id, choice));
     assert.deepEqual(await shown(), [[leftMl, at('14:20')]]);
     assert.ok(await merged.undo());
-    assert.deepEqual(await shown(), [[70, at('14:15')], [40, at('14:20')]]);
+    assert.deepEqual(await shown(), [
+      [70, at('14:15')],
+      [40, at('14:20')],
+    ]);
   });
 
 test("a feed started on two phones follows both phones' taps, also once it is stopped", async (t) => {
@@ -171,7 +181,10 @@ test("a side tapped after the other phone's unseen Stop still counts", async (t)
   await f.b.goOn(id, 'R');
   await f.until('15:10');
   await f.together();
-  assert.deepEqual((await f.a.events()).map((feed) => [f.minutes(feed), feed.end]), [['L6 R4', null]]);
+  assert.deepEqual(
+    (await f.a.events()).map((feed) => [f.minutes(feed), feed.end]),
+    [['L6 R4', null]],
+  );
 });
 
 test('pumping has one timer, whichever child each phone has selected', async (t) => {
@@ -191,7 +204,10 @@ test('one session measured differently on two phones keeps both amounts, and off
   await f.b.save(await f.timed(f.b, { type: 'pump', childId: f.baby }, '15:01', '15:15'), { data: { totalMl: 90 } });
   await f.a.save((await done(f.a.stop([id]))).event, { data: { leftMl: 60 } });
   await f.together();
-  assert.deepEqual((await f.a.events()).map(({ data }) => pumpedMl(data)), [60, 90]);
+  assert.deepEqual(
+    (await f.a.events()).map(({ data }) => pumpedMl(data)),
+    [60, 90],
+  );
   assert.equal(findOverlaps(await f.a.events()).size, 2);
 });
 
@@ -211,7 +227,8 @@ for (const [type, data, byA, byB] of UNITS)
       await f.settle();
       await done(f.b.save(event, { data: byB }));
       await f.together();
-      const stored = async () => Object.fromEntries(Object.entries((await f.a.events())[0]!.data).filter(([, v]) => v !== null));
+      const stored = async () =>
+        Object.fromEntries(Object.entries((await f.a.events())[0]!.data).filter(([, v]) => v !== null));
       assert.deepEqual(await stored(), { ...data, ...byB });
       assert.deepEqual([(await f.a.conflicts()).length, (await f.b.conflicts()).length], [0, 1]);
       await done(f.b.resolve(await f.b.conflicts(), 'theirs'));
@@ -253,7 +270,10 @@ test('a feed that was continued while its form was open runs on, unless the user
   await f.until('15:15');
   assert.equal((await done(f.a.save(opened, { note: 'Sleepy' }))).event.end, null);
   const question = await asked(f.a.save(opened, { data: feedOn('R', '15:00', '15:10').data }), 'stopRunning');
-  assert.deepEqual((await f.a.events()).map((feed) => [f.minutes(feed), feed.end]), [['L10 R3', null]]);
+  assert.deepEqual(
+    (await f.a.events()).map((feed) => [f.minutes(feed), feed.end]),
+    [['L10 R3', null]],
+  );
   const { event, conflicts } = await done(question.proceed());
   assert.equal(f.minutes(event), 'L0 R10');
   assert.deepEqual((await done(f.a.resolve(conflicts, 'theirs'))).events.map(f.minutes), ['L10 R3']);
@@ -280,7 +300,10 @@ test('a nap that one phone ended before the start that another gave it needs att
   await f.b.save(event, { startAt: iso('09:45') });
   await f.together();
   for (const { phone } of [f.a, f.b])
-    assert.deepEqual((await phone.store.read.attention()).contradictory.map(({ id }) => id), [event.id]);
+    assert.deepEqual(
+      (await phone.store.read.attention()).contradictory.map(({ id }) => id),
+      [event.id],
+    );
 });
 
 test('a past feed inside a running one asks first, and one Undo takes back both the feed and the stop', async (t) => {
@@ -368,7 +391,10 @@ test("Undo never discards another phone's change", async (t) => {
   const stopped = await done(f.b.stop([started.id]));
   await f.settle();
   assert.deepEqual([await started.undo(), await switched.undo()], [false, true]);
-  assert.deepEqual((await f.a.events()).map((feed) => [f.minutes(feed), feed.end]), [['L11 R0', at('15:11')]]);
+  assert.deepEqual(
+    (await f.a.events()).map((feed) => [f.minutes(feed), feed.end]),
+    [['L11 R0', at('15:11')]],
+  );
   await f.a.start([{ type: 'breastfeed', childId: f.baby }]);
   await f.settle();
   assert.equal(await stopped.undo(), false);

@@ -27,8 +27,8 @@ import {
   type Device,
 } from '../../backend/test/support/index.ts';
 import { seededRandom } from '../../bench/history.ts';
-import { systemClock } from '../../frontend/src/store/clock.ts';
-import { scrub } from '../../frontend/src/store/erase.ts';
+import { systemClock } from '../../frontend/src/log/store/clock.ts';
+import { scrub } from '../../frontend/src/log/store/erase.ts';
 import { openPhone, type Phone } from './support/phone.ts';
 
 const SECRET = 'Xyzzy';

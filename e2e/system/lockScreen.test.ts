@@ -5,7 +5,7 @@ import { DAY, MINUTE, toIso, toMs } from '@baby-log/domain/time';
 import { sideTotals } from '@baby-log/domain/timers';
 import { startPush } from '../../backend/test/push/support.ts';
 import { allEntries, newEntry, ok, putEntry } from '../../backend/test/support/index.ts';
-import { widgetTimeline } from '../../frontend/src/surfaces/ios/timeline.ts';
+import { widgetTimeline } from '../../frontend/src/features/surfaces/ios/timeline.ts';
 import { faceAt, readWidget } from '../../frontend/test/support/faces.ts';
 import { display, openLockScreen } from './support/lockScreen.ts';
 import { openPhone } from './support/phone.ts';

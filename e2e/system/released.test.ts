@@ -10,7 +10,7 @@ import {
   startTestServer,
   testClock,
 } from '../../backend/test/support/index.ts';
-import { systemClock } from '../../frontend/src/store/clock.ts';
+import { systemClock } from '../../frontend/src/log/store/clock.ts';
 import { openPhone } from './support/phone.ts';
 
 // Each folder holds a made-up household's databases as one release stored them. They are never rewritten.

@@ -5,7 +5,7 @@ import { PLATFORMS, utcDay, type Countable, type StatsSummary } from '@baby-log/
 import { DAY } from '@baby-log/domain/time';
 import { createStorage, runCommand, startTestServer } from '../../backend/test/support/index.ts';
 import { seededRandom } from '../../bench/history.ts';
-import { postReport } from '../../frontend/src/stats/postReport.ts';
+import { postReport } from '../../frontend/src/features/stats/postReport.ts';
 import { statsPhone } from '../../frontend/test/support/statsPhone.ts';
 
 const PHONES = 1000;

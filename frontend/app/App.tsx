@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { queryClient } from '../src/api/queryClient.ts';
-import { Overlays } from '../src/components/Overlays.tsx';
-import { ThemeProvider } from '../src/theme/ThemeProvider.tsx';
+import { Overlays } from '../src/ui/Overlays.tsx';
+import { ThemeProvider } from '../src/ui/theme/ThemeProvider.tsx';
 import { ErrorBoundary } from './ErrorBoundary.tsx';
 import { Stages } from './Stages.tsx';
 

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { ErrorBoundary as Boundary, type FallbackProps } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
-import { Rescue } from '../src/recovery/Rescue.tsx';
+import { Rescue } from '../src/features/recovery/Rescue.tsx';
 
 function Crashed({ resetErrorBoundary }: FallbackProps): ReactElement {
   const { t } = useTranslation('account');

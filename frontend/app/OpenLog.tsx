@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { BillingRunner } from '../src/billing/BillingRunner.tsx';
-import { Navigator, Stack } from '../src/navigation/Navigator.tsx';
-import { StatsRunner } from '../src/stats/StatsRunner.tsx';
-import { useStatsNoticeDue } from '../src/stats/useStatsNoticeDue.ts';
-import { SurfacesRunner } from '../src/surfaces/SurfacesRunner';
-import { usePermissionStepDue } from '../src/surfaces/usePermissionStepDue';
+import { BillingRunner } from '../src/features/billing/BillingRunner.tsx';
+import { Navigator, Stack } from '../src/ui/navigation/Navigator.tsx';
+import { StatsRunner } from '../src/features/stats/StatsRunner.tsx';
+import { useStatsNoticeDue } from '../src/features/stats/useStatsNoticeDue.ts';
+import { SurfacesRunner } from '../src/features/surfaces/SurfacesRunner';
+import { usePermissionStepDue } from '../src/features/surfaces/usePermissionStepDue';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
 import { NotificationPermissionScreen } from './auth/NotificationPermissionScreen.tsx';
 import { StatsNoticeScreen } from './auth/StatsNoticeScreen.tsx';

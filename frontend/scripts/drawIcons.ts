@@ -1,8 +1,8 @@
-// Draws the app's icons from the emblem. Run it after changing src/theme/emblem.ts.
+// Draws the app's icons from the emblem. Run it after changing src/ui/theme/emblem.ts.
 import { join } from 'node:path';
 import sharp from 'sharp';
-import { EMBLEM, EMBLEM_STROKE } from '../src/theme/emblem.ts';
-import { lightColors } from '../src/theme/palette.ts';
+import { EMBLEM, EMBLEM_STROKE } from '../src/ui/theme/emblem.ts';
+import { lightColors } from '../src/ui/theme/palette.ts';
 
 interface Icon {
   size: number;

@@ -1,7 +1,7 @@
 import { DAY } from '@baby-log/domain/time';
 import * as SplashScreen from 'expo-splash-screen';
 import { AppState } from 'react-native';
-import './session/cachedFiles.ts';
+import './account/cachedFiles.ts';
 
 // The first screen hides it, so that the app never opens on a blank page.
 void SplashScreen.preventAutoHideAsync();

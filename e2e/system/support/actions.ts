@@ -4,7 +4,7 @@ import { seemsForgotten } from '@baby-log/domain/corrections';
 import type { EntryDraft, EntryPatch, Side, TimerType } from '@baby-log/domain/entries';
 import { MINUTE, toIso } from '@baby-log/domain/time';
 import { amountChoices, findOverlaps, inOrder, isPaused, toSegments, type LogEvent } from '@baby-log/domain/timers';
-import type { Commands, Done, Outcome } from '../../../frontend/src/commands/index.ts';
+import type { Commands, Done, Outcome } from '../../../frontend/src/log/commands/index.ts';
 import type { Intent, Thing } from './intent.ts';
 import type { SimulatedPhone, World } from './world.ts';
 

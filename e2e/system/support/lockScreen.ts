@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { DISPLAY } from '../../../backend/test/push/support.ts';
 import { ok } from '../../../backend/test/support/index.ts';
-import { createCommands } from '../../../frontend/src/commands/index.ts';
-import { systemClock } from '../../../frontend/src/store/clock.ts';
-import { androidState } from '../../../frontend/src/surfaces/android/state.ts';
-import { Reconciler } from '../../../frontend/src/surfaces/reconciler.ts';
-import { cardWords } from '../../../frontend/src/surfaces/wording.ts';
+import { createCommands } from '../../../frontend/src/log/commands/index.ts';
+import { systemClock } from '../../../frontend/src/log/store/clock.ts';
+import { androidState } from '../../../frontend/src/features/surfaces/android/state.ts';
+import { Reconciler } from '../../../frontend/src/features/surfaces/reconciler.ts';
+import { cardWords } from '../../../frontend/src/features/surfaces/wording.ts';
 import { openPhone } from './phone.ts';
 
 export const display = { ...DISPLAY, words: cardWords() };

@@ -10,9 +10,9 @@ import type { Hub } from '../../../backend/src/realtime/hub.ts';
 import { Peer } from '../../../backend/src/realtime/peer.ts';
 import { exchangeRoster, takeFarewells } from '../../../backend/src/roster/exchange.ts';
 import type { Device } from '../../../backend/test/support/index.ts';
-import { inTurn } from '../../../frontend/src/inTurn.ts';
-import { RosterKeeper, type HeldRosters } from '../../../frontend/src/session/rosterKeeper.ts';
-import { HttpRefusal, type SocketListener, type Transport } from '../../../frontend/src/sync/transport.ts';
+import { inTurn } from '../../../frontend/src/lib/inTurn.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/account/rosterKeeper.ts';
+import { HttpRefusal, type SocketListener, type Transport } from '../../../frontend/src/log/sync/transport.ts';
 import type { VirtualTime } from './virtualTime.ts';
 
 export type Fault = 'lose request' | 'lose reply' | 'repeat request' | 'slow' | 'html' | 'truncate' | HttpRefusal;

@@ -2,11 +2,11 @@ import { randomUUID } from 'node:crypto';
 import { ROSTER_HEADER } from '@baby-log/domain/wire';
 import axios from 'axios';
 import { when, type Device } from '../../../backend/test/support/index.ts';
-import { RosterKeeper, type HeldRosters } from '../../../frontend/src/session/rosterKeeper.ts';
-import { systemClock, type DeviceClock } from '../../../frontend/src/store/clock.ts';
-import { LogStore } from '../../../frontend/src/store/logStore.ts';
-import { httpTransport } from '../../../frontend/src/sync/httpTransport.ts';
-import { SyncLoop } from '../../../frontend/src/sync/syncLoop.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/account/rosterKeeper.ts';
+import { systemClock, type DeviceClock } from '../../../frontend/src/log/store/clock.ts';
+import { LogStore } from '../../../frontend/src/log/store/logStore.ts';
+import { httpTransport } from '../../../frontend/src/log/sync/httpTransport.ts';
+import { SyncLoop } from '../../../frontend/src/log/sync/syncLoop.ts';
 import { nodeSql } from '../../../frontend/test/support/nodeSql.ts';
 
 interface PhoneOptions {

@@ -3,8 +3,8 @@ import { useMutation } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorBanner, FormField, Screen } from '../../src/components/index.ts';
-import { createHousehold } from '../../src/household/requests.ts';
+import { Button, ErrorBanner, FormField, Screen } from '../../src/ui/index.ts';
+import { createHousehold } from '../../src/features/household/requests.ts';
 
 export function CreateHouseholdScreen(): ReactElement {
   const { t } = useTranslation('account');

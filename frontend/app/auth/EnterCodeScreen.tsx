@@ -4,10 +4,10 @@ import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { errorMessage } from '../../src/api/errors.ts';
-import { Button, FormField, Screen } from '../../src/components/index.ts';
-import { codeInLink, holdInvite } from '../../src/household/pendingInvite.ts';
-import { invitePreview, isInvalidCode } from '../../src/household/requests.ts';
-import { type } from '../../src/theme/index.ts';
+import { Button, FormField, Screen } from '../../src/ui/index.ts';
+import { codeInLink, holdInvite } from '../../src/features/household/pendingInvite.ts';
+import { invitePreview, isInvalidCode } from '../../src/features/household/requests.ts';
+import { type } from '../../src/ui/theme/index.ts';
 
 const readCode = (text: string): string => normalizeInviteCode(codeInLink(text) ?? text);
 

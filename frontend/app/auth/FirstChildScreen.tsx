@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, ErrorBanner, Screen, toastError } from '../../src/components/index.ts';
-import { ChildFields } from '../../src/household/ChildFields.tsx';
-import { askToSignOut } from '../../src/household/departure.ts';
-import { useChildForm } from '../../src/household/useChildForm.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { useMe } from '../../src/session/index.ts';
+import { Button, ErrorBanner, Screen, toastError } from '../../src/ui/index.ts';
+import { ChildFields } from '../../src/features/household/ChildFields.tsx';
+import { askToSignOut } from '../../src/features/household/departure.ts';
+import { useChildForm } from '../../src/features/household/useChildForm.ts';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { useMe } from '../../src/account/index.ts';
 
 export function FirstChildScreen({ navigation }: ScreenPropsOf<'FirstChild'>): ReactElement {
   const { t } = useTranslation('account');

@@ -3,12 +3,12 @@ import KeyRound from 'lucide-react-native/icons/key-round';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Card, IconBubble, Screen, Text } from '../../src/components/index.ts';
-import { AccountRows } from '../../src/household/AccountRows.tsx';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { KeptLogBanner } from '../../src/recovery/KeptLogBanner.tsx';
-import { useMe } from '../../src/session/index.ts';
-import { makeStyles } from '../../src/theme/index.ts';
+import { Card, IconBubble, Screen, Text } from '../../src/ui/index.ts';
+import { AccountRows } from '../../src/features/household/AccountRows.tsx';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { KeptLogBanner } from '../../src/features/recovery/KeptLogBanner.tsx';
+import { useMe } from '../../src/account/index.ts';
+import { makeStyles } from '../../src/ui/theme/index.ts';
 
 const WAYS = [
   { key: 'create', route: 'CreateHousehold', icon: HouseHeart },

@@ -6,12 +6,12 @@ import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { apiErrorOf, errorMessage } from '../../src/api/errors.ts';
-import { Banner, Button, confirm, EmptyState, Loading, Screen, toast } from '../../src/components/index.ts';
-import { unsyncedWarning } from '../../src/household/departure.ts';
-import { dropInvite } from '../../src/household/pendingInvite.ts';
-import { invitePreview, isInvalidCode, redeemInvite } from '../../src/household/requests.ts';
-import { useMe } from '../../src/session/index.ts';
-import { space } from '../../src/theme/index.ts';
+import { Banner, Button, confirm, EmptyState, Loading, Screen, toast } from '../../src/ui/index.ts';
+import { unsyncedWarning } from '../../src/features/household/departure.ts';
+import { dropInvite } from '../../src/features/household/pendingInvite.ts';
+import { invitePreview, isInvalidCode, redeemInvite } from '../../src/features/household/requests.ts';
+import { useMe } from '../../src/account/index.ts';
+import { space } from '../../src/ui/theme/index.ts';
 
 function Page({ action, children }: { action: ReactNode; children: ReactNode }): ReactElement {
   const { t } = useTranslation(['account', 'common']);

@@ -6,20 +6,11 @@ import Trash from 'lucide-react-native/icons/trash';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useNavigation } from '@react-navigation/native';
-import {
-  Button,
-  EmptyState,
-  ErrorBanner,
-  Row,
-  RowGroup,
-  Screen,
-  toast,
-  toastError,
-} from '../../src/components/index.ts';
+import { Button, EmptyState, ErrorBanner, Row, RowGroup, Screen, toast, toastError } from '../../src/ui/index.ts';
 import type { KeptLog } from '../../src/log/shelf.ts';
-import { exportLog } from '../../src/recovery/exportLog.ts';
-import { askToErase, moveIn, postponedIn } from '../../src/recovery/keptLogs.ts';
-import { useMe } from '../../src/session/index.ts';
+import { exportLog } from '../../src/features/recovery/exportLog.ts';
+import { askToErase, moveIn, postponedIn } from '../../src/features/recovery/keptLogs.ts';
+import { useMe } from '../../src/account/index.ts';
 
 /** For a log whose household the server does not know, as after its database was lost. */
 export function KeptLogScreen({ kept }: { kept: KeptLog }): ReactElement {

@@ -3,9 +3,9 @@ import Copy from 'lucide-react-native/icons/copy';
 import Share2 from 'lucide-react-native/icons/share-2';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, confirm, Row, RowGroup, Screen, Text, toast, toastError } from '../../src/components/index.ts';
-import { canShare, shareText } from '../../src/household/share.ts';
-import { leftBehind, type LeftBehind } from '../../src/session/leftBehind.ts';
+import { Button, confirm, Row, RowGroup, Screen, Text, toast, toastError } from '../../src/ui/index.ts';
+import { canShare, shareText } from '../../src/features/household/share.ts';
+import { leftBehind, type LeftBehind } from '../../src/account/leftBehind.ts';
 
 const MAX_SHOWN = 50;
 

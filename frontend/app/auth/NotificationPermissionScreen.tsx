@@ -4,9 +4,9 @@ import Users from 'lucide-react-native/icons/users';
 import VolumeX from 'lucide-react-native/icons/volume-x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, Row, RowGroup, Screen } from '../../src/components/index.ts';
-import { changePermission } from '../../src/surfaces/permission';
-import { permissionStepSeen } from '../../src/surfaces/usePermissionStepDue.ts';
+import { Button, EmptyState, Row, RowGroup, Screen } from '../../src/ui/index.ts';
+import { changePermission } from '../../src/features/surfaces/permission';
+import { permissionStepSeen } from '../../src/features/surfaces/usePermissionStepDue.ts';
 
 const POINTS = [
   ['stop', CircleStop],

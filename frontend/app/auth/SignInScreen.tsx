@@ -2,14 +2,14 @@ import Mail from 'lucide-react-native/icons/mail';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServerConfig } from '../../src/api/useServerConfig.ts';
-import { Banner, Button, Screen, Text } from '../../src/components/index.ts';
-import { pendingInvite } from '../../src/household/pendingInvite.ts';
-import { limitText } from '../../src/i18n/limitText.ts';
-import { storedMe } from '../../src/session/me.ts';
-import { DemoSignIn, GoogleSignIn, SignInError } from '../../src/session/SignInControls.tsx';
-import { sessionRefusal } from '../../src/session/tokens.ts';
-import { Welcome } from '../../src/session/Welcome.tsx';
-import { useSignal } from '../../src/signal.ts';
+import { Banner, Button, Screen, Text } from '../../src/ui/index.ts';
+import { pendingInvite } from '../../src/features/household/pendingInvite.ts';
+import { limitText } from '../../src/lib/i18n/limitText.ts';
+import { storedMe } from '../../src/account/me.ts';
+import { DemoSignIn, GoogleSignIn, SignInError } from '../../src/account/SignInControls.tsx';
+import { sessionRefusal } from '../../src/account/tokens.ts';
+import { Welcome } from '../../src/account/Welcome.tsx';
+import { useSignal } from '../../src/lib/signal.ts';
 
 function Controls(): ReactElement {
   const { t } = useTranslation();

@@ -2,10 +2,10 @@ import Check from 'lucide-react-native/icons/check';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, Screen } from '../../src/components/index.ts';
-import { FactList } from '../../src/stats/FactList.tsx';
-import { StatsSettings } from '../../src/stats/StatsSettings.tsx';
-import { leaveNotice } from '../../src/stats/useStatsNoticeDue.ts';
+import { Button, EmptyState, Screen } from '../../src/ui/index.ts';
+import { FactList } from '../../src/features/stats/FactList.tsx';
+import { StatsSettings } from '../../src/features/stats/StatsSettings.tsx';
+import { leaveNotice } from '../../src/features/stats/useStatsNoticeDue.ts';
 
 export function StatsNoticeScreen(): ReactElement {
   const { t } = useTranslation(['stats', 'common']);

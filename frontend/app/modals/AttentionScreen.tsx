@@ -1,14 +1,14 @@
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, Screen, Section, Text } from '../../src/components/index.ts';
+import { Button, EmptyState, Screen, Section, Text } from '../../src/ui/index.ts';
 import { useLog, useLogQuery } from '../../src/log/index.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { AttentionCard } from '../../src/timeline/attention/AttentionCard.tsx';
-import { ConflictChoices } from '../../src/timeline/attention/ConflictChoices.tsx';
-import { readAttention } from '../../src/timeline/attention/readAttention.ts';
-import { RefusalNotice } from '../../src/timeline/attention/RefusalNotice.tsx';
-import { TimesToCheck } from '../../src/timeline/attention/TimesToCheck.tsx';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { AttentionCard } from '../../src/features/timeline/attention/AttentionCard.tsx';
+import { ConflictChoices } from '../../src/features/timeline/attention/ConflictChoices.tsx';
+import { readAttention } from '../../src/features/timeline/attention/readAttention.ts';
+import { RefusalNotice } from '../../src/features/timeline/attention/RefusalNotice.tsx';
+import { TimesToCheck } from '../../src/features/timeline/attention/TimesToCheck.tsx';
 
 /** A refused import can hold thousands of entries. */
 const MOST_SHOWN = 30;

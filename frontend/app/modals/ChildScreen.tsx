@@ -1,12 +1,12 @@
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorBanner, Screen } from '../../src/components/index.ts';
-import { ArchiveButton } from '../../src/household/ArchiveButton.tsx';
-import { ChildFields } from '../../src/household/ChildFields.tsx';
-import { useChildForm } from '../../src/household/useChildForm.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { useConfirmDiscard } from '../../src/navigation/useConfirmDiscard.ts';
-import { useMe } from '../../src/session/index.ts';
+import { Button, ErrorBanner, Screen } from '../../src/ui/index.ts';
+import { ArchiveButton } from '../../src/features/household/ArchiveButton.tsx';
+import { ChildFields } from '../../src/features/household/ChildFields.tsx';
+import { useChildForm } from '../../src/features/household/useChildForm.ts';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { useConfirmDiscard } from '../../src/ui/navigation/useConfirmDiscard.ts';
+import { useMe } from '../../src/account/index.ts';
 
 export function ChildScreen({ navigation, route }: ScreenPropsOf<'Child'>): ReactElement {
   const { t } = useTranslation(['account', 'common']);

@@ -3,11 +3,11 @@ import { useMutation, useQuery } from '@tanstack/react-query';
 import Download from 'lucide-react-native/icons/download';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Banner, Button, Card, ErrorBanner, Screen, Text, TextField, toast } from '../../src/components/index.ts';
-import { depart, heirNotice, lossWarning } from '../../src/household/departure.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { deleteAccount } from '../../src/session/account.ts';
-import { useMe } from '../../src/session/index.ts';
+import { Banner, Button, Card, ErrorBanner, Screen, Text, TextField, toast } from '../../src/ui/index.ts';
+import { depart, heirNotice, lossWarning } from '../../src/features/household/departure.ts';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { deleteAccount } from '../../src/account/account.ts';
+import { useMe } from '../../src/account/index.ts';
 
 export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount'>): ReactElement {
   const { t } = useTranslation('account');

@@ -1,13 +1,13 @@
 import { deviceZone } from '@baby-log/domain/days';
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { toast } from '../../src/components/index.ts';
-import { EntryForm } from '../../src/entry/EntryForm.tsx';
-import { openForm, type FormTarget } from '../../src/entry/form/open.ts';
-import type { FormSubject } from '../../src/entry/form/values.ts';
+import { toast } from '../../src/ui/index.ts';
+import { EntryForm } from '../../src/features/entry/EntryForm.tsx';
+import { openForm, type FormTarget } from '../../src/features/entry/form/open.ts';
+import type { FormSubject } from '../../src/features/entry/form/values.ts';
 import { useLog } from '../../src/log/index.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { useMe, useSelectedChild } from '../../src/session/index.ts';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { useMe, useSelectedChild } from '../../src/account/index.ts';
 
 /** Reads the entry once: a change from another phone must not rewrite a form that someone is filling in. */
 export function EntrySheet({ route: { params }, navigation }: ScreenPropsOf<'EntrySheet'>): ReactElement | null {

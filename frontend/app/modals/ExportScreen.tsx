@@ -3,10 +3,10 @@ import Table from 'lucide-react-native/icons/table';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native-paper';
-import { Banner, Row, RowGroup, Screen } from '../../src/components/index.ts';
+import { Banner, Row, RowGroup, Screen } from '../../src/ui/index.ts';
 import { useSyncStatus } from '../../src/log/index.ts';
-import { ReportForm } from '../../src/transfer/export/ReportForm.tsx';
-import { useExport } from '../../src/transfer/export/useExport.ts';
+import { ReportForm } from '../../src/features/transfer/export/ReportForm.tsx';
+import { useExport } from '../../src/features/transfer/export/useExport.ts';
 
 const FILES = [
   { kind: 'csv', icon: Table },

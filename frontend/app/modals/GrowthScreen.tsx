@@ -2,16 +2,16 @@ import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useLoggingGate } from '../../src/billing/useLoggingGate.ts';
-import { Button, EmptyState, Loading, Screen } from '../../src/components/index.ts';
-import { TYPE_ICONS } from '../../src/format/icons.ts';
+import { useLoggingGate } from '../../src/features/billing/useLoggingGate.ts';
+import { Button, EmptyState, Loading, Screen } from '../../src/ui/index.ts';
+import { TYPE_ICONS } from '../../src/ui/format/icons.ts';
 import { useLogQuery } from '../../src/log/index.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { useSelectedChild } from '../../src/session/index.ts';
-import { useCountVisit } from '../../src/stats/useCountVisit.ts';
-import { space } from '../../src/theme/index.ts';
-import { SyncBanner } from '../../src/timeline/SyncBanner.tsx';
-import { GrowthList } from '../../src/trends/GrowthList.tsx';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { useSelectedChild } from '../../src/account/index.ts';
+import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
+import { space } from '../../src/ui/theme/index.ts';
+import { SyncBanner } from '../../src/features/timeline/SyncBanner.tsx';
+import { GrowthList } from '../../src/features/trends/GrowthList.tsx';
 
 export function GrowthScreen({ navigation }: ScreenPropsOf<'Growth'>): ReactElement {
   const { t } = useTranslation('growth');

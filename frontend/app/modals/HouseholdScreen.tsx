@@ -2,12 +2,12 @@ import DoorOpen from 'lucide-react-native/icons/door-open';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Row, RowGroup, Screen, toastError } from '../../src/components/index.ts';
-import { askToLeave } from '../../src/household/departure.ts';
-import { InviteCard } from '../../src/household/InviteCard.tsx';
-import { MemberRows } from '../../src/household/MemberRows.tsx';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { useMe } from '../../src/session/index.ts';
+import { Row, RowGroup, Screen, toastError } from '../../src/ui/index.ts';
+import { askToLeave } from '../../src/features/household/departure.ts';
+import { InviteCard } from '../../src/features/household/InviteCard.tsx';
+import { MemberRows } from '../../src/features/household/MemberRows.tsx';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { useMe } from '../../src/account/index.ts';
 
 export function HouseholdScreen({ navigation }: ScreenPropsOf<'Household'>): ReactElement {
   const { t } = useTranslation('account');

@@ -3,15 +3,15 @@ import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useServerConfig } from '../../src/api/useServerConfig.ts';
-import { LocalStoreControls } from '../../src/billing/LocalStoreControls.tsx';
-import { BuyButtons, PriceCard } from '../../src/billing/Offer.tsx';
-import { useBilling } from '../../src/billing/useBilling.ts';
-import { usePlan } from '../../src/billing/usePlan.ts';
-import { usePlanWords } from '../../src/billing/usePlanWords.ts';
-import { Banner, Button, Card, IconBubble, Loading, Screen, Text } from '../../src/components/index.ts';
-import type { ScreenPropsOf } from '../../src/navigation/routes.ts';
-import { count } from '../../src/stats/count.ts';
-import { makeStyles, space, useTheme } from '../../src/theme/index.ts';
+import { LocalStoreControls } from '../../src/features/billing/LocalStoreControls.tsx';
+import { BuyButtons, PriceCard } from '../../src/features/billing/Offer.tsx';
+import { useBilling } from '../../src/features/billing/useBilling.ts';
+import { usePlan } from '../../src/features/billing/usePlan.ts';
+import { usePlanWords } from '../../src/features/billing/usePlanWords.ts';
+import { Banner, Button, Card, IconBubble, Loading, Screen, Text } from '../../src/ui/index.ts';
+import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { count } from '../../src/features/stats/count.ts';
+import { makeStyles, space, useTheme } from '../../src/ui/theme/index.ts';
 
 function Included(): ReactElement {
   const { t } = useTranslation('billing');

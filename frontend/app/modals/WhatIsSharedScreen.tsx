@@ -1,11 +1,11 @@
 import Ban from 'lucide-react-native/icons/ban';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Banner, Card, Screen, Section, Text } from '../../src/components/index.ts';
-import { CounterList } from '../../src/stats/CounterList.tsx';
-import { FactList } from '../../src/stats/FactList.tsx';
-import { Reports } from '../../src/stats/Reports.tsx';
-import { useStatsEnabled, useStatsState } from '../../src/stats/useStats.ts';
+import { Banner, Card, Screen, Section, Text } from '../../src/ui/index.ts';
+import { CounterList } from '../../src/features/stats/CounterList.tsx';
+import { FactList } from '../../src/features/stats/FactList.tsx';
+import { Reports } from '../../src/features/stats/Reports.tsx';
+import { useStatsEnabled, useStatsState } from '../../src/features/stats/useStats.ts';
 
 export function WhatIsSharedScreen(): ReactElement {
   const { t } = useTranslation('stats');

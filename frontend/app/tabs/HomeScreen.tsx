@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { Screen } from '../../src/components/index.ts';
-import { HomeLog } from '../../src/home/HomeLog.tsx';
-import { space } from '../../src/theme/index.ts';
+import { Screen } from '../../src/ui/index.ts';
+import { HomeLog } from '../../src/features/home/HomeLog.tsx';
+import { space } from '../../src/ui/theme/index.ts';
 
 export function HomeScreen(): ReactElement {
   return (

@@ -3,16 +3,16 @@ import { MINUTE } from '@baby-log/domain/time';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ChipGroup, Screen, useCramped } from '../../src/components/index.ts';
-import { ChildSwitcher } from '../../src/home/ChildSwitcher.tsx';
+import { ChipGroup, Screen, useCramped } from '../../src/ui/index.ts';
+import { ChildSwitcher } from '../../src/features/home/ChildSwitcher.tsx';
 import { useNow } from '../../src/log/index.ts';
-import { useSelectedChild } from '../../src/session/index.ts';
-import { useCountVisit } from '../../src/stats/useCountVisit.ts';
-import { space } from '../../src/theme/index.ts';
-import { HiddenBehind } from '../../src/timeline/ahead/HiddenBehind';
-import { DayList } from '../../src/timeline/days/DayList.tsx';
-import { SyncBanner } from '../../src/timeline/SyncBanner.tsx';
-import { WeekView } from '../../src/timeline/week/WeekView.tsx';
+import { useSelectedChild } from '../../src/account/index.ts';
+import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
+import { space } from '../../src/ui/theme/index.ts';
+import { HiddenBehind } from '../../src/features/timeline/ahead/HiddenBehind';
+import { DayList } from '../../src/features/timeline/days/DayList.tsx';
+import { SyncBanner } from '../../src/features/timeline/SyncBanner.tsx';
+import { WeekView } from '../../src/features/timeline/week/WeekView.tsx';
 
 const VIEWS = ['days', 'week'] as const;
 

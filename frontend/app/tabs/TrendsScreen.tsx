@@ -2,15 +2,15 @@ import { useNavigation } from '@react-navigation/native';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, Loading, Screen } from '../../src/components/index.ts';
-import { TYPE_ICONS } from '../../src/format/icons.ts';
-import { ChildSwitcher } from '../../src/home/ChildSwitcher.tsx';
-import { useSelectedChild } from '../../src/session/index.ts';
-import { useCountVisit } from '../../src/stats/useCountVisit.ts';
-import { space } from '../../src/theme/index.ts';
-import { SyncBanner } from '../../src/timeline/SyncBanner.tsx';
-import { TrendCards } from '../../src/trends/TrendCards.tsx';
-import { useTrends } from '../../src/trends/useTrends.ts';
+import { Button, EmptyState, Loading, Screen } from '../../src/ui/index.ts';
+import { TYPE_ICONS } from '../../src/ui/format/icons.ts';
+import { ChildSwitcher } from '../../src/features/home/ChildSwitcher.tsx';
+import { useSelectedChild } from '../../src/account/index.ts';
+import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
+import { space } from '../../src/ui/theme/index.ts';
+import { SyncBanner } from '../../src/features/timeline/SyncBanner.tsx';
+import { TrendCards } from '../../src/features/trends/TrendCards.tsx';
+import { useTrends } from '../../src/features/trends/useTrends.ts';
 
 export function TrendsScreen(): ReactElement {
   const { t } = useTranslation(['trends', 'growth']);

@@ -1,7 +1,7 @@
 import { addNetworkStateListener } from 'expo-network';
 import { useEffect, useState, type ReactNode } from 'react';
 import { AppState } from 'react-native';
-import type { Owner } from '../store/edits.ts';
+import type { Owner } from './store/edits.ts';
 import { LogContext } from './context.ts';
 import { openLogOf, type Log } from './openLog.ts';
 

@@ -1,7 +1,7 @@
-import { createCommands, type Commands } from '../commands/index.ts';
-import { cachedMe } from '../session/me.ts';
-import { count } from '../stats/count.ts';
-import type { LogStore } from '../store/logStore.ts';
+import { createCommands, type Commands } from './commands/index.ts';
+import { cachedMe } from '../account/me.ts';
+import { count } from '../features/stats/count.ts';
+import type { LogStore } from './store/logStore.ts';
 
 /** The commands of the signed-in user's log. */
 export function commandsFor(store: LogStore): Commands {

@@ -4,8 +4,8 @@ import {
   type SQLiteExecuteAsyncResult,
   type SQLiteStatement,
 } from 'expo-sqlite';
-import type { Sql, SqlValue } from '../store/database.ts';
-import { scrub } from '../store/erase.ts';
+import type { Sql, SqlValue } from './store/database.ts';
+import { scrub } from './store/erase.ts';
 import { tune } from './tuning';
 
 export interface OpenDatabase extends Sql {

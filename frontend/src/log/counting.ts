@@ -1,7 +1,7 @@
 import { timeBucket } from '@baby-log/domain/stats';
-import { count } from '../stats/count.ts';
-import type { LogStore } from '../store/logStore.ts';
-import type { SyncLoop } from '../sync/syncLoop.ts';
+import { count } from '../features/stats/count.ts';
+import type { LogStore } from './store/logStore.ts';
+import type { SyncLoop } from './sync/syncLoop.ts';
 
 /** Counts the health of syncing for the anonymous statistics. */
 export function countUse(store: LogStore, sync: SyncLoop): void {

@@ -1,5 +1,5 @@
-import { inTurn } from '../inTurn.ts';
-import type { Sql } from '../store/database.ts';
+import { inTurn } from '../lib/inTurn.ts';
+import type { Sql } from './store/database.ts';
 import { connect, eraseDatabase, type OpenDatabase } from './connect.ts';
 import type { Log } from './openLog.ts';
 import { erased, readShelf } from './shelf.ts';

@@ -1,5 +1,5 @@
-export { EntryError } from '../store/edits.ts';
-export type { Attention, Conflict, Mark, Refusal } from '../store/marks.ts';
+export { EntryError } from './store/edits.ts';
+export type { Attention, Conflict, Mark, Refusal } from './store/marks.ts';
 export { useLog } from './context.ts';
 export { LogProvider } from './LogProvider.tsx';
 export { closeLog } from './files.ts';

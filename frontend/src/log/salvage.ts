@@ -1,6 +1,6 @@
 import type { Entry } from '@baby-log/domain/entries';
 import { readEvents, type LogEvent } from '@baby-log/domain/timers';
-import { selectJson } from '../store/database.ts';
+import { selectJson } from './store/database.ts';
 import { withLogFile } from './files.ts';
 
 /** Reads a file with none of the store's machinery, so that it works where the log cannot be opened. */

@@ -1,9 +1,9 @@
 import { meSchema, type Me } from '@baby-log/domain/wire';
 import { z } from 'zod';
-import { inTurn } from '../inTurn.ts';
-import { heldRostersSchema } from '../session/rosterKeeper.ts';
-import { storedSignal } from '../session/storedSignal.ts';
-import type { Owner } from '../store/edits.ts';
+import { inTurn } from '../lib/inTurn.ts';
+import { heldRostersSchema } from '../account/rosterKeeper.ts';
+import { storedSignal } from '../account/storedSignal.ts';
+import type { Owner } from './store/edits.ts';
 
 const keptLogSchema = z.object({ file: z.string(), me: meSchema, roster: heldRostersSchema.shape.current });
 /** A log whose household the server does not know, or whose user is not signed in, with the account as it last stood. */

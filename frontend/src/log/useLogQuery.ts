@@ -1,7 +1,7 @@
 import { NavigationContext } from '@react-navigation/native';
 import { replaceEqualDeep } from '@tanstack/react-query';
 import { useContext, useEffect, useState, type DependencyList } from 'react';
-import type { LogReader } from '../store/reader.ts';
+import type { LogReader } from './store/reader.ts';
 import { useLog } from './context.ts';
 
 /** A covered screen, or a part outside any screen, reads this much later, so that the one in front answers a tap first. */

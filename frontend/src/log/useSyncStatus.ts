@@ -1,5 +1,5 @@
 import { useSyncExternalStore } from 'react';
-import type { SyncStatus } from '../sync/syncLoop.ts';
+import type { SyncStatus } from './sync/syncLoop.ts';
 import { useLog } from './context.ts';
 
 export function useSyncStatus(): SyncStatus {

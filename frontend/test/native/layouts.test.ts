@@ -24,11 +24,14 @@ const runtime = buildRuntime();
 
 /** Compiles a layout as a release build does, and runs the resulting text with nothing but that script around it. */
 function render(name, props, environment) {
-  const { code } = require('@babel/core').transformFileSync(join(frontend, 'src/surfaces/ios', `${name}.tsx`), {
-    cwd: frontend,
-    envName: 'production',
-    caller: { name: 'metro', bundler: 'metro', platform: 'ios', engine: 'hermes', isDev: false },
-  });
+  const { code } = require('@babel/core').transformFileSync(
+    join(frontend, 'src/features/surfaces/ios', `${name}.tsx`),
+    {
+      cwd: frontend,
+      envName: 'production',
+      caller: { name: 'metro', bundler: 'metro', platform: 'ios', engine: 'hermes', isDev: false },
+    },
+  );
   const exports = {};
   runInNewContext(code, { exports, require: () => ({ default: (module) => module }) });
   const call = `JSON.stringify(__expoWidgetRender(${JSON.stringify(props)}, ${JSON.stringify(environment)}))`;

@@ -118,7 +118,7 @@ test('Android: notices have a status-bar icon', () => {
 });
 
 test('the links that notifications, widgets and tiles open are the app’s', () => {
-  const [scheme] = namesIn(source('src/surfaces/wording.ts'), /`(\w+):\/\//g);
+  const [scheme] = namesIn(source('src/features/surfaces/wording.ts'), /`(\w+):\/\//g);
   assert.ok(read(MANIFEST).includes(`android:scheme="${scheme}"`));
   assert.ok(read('ios/SharedBabyLog/Info.plist').includes(`<string>${scheme}</string>`));
 });
@@ -162,7 +162,7 @@ test('iOS: an extension target holds the Live Activity and the widgets that the 
   assert.match(bundle, /WidgetLiveActivity\(\)/);
   assert.deepEqual(
     namesIn(bundle, /(\w+Widget)\(\)/g),
-    namesIn(source('src/surfaces/ios/widgets.ts'), /'(\w+Widget)'/g),
+    namesIn(source('src/features/surfaces/ios/widgets.ts'), /'(\w+Widget)'/g),
   );
   assert.match(read('ios/ExpoWidgetsTarget/FeedWidget.swift'), /var child: String\?/);
 });

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { setImmediate } from 'node:timers/promises';
-import { createBillingGateway, STORE_TIMEOUT_MS } from '../../src/billing/gateway.ts';
-import { createLocalStore } from '../../src/billing/localStore.ts';
+import { createBillingGateway, STORE_TIMEOUT_MS } from '../../src/features/billing/gateway.ts';
+import { createLocalStore } from '../../src/features/billing/localStore.ts';
 
 const unreachable = async () => assert.fail('unreachable');
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR } from '@baby-log/domain/time';
-import { SyncLoop } from '../../src/sync/syncLoop.ts';
+import { SyncLoop } from '../../src/log/sync/syncLoop.ts';
 import { emptyLog } from '../support/emptyLog.ts';
 
 test('an answer that waited while the phone slept does not set the clock back', async (t) => {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR } from '@baby-log/domain/time';
-import { Activities } from '../../src/surfaces/ios/activities.ts';
+import { Activities } from '../../src/features/surfaces/ios/activities.ts';
 
 const nap = { id: 'nap', title: 'Baby · Nap' };
 const feed = { id: 'feed', title: 'Baby · Breastfeed' };

@@ -4,8 +4,8 @@ import { dayFromKey, namedZone } from '@baby-log/domain/days';
 import { createEntry } from '@baby-log/domain/entries';
 import { readEvents } from '@baby-log/domain/timers';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import { reportHtml } from '../../src/transfer/export/report.ts';
-import { findZone } from '../../src/transfer/import/findZone.ts';
+import { reportHtml } from '../../src/features/transfer/export/report.ts';
+import { findZone } from '../../src/features/transfer/import/findZone.ts';
 
 const NOW = Date.parse('2025-06-25T12:00:00Z');
 

@@ -5,10 +5,10 @@ import type { EntryDraft } from '@baby-log/domain/entries';
 import { glanceOf } from '@baby-log/domain/glance';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import * as fc from 'fast-check';
-import { systemClock } from '../../src/store/clock.ts';
-import { EntryError } from '../../src/store/edits.ts';
-import { LogStore } from '../../src/store/logStore.ts';
-import { SyncLoop } from '../../src/sync/syncLoop.ts';
+import { systemClock } from '../../src/log/store/clock.ts';
+import { EntryError } from '../../src/log/store/edits.ts';
+import { LogStore } from '../../src/log/store/logStore.ts';
+import { SyncLoop } from '../../src/log/sync/syncLoop.ts';
 import { nodeSql } from '../support/nodeSql.ts';
 
 const NOW = Date.now();

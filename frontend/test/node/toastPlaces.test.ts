@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { placeToasts } from '../../src/components/toastPlaces.ts';
+import { placeToasts } from '../../src/ui/toastPlaces.ts';
 
 const fresh = { height: 50 };
 

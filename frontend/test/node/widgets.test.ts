@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE, SECOND } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
-import { androidState } from '../../src/surfaces/android/state.ts';
-import { widgetTimeline } from '../../src/surfaces/ios/timeline.ts';
+import { androidState } from '../../src/features/surfaces/android/state.ts';
+import { widgetTimeline } from '../../src/features/surfaces/ios/timeline.ts';
 import { readWidget } from '../support/faces.ts';
 
 const NOON = Date.parse('2024-03-10T12:00:00Z');

@@ -1,7 +1,7 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
-import { runCleanUp } from '../../src/session/cleanUp.ts';
-import { saveFile } from '../../src/transfer/files.ts';
+import { runCleanUp } from '../../src/account/cleanUp.ts';
+import { saveFile } from '../../src/features/transfer/files.ts';
 
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 

@@ -1,5 +1,5 @@
 import * as Linking from 'expo-linking';
-import { dropInvite, pendingInvite, watchInviteLinks } from '../../src/household/pendingInvite.ts';
+import { dropInvite, pendingInvite, watchInviteLinks } from '../../src/features/household/pendingInvite.ts';
 
 jest.mock('expo-linking', () => ({ getLinkingURL: jest.fn(() => null), addEventListener: jest.fn() }));
 

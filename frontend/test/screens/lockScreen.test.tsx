@@ -4,11 +4,11 @@ import { DAY, toIso } from '@baby-log/domain/time';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { AppRegistry, AppState, Linking, Platform } from 'react-native';
 import { api } from '../../src/api/client.ts';
-import { openQuestion } from '../../src/components/confirm.ts';
-import { storedMe } from '../../src/session/me.ts';
-import { tokens } from '../../src/session/tokens.ts';
-import { readPermission } from '../../src/surfaces/permission';
-import { permissionStepSeen } from '../../src/surfaces/usePermissionStepDue.ts';
+import { openQuestion } from '../../src/ui/confirm.ts';
+import { storedMe } from '../../src/account/me.ts';
+import { tokens } from '../../src/account/tokens.ts';
+import { readPermission } from '../../src/features/surfaces/permission';
+import { permissionStepSeen } from '../../src/features/surfaces/usePermissionStepDue.ts';
 import { system } from '../support/phoneSystem.ts';
 import { answers, baby, launchApp, mum, navigate, renderApp, tap } from '../support/renderApp.tsx';
 
@@ -40,7 +40,7 @@ beforeAll(() => {
   jest
     .spyOn(AppRegistry, 'registerHeadlessTask')
     .mockImplementation((_name, task) => void system.tasks.set('tap', task()));
-  require('../../src/surfaces/background');
+  require('../../src/features/surfaces/background');
 });
 beforeEach(() => void answers.set('/device', { remote: false }));
 afterEach(() => act(() => tokens.save(null)));

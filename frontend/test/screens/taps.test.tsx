@@ -3,7 +3,7 @@ import { expect, jest, test } from '@jest/globals';
 import { fireEvent, screen } from '@testing-library/react-native';
 import { baby, renderApp, tap } from '../support/renderApp.tsx';
 
-jest.mock('../../src/timeline/whenText.ts', () => ({
+jest.mock('../../src/features/timeline/whenText.ts', () => ({
   whenText({ note }) {
     if (note === 'Cannot be drawn') throw new Error(note);
     return '';

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { systemClock } from '../../src/store/clock.ts';
-import { LogStore } from '../../src/store/logStore.ts';
+import { systemClock } from '../../src/log/store/clock.ts';
+import { LogStore } from '../../src/log/store/logStore.ts';
 import { nodeSql } from './nodeSql.ts';
 
 /** A phone's log with no server, whose clock stands at `time.now`. */

@@ -38,7 +38,7 @@ jest.mock('expo-network', () => ({
   useNetworkState: () => ({ isConnected: true }),
   addNetworkStateListener: () => ({ remove() {} }),
 }));
-jest.mock('../../src/session/secureStorage', () => ({
+jest.mock('../../src/account/secureStorage', () => ({
   secureStorage: require('@react-native-async-storage/async-storage'),
 }));
 jest.mock('../../src/log/connect.ts', () => ({
@@ -65,5 +65,5 @@ Object.assign(globalThis, {
   },
 });
 
-require('../../src/i18n/index.ts');
+require('../../src/lib/i18n/index.ts');
 require('@testing-library/react-native').configure({ asyncUtilTimeout: 10_000 });

@@ -1,5 +1,5 @@
 import { DatabaseSync, type StatementSync } from 'node:sqlite';
-import type { Sql } from '../../src/store/database.ts';
+import type { Sql } from '../../src/log/store/database.ts';
 
 /** The store's connection on node:sqlite, so that tests and benchmarks run the phone's own SQL. */
 export function nodeSql(path = ':memory:'): Sql & { close(): void } {

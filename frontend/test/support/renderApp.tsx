@@ -7,12 +7,12 @@ import { CommonActions } from '@react-navigation/native';
 import { act, cleanup, render, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { App } from '../../app/App.tsx';
 import { queryClient } from '../../src/api/queryClient.ts';
-import { shownToasts } from '../../src/components/toast.ts';
-import { dropInvite } from '../../src/household/pendingInvite.ts';
+import { shownToasts } from '../../src/ui/toast.ts';
+import { dropInvite } from '../../src/features/household/pendingInvite.ts';
 import { closeLog, openLog } from '../../src/log/index.ts';
-import { navigationRef, type Routes } from '../../src/navigation/routes.ts';
-import { storedMe } from '../../src/session/me.ts';
-import { tokens } from '../../src/session/tokens.ts';
+import { navigationRef, type Routes } from '../../src/ui/navigation/routes.ts';
+import { storedMe } from '../../src/account/me.ts';
+import { tokens } from '../../src/account/tokens.ts';
 import { answers } from './answers.ts';
 
 export { answers };

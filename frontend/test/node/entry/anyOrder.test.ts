@@ -4,7 +4,7 @@ import { ENTRY_TYPES } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
 import * as fc from 'fast-check';
-import { describeEvent } from '../../../src/format/describe.ts';
+import { describeEvent } from '../../../src/ui/format/describe.ts';
 import { childId, phoneAt, twinId, US } from '../../support/entryForm.ts';
 
 const SEED = 20260311;

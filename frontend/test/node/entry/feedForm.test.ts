@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { layOut, nextSide } from '@baby-log/domain/breastfeeding';
 import { DAY, MINUTE, SECOND, toIso, toMs } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import { describeEvent } from '../../../src/format/describe.ts';
+import { describeEvent } from '../../../src/ui/format/describe.ts';
 import { childId, phoneAt } from '../../support/entryForm.ts';
 
 const [LEFT, RIGHT] = [0, 1];

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { AMOUNT_RANGES, ENTRY_TYPES } from '@baby-log/domain/entries';
 import { HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import { METRIC_UNITS, readAmount } from '@baby-log/domain/units';
-import { describeEvent } from '../../../src/format/describe.ts';
+import { describeEvent } from '../../../src/ui/format/describe.ts';
 import { childId, phoneAt, twinId, US } from '../../support/entryForm.ts';
 
 const shown = (event, units = METRIC_UNITS) => describeEvent(event, units, 0);

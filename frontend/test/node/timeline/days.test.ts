@@ -4,10 +4,10 @@ import { test } from 'node:test';
 import { dayKey, dayOf, namedZone } from '@baby-log/domain/days';
 import { DAY, HOUR, toIso, toMs } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import '../../../src/i18n/index.ts';
-import { readDays } from '../../../src/timeline/days/readDays.ts';
-import { newerRange, olderRange, rangeAround, withLoaded } from '../../../src/timeline/days/window.ts';
-import { totalLines } from '../../../src/timeline/totalsText.ts';
+import '../../../src/lib/i18n/index.ts';
+import { readDays } from '../../../src/features/timeline/days/readDays.ts';
+import { newerRange, olderRange, rangeAround, withLoaded } from '../../../src/features/timeline/days/window.ts';
+import { totalLines } from '../../../src/features/timeline/totalsText.ts';
 import { emptyLog } from '../../support/emptyLog.ts';
 
 const [childId, twinId] = [randomUUID(), randomUUID()];

@@ -1,0 +1,48 @@
+import type { Child, Household, Me, Units } from '@baby-log/domain/wire';
+import { createContext, use, useCallback, useMemo } from 'react';
+import { authorName, type Authored } from '../features/household/authorName.ts';
+import { activeChildren, selectedChild } from '../features/household/children.ts';
+import { updateSettings } from './me.ts';
+
+export const MeContext = createContext<Me | null>(null);
+
+/** The signed-in user and their household, as last known. */
+export function useMe(): Me {
+  const me = use(MeContext);
+  if (!me) throw new Error('useMe needs a signed-in user.');
+  return me;
+}
+
+export function useHousehold(): Household {
+  const { household } = useMe();
+  if (!household) throw new Error('useHousehold needs a household.');
+  return household;
+}
+
+export function useUnits(): Units {
+  return useMe().settings.units;
+}
+
+export interface ChildSelection {
+  child: Child;
+  /** Without the archived ones, which are in `useMe().children`. */
+  children: Child[];
+  select: (childId: string) => void;
+}
+
+const select = (selectedChildId: string): void => void updateSettings({ selectedChildId });
+
+/** The log opens only once the household has a child, so there always is one. */
+export function useSelectedChild(): ChildSelection {
+  const me = useMe();
+  const all = me.children;
+  const children = useMemo(() => activeChildren({ children: all }), [all]);
+  const child = selectedChild(me);
+  if (!child) throw new Error('useSelectedChild needs a child.');
+  return { child, children, select };
+}
+
+export function useAuthorName(): (entry: Authored) => string {
+  const me = useMe();
+  return useCallback((entry) => authorName(me, entry), [me]);
+}

@@ -1,0 +1,56 @@
+import { authAnswerSchema, type ApiError, type AuthAnswer } from '@baby-log/domain/wire';
+import { askPublic } from '../api/checked.ts';
+import { apiErrorOf, statusOf } from '../api/errors.ts';
+import { Emitter } from '../lib/emitter.ts';
+import { createSignal } from '../lib/signal.ts';
+import { secureStorage } from './secureStorage';
+import { storedSignal } from './storedSignal.ts';
+
+type Tokens = Omit<AuthAnswer, 'user'>;
+
+/** Null when nobody is signed in. Both tokens share one key, so that they are replaced together. */
+export const tokens = storedSignal<Tokens>('session-tokens', authAnswerSchema.omit({ user: true }), secureStorage);
+
+/** What the server said when it ended the session. */
+export const sessionRefusal = createSignal<ApiError | undefined>(undefined);
+
+/** The server says that the account was deleted, which may have been on another phone. */
+export const accountDeleted = new Emitter<void>();
+
+export function saveTokens({ sessionToken, refreshToken }: Tokens): Promise<void> {
+  sessionRefusal.set(undefined);
+  return tokens.save({ sessionToken, refreshToken });
+}
+
+export async function sessionToken(): Promise<string | null> {
+  return (await tokens.load())?.sessionToken ?? null;
+}
+
+async function exchangeRefreshToken(): Promise<boolean> {
+  const used = await tokens.load();
+  if (!used) return false;
+  const answer = await askPublic(authAnswerSchema, {
+    method: 'post',
+    url: '/auth/refresh',
+    data: { refreshToken: used.refreshToken },
+  }).catch((error: unknown) => {
+    if (statusOf(error) !== 401) throw error;
+    sessionRefusal.set(apiErrorOf(error));
+    if (apiErrorOf(error)?.code === 'account_deleted' && tokens.get() === used) accountDeleted.emit();
+  });
+  // Someone signed out, or in, while the request was on its way.
+  if (tokens.get() !== used) return false;
+  await (answer ? saveTokens(answer) : tokens.save(null));
+  return Boolean(answer);
+}
+
+let refreshing: Promise<boolean> | null = null;
+
+/**
+ * Gets new tokens, with one request for all callers. Throws when the server cannot be reached.
+ * A refusal gives false and returns the app to Sign-in; the log and its queue stay.
+ */
+export function refreshSession(): Promise<boolean> {
+  refreshing ??= exchangeRefreshToken().finally(() => (refreshing = null));
+  return refreshing;
+}

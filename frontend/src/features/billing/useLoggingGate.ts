@@ -1,0 +1,19 @@
+import { canLog } from '@baby-log/domain/trial';
+import { useNavigation } from '@react-navigation/native';
+import { useCallback } from 'react';
+import { useLog } from '../../log/index.ts';
+import { useHousehold } from '../../account/index.ts';
+import { count } from '../stats/count.ts';
+
+/** Ask before adding an entry or starting a timer. After the trial it opens Purchase and gives false. */
+export function useLoggingGate(): () => boolean {
+  const household = useHousehold();
+  const navigation = useNavigation();
+  const { clock } = useLog();
+  return useCallback(() => {
+    if (canLog(household, clock.now())) return true;
+    count('trial.blocked');
+    navigation.navigate('Purchase');
+    return false;
+  }, [household, navigation, clock]);
+}

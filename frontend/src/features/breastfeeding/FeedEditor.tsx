@@ -1,0 +1,27 @@
+import type { Feed } from '@baby-log/domain/breastfeeding';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Field } from '../../ui/index.ts';
+import { useEntryForm } from '../entry/fields/useField.ts';
+import { isByTotals } from '../entry/form/feedRows.ts';
+import { PartsEditor } from './PartsEditor.tsx';
+import { SidesBar } from './SidesBar.tsx';
+import { TotalsEditor } from './TotalsEditor.tsx';
+
+/** The sides of a feed in the Entry Sheet. */
+export function FeedEditor(): ReactElement {
+  const { t } = useTranslation('breastfeeding');
+  const { subject, reading } = useEntryForm();
+  const { feed, parts = [] } = reading;
+  const byTotals = feed !== undefined && isByTotals(subject.event as Feed | undefined);
+  return (
+    <Field
+      testID="feed-editor"
+      label={t(byTotals ? 'editor.minutes' : 'editor.sides')}
+      hint={feed ? undefined : t('editor.stillRunning')}
+    >
+      {(!feed || byTotals) && <SidesBar parts={parts} />}
+      {feed && (byTotals ? <TotalsEditor feed={feed} /> : <PartsEditor parts={parts} />)}
+    </Field>
+  );
+}

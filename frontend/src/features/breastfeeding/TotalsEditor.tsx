@@ -1,0 +1,35 @@
+import { lengthOf, SIDES } from '@baby-log/domain/breastfeeding';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Text } from '../../ui/index.ts';
+import { ChoiceField } from '../entry/fields/inputs.tsx';
+import { useField } from '../entry/fields/useField.ts';
+import type { FeedReading } from '../entry/form/readFeed.ts';
+import { MinutesRow } from './MinutesRow.tsx';
+
+/** Minutes on each side and the side that the feed ended on, which is enough by itself. */
+export function TotalsEditor({ feed }: { feed: FeedReading }): ReactElement {
+  const { t } = useTranslation(['breastfeeding', 'entry']);
+  const { onChange, error } = useField('endedOn');
+  return (
+    <>
+      {SIDES.map((side, index) => (
+        <MinutesRow
+          key={side}
+          name={t(`part.${side}`)}
+          index={index}
+          leading={<Text variant="cardTitle">{t(`part.${side}`)}</Text>}
+          testID={`feed-minutes-${side.toLowerCase()}`}
+        />
+      ))}
+      <ChoiceField
+        label={t(lengthOf(feed.parts) === 0 ? 'entry:side' : 'editor.endedOn')}
+        options={SIDES.map((side) => ({ value: side.toLowerCase(), label: t(`part.${side}`) }))}
+        value={feed.endedOn?.toLowerCase()}
+        onChange={(choice) => onChange(choice === 'l' ? 'L' : 'R')}
+        error={error}
+        testID="feed-ended-on"
+      />
+    </>
+  );
+}

@@ -1,0 +1,94 @@
+import { isTimerType } from '@baby-log/domain/entries';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Banner, Button, Text, useKeepClear } from '../../ui/index.ts';
+import { typeLabel } from '../../ui/format/index.ts';
+import { useConfirmDiscard } from '../../ui/navigation/useConfirmDiscard.ts';
+import { useAuthorName } from '../../account/index.ts';
+import { size, space } from '../../ui/theme/index.ts';
+import { ChildField } from './fields/ChildField.tsx';
+import { TextInputField } from './fields/inputs.tsx';
+import { TimesFields } from './fields/TimesFields.tsx';
+import { TypeFields } from './fields/typeFields.tsx';
+import { EntryFormContext } from './fields/useField.ts';
+import { isTouched, type FormSubject } from './form/values.ts';
+import { Preview } from './Preview.tsx';
+import { Sheet } from './sheet/Sheet.tsx';
+import { SheetHeader } from './sheet/SheetHeader.tsx';
+import { useChildNames } from './useChildNames.ts';
+import { useDelete } from './useDelete.ts';
+import { useFormState } from './useFormState.ts';
+import { useSave } from './useSave.ts';
+
+export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
+  const { t } = useTranslation(['entry', 'common']);
+  const { type, event } = subject;
+  const navigation = useNavigation();
+  const authorName = useAuthorName();
+  const childNames = useChildNames();
+  const remove = useDelete();
+  const clear = useKeepClear();
+
+  const { form, entered, state } = useFormState(subject);
+  const { values, reading, uploads } = state;
+  const touched = isTouched(subject, entered) || uploads.busy;
+  const leave = useConfirmDiscard(touched);
+  const { save, waiting } = useSave(form, state, leave);
+
+  const name = type === 'pump' ? t('household') : childNames(...values.childIds);
+  const subtitle = event ? t('loggedBy', { name, author: authorName(event) }) : name;
+  const { errors } = form.formState;
+  const problem = errors.root?.message ?? (Object.keys(errors).length > 0 ? t('error.marked') : undefined);
+  // A photo's caption is its note.
+  const hasNote = type !== 'photo' || Boolean(event?.note) || subject.foreign;
+
+  const footer = (
+    <View ref={clear} collapsable={false} style={{ gap: space.sm }}>
+      {problem ? (
+        <Text variant="detail" color="error" center testID="entry-problem">
+          {problem}
+        </Text>
+      ) : (
+        isTimerType(type) && <Preview reading={reading} />
+      )}
+      <View style={{ flexDirection: 'row', gap: space.sm }}>
+        {event && (
+          <Button
+            variant="danger"
+            label={t('common:delete')}
+            testID="entry-delete"
+            disabled={waiting}
+            onPress={() => {
+              remove(event.id);
+              leave();
+            }}
+          />
+        )}
+        <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
+      </View>
+    </View>
+  );
+
+  return (
+    <EntryFormContext value={state}>
+      <Sheet
+        label={typeLabel(type)}
+        header={<SheetHeader type={type} subtitle={subtitle} onClose={navigation.goBack} />}
+        footer={footer}
+        draggable={!touched}
+        onClose={navigation.goBack}
+      >
+        {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
+        {event?.contradictory && <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />}
+        <ChildField />
+        <TypeFields />
+        <TimesFields />
+        {hasNote && (
+          <TextInputField name="note" placeholder={t('optional')} multiline inputStyle={{ minHeight: size.row }} />
+        )}
+      </Sheet>
+    </EntryFormContext>
+  );
+}

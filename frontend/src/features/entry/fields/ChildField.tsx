@@ -1,0 +1,29 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useMe } from '../../../account/index.ts';
+import { ChoiceField } from './inputs.tsx';
+import { useField, useSubject } from './useField.ts';
+
+const EVERYONE = 'all';
+
+/** Who an entry is for. Shows nothing with one child, or for pumping, which is the household's. */
+export function ChildField(): ReactElement | null {
+  const { t } = useTranslation('entry');
+  const { type, event } = useSubject();
+  const { value: childIds, onChange } = useField('childIds');
+  const children = useMe().children.filter(({ id, archived }) => !archived || id === event?.childId);
+  if (children.length < 2 || type === 'pump') return null;
+
+  const options = children.map(({ id, name }) => ({ value: id, label: name }));
+  if (!event && (type === 'sleep' || type === 'diaper'))
+    options.push({ value: EVERYONE, label: t(children.length === 2 ? 'both' : 'all') });
+  return (
+    <ChoiceField
+      label={t('child')}
+      options={options}
+      value={childIds.length > 1 ? EVERYONE : childIds[0]}
+      onChange={(choice) => onChange(choice === EVERYONE ? children.map(({ id }) => id) : [choice])}
+      testID="entry-child"
+    />
+  );
+}

@@ -1,0 +1,33 @@
+import type { EntryType } from '@baby-log/domain/entries';
+import X from 'lucide-react-native/icons/x';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { IconBubble, IconButton, Text } from '../../../ui/index.ts';
+import { typeIcon, typeTone } from '../../../ui/format/icons.ts';
+import { typeLabel } from '../../../ui/format/index.ts';
+import { space } from '../../../ui/theme/index.ts';
+
+interface Props {
+  type: EntryType;
+  subtitle: string;
+  onClose: () => void;
+}
+
+export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
+  const { t } = useTranslation('entry');
+  return (
+    <View style={{ flexDirection: 'row', alignItems: 'center', gap: space.md }}>
+      <IconBubble icon={typeIcon(type)} tone={typeTone(type)} />
+      <View style={{ flex: 1 }}>
+        <Text variant="section" role="heading">
+          {typeLabel(type)}
+        </Text>
+        <Text variant="detail" numberOfLines={2} testID="entry-subtitle">
+          {subtitle}
+        </Text>
+      </View>
+      <IconButton icon={X} label={t('close')} onPress={onClose} testID="entry-close" />
+    </View>
+  );
+}

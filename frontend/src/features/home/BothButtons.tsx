@@ -1,0 +1,56 @@
+import { sidesForBoth } from '@baby-log/domain/breastfeeding';
+import type { Child } from '@baby-log/domain/wire';
+import Sun from 'lucide-react-native/icons/sun';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Button, Pair } from '../../ui/index.ts';
+import { TYPE_ICONS } from '../../ui/format/icons.ts';
+import type { TimerActions } from '../timers/useTimerActions.ts';
+import type { HomeState } from './readHome.ts';
+
+interface BothButtonsProps {
+  pair: [Child, Child];
+  states: HomeState['children'];
+  actions: TimerActions;
+}
+
+/** Starts a feed for both twins, or starts or ends their sleep. Nothing while either is feeding. */
+export function BothButtons({ pair, states, actions }: BothButtonsProps): ReactElement | null {
+  const { t } = useTranslation('home');
+  const [first, second] = pair.map(({ id }) => states[id]);
+  if (!first || !second) return null;
+  const feeding = [first, second].some(({ latest }) => latest.breastfeed?.end === null);
+  const [sleep, otherSleep] = [first.latest.sleep, second.latest.sleep];
+  const bothAsleep = sleep?.end === null && otherSleep?.end === null;
+  if (feeding) return null;
+
+  const feedBoth = (): void => {
+    const sides = sidesForBoth(first.glance, second.glance);
+    actions.start(pair.map(({ id }, index) => ({ type: 'breastfeed', childId: id, side: sides[index] })));
+  };
+  const sleepBoth = (): void => {
+    const awake = pair.filter(({ id }) => states[id]?.latest.sleep?.end !== null);
+    actions.start(awake.map(({ id }) => ({ type: 'sleep', childId: id })));
+  };
+
+  return (
+    <Pair>
+      <Button
+        compact
+        variant="secondary"
+        icon={TYPE_ICONS.breastfeed}
+        label={t('both.feed')}
+        onPress={feedBoth}
+        testID="feed-both"
+      />
+      <Button
+        compact
+        variant="secondary"
+        icon={bothAsleep ? Sun : TYPE_ICONS.sleep}
+        label={t(bothAsleep ? 'both.wake' : 'both.sleep')}
+        onPress={bothAsleep ? () => actions.stop([sleep, otherSleep]) : sleepBoth}
+        testID={bothAsleep ? 'wake-both' : 'sleep-both'}
+      />
+    </Pair>
+  );
+}

@@ -1,0 +1,81 @@
+import type { Glance } from '@baby-log/domain/glance';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Text, Touchable, useCramped } from '../../ui/index.ts';
+import { ChildAvatar } from '../photos/ChildAvatar.tsx';
+import { useSelectedChild } from '../../account/index.ts';
+import { makeStyles, useTheme } from '../../ui/theme/index.ts';
+import type { HomeState } from './readHome.ts';
+import { useFreshNow } from './useFreshNow.ts';
+import { ago, timeSince } from './words.ts';
+
+/** Chooses among several children. With `states`, each card also has that child's last feed and time awake. */
+export function ChildSwitcher({ states }: { states?: HomeState['children'] }): ReactElement | null {
+  const { t } = useTranslation('home');
+  const styles = useStyles();
+  const { colors } = useTheme();
+  const cramped = useCramped();
+  const now = useFreshNow();
+  const { child: selected, children, select } = useSelectedChild();
+
+  function fed({ lastFeed, lastBreastfeed }: Glance): string {
+    if (lastBreastfeed?.end === null) return t('line.feeding');
+    return lastFeed ? t('line.fed', { ago: ago(lastFeed.start, now) }) : t('line.notFed');
+  }
+
+  function slept({ asleepSince, awakeSince }: Glance): string {
+    if (asleepSince !== null) return t('line.asleep', { duration: timeSince(asleepSince, now) });
+    return awakeSince === null ? t('line.notSlept') : t('line.awake', { duration: timeSince(awakeSince, now) });
+  }
+
+  if (children.length < 2) return null;
+  return (
+    <View role="radiogroup" aria-label={t('children')} style={styles.group}>
+      {children.map((child, index) => {
+        const glance = states?.[child.id]?.glance;
+        const lines = glance ? [fed(glance), slept(glance)] : [];
+        const chosen = child.id === selected.id;
+        return (
+          <Touchable
+            key={child.id}
+            role="radio"
+            aria-checked={chosen}
+            aria-label={[child.name, ...lines].join(', ')}
+            onPress={() => select(child.id)}
+            testID={`child-${index + 1}`}
+            style={[styles.child, cramped && styles.wide, chosen && styles.chosen]}
+          >
+            <View style={styles.name}>
+              <ChildAvatar child={child} size={32} />
+              <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={2} style={styles.grow}>
+                {child.name}
+              </Text>
+              {chosen && <CircleCheck size={18} color={colors.brand} />}
+            </View>
+            {glance && <Text variant="detail">{lines.join('\n')}</Text>}
+          </Touchable>
+        );
+      })}
+    </View>
+  );
+}
+
+const useStyles = makeStyles(({ colors, radius, space }) => ({
+  group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  child: {
+    flexGrow: 1,
+    flexBasis: '40%',
+    justifyContent: 'center',
+    paddingHorizontal: space.gap,
+    paddingVertical: space.sm,
+    borderRadius: radius.card,
+    borderWidth: 2,
+    borderColor: colors.border,
+  },
+  wide: { flexBasis: '100%' },
+  chosen: { borderColor: colors.brand, backgroundColor: colors.card },
+  name: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  grow: { flex: 1 },
+}));

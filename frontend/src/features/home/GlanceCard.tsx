@@ -1,0 +1,90 @@
+import { currentSide } from '@baby-log/domain/breastfeeding';
+import type { Glance } from '@baby-log/domain/glance';
+import { isPaused } from '@baby-log/domain/timers';
+import { memo, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { Card, Text, useAfterPaint, useCramped } from '../../ui/index.ts';
+import { sideLetter } from '../../ui/format/index.ts';
+import { makeStyles } from '../../ui/theme/index.ts';
+import { LastFeedLine } from './LastFeedLine.tsx';
+import { useFreshNow } from './useFreshNow.ts';
+import { timeSince } from './words.ts';
+
+interface FigureProps {
+  label: string;
+  value: string | null;
+  testID: string;
+}
+
+const Figure = memo(function Figure({ label, value, testID }: FigureProps): ReactElement {
+  const { t } = useTranslation('home');
+  const styles = useStyles();
+  const spoken = t('glance.figure', { label, value: value ?? t('glance.noneLabel') });
+  return (
+    <View accessible role="group" aria-label={spoken} testID={testID} style={styles.figure}>
+      <Text variant="statistic" color={value === null ? 'supporting' : 'brand'} center testID={`${testID}-value`}>
+        {value ?? t('glance.none')}
+      </Text>
+      <Text variant="caption" center style={styles.label}>
+        {label}
+      </Text>
+    </View>
+  );
+});
+
+interface GlanceProps {
+  glance: Glance;
+  feedActions: FeedActions;
+}
+
+const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): ReactElement {
+  const { t } = useTranslation('home');
+  const styles = useStyles();
+  const cramped = useCramped();
+  const now = useFreshNow();
+  const { fedAt, awakeSince, asleepSince, lastBreastfeed: feed } = glance;
+  const since = (time: number | null): string | null => (time === null ? null : timeSince(time, now));
+  const divider = cramped ? null : <View style={styles.divider} />;
+  return (
+    <Card variant="hero" testID="glance" style={styles.card}>
+      <View style={cramped ? styles.stacked : styles.figures}>
+        <Figure label={t('glance.lastFed')} value={since(fedAt)} testID="last-fed" />
+        {divider}
+        {asleepSince === null ? (
+          <Figure label={t('glance.awakeFor')} value={since(awakeSince)} testID="awake-for" />
+        ) : (
+          <Figure label={t('glance.asleepFor')} value={since(asleepSince)} testID="asleep-for" />
+        )}
+        {divider}
+        {feed?.end === null ? (
+          <Figure
+            label={t(isPaused(feed) ? 'glance.pausedOn' : 'glance.feedingOn')}
+            value={sideLetter(currentSide(feed))}
+            testID="active-side"
+          />
+        ) : (
+          <Figure label={t('glance.nextSide')} value={sideLetter(glance.nextSide)} testID="next-side" />
+        )}
+      </View>
+      {feed && feed.end !== null && <LastFeedLine feed={feed} now={now} onContinue={() => feedActions.pickUp(feed)} />}
+    </Card>
+  );
+});
+
+/** Last fed, Awake for and Next side, with the feed that the side follows from. While a feed runs, its own card changes first. */
+export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
+  const late = useAfterPaint(glance);
+  const stillFeeding = [late, glance].every(({ lastBreastfeed }) => lastBreastfeed?.end === null);
+  return <Figures glance={stillFeeding ? late : glance} feedActions={feedActions} />;
+}
+
+const useStyles = makeStyles(({ colors, space }) => ({
+  card: { gap: 0, padding: 0 },
+  figures: { flexDirection: 'row', paddingVertical: space.md },
+  stacked: { gap: space.md, paddingVertical: space.md },
+  figure: { flexGrow: 1, flexShrink: 1, minWidth: '28%', justifyContent: 'flex-end', paddingHorizontal: space.xs },
+  label: { textTransform: 'uppercase', letterSpacing: 0.4 },
+  divider: { width: 1, marginVertical: space.xs, backgroundColor: colors.border },
+}));

@@ -1,0 +1,77 @@
+import type { Feed } from '@baby-log/domain/breastfeeding';
+import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
+import CircleStop from 'lucide-react-native/icons/circle-stop';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { FeedCard } from '../breastfeeding/FeedCard.tsx';
+import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { Button, Pair } from '../../ui/index.ts';
+import { RowBoundary } from '../timeline/RowBoundary.tsx';
+import { LongRunning } from '../timers/LongRunning.tsx';
+import { Meanwhile } from '../timers/Meanwhile.tsx';
+import { PlainTimer } from '../timers/PlainTimer.tsx';
+import type { Timer } from '../timers/timer.ts';
+import type { TimerActions } from '../timers/useTimerActions.ts';
+
+interface RunningTimersProps<Timers = Timer[]> {
+  timers: Timers;
+  actions: TimerActions;
+  feedActions: FeedActions;
+}
+
+function BothFeeds({ timers: feeds, actions, feedActions }: RunningTimersProps<[Feed, Feed]>): ReactElement {
+  const { t } = useTranslation('breastfeeding');
+  const button = { compact: true, variant: 'outline' } as const;
+  return (
+    <Pair>
+      <Button
+        {...button}
+        icon={ArrowLeftRight}
+        label={t('both.swap')}
+        onPress={() => feedActions.swap(feeds)}
+        testID="swap-both"
+      />
+      <Button
+        {...button}
+        keepClear
+        icon={CircleStop}
+        label={t('both.stop')}
+        onPress={() => actions.stop(feeds)}
+        testID="stop-both"
+      />
+    </Pair>
+  );
+}
+
+/** Every child's running timers, feeds first. */
+export function RunningTimers({ timers, actions, feedActions }: RunningTimersProps): ReactElement {
+  const { t } = useTranslation('home');
+  const feeds = timers.filter((timer) => timer.type === 'breastfeed');
+  const beganDuring = ({ childId, start }: Timer, type: Timer['type']): number | undefined =>
+    timers.find((other) => other.type === type && other.childId === childId && other.start > start)?.start;
+
+  function card(timer: Timer): ReactElement {
+    const sleepStart = timer.type === 'breastfeed' ? beganDuring(timer, 'sleep') : undefined;
+    const feedStart = timer.type === 'sleep' ? beganDuring(timer, 'breastfeed') : undefined;
+    const stop = { label: t('timer.stop'), onPress: () => actions.stop([timer]) };
+    return (
+      <RowBoundary key={timer.id} subject={timer} action={stop}>
+        <LongRunning timer={timer} actions={actions} />
+        {sleepStart !== undefined && <Meanwhile timer={timer} actions={actions} start={sleepStart} />}
+        {timer.type === 'breastfeed' ? (
+          <FeedCard timer={timer} actions={actions} feedActions={feedActions} />
+        ) : (
+          <PlainTimer timer={timer} actions={actions} feedStart={feedStart} />
+        )}
+      </RowBoundary>
+    );
+  }
+
+  return (
+    <>
+      {feeds.map(card)}
+      {feeds.length === 2 && <BothFeeds actions={actions} timers={feeds as [Feed, Feed]} feedActions={feedActions} />}
+      {timers.filter(({ type }) => type !== 'breastfeed').map(card)}
+    </>
+  );
+}

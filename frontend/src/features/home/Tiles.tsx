@@ -1,0 +1,87 @@
+import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
+import { seemsForgotten } from '@baby-log/domain/corrections';
+import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
+import { isPaused, type LogEvent } from '@baby-log/domain/timers';
+import { memo, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { useAfterPaint } from '../../ui/index.ts';
+import { describeEvent, formatTime, joinParts } from '../../ui/format/index.ts';
+import { useAuthorName, useSelectedChild, useUnits } from '../../account/index.ts';
+import { space } from '../../ui/theme/index.ts';
+import type { TimerActions } from '../timers/useTimerActions.ts';
+import { MoreButtons } from './MoreButtons.tsx';
+import type { ChildState } from './readHome.ts';
+import { Tile, type TileProps } from './Tile.tsx';
+import { useTileActions, type TileActions } from './useTileActions.ts';
+import { useFreshNow } from './useFreshNow.ts';
+import { ago } from './words.ts';
+
+/** After the two sides, most used first. Health has a line to itself, to name the medicine. */
+const TYPES = ['sleep', 'pump', 'bottle', 'diaper', 'health', 'solids', 'growth', 'routine', 'milestone'] as const;
+
+interface TilesProps {
+  state: ChildState;
+  actions: TimerActions;
+  feedActions: FeedActions;
+}
+
+type Face = Pick<TileProps, 'detail' | 'look'>;
+
+/** Each tile says when its last entry was and who logged it. */
+const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; tileActions: TileActions }): ReactElement {
+  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { latest, glance, medicine } = state;
+  const authorName = useAuthorName();
+  const units = useUnits();
+  const now = useFreshNow();
+  const when = (event: LogEvent): string =>
+    joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
+
+  function face(type: EntryType): Face {
+    const event = latest[type];
+    if (!event) return { detail: t(isTimerType(type) ? 'tile.start' : 'tile.never') };
+    if (event.end === null) return { detail: t('tile.running', { time: formatTime(event.start) }), look: 'running' };
+    if (type !== 'health') return { detail: when(event) };
+    const lines = (medicine ? [event, medicine] : [event]).map((e) => joinParts(describeEvent(e, units, now), when(e)));
+    return { detail: lines.join('\n') };
+  }
+
+  function sideFace(side: Side): Face {
+    const feed = latest.breastfeed;
+    if (feed?.end === null) {
+      if (seemsForgotten(feed, now)) return { detail: t('tile.startNew') };
+      if (side !== currentSide(feed)) return { detail: t('tile.switchHere') };
+      return { detail: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), look: 'running' };
+    }
+    if (side !== glance.nextSide) return face('breastfeed');
+    return { detail: t('tile.nextSide', { side: t(`breastfeeding:letter.${side}`) }), look: 'suggested' };
+  }
+
+  return (
+    <View style={styles.tiles}>
+      <View style={styles.grid}>
+        {SIDES.map((side) => (
+          <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
+        ))}
+        {TYPES.map((type) => (
+          <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
+        ))}
+      </View>
+      <MoreButtons actions={tileActions} />
+    </View>
+  );
+});
+
+/** The ways to log for the selected child. They are redrawn after the timers, but always act on the newest state. */
+export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
+  const tileActions = useTileActions(useSelectedChild().child, state, actions, feedActions);
+  return <Grid state={useAfterPaint(state)} tileActions={tileActions} />;
+}
+
+const styles = StyleSheet.create({
+  // With a transform, a browser has less to paint when a timer's card moves the tiles.
+  tiles: { gap: space.sm, transform: [{ translateX: 0 }] },
+  grid: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+});

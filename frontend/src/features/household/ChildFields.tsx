@@ -1,0 +1,79 @@
+import { dayKey, dayOf, deviceZone } from '@baby-log/domain/days';
+import { MAX_NAME_LENGTH } from '@baby-log/domain/wire';
+import Users from 'lucide-react-native/icons/users';
+import { useState, type ReactElement } from 'react';
+import { useController, useWatch } from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
+import { DateField, FormField, RowGroup, SwitchRow } from '../../ui/index.ts';
+import { ChildPhotoField } from '../photos/ChildPhotoField.tsx';
+import type { ChildForm } from './useChildForm.ts';
+
+/** A browser's date field reads a typed "26" as the year 26. */
+const EARLIEST_BIRTH = '1990-01-01';
+
+export function ChildFields({ form: { control, isNew, uploads } }: { form: ChildForm }): ReactElement {
+  const { t } = useTranslation('account');
+  const [today] = useState(() => dayKey(dayOf(Date.now(), deviceZone)));
+  const name = useWatch({ control, name: 'name' });
+  const photo = useController({ control, name: 'photoUrl' }).field;
+  const twins = useController({ control, name: 'twins' }).field;
+  const birth = useController({
+    control,
+    name: 'birthDate',
+    rules: {
+      validate: (date) => {
+        if (date > today) return t('child.birthDateFuture');
+        return !date || date >= EARLIEST_BIRTH || t('child.birthDateInvalid');
+      },
+    },
+  });
+  const nameInput = { control, maxLength: MAX_NAME_LENGTH, autoCapitalize: 'words', autoCorrect: false } as const;
+
+  return (
+    <>
+      <ChildPhotoField name={name} value={photo.value} onChange={photo.onChange} uploads={uploads} />
+      <FormField
+        {...nameInput}
+        name="name"
+        label={t('child.name')}
+        validate={(text) => text.trim() !== '' || t('child.nameRequired')}
+        testID="child-name"
+      />
+      <DateField
+        label={t('child.birthDate')}
+        hint={t('child.birthDateHint')}
+        error={birth.fieldState.error?.message}
+        value={birth.field.value}
+        max={today}
+        onChange={birth.field.onChange}
+        testID="child-birth-date"
+      />
+      {isNew && (
+        <RowGroup>
+          <SwitchRow
+            icon={Users}
+            label={t('child.twin')}
+            detail={t('child.twinHelp')}
+            value={twins.value}
+            onChange={twins.onChange}
+            testID="child-twins"
+          />
+        </RowGroup>
+      )}
+      {twins.value && (
+        <FormField
+          {...nameInput}
+          name="twinName"
+          label={t('child.twinName')}
+          validate={(text, values) => {
+            if (!values.twins) return true;
+            if (text.trim() === '') return t('child.nameRequired');
+            return text.trim() !== values.name.trim() || t('child.sameName');
+          }}
+          autoFocus
+          testID="child-twin-name"
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,31 @@
+import { dayFromKey } from '@baby-log/domain/days';
+import { useNavigation } from '@react-navigation/native';
+import Plus from 'lucide-react-native/icons/plus';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Pill, Row } from '../../ui/index.ts';
+import { formatFullDate } from '../../ui/format/dates.ts';
+import { ChildAvatar } from '../photos/ChildAvatar.tsx';
+import { useMe } from '../../account/index.ts';
+
+export function ChildRows(): ReactElement {
+  const { t } = useTranslation('account');
+  const { navigate } = useNavigation();
+  const { children } = useMe();
+  return (
+    <>
+      {children.map((child) => (
+        <Row
+          key={child.id}
+          leading={<ChildAvatar child={child} size={36} />}
+          label={child.name}
+          detail={child.birthDate ? t('child.born', { date: formatFullDate(dayFromKey(child.birthDate)) }) : undefined}
+          trailing={child.archived && <Pill tone="neutral" label={t('child.archived')} />}
+          onPress={() => navigate('Child', { childId: child.id })}
+          testID="child-row"
+        />
+      ))}
+      <Row icon={Plus} label={t('child.addTitle')} onPress={() => navigate('Child')} testID="add-child" />
+    </>
+  );
+}

@@ -1,0 +1,62 @@
+import Camera from 'lucide-react-native/icons/camera';
+import WifiOff from 'lucide-react-native/icons/wifi-off';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
+import { errorMessage } from '../../api/errors.ts';
+import { useOnline } from '../../api/useOnline.ts';
+import { choose, type ButtonProps } from '../../ui/index.ts';
+import { uploadPhotoBytes } from './photoApi.ts';
+import { mayUse, pickPhoto, shrinkPhoto, type ChosenPhoto, type PhotoSource } from './pickPhoto.ts';
+import type { Uploads } from './useUploads.ts';
+
+export interface AddPhoto {
+  /** For the photo button, which reads "Needs a connection." offline. */
+  button: Omit<ButtonProps, 'testID'>;
+  problem: string | undefined;
+}
+
+/** From the photo button to the address of the uploaded photo. */
+export function useAddPhoto(current: string | null, onAdded: (url: string) => void, uploads: Uploads): AddPhoto {
+  const { t } = useTranslation(['photos', 'common']);
+  const online = useOnline();
+  const uploading = uploads.busy;
+  const [problem, setProblem] = useState<string>();
+
+  async function chooseSource(): Promise<PhotoSource | null> {
+    // A browser's own file dialog offers the camera where there is one.
+    if (Platform.OS === 'web') return 'library';
+    const choices = [
+      { value: 'library' as const, label: t('library') },
+      { value: 'camera' as const, label: t('take') },
+    ];
+    return choose({ title: t('add'), choices });
+  }
+
+  /** Gives false if the photo that was chosen did not get into the form. */
+  async function upload(chosen: ChosenPhoto): Promise<boolean> {
+    const bytes = await shrinkPhoto(chosen).catch(() => setProblem(t('unreadable')));
+    if (!bytes) return false;
+    try {
+      onAdded(await uploadPhotoBytes(bytes));
+      return true;
+    } catch (error) {
+      setProblem(errorMessage(error));
+      return false;
+    }
+  }
+
+  async function add(): Promise<void> {
+    if (!online) return setProblem(t('offline'));
+    setProblem(undefined);
+    const source = await chooseSource();
+    if (!source) return;
+    if (!(await mayUse(source))) return setProblem(t('noCamera'));
+    const photo = await pickPhoto(source).catch(() => setProblem(t('unreadable')));
+    if (photo) await uploads.track(upload(photo));
+  }
+
+  const label = uploading ? t('uploading') : !online ? t('common:offline') : t(current ? 'change' : 'add');
+  const icon = online ? Camera : WifiOff;
+  return { button: { label, icon, variant: 'secondary', loading: uploading, onPress: () => void add() }, problem };
+}

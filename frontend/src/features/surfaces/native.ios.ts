@@ -1,0 +1,62 @@
+import { activitySchema, TIMER_ACTIVITY, type TimerCard } from '@baby-log/domain/surfaces';
+import * as Notifications from 'expo-notifications';
+import * as TaskManager from 'expo-task-manager';
+import { addPushToStartTokenListener, addUserInteractionListener, createLiveActivity } from 'expo-widgets';
+import { AppState, Platform } from 'react-native';
+import { z } from 'zod';
+import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
+import { warnUnlessOffline } from '../../api/errors.ts';
+import { storedSignal } from '../../account/storedSignal.ts';
+import { Activities } from './ios/activities.ts';
+import { drawPlainNotifications } from './ios/plainNotifications.ts';
+import { TimerActivity } from './ios/TimerActivity.tsx';
+import { drawWidgets } from './ios/widgets.ts';
+import type { NativeScreen, Triggers } from './nativeTypes.ts';
+
+const PUSH_TASK = 'surfaces-push';
+/** The server starts activities on broadcast channels, which came with iOS 18. */
+const HAS_CHANNELS = parseInt(String(Platform.Version), 10) >= 18;
+
+export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
+  const factory = createLiveActivity<TimerCard>(TIMER_ACTIVITY, TimerActivity);
+  const startToken = storedSignal('activity-start-token', z.string());
+  const activities = new Activities({
+    instances: () => factory.getInstances(),
+    start(card) {
+      const activity = factory.start(card);
+      activity.addPushTokenListener(reconcile);
+      return activity;
+    },
+    own: storedSignal('own-activities', z.array(activitySchema)),
+  });
+
+  startToken.subscribe(reconcile);
+  addPushToStartTokenListener(({ activityPushToStartToken }) => void startToken.save(activityPushToStartToken));
+  TaskManager.defineTask<Notifications.NotificationTaskPayload>(PUSH_TASK, async ({ data: push }) => {
+    if ('data' in push) await wake(push.data);
+    return Notifications.BackgroundNotificationTaskResult.NewData;
+  });
+  Notifications.registerTaskAsync(PUSH_TASK).catch(warnUnlessOffline);
+  addUserInteractionListener(() => void wake());
+  // A tap that launched the app came before there was a listener.
+  if (nativeSurfaces.taps().length > 0) setTimeout(() => void wake());
+
+  return {
+    async draw({ view, account, taps }, notifications) {
+      const now = Date.now();
+      const enabled = nativeSurfaces.activitiesEnabled();
+      const own = await activities.draw(view.timers, {
+        signedIn: account !== undefined,
+        canStart: enabled && ['active', 'inactive'].includes(AppState.currentState ?? ''),
+        live: account?.sync.status.live ?? false,
+        taps,
+        now,
+      });
+      const plain = view.timers.filter(({ id }) => !own.some(({ timerId }) => timerId === id));
+      await drawPlainNotifications(plain, notifications && !enabled);
+      drawWidgets(view, now);
+      const token = enabled && HAS_CHANNELS ? await startToken.load() : null;
+      return { platform: 'ios', startToken: token ?? undefined, activities: own };
+    },
+  };
+}

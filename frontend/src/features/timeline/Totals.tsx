@@ -1,0 +1,37 @@
+import type { DayTotals } from '@baby-log/domain/days';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { Text } from '../../ui/index.ts';
+import { TYPE_ICONS, TYPE_TONES } from '../../ui/format/icons.ts';
+import { useUnits } from '../../account/index.ts';
+import { space, useTheme } from '../../ui/theme/index.ts';
+import { totalLines } from './totalsText.ts';
+
+export function Totals({ totals }: { totals: DayTotals }): ReactElement {
+  const { t } = useTranslation('timeline');
+  const { tones } = useTheme();
+  const lines = totalLines(totals, useUnits());
+  return (
+    <View testID="day-totals" style={styles.totals}>
+      {lines.length === 0 && totals.entries === 0 && <Text variant="detail">{t('totals.nothing')}</Text>}
+      {lines.map(({ type, text }) => {
+        const Icon = TYPE_ICONS[type];
+        return (
+          <View key={type} style={styles.line}>
+            <Icon size={15} color={tones[TYPE_TONES[type]].fg} />
+            <Text variant="detail" color="text" style={styles.text}>
+              {text}
+            </Text>
+          </View>
+        );
+      })}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  totals: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, rowGap: space.xs },
+  line: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: 6 },
+  text: { flexShrink: 1 },
+});

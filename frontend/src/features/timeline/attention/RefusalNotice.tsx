@@ -1,0 +1,73 @@
+import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { Button, confirm, Text } from '../../../ui/index.ts';
+import { useChildNames } from '../../entry/useChildNames.ts';
+import { limitText } from '../../../lib/i18n/limitText.ts';
+import { useLog, type Refusal } from '../../../log/index.ts';
+import { space } from '../../../ui/theme/index.ts';
+import { onTap } from '../../timers/report.ts';
+
+const EXPLAINED = ['trial_ended', 'future_time', 'not_found', 'not_stored', 'too_large'] as const;
+
+/** Why the server would not take an entry, and what can be done about it. */
+export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal }): ReactElement {
+  const { t } = useTranslation(['timeline', 'common']);
+  const { commands } = useLog();
+  const navigation = useNavigation();
+  const name = useChildNames()(entry.childId);
+  const reason = EXPLAINED.find((code) => code === error.code) ?? 'other';
+
+  async function discard(): Promise<void> {
+    const question = { title: t('attention.discardTitle', { name }), message: t('attention.discardMessage') };
+    if (
+      await confirm({
+        ...question,
+        typed: t('attention.discardWord'),
+        confirmLabel: t('attention.discard'),
+        destructive: true,
+      })
+    )
+      await commands.discard(entry.id);
+  }
+
+  const look = { compact: true, variant: 'secondary', style: styles.button } as const;
+  return (
+    <View testID="refusal" style={styles.notice}>
+      <Text variant="detail" color="error">
+        {limitText(error) ?? t(`attention.reason.${reason}`, { message: error.message })}
+      </Text>
+      <View style={styles.buttons}>
+        {reason === 'trial_ended' ? (
+          <Button
+            {...look}
+            label={t('attention.unlock')}
+            onPress={() => navigation.navigate('Purchase')}
+            testID="refusal-unlock"
+          />
+        ) : (
+          <Button
+            {...look}
+            label={t('common:retry')}
+            onPress={() => onTap(() => commands.retry(entry.id))}
+            testID="refusal-retry"
+          />
+        )}
+        <Button
+          {...look}
+          variant="danger"
+          label={t('attention.discard')}
+          onPress={() => onTap(discard)}
+          testID="refusal-discard"
+        />
+      </View>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  notice: { width: '100%', gap: space.sm },
+  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+  button: { flexGrow: 1 },
+});

@@ -1,0 +1,137 @@
+import type { Day } from '@baby-log/domain/days';
+import type { Child } from '@baby-log/domain/wire';
+import { useNavigation } from '@react-navigation/native';
+import { FlashList, type ListRenderItemInfo, type ViewToken } from '@shopify/flash-list';
+import ArrowUp from 'lucide-react-native/icons/arrow-up';
+import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Button, EmptyState, Text } from '../../../ui/index.ts';
+import { formatDay } from '../../../ui/format/index.ts';
+import { useSyncStatus } from '../../../log/index.ts';
+import { makeStyles } from '../../../ui/theme/index.ts';
+import { DayHeading } from './DayHeading.tsx';
+import { EventRow } from './EventRow.tsx';
+import type { ListItem } from './window.ts';
+import { useDayWindow, type DayWindow } from './useDayWindow.ts';
+import { ROW_HEIGHT, useFirstRows } from './useFirstRows.ts';
+
+export interface DayListProps {
+  child: Child;
+  /** The day at the top when the list opens. */
+  startDay: Day;
+  today: Day;
+  onToday: () => void;
+}
+
+/** Shows only for the moment after a jump that its day takes to load. */
+const UNLOADED = { height: ROW_HEIGHT };
+
+function renderItem({ item, extraData: today }: ListRenderItemInfo<ListItem>): ReactElement {
+  if ('unloaded' in item) return <View style={UNLOADED} />;
+  return item.kind === 'day' ? <DayHeading totals={item.totals} today={today} /> : <EventRow item={item} />;
+}
+
+/** Further days are read this early, so that a fast flick does not reach the end and then draw many rows at once. */
+const SCREENS_AHEAD = 4;
+const AT_ONCE = { minimumViewTime: 0 };
+const keyOf = ({ key }: ListItem): string => key;
+const kindOf = ({ kind }: ListItem): string => kind;
+
+function NothingLogged({ child }: { child: Child }): ReactElement | null {
+  const { t } = useTranslation('timeline');
+  const navigation = useNavigation();
+  if (useSyncStatus().firstSync) return null;
+  return (
+    <EmptyState
+      testID="timeline-empty"
+      icon={CalendarDays}
+      title={t('empty.title')}
+      message={t('empty.message', { name: child.name })}
+    >
+      <Button
+        variant="secondary"
+        label={t('empty.action')}
+        onPress={() => navigation.navigate('Tabs', { screen: 'Home' })}
+        testID="timeline-start"
+      />
+    </EmptyState>
+  );
+}
+
+function Days({ child, startDay, today, onToday, window }: DayListProps & { window: DayWindow }): ReactElement {
+  const { t } = useTranslation('timeline');
+  const styles = useStyles();
+  const [top, setTop] = useState({ day: startDay, headingInView: true });
+  const { items, showOlder, showNewer, follow } = window;
+  // A list that opens in the past grows at its top too, which would push its first rows out.
+  const { rows, showAll } = useFirstRows(items, startDay === today);
+  const empty = !showOlder && !showNewer && items.every(({ kind }) => kind === 'day');
+
+  function onVisible({ viewableItems: [first] }: { viewableItems: ViewToken<ListItem>[] }): void {
+    if (first?.index == null) return;
+    follow(first.index);
+    const { day, kind } = first.item;
+    if (day !== top.day || (kind === 'day') !== top.headingInView) setTop({ day, headingInView: kind === 'day' });
+  }
+
+  return (
+    <View style={styles.frame}>
+      <FlashList
+        testID="timeline-list"
+        data={empty ? [] : rows}
+        extraData={today}
+        renderItem={renderItem}
+        keyExtractor={keyOf}
+        getItemType={kindOf}
+        onScroll={rows === items ? undefined : showAll}
+        onEndReached={rows === items ? showOlder : undefined}
+        onEndReachedThreshold={SCREENS_AHEAD}
+        onStartReached={showNewer}
+        onStartReachedThreshold={SCREENS_AHEAD}
+        onViewableItemsChanged={onVisible}
+        viewabilityConfig={AT_ONCE}
+        ListEmptyComponent={<NothingLogged child={child} />}
+        contentContainerStyle={styles.content}
+      />
+      {top.day < today && !top.headingInView && (
+        <View aria-hidden style={styles.day}>
+          <Text variant="cardTitle" testID="timeline-day">
+            {formatDay(top.day, today)}
+          </Text>
+        </View>
+      )}
+      {top.day < today - 1 && (
+        <Button
+          compact
+          icon={ArrowUp}
+          label={t('backToToday')}
+          onPress={onToday}
+          testID="timeline-today"
+          style={styles.today}
+        />
+      )}
+    </View>
+  );
+}
+
+export function DayList(props: DayListProps): ReactElement | null {
+  const window = useDayWindow(props.child.id, props.startDay, props.today);
+  return window ? <Days {...props} window={window} /> : null;
+}
+
+const useStyles = makeStyles(({ colors, space }) => ({
+  content: { paddingHorizontal: space.gutter, paddingBottom: space.section },
+  frame: { flex: 1 },
+  day: {
+    position: 'absolute',
+    top: 0,
+    left: 0,
+    right: 0,
+    paddingHorizontal: space.gutter,
+    paddingBottom: space.sm,
+    backgroundColor: colors.page,
+  },
+  today: { position: 'absolute', bottom: space.lg, alignSelf: 'center' },
+}));

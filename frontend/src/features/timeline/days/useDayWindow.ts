@@ -1,0 +1,37 @@
+import { deviceZone, type Day, type DayRange } from '@baby-log/domain/days';
+import { MINUTE } from '@baby-log/domain/time';
+import { useState } from 'react';
+import { toastError } from '../../../ui/index.ts';
+import { useLog, useLogQuery, useNow } from '../../../log/index.ts';
+import { readDays, type DaysQuery, type LoadedDays } from './readDays.ts';
+import { newerRange, olderRange, rangeAround, withLoaded, type ListItem } from './window.ts';
+
+export interface DayWindow {
+  items: ListItem[];
+  /** Call with the index of the row at the top of the screen. */
+  follow: (index: number) => void;
+  /** Each lengthens the list, and is missing once the list has reached that end of the log. */
+  showOlder?: () => void;
+  showNewer?: () => void;
+}
+
+/** A child's log from `startDay` back. Only the days around the reader are in memory and read again on a change. */
+export function useDayWindow(childId: string, startDay: Day, today: Day): DayWindow | undefined {
+  const { store, clock } = useLog();
+  const [range, setRange] = useState<DayRange>({ first: startDay - 1, last: startDay });
+  // Running timers add to the totals as the minutes pass.
+  const minute = Math.floor(useNow(MINUTE) / MINUTE);
+  const query = (): DaysQuery => ({ childId, range, zone: deviceZone, now: clock.now() });
+  const latest = useLogQuery((read) => readDays(read, query()), [childId, range, minute]);
+  const [{ loaded, items }, setList] = useState<{ loaded?: LoadedDays; items: ListItem[] }>({ items: [] });
+  if (latest && latest !== loaded) setList({ loaded: latest, items: withLoaded(items, latest) });
+  if (!loaded) return undefined;
+
+  const extend = (step: typeof olderRange) => () => void step(store.read, query(), items).then(setRange, toastError);
+  return {
+    items,
+    follow: (index) => setRange((current) => rangeAround(items, index, current)),
+    showOlder: loaded.hasOlder ? extend(olderRange) : undefined,
+    showNewer: (items[0]?.day ?? startDay) < today ? extend(newerRange) : undefined,
+  };
+}

@@ -1,0 +1,22 @@
+import type { LogEvent } from '@baby-log/domain/timers';
+import { useTranslation } from 'react-i18next';
+import { useChildNames } from '../../entry/useChildNames.ts';
+import { useLog } from '../../../log/index.ts';
+import { onTap } from '../../timers/report.ts';
+import { useOutcome } from '../../timers/useOutcome.ts';
+
+/** Lets a stopped sleep run on, or starts a new one if it ended too long ago. */
+export function useResume(): (sleep: LogEvent) => void {
+  const { t } = useTranslation('timeline');
+  const { commands } = useLog();
+  const follow = useOutcome();
+  const childNames = useChildNames();
+  return ({ id, childId }) =>
+    onTap(() =>
+      follow(commands.resumeSleep(id), {
+        sayBlocked: true,
+        say: ({ events }) =>
+          t(events[0]?.id === id ? 'resume.resumed' : 'resume.started', { name: childNames(childId) }),
+      }),
+    );
+}

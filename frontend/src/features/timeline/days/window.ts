@@ -1,0 +1,69 @@
+import { dayOf, dayStart, rangeBounds, type DayRange } from '@baby-log/domain/days';
+import type { LogReader } from '../../../log/store/reader.ts';
+import type { DaysQuery, Item, LoadedDays } from './readDays.ts';
+
+/** About how many events one step adds to the list, which always ends at whole days. */
+const STEP_EVENTS = 40;
+const STEP_DAYS = 3;
+/** The window moves when its edge is this many rows from the top of the screen, and then reaches further. */
+const NEAR_ROWS = 30;
+const REACH_ROWS = 60;
+
+/** Holds the place of a row that has left the window: removing it would shift and redraw every other row. */
+type Unloaded = Pick<Item, 'kind' | 'key' | 'day'> & { unloaded: true };
+
+/** Newest day first: its heading, then its events, newest first. */
+export type ListItem = Item | Unloaded;
+
+function unload(item: ListItem): Unloaded {
+  return 'unloaded' in item ? item : { kind: item.kind, key: item.key, day: item.day, unloaded: true };
+}
+
+/** The list with these days in it, and only the places of the others. */
+export function withLoaded(list: readonly ListItem[], { range, days }: LoadedDays): ListItem[] {
+  const loadedDays = Object.keys(days).map(Number);
+  return [
+    ...list.filter(({ day }) => day > range.last).map(unload),
+    ...loadedDays.sort((a, b) => b - a).flatMap((day) => Object.values(days[day]!)),
+    ...list.filter(({ day }) => day < range.first).map(unload),
+  ];
+}
+
+function daysAround(list: readonly ListItem[], index: number, rows: number): DayRange {
+  const dayAt = (at: number): number => list[Math.max(0, Math.min(at, list.length - 1))]!.day;
+  return { first: dayAt(index + rows), last: dayAt(index - rows) };
+}
+
+/** The window for a reader at row `index`: `range` itself for as long as that holds every row nearby. */
+export function rangeAround(list: readonly ListItem[], index: number, range: DayRange): DayRange {
+  const near = daysAround(list, index, NEAR_ROWS);
+  if (near.first >= range.first && near.last <= range.last) return range;
+  const { first, last } = daysAround(list, index, REACH_ROWS);
+  // At an end of the list, the window may already reach past it for days that are still being read.
+  return {
+    first: index + REACH_ROWS >= list.length ? Math.min(first, range.first) : first,
+    last: index < REACH_ROWS ? Math.max(last, range.last) : last,
+  };
+}
+
+/** The window that adds to the end of the list, over any gap in the log. */
+export async function olderRange(read: LogReader, query: DaysQuery, list: readonly ListItem[]): Promise<DayRange> {
+  const { childId, range, zone } = query;
+  const end = list.length > 0 ? daysAround(list, list.length - 1, REACH_ROWS) : range;
+  const { events } = await read.page({ childId, before: dayStart(end.first, zone), limit: STEP_EVENTS });
+  const oldest = events.at(-1);
+  return oldest ? { first: dayOf(oldest.start, zone), last: end.last } : range;
+}
+
+/** The window that adds to the top of a list that was opened in the past. */
+export async function newerRange(read: LogReader, query: DaysQuery, list: readonly ListItem[]): Promise<DayRange> {
+  const { childId, range, zone, now } = query;
+  const today = dayOf(now, zone);
+  const top = list.length > 0 ? daysAround(list, 0, REACH_ROWS) : range;
+  let { last } = top;
+  for (let found = 0; found < STEP_EVENTS && last < today; last += STEP_DAYS) {
+    const bounds = rangeBounds({ first: last + 1, last: last + STEP_DAYS }, zone);
+    found += (await read.between({ childId, ...bounds })).length;
+  }
+  return { first: top.first, last: Math.min(last, today) };
+}

@@ -1,0 +1,109 @@
+import { deviceZone, minuteOfDay, splitByDay, type Day, type DayRange } from '@baby-log/domain/days';
+import { DAY, MINUTE } from '@baby-log/domain/time';
+import type { LogEvent } from '@baby-log/domain/timers';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Card, Text } from '../../../ui/index.ts';
+import { formatHour, formatWeekday } from '../../../ui/format/index.ts';
+import { makeStyles } from '../../../ui/theme/index.ts';
+
+const HEIGHT = 240;
+const HOURS = [0, 6, 12, 18];
+/** Later kinds are drawn over earlier ones. */
+const KINDS = ['sleep', 'feeds', 'diapers'] as const;
+const KIND_OF: Partial<Record<LogEvent['type'], (typeof KINDS)[number]>> = {
+  sleep: 'sleep',
+  breastfeed: 'feeds',
+  bottle: 'feeds',
+  solids: 'feeds',
+  diaper: 'diapers',
+};
+
+interface Props {
+  events: readonly LogEvent[];
+  days: readonly Day[];
+  now: number;
+}
+
+interface Block {
+  id: string;
+  kind: (typeof KINDS)[number];
+  day: Day;
+  top: number;
+  height: number;
+}
+
+function blocksOf({ events, now }: Props, range: DayRange): Block[] {
+  return KINDS.flatMap((kind) =>
+    events
+      .filter(({ type }) => KIND_OF[type] === kind)
+      .flatMap(({ id, start, end }) =>
+        splitByDay(start, end ?? now, deviceZone, range).map((part) => {
+          const top = (minuteOfDay(part.start, deviceZone) * MINUTE * HEIGHT) / DAY;
+          return { id, kind, day: part.day, top, height: ((part.end - part.start) * HEIGHT) / DAY };
+        }),
+      ),
+  );
+}
+
+/** Each day as a column from midnight to midnight, so that the pattern of a week shows at a glance. */
+export function Rhythm(props: Props): ReactElement {
+  const { t } = useTranslation('timeline');
+  const styles = useStyles();
+  const { days } = props;
+  const blocks = blocksOf(props, { first: days[0]!, last: days.at(-1)! });
+  return (
+    <Card testID="week-rhythm">
+      <Text variant="cardTitle" role="heading">
+        {t('week.rhythm')}
+      </Text>
+      <View accessible role="img" aria-label={t('week.rhythmLabel')} style={styles.plot}>
+        <View style={styles.axis}>
+          {HOURS.map((hour) => (
+            <Text key={hour} variant="caption" maxFontSizeMultiplier={1.2} style={styles.hour}>
+              {formatHour(hour)}
+            </Text>
+          ))}
+        </View>
+        {days.map((day) => (
+          <View key={day} style={styles.column}>
+            <View style={styles.track}>
+              {blocks
+                .filter((block) => block.day === day)
+                .map(({ id, kind, top, height }) => (
+                  <View key={id} style={[styles.block, styles[kind], { top, height }]} />
+                ))}
+            </View>
+            <Text variant="caption" center numberOfLines={1} maxFontSizeMultiplier={1}>
+              {formatWeekday(day)}
+            </Text>
+          </View>
+        ))}
+      </View>
+      <View style={styles.legend}>
+        {KINDS.map((kind) => (
+          <View key={kind} style={styles.key}>
+            <View style={[styles[kind], kind !== 'diapers' && styles.swatch]} />
+            <Text variant="detail">{t(`week.${kind}`)}</Text>
+          </View>
+        ))}
+      </View>
+    </Card>
+  );
+}
+
+const useStyles = makeStyles(({ radius, space, tones }) => ({
+  plot: { flexDirection: 'row', gap: space.xs },
+  axis: { height: HEIGHT, marginEnd: space.xs },
+  hour: { flex: 1, textAlign: 'right' },
+  column: { flex: 1, gap: space.xs },
+  track: { height: HEIGHT, overflow: 'hidden', borderRadius: radius.bar, backgroundColor: tones.neutral.bg },
+  block: { position: 'absolute', alignSelf: 'center' },
+  sleep: { width: '100%', minHeight: 2, backgroundColor: `${tones.sleep.fg}80` },
+  feeds: { width: '100%', minHeight: 3, backgroundColor: tones.feed.fg },
+  diapers: { width: 6, minHeight: 6, borderRadius: radius.pill, backgroundColor: tones.diaper.fg },
+  legend: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: space.lg },
+  key: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  swatch: { width: 10, height: 10, borderRadius: 3 },
+}));

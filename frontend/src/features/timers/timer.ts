@@ -1,0 +1,27 @@
+import { isTimerType, type TimerType } from '@baby-log/domain/entries';
+import type { LogEvent } from '@baby-log/domain/timers';
+import { useCallback } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useChildNames } from '../entry/useChildNames.ts';
+import { typeLabel } from '../../ui/format/index.ts';
+
+/** A running event. Its type may also be one of a later version. */
+export type Timer = LogEvent<TimerType>;
+
+type Named = Pick<LogEvent, 'type' | 'childId'>;
+/** Names one event, or one of the same type for each twin: "Baby’s sleep". */
+export type NameOf = (...events: readonly Named[]) => string;
+
+export function useNameOf(): NameOf {
+  const { t } = useTranslation('home');
+  const childNames = useChildNames();
+  return useCallback(
+    (...events) => {
+      const { type } = events[0]!;
+      const child = childNames(...events.map(({ childId }) => childId));
+      if (isTimerType(type)) return t(`timer.name.${type}`, { child });
+      return t('timer.name.other', { child, type: typeLabel(type).toLocaleLowerCase() });
+    },
+    [t, childNames],
+  );
+}

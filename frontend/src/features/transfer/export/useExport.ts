@@ -1,0 +1,91 @@
+import { dayKey, dayOf, deviceZone, rangeBounds, type DayRange } from '@baby-log/domain/days';
+import { photoUrlsOf, writeBackup, writeCsv, type LogToExport } from '@baby-log/domain/transfer';
+import type { Child } from '@baby-log/domain/wire';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { errorMessage } from '../../../api/errors.ts';
+import { confirm } from '../../../ui/index.ts';
+import { formatTime } from '../../../ui/format/index.ts';
+import { useLog } from '../../../log/index.ts';
+import { useAuthorName, useHousehold, useMe, useUnits } from '../../../account/index.ts';
+import { count } from '../../stats/count.ts';
+import { saveFile, savePdf } from '../files';
+import { nextFrame } from '../nextFrame.ts';
+import { phoneTimeZone } from '../../../lib/phoneTimeZone.ts';
+import { fetchPhotos } from './fetchPhotos.ts';
+import { reportHtml } from './report.ts';
+
+export type ExportKind = 'csv' | 'pdf' | 'backup';
+
+export interface Exports {
+  busy: ExportKind | null;
+  error: string | null;
+  csv(): Promise<void>;
+  backup(): Promise<void>;
+  pdf(child: Child, range: DayRange): Promise<void>;
+}
+
+/** Every export is made from this phone's copy of the log, so only a backup's photos need the server. */
+export function useExport(): Exports {
+  const { t } = useTranslation('transfer');
+  const { store, clock } = useLog();
+  const { children } = useMe();
+  const householdName = useHousehold().name;
+  const units = useUnits();
+  const authorOf = useAuthorName();
+  const [busy, setBusy] = useState<ExportKind | null>(null);
+  const [error, setError] = useState<string | null>(null);
+
+  const today = (): string => dayKey(dayOf(clock.now(), deviceZone));
+  const wholeLog = async (): Promise<LogToExport> => ({
+    householdName,
+    children,
+    authorOf,
+    events: await store.read.between(),
+  });
+
+  /** `make` gives false if the person backs out. */
+  async function run(kind: ExportKind, make: () => Promise<false | void>): Promise<void> {
+    if (busy) return;
+    setBusy(kind);
+    setError(null);
+    try {
+      await nextFrame();
+      if ((await make()) !== false) count(`export.${kind}`);
+    } catch (cause) {
+      setError(errorMessage(cause));
+    }
+    setBusy(null);
+  }
+
+  async function backup(): Promise<false | void> {
+    const log = await wholeLog();
+    const urls = photoUrlsOf(log);
+    const { photos, offline } = await fetchPhotos(urls);
+    const lacking = urls.length - photos.size;
+    const question = {
+      title: t(offline ? 'export.offlineTitle' : 'export.missingTitle'),
+      message: t('export.withoutPhotos', { count: lacking }),
+      confirmLabel: t('export.saveAnyway'),
+    };
+    if (lacking > 0 && !(await confirm(question))) return false;
+    await saveFile(`baby-log-backup-${today()}.zip`, writeBackup(log, photos, clock.now()), 'application/zip');
+  }
+
+  async function pdf(child: Child, range: DayRange): Promise<void> {
+    const events = await store.read.between(rangeBounds(range, deviceZone));
+    const page = reportHtml({ child, range, events, units, zone: deviceZone, now: clock.now(), authorOf, formatTime });
+    await savePdf(`baby-log-${dayKey(range.first)}-to-${dayKey(range.last)}.pdf`, page);
+  }
+
+  return {
+    busy,
+    error,
+    csv: () =>
+      run('csv', async () =>
+        saveFile(`baby-log-${today()}.csv`, writeCsv(await wholeLog(), phoneTimeZone()), 'text/csv'),
+      ),
+    backup: () => run('backup', backup),
+    pdf: (child, range) => run('pdf', () => pdf(child, range)),
+  };
+}

@@ -1,0 +1,58 @@
+import { dayOf, deviceZone } from '@baby-log/domain/days';
+import type { LogEvent } from '@baby-log/domain/timers';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { FlatList, View } from 'react-native';
+import { Card, Text } from '../../ui/index.ts';
+import { describeEvent, formatFullDate } from '../../ui/format/index.ts';
+import { useUnits } from '../../account/index.ts';
+import { makeStyles } from '../../ui/theme/index.ts';
+import { GrowthSummary } from './GrowthSummary.tsx';
+
+function GrowthRow({ event }: { event: LogEvent<'growth'> }): ReactElement {
+  const styles = useStyles();
+  const navigation = useNavigation();
+  return (
+    <Card
+      testID="growth-record"
+      style={styles.row}
+      onPress={() => navigation.navigate('EntrySheet', { eventId: event.id })}
+    >
+      <Text variant="cardTitle">{formatFullDate(dayOf(event.start, deviceZone))}</Text>
+      <Text variant="detail">{describeEvent(event, useUnits(), event.start)}</Text>
+    </Card>
+  );
+}
+
+/** The chart, and under it every record. `events` are newest first. */
+export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactElement {
+  const { t } = useTranslation('growth');
+  const styles = useStyles();
+  return (
+    <FlatList
+      data={events}
+      keyExtractor={({ id }) => id}
+      renderItem={({ item }) => <GrowthRow event={item} />}
+      contentContainerStyle={styles.content}
+      initialNumToRender={5}
+      windowSize={5}
+      ListHeaderComponent={
+        <View style={styles.header}>
+          <GrowthSummary events={events} />
+          <Text variant="detail">{t('noAdvice')}</Text>
+          <Text variant="label" role="heading" style={styles.heading}>
+            {t('records')}
+          </Text>
+        </View>
+      }
+    />
+  );
+}
+
+const useStyles = makeStyles(({ space }) => ({
+  content: { paddingHorizontal: space.gutter, paddingTop: space.sm },
+  header: { gap: space.gap, paddingBottom: space.gap },
+  heading: { marginTop: space.gap },
+  row: { gap: 0, marginBottom: space.gap, paddingVertical: space.md },
+}));
