@@ -1,7 +1,7 @@
-import './src/lib/i18n/index.ts';
+import './src/locale/index.ts';
 import './src/start';
 // These two listen for the end of a session, on whichever screen it comes.
-import './src/account/account.ts';
+import './src/features/session/account.ts';
 import './src/features/stats/sharing.ts';
 import './src/features/surfaces/background';
 

@@ -11,7 +11,7 @@ import { Peer } from '../../../backend/src/realtime/peer.ts';
 import { exchangeRoster, takeFarewells } from '../../../backend/src/roster/exchange.ts';
 import type { Device } from '../../../backend/test/support/index.ts';
 import { inTurn } from '../../../frontend/src/lib/inTurn.ts';
-import { RosterKeeper, type HeldRosters } from '../../../frontend/src/account/rosterKeeper.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/api/rosterKeeper.ts';
 import { HttpRefusal, type SocketListener, type Transport } from '../../../frontend/src/log/sync/transport.ts';
 import type { VirtualTime } from './virtualTime.ts';
 

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { ROSTER_HEADER } from '@baby-log/domain/wire';
 import axios from 'axios';
 import { when, type Device } from '../../../backend/test/support/index.ts';
-import { RosterKeeper, type HeldRosters } from '../../../frontend/src/account/rosterKeeper.ts';
+import { RosterKeeper, type HeldRosters } from '../../../frontend/src/api/rosterKeeper.ts';
 import { systemClock, type DeviceClock } from '../../../frontend/src/log/store/clock.ts';
 import { LogStore } from '../../../frontend/src/log/store/logStore.ts';
 import { httpTransport } from '../../../frontend/src/log/sync/httpTransport.ts';

@@ -5,7 +5,7 @@ import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { errorMessage } from '../../src/api/errors.ts';
 import { Button, FormField, Screen } from '../../src/ui/index.ts';
-import { codeInLink, holdInvite } from '../../src/features/household/pendingInvite.ts';
+import { codeInLink, holdInvite } from '../../src/account/heldInvite.ts';
 import { invitePreview, isInvalidCode } from '../../src/features/household/requests.ts';
 import { type } from '../../src/ui/theme/index.ts';
 

@@ -8,7 +8,7 @@ import { View } from 'react-native';
 import { apiErrorOf, errorMessage } from '../../src/api/errors.ts';
 import { Banner, Button, confirm, EmptyState, Loading, Screen, toast } from '../../src/ui/index.ts';
 import { unsyncedWarning } from '../../src/features/household/departure.ts';
-import { dropInvite } from '../../src/features/household/pendingInvite.ts';
+import { dropInvite } from '../../src/account/heldInvite.ts';
 import { invitePreview, isInvalidCode, redeemInvite } from '../../src/features/household/requests.ts';
 import { useMe } from '../../src/account/index.ts';
 import { space } from '../../src/ui/theme/index.ts';

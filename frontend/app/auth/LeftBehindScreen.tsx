@@ -5,7 +5,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, confirm, Row, RowGroup, Screen, Text, toast, toastError } from '../../src/ui/index.ts';
 import { canShare, shareText } from '../../src/features/household/share.ts';
-import { leftBehind, type LeftBehind } from '../../src/account/leftBehind.ts';
+import { leftBehind, type LeftBehind } from '../../src/features/session/leftBehind.ts';
 
 const MAX_SHOWN = 50;
 

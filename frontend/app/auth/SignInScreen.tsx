@@ -3,12 +3,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServerConfig } from '../../src/api/useServerConfig.ts';
 import { Banner, Button, Screen, Text } from '../../src/ui/index.ts';
-import { pendingInvite } from '../../src/features/household/pendingInvite.ts';
-import { limitText } from '../../src/lib/i18n/limitText.ts';
+import { heldInvite } from '../../src/account/heldInvite.ts';
+import { limitText } from '../../src/locale/limitText.ts';
 import { storedMe } from '../../src/account/me.ts';
-import { DemoSignIn, GoogleSignIn, SignInError } from '../../src/account/SignInControls.tsx';
-import { sessionRefusal } from '../../src/account/tokens.ts';
-import { Welcome } from '../../src/account/Welcome.tsx';
+import { DemoSignIn, GoogleSignIn, SignInError } from '../../src/features/session/SignInControls.tsx';
+import { sessionRefusal } from '../../src/api/tokens.ts';
+import { Welcome } from '../../src/features/session/Welcome.tsx';
 import { useSignal } from '../../src/lib/signal.ts';
 
 function Controls(): ReactElement {
@@ -31,7 +31,7 @@ function Controls(): ReactElement {
 
 export function SignInScreen(): ReactElement {
   const { t } = useTranslation('account');
-  const invite = useSignal(pendingInvite);
+  const invite = useSignal(heldInvite);
   const expired = useSignal(storedMe) !== null;
   const why = [limitText(useSignal(sessionRefusal)), t('signIn.expiredHelp')].join(' ').trim();
   return (

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner, Button, Card, ErrorBanner, Screen, Text, TextField, toast } from '../../src/ui/index.ts';
 import { depart, heirNotice, lossWarning } from '../../src/features/household/departure.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
-import { deleteAccount } from '../../src/account/account.ts';
+import { deleteAccount } from '../../src/features/session/account.ts';
 import { useMe } from '../../src/account/index.ts';
 
 export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount'>): ReactElement {

@@ -10,7 +10,7 @@ import { usePlan } from '../../src/features/billing/usePlan.ts';
 import { usePlanWords } from '../../src/features/billing/usePlanWords.ts';
 import { Banner, Button, Card, IconBubble, Loading, Screen, Text } from '../../src/ui/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
-import { count } from '../../src/features/stats/count.ts';
+import { count } from '../../src/account/usage/count.ts';
 import { makeStyles, space, useTheme } from '../../src/ui/theme/index.ts';
 
 function Included(): ReactElement {

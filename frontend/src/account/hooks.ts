@@ -1,7 +1,7 @@
 import type { Child, Household, Me, Units } from '@baby-log/domain/wire';
 import { createContext, use, useCallback, useMemo } from 'react';
-import { authorName, type Authored } from '../features/household/authorName.ts';
-import { activeChildren, selectedChild } from '../features/household/children.ts';
+import { authorName, type Authored } from './authorName.ts';
+import { activeChildren, selectedChild } from './children.ts';
 import { updateSettings } from './me.ts';
 
 export const MeContext = createContext<Me | null>(null);

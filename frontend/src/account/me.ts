@@ -5,9 +5,9 @@ import { NotReached, warnUnlessOffline } from '../api/errors.ts';
 import { queryClient } from '../api/queryClient.ts';
 import { inTurn } from '../lib/inTurn.ts';
 import { closeLog, eraseDoomedLogs } from '../log/files.ts';
-import { giveUpLog, setLogAside, takeLogBack } from './belonging.ts';
+import { giveUpLog, setLogAside, takeLogBack } from '../features/session/belonging.ts';
 import { runCleanUp } from './cleanUp.ts';
-import { storedSignal } from './storedSignal.ts';
+import { storedSignal } from '../lib/storedSignal.ts';
 import { unsentSettings, uploadSettings } from './unsentSettings.ts';
 
 /** The last answer to `GET /me`, with the settings changed since. The app opens from it, offline too. */

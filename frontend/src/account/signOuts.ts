@@ -2,8 +2,8 @@ import { z } from 'zod';
 import { publicApi } from '../api/client.ts';
 import { statusOf } from '../api/errors.ts';
 import { inTurn } from '../lib/inTurn.ts';
-import { secureStorage } from './secureStorage';
-import { storedSignal } from './storedSignal.ts';
+import { secureStorage } from '../lib/secureStorage';
+import { storedSignal } from '../lib/storedSignal.ts';
 
 /**
  * The session tokens of sign-outs that the server has yet to hear of, and until then sends pushes for.

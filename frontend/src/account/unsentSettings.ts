@@ -1,6 +1,6 @@
 import { settingsPatchSchema, settingsSchema } from '@baby-log/domain/wire';
 import { ask } from '../api/client.ts';
-import { storedSignal } from './storedSignal.ts';
+import { storedSignal } from '../lib/storedSignal.ts';
 
 /** Only the changed fields, so that a late upload cannot undo what another phone set meanwhile. */
 export const unsentSettings = storedSignal('unsent-settings', settingsPatchSchema);

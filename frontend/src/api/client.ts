@@ -9,9 +9,9 @@ import {
 } from '@baby-log/domain/wire';
 import { isAxiosError, type AxiosRequestConfig, type InternalAxiosRequestConfig } from 'axios';
 import type { z } from 'zod';
-import { heldRostersSchema, RosterKeeper } from '../account/rosterKeeper.ts';
-import { storedSignal } from '../account/storedSignal.ts';
-import { refreshSession, sessionToken } from '../account/tokens.ts';
+import { heldRostersSchema, RosterKeeper } from './rosterKeeper.ts';
+import { storedSignal } from '../lib/storedSignal.ts';
+import { refreshSession, sessionToken } from './tokens.ts';
 import { checked } from './checked.ts';
 import { apiErrorOf } from './errors.ts';
 import { createHttp, publicApi } from './http.ts';

@@ -1,7 +1,7 @@
 import { apiErrorSchema, type ApiError } from '@baby-log/domain/wire';
 import { AxiosError, isAxiosError } from 'axios';
-import { i18n } from '../lib/i18n/index.ts';
-import { limitText } from '../lib/i18n/limitText.ts';
+import { i18n } from '../locale/index.ts';
+import { limitText } from '../locale/limitText.ts';
 
 /** Something answered, such as the sign-in page of a Wi-Fi network, but not as the server does. */
 export class NotReached extends AxiosError {

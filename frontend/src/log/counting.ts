@@ -1,5 +1,5 @@
 import { timeBucket } from '@baby-log/domain/stats';
-import { count } from '../features/stats/count.ts';
+import { count } from '../account/usage/count.ts';
 import type { LogStore } from './store/logStore.ts';
 import type { SyncLoop } from './sync/syncLoop.ts';
 

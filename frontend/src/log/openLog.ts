@@ -4,7 +4,7 @@ import { api, rosters, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import type { Commands } from './commands/index.ts';
 import { cachedMe, partFrom, refreshMe } from '../account/me.ts';
-import { refreshSession, sessionToken } from '../account/tokens.ts';
+import { refreshSession, sessionToken } from '../api/tokens.ts';
 import { systemClock, type Clock } from './store/clock.ts';
 import type { Sql } from './store/database.ts';
 import type { Owner } from './store/edits.ts';

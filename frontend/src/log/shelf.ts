@@ -1,8 +1,8 @@
 import { meSchema, type Me } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import { inTurn } from '../lib/inTurn.ts';
-import { heldRostersSchema } from '../account/rosterKeeper.ts';
-import { storedSignal } from '../account/storedSignal.ts';
+import { heldRostersSchema } from '../api/rosterKeeper.ts';
+import { storedSignal } from '../lib/storedSignal.ts';
 import type { Owner } from './store/edits.ts';
 
 const keptLogSchema = z.object({ file: z.string(), me: meSchema, roster: heldRostersSchema.shape.current });

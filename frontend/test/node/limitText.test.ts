@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { limitError, LIMITS } from '@baby-log/domain/limits';
-import { limitText } from '../../src/lib/i18n/limitText.ts';
+import { limitText } from '../../src/locale/limitText.ts';
 
 test('every limit has a sentence, with the figure that the server gave', () => {
   for (const name of Object.keys(LIMITS)) assert.match(limitText(limitError(name)), /^[^{}]{20,}\.$/, name);

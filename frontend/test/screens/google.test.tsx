@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { openAuthSessionAsync } from 'expo-web-browser';
 import { Platform } from 'react-native';
 import { serverUrl } from '../../src/api/serverUrl';
-import { askGoogle } from '../../src/account/google.ts';
+import { askGoogle } from '../../src/features/session/google.ts';
 
 jest.mock('expo-web-browser', () => ({ openAuthSessionAsync: jest.fn() }));
 jest.mock('expo-constants', () => ({

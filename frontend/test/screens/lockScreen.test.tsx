@@ -6,7 +6,7 @@ import { AppRegistry, AppState, Linking, Platform } from 'react-native';
 import { api } from '../../src/api/client.ts';
 import { openQuestion } from '../../src/ui/confirm.ts';
 import { storedMe } from '../../src/account/me.ts';
-import { tokens } from '../../src/account/tokens.ts';
+import { tokens } from '../../src/api/tokens.ts';
 import { readPermission } from '../../src/features/surfaces/permission';
 import { permissionStepSeen } from '../../src/features/surfaces/usePermissionStepDue.ts';
 import { system } from '../support/phoneSystem.ts';

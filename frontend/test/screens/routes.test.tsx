@@ -1,7 +1,7 @@
 import { ENTRY_TYPES, type EntryDraft } from '@baby-log/domain/entries';
 import { HOUR, toIso } from '@baby-log/domain/time';
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { holdInvite } from '../../src/features/household/pendingInvite.ts';
+import { holdInvite } from '../../src/account/heldInvite.ts';
 import { navigationRef } from '../../src/ui/navigation/routes.ts';
 import { answers, baby, launchApp, mum, navigate, renderApp, tap } from '../support/renderApp.tsx';
 

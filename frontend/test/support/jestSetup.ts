@@ -38,7 +38,7 @@ jest.mock('expo-network', () => ({
   useNetworkState: () => ({ isConnected: true }),
   addNetworkStateListener: () => ({ remove() {} }),
 }));
-jest.mock('../../src/account/secureStorage', () => ({
+jest.mock('../../src/lib/secureStorage', () => ({
   secureStorage: require('@react-native-async-storage/async-storage'),
 }));
 jest.mock('../../src/log/connect.ts', () => ({
@@ -65,5 +65,5 @@ Object.assign(globalThis, {
   },
 });
 
-require('../../src/lib/i18n/index.ts');
+require('../../src/locale/index.ts');
 require('@testing-library/react-native').configure({ asyncUtilTimeout: 10_000 });

@@ -8,11 +8,11 @@ import { act, cleanup, render, screen, userEvent, waitFor } from '@testing-libra
 import { App } from '../../app/App.tsx';
 import { queryClient } from '../../src/api/queryClient.ts';
 import { shownToasts } from '../../src/ui/toast.ts';
-import { dropInvite } from '../../src/features/household/pendingInvite.ts';
+import { dropInvite } from '../../src/account/heldInvite.ts';
 import { closeLog, openLog } from '../../src/log/index.ts';
 import { navigationRef, type Routes } from '../../src/ui/navigation/routes.ts';
 import { storedMe } from '../../src/account/me.ts';
-import { tokens } from '../../src/account/tokens.ts';
+import { tokens } from '../../src/api/tokens.ts';
 import { answers } from './answers.ts';
 
 export { answers };

@@ -1,8 +1,8 @@
 import type { StatsPlatform, StatsReport } from '@baby-log/domain/stats';
 import { createConsent, type RemoteSetting } from '../../src/features/stats/consent.ts';
-import { createCounting } from '../../src/features/stats/counting.ts';
+import { createCounting } from '../../src/account/usage/counting.ts';
 import { createReporting } from '../../src/features/stats/reporting.ts';
-import { createStatsStore, type TextStorage } from '../../src/features/stats/statsStore.ts';
+import { createStatsStore, type TextStorage } from '../../src/account/usage/statsStore.ts';
 
 export function memoryStorage(): TextStorage {
   const items = new Map<string, string>();

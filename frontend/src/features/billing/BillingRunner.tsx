@@ -4,7 +4,7 @@ import { nativeStore } from '../../../modules/store-billing/index.ts';
 import { useServerConfig } from '../../api/useServerConfig.ts';
 import { useLog, useSyncStatus } from '../../log/index.ts';
 import { useHousehold } from '../../account/index.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 import { Job } from '../../log/sync/job.ts';
 import { awaitingServer, useBilling } from './useBilling.ts';
 

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useCallback } from 'react';
 import { useLog } from '../../log/index.ts';
 import { useHousehold } from '../../account/index.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 
 /** Ask before adding an entry or starting a timer. After the trial it opens Purchase and gives false. */
 export function useLoggingGate(): () => boolean {

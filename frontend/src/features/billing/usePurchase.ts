@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useSignal } from '../../lib/signal.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 import type { BillingGateway, PurchaseResult } from './gateway.ts';
 import { awaitingServer } from './useBilling.ts';
 

@@ -3,10 +3,10 @@ import type { Side } from '@baby-log/domain/entries';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Outcome } from '../../log/commands/index.ts';
-import { useChildNames } from '../entry/useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { useLog } from '../../log/index.ts';
-import { onTap } from '../timers/report.ts';
-import { useOutcome } from '../timers/useOutcome.ts';
+import { onTap } from '../outcome/onTap.ts';
+import { useOutcome } from '../outcome/useOutcome.ts';
 
 export interface FeedActions {
   /** Switch, or Resume. */

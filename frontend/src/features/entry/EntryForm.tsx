@@ -17,7 +17,7 @@ import { isTouched, type FormSubject } from './form/values.ts';
 import { Preview } from './Preview.tsx';
 import { Sheet } from './sheet/Sheet.tsx';
 import { SheetHeader } from './sheet/SheetHeader.tsx';
-import { useChildNames } from './useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { useDelete } from './useDelete.ts';
 import { useFormState } from './useFormState.ts';
 import { useSave } from './useSave.ts';

@@ -2,9 +2,9 @@ import { useTranslation } from 'react-i18next';
 import { choose } from '../../ui/index.ts';
 import { useLog, type Conflict } from '../../log/index.ts';
 import { useUnits } from '../../account/index.ts';
-import { disputesOf } from '../timeline/attention/disputes.ts';
-import { questionText, versionText } from '../timeline/attention/versionText.ts';
-import { useChildNames } from './useChildNames.ts';
+import { disputesOf } from './versions/disputes.ts';
+import { questionText, versionText } from './versions/versionText.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 
 /** Asks which version to keep of what someone else changed too. What is left undecided stays in Needs attention. */
 export function useConflictQuestions(): (conflicts: readonly Conflict[]) => Promise<void> {

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 import type { Done } from '../../log/commands/index.ts';
 import { eventLabel } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
-import { onTap } from '../timers/report.ts';
-import { useOutcome } from '../timers/useOutcome.ts';
-import { useChildNames } from './useChildNames.ts';
+import { onTap } from '../outcome/onTap.ts';
+import { useOutcome } from '../outcome/useOutcome.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 
 /** Deletes an event at once, and offers Undo. */
 export function useDelete(): (eventId: string) => void {

@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { eventLabel, formatMoment } from '../../ui/format/index.ts';
 import { EntryError, useLog } from '../../log/index.ts';
-import { useOutcome } from '../timers/useOutcome.ts';
+import { useOutcome } from '../outcome/useOutcome.ts';
 import type { EntryFormState } from './fields/useField.ts';
 import { saveForm } from './form/changes.ts';
 import { valuesOf, type Entered } from './form/values.ts';
-import { useChildNames } from './useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { useConflictQuestions } from './useConflictQuestions.ts';
 import type { EntryControl } from './useFormState.ts';
 

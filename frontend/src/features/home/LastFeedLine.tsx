@@ -8,7 +8,7 @@ import { Button, Text } from '../../ui/index.ts';
 import { joinParts, onSide, sideLetter } from '../../ui/format/index.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import { useChildNames } from '../entry/useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { ago } from './words.ts';
 
 interface LastFeedLineProps {

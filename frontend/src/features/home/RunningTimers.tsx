@@ -10,7 +10,7 @@ import { RowBoundary } from '../timeline/RowBoundary.tsx';
 import { LongRunning } from '../timers/LongRunning.tsx';
 import { Meanwhile } from '../timers/Meanwhile.tsx';
 import { PlainTimer } from '../timers/PlainTimer.tsx';
-import type { Timer } from '../timers/timer.ts';
+import type { Timer } from '../outcome/timer.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
 
 interface RunningTimersProps<Timers = Timer[]> {

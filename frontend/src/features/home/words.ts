@@ -2,7 +2,7 @@ import { dayFromKey, dayOf, deviceZone } from '@baby-log/domain/days';
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import dayjs from 'dayjs';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../../locale/index.ts';
 
 const DAYS_FROM_MS = 2 * DAY;
 

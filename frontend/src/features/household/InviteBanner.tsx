@@ -5,8 +5,8 @@ import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { Banner } from '../../ui/index.ts';
 import { useMe } from '../../account/index.ts';
-import { storedSignal } from '../../account/storedSignal.ts';
-import { useStored } from '../../account/useStored.ts';
+import { storedSignal } from '../../lib/storedSignal.ts';
+import { useStored } from '../../lib/useStored.ts';
 
 const dismissed = storedSignal('invite-banner-dismissed', z.boolean());
 

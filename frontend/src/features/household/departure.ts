@@ -1,10 +1,10 @@
 import type { Me, Member } from '@baby-log/domain/wire';
 import { apiErrorOf } from '../../api/errors.ts';
 import { confirm, type Confirmation } from '../../ui/index.ts';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../../locale/index.ts';
 import { openLog } from '../../log/index.ts';
 import { keptFor, readShelf } from '../../log/shelf.ts';
-import { signOut } from '../../account/account.ts';
+import { signOut } from '../session/account.ts';
 import { leaveHousehold, removeMember } from './requests.ts';
 
 const t = i18n.getFixedT(null, 'account');

@@ -13,7 +13,7 @@ import { api, ask } from '../../api/client.ts';
 import { apiErrorOf, statusOf, warnUnlessOffline } from '../../api/errors.ts';
 import { phoneTimeZone } from '../../lib/phoneTimeZone.ts';
 import { partFrom, refreshMe } from '../../account/me.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 
 export async function createHousehold(name: string): Promise<void> {
   await ask(householdSchema, { method: 'post', url: '/households', data: { name, timeZone: phoneTimeZone() } }).catch(

@@ -4,7 +4,7 @@ import { randomUUID } from 'expo-crypto';
 import { useState } from 'react';
 import { useForm, type Control } from 'react-hook-form';
 import { useUploads, type Uploads } from '../photos/useUploads.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 import { editChild } from './editChild.ts';
 import { saveChildren } from './requests.ts';
 

@@ -2,7 +2,7 @@ import { nameKey } from '@baby-log/domain/transfer';
 import type { Me } from '@baby-log/domain/wire';
 import { confirm } from '../../ui/index.ts';
 import { createHousehold, saveChildren } from '../household/requests.ts';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../../locale/index.ts';
 import { eraseDoomedLogs, withLogFile } from '../../log/files.ts';
 import { openLog } from '../../log/openLog.ts';
 import { doom, keptFor, shelf, type KeptLog } from '../../log/shelf.ts';

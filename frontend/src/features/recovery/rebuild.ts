@@ -1,6 +1,6 @@
 import { warnUnlessOffline } from '../../api/errors.ts';
 import { queryClient } from '../../api/queryClient.ts';
-import { dropInvite } from '../household/pendingInvite.ts';
+import { dropInvite } from '../../account/heldInvite.ts';
 import { closeLog, openLog } from '../../log/index.ts';
 import { refreshMe } from '../../account/me.ts';
 

@@ -6,7 +6,7 @@ import { Platform, View } from 'react-native';
 import { Card, ChipGroup, Text } from '../../ui/index.ts';
 import { formatDay } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import { today } from './count.ts';
+import { today } from '../../account/usage/count.ts';
 
 const VIEWS = ['words', 'json'] as const;
 

@@ -3,10 +3,10 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServerConfig } from '../../api/useServerConfig.ts';
 import { Button, Card, Section, Text, toast } from '../../ui/index.ts';
-import { today } from './count.ts';
+import { today } from '../../account/usage/count.ts';
 import { ReportCard } from './ReportCard.tsx';
 import { reporting } from './sharing.ts';
-import type { StatsState } from './statsStore.ts';
+import type { StatsState } from '../../account/usage/statsStore.ts';
 
 function SendToday(): ReactElement {
   const { t } = useTranslation('stats');

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { errorMessage, isOffline } from '../../api/errors.ts';
 import { SwitchRow, toast } from '../../ui/index.ts';
 import { useMe } from '../../account/index.ts';
-import { quietly } from './counting.ts';
+import { quietly } from '../../account/usage/counting.ts';
 import { consent } from './sharing.ts';
 import { useStatsEnabled } from './useStats.ts';
 

@@ -1,6 +1,6 @@
 import { EMPTY_TALLY } from '@baby-log/domain/stats';
 import { inTurn } from '../../lib/inTurn.ts';
-import { FRESH_STATE, type StatsState, type StatsStore } from './statsStore.ts';
+import { FRESH_STATE, type StatsState, type StatsStore } from '../../account/usage/statsStore.ts';
 
 /** `statsEnabled` in the signed-in user's settings on the server. */
 export interface RemoteSetting {

@@ -9,7 +9,7 @@ import {
   type StatsReport,
 } from '@baby-log/domain/stats';
 import { SECOND } from '@baby-log/domain/time';
-import type { StatsState, StatsStore } from './statsStore.ts';
+import type { StatsState, StatsStore } from '../../account/usage/statsStore.ts';
 
 /** Most visits to the app last under a minute, and a longer wait would rarely come to an end. */
 export const SEND_DELAY_MS = { min: 5 * SECOND, max: 60 * SECOND };

@@ -1,8 +1,8 @@
 import type { SyncLoop } from '../../log/sync/syncLoop.ts';
 import type { Consent } from './consent.ts';
-import { quietly } from './counting.ts';
+import { quietly } from '../../account/usage/counting.ts';
 import { atRandomMoments, type Reporting } from './reporting.ts';
-import type { StatsStore } from './statsStore.ts';
+import type { StatsStore } from '../../account/usage/statsStore.ts';
 
 export interface RunParts {
   userId: string;

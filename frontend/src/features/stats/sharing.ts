@@ -4,10 +4,10 @@ import Constants from 'expo-constants';
 import { Platform } from 'react-native';
 import { ask, serverUrl } from '../../api/client.ts';
 import { cachedMe, onSignOut } from '../../account/index.ts';
-import { tokens } from '../../account/tokens.ts';
+import { tokens } from '../../api/tokens.ts';
 import { createConsent } from './consent.ts';
-import { statsStore, today } from './count.ts';
-import { quietly } from './counting.ts';
+import { statsStore, today } from '../../account/usage/count.ts';
+import { quietly } from '../../account/usage/counting.ts';
 import { postReport } from './postReport.ts';
 import { createReporting } from './reporting.ts';
 

@@ -1,6 +1,6 @@
 import { timeBucket } from '@baby-log/domain/stats';
 import { AppState } from 'react-native';
-import { count, statsStore } from './count.ts';
+import { count, statsStore } from '../../account/usage/count.ts';
 
 /** A process that a push started is opened some time later, which says nothing about speed. */
 let measurable = AppState.currentState === 'active';

@@ -1,7 +1,7 @@
 import { useMe } from '../../account/index.ts';
 import { useSignal } from '../../lib/signal.ts';
-import { statsStore } from './count.ts';
-import type { StatsState } from './statsStore.ts';
+import { statsStore } from '../../account/usage/count.ts';
+import type { StatsState } from '../../account/usage/statsStore.ts';
 
 /** What the phone holds; undefined until that has been read. */
 export function useStatsState(): StatsState | undefined {

@@ -1,6 +1,6 @@
 import { useEffect, useSyncExternalStore } from 'react';
 import { createSignal, useSignal } from '../../lib/signal.ts';
-import { statsStore } from './count.ts';
+import { statsStore } from '../../account/usage/count.ts';
 
 /** Without its storage the phone sends nothing, and the notice must not stand between anyone and the log. */
 const storageFailed = createSignal(false);

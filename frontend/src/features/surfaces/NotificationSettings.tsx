@@ -7,7 +7,7 @@ import { useSignal } from '../../lib/signal.ts';
 import { LockScreenTestRow } from './LockScreenTestRow.tsx';
 import { changePermission, permission } from './permission';
 import { othersTimersHidden, reachedByPush } from './preferences.ts';
-import { useStored } from '../../account/useStored.ts';
+import { useStored } from '../../lib/useStored.ts';
 
 const STATUS = { granted: 'on', askable: 'off', blocked: 'off', unavailable: 'phoneOnly' } as const;
 

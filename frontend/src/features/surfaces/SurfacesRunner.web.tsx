@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { useLogQuery, useNow } from '../../log/index.ts';
 import { useMe } from '../../account/index.ts';
 import { displayOf, othersTimersHidden } from './preferences.ts';
-import { useStored } from '../../account/useStored.ts';
+import { useStored } from '../../lib/useStored.ts';
 
 function TabTitle({ cards }: { cards: TimerCard[] }): null {
   const { t } = useTranslation();

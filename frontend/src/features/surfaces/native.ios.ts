@@ -6,7 +6,7 @@ import { AppState, Platform } from 'react-native';
 import { z } from 'zod';
 import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
 import { warnUnlessOffline } from '../../api/errors.ts';
-import { storedSignal } from '../../account/storedSignal.ts';
+import { storedSignal } from '../../lib/storedSignal.ts';
 import { Activities } from './ios/activities.ts';
 import { drawPlainNotifications } from './ios/plainNotifications.ts';
 import { TimerActivity } from './ios/TimerActivity.tsx';

@@ -2,7 +2,7 @@ import * as Notifications from 'expo-notifications';
 import { Linking } from 'react-native';
 import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
 import { createSignal } from '../../lib/signal.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 
 /** `blocked`: the system will not ask again. `unavailable`: a browser. */
 export type Permission = 'granted' | 'askable' | 'blocked' | 'unavailable';

@@ -1,9 +1,9 @@
 import { statePushSchema, type Display } from '@baby-log/domain/surfaces';
 import { z } from 'zod';
 import { uses24HourClock } from '../../ui/format/time.ts';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../../locale/index.ts';
 import { phoneTimeZone } from '../../lib/phoneTimeZone.ts';
-import { storedSignal } from '../../account/storedSignal.ts';
+import { storedSignal } from '../../lib/storedSignal.ts';
 import { cardWords } from './wording.ts';
 
 /** This phone's own choice, not the account's: a second phone may be on duty. */

@@ -1,9 +1,9 @@
 import { useEffect } from 'react';
 import { z } from 'zod';
-import { storedSignal } from '../../account/storedSignal.ts';
+import { storedSignal } from '../../lib/storedSignal.ts';
 import { useSignal } from '../../lib/signal.ts';
 import { permission, readPermission } from './permission';
-import { useStored } from '../../account/useStored.ts';
+import { useStored } from '../../lib/useStored.ts';
 
 export const permissionStepSeen = storedSignal('permission-step-seen', z.boolean());
 

@@ -1,5 +1,5 @@
 import { WORD_KEYS, type Notice, type Words } from '@baby-log/domain/surfaces';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../../locale/index.ts';
 
 export const t = i18n.getFixedT(null, 'surfaces');
 

@@ -1,7 +1,7 @@
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
-import { limitText } from '../../lib/i18n/limitText.ts';
+import { limitText } from '../../locale/limitText.ts';
 import type { Trouble } from '../../log/sync/status.ts';
 
 export function troubleText({ kind, error }: Trouble): string {

@@ -10,7 +10,7 @@ import { formatTime } from '../../ui/format/index.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { space } from '../../ui/theme/index.ts';
 import { Mend } from './Mend.tsx';
-import type { Timer } from './timer.ts';
+import type { Timer } from '../outcome/timer.ts';
 import type { TimerActions } from './useTimerActions.ts';
 
 export interface TimerProps<T extends Timer = Timer> {

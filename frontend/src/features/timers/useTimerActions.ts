@@ -7,9 +7,9 @@ import { choose, toast } from '../../ui/index.ts';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { navigationRef } from '../../ui/navigation/routes.ts';
-import { onTap } from './report.ts';
-import { useNameOf, type NameOf, type Timer } from './timer.ts';
-import { useOutcome } from './useOutcome.ts';
+import { onTap } from '../outcome/onTap.ts';
+import { useNameOf, type NameOf, type Timer } from '../outcome/timer.ts';
+import { useOutcome } from '../outcome/useOutcome.ts';
 
 const EARLIER_STEP_MS = 5 * MINUTE;
 

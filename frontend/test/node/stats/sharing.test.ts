@@ -5,7 +5,7 @@ import { dayFromKey } from '@baby-log/domain/days';
 import { EMPTY_TALLY, type StatsReport } from '@baby-log/domain/stats';
 import { SEND_DELAY_MS } from '../../../src/features/stats/reporting.ts';
 import { runStats } from '../../../src/features/stats/runStats.ts';
-import { FRESH_STATE, STATS_KEY } from '../../../src/features/stats/statsStore.ts';
+import { FRESH_STATE, STATS_KEY } from '../../../src/account/usage/statsStore.ts';
 import { Emitter } from '../../../src/lib/emitter.ts';
 import type { SyncNotice, SyncStatus } from '../../../src/log/sync/syncLoop.ts';
 import { memoryStorage, statsPhone } from '../../support/statsPhone.ts';

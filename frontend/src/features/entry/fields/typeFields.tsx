@@ -1,7 +1,7 @@
 import type { EntryType } from '@baby-log/domain/entries';
 import type { ComponentType, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FeedEditor } from '../../breastfeeding/FeedEditor.tsx';
+import { FeedEditor } from '../feed/FeedEditor.tsx';
 import { Banner } from '../../../ui/index.ts';
 import { describeEvent } from '../../../ui/format/index.ts';
 import { PhotoField } from '../../photos/PhotoField.tsx';

@@ -6,7 +6,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Text, Touchable } from '../../../ui/index.ts';
-import { useChildNames } from '../../entry/useChildNames.ts';
+import { useChildNames } from '../../../account/useChildNames.ts';
 import { formatDay, joinParts } from '../../../ui/format/index.ts';
 import { useNow } from '../../../log/index.ts';
 import { EventSummary } from '../EventSummary.tsx';

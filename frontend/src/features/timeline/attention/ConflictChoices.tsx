@@ -3,15 +3,15 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Text, toast, Touchable } from '../../../ui/index.ts';
-import { useChildNames } from '../../entry/useChildNames.ts';
+import { useChildNames } from '../../../account/useChildNames.ts';
 import { EntryError, useLog, useNow, type Conflict } from '../../../log/index.ts';
 import { Photo } from '../../photos/Photo.tsx';
 import { useUnits } from '../../../account/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
-import { onTap } from '../../timers/report.ts';
-import { useOutcome } from '../../timers/useOutcome.ts';
-import { disputesOf, type Dispute, type Version } from './disputes.ts';
-import { questionText, versionText } from './versionText.ts';
+import { onTap } from '../../outcome/onTap.ts';
+import { useOutcome } from '../../outcome/useOutcome.ts';
+import { disputesOf, type Dispute, type Version } from '../../entry/versions/disputes.ts';
+import { questionText, versionText } from '../../entry/versions/versionText.ts';
 
 function Choice({ dispute, version }: { dispute: Dispute; version: Version }): ReactElement {
   const { t } = useTranslation('timeline');

@@ -3,11 +3,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button, confirm, Text } from '../../../ui/index.ts';
-import { useChildNames } from '../../entry/useChildNames.ts';
-import { limitText } from '../../../lib/i18n/limitText.ts';
+import { useChildNames } from '../../../account/useChildNames.ts';
+import { limitText } from '../../../locale/limitText.ts';
 import { useLog, type Refusal } from '../../../log/index.ts';
 import { space } from '../../../ui/theme/index.ts';
-import { onTap } from '../../timers/report.ts';
+import { onTap } from '../../outcome/onTap.ts';
 
 const EXPLAINED = ['trial_ended', 'future_time', 'not_found', 'not_stored', 'too_large'] as const;
 

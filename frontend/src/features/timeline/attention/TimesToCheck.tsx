@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, Pair, Section, Text } from '../../../ui/index.ts';
 import { formatMoment } from '../../../ui/format/index.ts';
 import { useLog, useNow } from '../../../log/index.ts';
-import { onTap } from '../../timers/report.ts';
+import { onTap } from '../../outcome/onTap.ts';
 import { AttentionCard } from './AttentionCard.tsx';
 import type { Unsettled } from './readAttention.ts';
 

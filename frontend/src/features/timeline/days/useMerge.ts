@@ -1,12 +1,12 @@
 import { amountChoices, type AmountChoice, type LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
 import { choose } from '../../../ui/index.ts';
-import { useChildNames } from '../../entry/useChildNames.ts';
+import { useChildNames } from '../../../account/useChildNames.ts';
 import { describeEvent, joinParts, pumpAmounts } from '../../../ui/format/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { useAuthorName, useUnits } from '../../../account/index.ts';
-import { onTap } from '../../timers/report.ts';
-import { useOutcome } from '../../timers/useOutcome.ts';
+import { onTap } from '../../outcome/onTap.ts';
+import { useOutcome } from '../../outcome/useOutcome.ts';
 import { whenText } from '../whenText.ts';
 
 const AMOUNTS: AmountChoice[] = ['sum', 'first', 'second'];

@@ -1,9 +1,9 @@
 import type { LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
-import { useChildNames } from '../../entry/useChildNames.ts';
+import { useChildNames } from '../../../account/useChildNames.ts';
 import { useLog } from '../../../log/index.ts';
-import { onTap } from '../../timers/report.ts';
-import { useOutcome } from '../../timers/useOutcome.ts';
+import { onTap } from '../../outcome/onTap.ts';
+import { useOutcome } from '../../outcome/useOutcome.ts';
 
 /** Lets a stopped sleep run on, or starts a new one if it ended too long ago. */
 export function useResume(): (sleep: LogEvent) => void {

@@ -12,8 +12,8 @@ import { formatAmount, formatLength, type Unit } from '@baby-log/domain/units';
 import type { Child, Units } from '@baby-log/domain/wire';
 import { formatDate, formatFullDate, formatWeekday } from '../../../ui/format/dates.ts';
 import { describeEvent, eventLabel, joinParts } from '../../../ui/format/describe.ts';
-import type { transfer } from '../../../lib/i18n/en/transfer.ts';
-import { i18n } from '../../../lib/i18n/index.ts';
+import type { transfer } from '../../../locale/en/transfer.ts';
+import { i18n } from '../../../locale/index.ts';
 import { html, type Content, type Markup } from './html.ts';
 import { reportStyle } from './reportStyle.ts';
 

@@ -8,7 +8,7 @@ import { confirm } from '../../../ui/index.ts';
 import { formatTime } from '../../../ui/format/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { useAuthorName, useHousehold, useMe, useUnits } from '../../../account/index.ts';
-import { count } from '../../stats/count.ts';
+import { count } from '../../../account/usage/count.ts';
 import { saveFile, savePdf } from '../files';
 import { nextFrame } from '../nextFrame.ts';
 import { phoneTimeZone } from '../../../lib/phoneTimeZone.ts';

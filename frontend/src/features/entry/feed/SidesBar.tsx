@@ -3,8 +3,8 @@ import { formatLength } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Text } from '../../ui/index.ts';
-import { makeStyles } from '../../ui/theme/index.ts';
+import { Text } from '../../../ui/index.ts';
+import { makeStyles } from '../../../ui/theme/index.ts';
 
 /** A smaller part has no room for its letter. */
 const LETTERED_SHARE = 0.08;

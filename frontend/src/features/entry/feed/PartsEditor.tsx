@@ -6,10 +6,10 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Chip, IconButton, Text, Touchable } from '../../ui/index.ts';
-import { useEntryForm } from '../entry/fields/useField.ts';
-import { reshape } from '../entry/form/picks.ts';
-import { makeStyles, useTheme } from '../../ui/theme/index.ts';
+import { Chip, IconButton, Text, Touchable } from '../../../ui/index.ts';
+import { useEntryForm } from '../fields/useField.ts';
+import { reshape } from '../form/picks.ts';
+import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
 import { EditableBar } from './EditableBar.tsx';
 import { MinutesRow } from './MinutesRow.tsx';
 

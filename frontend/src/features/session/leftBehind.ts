@@ -2,9 +2,9 @@ import { dayOf, deviceZone } from '@baby-log/domain/days';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { Me } from '@baby-log/domain/wire';
 import { z } from 'zod';
-import { describeEvent, eventLabel, formatFullDate, formatTime, joinParts } from '../ui/format/index.ts';
-import { i18n } from '../lib/i18n/index.ts';
-import { storedSignal } from './storedSignal.ts';
+import { describeEvent, eventLabel, formatFullDate, formatTime, joinParts } from '../../ui/format/index.ts';
+import { i18n } from '../../locale/index.ts';
+import { storedSignal } from '../../lib/storedSignal.ts';
 
 /** More than this are an import, whose file the user still has. */
 const MAX_LISTED = 1000;

@@ -1,6 +1,6 @@
 import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useMe } from '../../account/index.ts';
+import { useMe } from './index.ts';
 
 /** Names one child or several: "Twin A and Twin B". */
 export function useChildNames(): (...childIds: string[]) => string {

@@ -4,9 +4,9 @@ import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Emblem } from '../ui/Emblem.tsx';
-import { IconBubble, Text } from '../ui/index.ts';
-import { makeStyles } from '../ui/theme/index.ts';
+import { Emblem } from '../../ui/Emblem.tsx';
+import { IconBubble, Text } from '../../ui/index.ts';
+import { makeStyles } from '../../ui/theme/index.ts';
 
 const FEATURES = [
   { key: 'timers', icon: Timer, tone: 'sleep' },

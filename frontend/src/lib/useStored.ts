@@ -1,7 +1,6 @@
 import { useEffect, useState } from 'react';
-import { warnUnlessOffline } from '../api/errors.ts';
 import type { StoredSignal } from './storedSignal.ts';
-import { useSignal } from '../lib/signal.ts';
+import { useSignal } from './signal.ts';
 
 /** The value of a stored signal; undefined while it is being read. */
 export function useStored<T>(signal: StoredSignal<T>): T | null | undefined {
@@ -10,7 +9,7 @@ export function useStored<T>(signal: StoredSignal<T>): T | null | undefined {
   useEffect(() => {
     signal
       .load()
-      .catch(warnUnlessOffline)
+      .catch(console.warn)
       .finally(() => setRead(true));
   }, [signal]);
   return read ? value : (value ?? undefined);

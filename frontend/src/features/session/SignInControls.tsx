@@ -4,8 +4,8 @@ import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { isOffline, statusOf } from '../api/errors.ts';
-import { Banner, Button, ErrorBanner, FormField } from '../ui/index.ts';
+import { isOffline, statusOf } from '../../api/errors.ts';
+import { Banner, Button, ErrorBanner, FormField } from '../../ui/index.ts';
 import { signIn } from './account.ts';
 import { askGoogle } from './google.ts';
 

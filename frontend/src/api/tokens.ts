@@ -1,10 +1,10 @@
 import { authAnswerSchema, type ApiError, type AuthAnswer } from '@baby-log/domain/wire';
-import { askPublic } from '../api/checked.ts';
-import { apiErrorOf, statusOf } from '../api/errors.ts';
+import { askPublic } from './checked.ts';
+import { apiErrorOf, statusOf } from './errors.ts';
 import { Emitter } from '../lib/emitter.ts';
 import { createSignal } from '../lib/signal.ts';
-import { secureStorage } from './secureStorage';
-import { storedSignal } from './storedSignal.ts';
+import { secureStorage } from '../lib/secureStorage';
+import { storedSignal } from '../lib/storedSignal.ts';
 
 type Tokens = Omit<AuthAnswer, 'user'>;
 

@@ -1,9 +1,9 @@
 import type { Feed } from '@baby-log/domain/breastfeeding';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Field } from '../../ui/index.ts';
-import { useEntryForm } from '../entry/fields/useField.ts';
-import { isByTotals } from '../entry/form/feedRows.ts';
+import { Field } from '../../../ui/index.ts';
+import { useEntryForm } from '../fields/useField.ts';
+import { isByTotals } from '../form/feedRows.ts';
 import { PartsEditor } from './PartsEditor.tsx';
 import { SidesBar } from './SidesBar.tsx';
 import { TotalsEditor } from './TotalsEditor.tsx';

@@ -1,10 +1,10 @@
 import { lengthOf, SIDES } from '@baby-log/domain/breastfeeding';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Text } from '../../ui/index.ts';
-import { ChoiceField } from '../entry/fields/inputs.tsx';
-import { useField } from '../entry/fields/useField.ts';
-import type { FeedReading } from '../entry/form/readFeed.ts';
+import { Text } from '../../../ui/index.ts';
+import { ChoiceField } from '../fields/inputs.tsx';
+import { useField } from '../fields/useField.ts';
+import type { FeedReading } from '../form/readFeed.ts';
 import { MinutesRow } from './MinutesRow.tsx';
 
 /** Minutes on each side and the side that the feed ended on, which is enough by itself. */

@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { z } from 'zod';
-import { createSignal, type Signal } from '../lib/signal.ts';
+import { createSignal, type Signal } from './signal.ts';
 
 export type KeyValueStorage = Pick<typeof AsyncStorage, 'getItem' | 'setItem' | 'removeItem'>;
 

@@ -5,7 +5,7 @@ import { discovery } from 'expo-auth-session/providers/google';
 import Constants from 'expo-constants';
 import { randomUUID } from 'expo-crypto';
 import { Platform } from 'react-native';
-import { serverUrl } from '../api/serverUrl';
+import { serverUrl } from '../../api/serverUrl';
 
 type Google = NonNullable<ServerConfig['google']>;
 

@@ -3,11 +3,11 @@ import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconButton, Text } from '../../ui/index.ts';
-import { useEntryForm } from '../entry/fields/useField.ts';
-import { MAX_MINUTES, rowLength, wholeMinutes, withTyped } from '../entry/form/feedRows.ts';
-import { SheetInput } from '../entry/sheet/SheetInput.ts';
-import { makeStyles, useTheme } from '../../ui/theme/index.ts';
+import { IconButton, Text } from '../../../ui/index.ts';
+import { useEntryForm } from '../fields/useField.ts';
+import { MAX_MINUTES, rowLength, wholeMinutes, withTyped } from '../form/feedRows.ts';
+import { SheetInput } from '../sheet/SheetInput.ts';
+import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
 
 interface MinutesRowProps {
   /** What a screen reader calls this length. */

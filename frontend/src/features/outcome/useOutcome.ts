@@ -4,10 +4,10 @@ import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Done, Outcome, Question } from '../../log/commands/index.ts';
 import { confirm, toast } from '../../ui/index.ts';
-import { useChildNames } from '../entry/useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
-import { count } from '../stats/count.ts';
+import { count } from '../../account/usage/count.ts';
 import { useNameOf } from './timer.ts';
 import { useUndoToast, type UndoOptions } from './useUndoToast.ts';
 

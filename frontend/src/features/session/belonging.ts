@@ -1,7 +1,7 @@
 import type { Me } from '@baby-log/domain/wire';
-import { rosters } from '../api/client.ts';
-import { unsentEventsIn } from '../log/salvage.ts';
-import { doom, fileOf, keep, readShelf, takeBack, type KeptLog } from '../log/shelf.ts';
+import { rosters } from '../../api/client.ts';
+import { unsentEventsIn } from '../../log/salvage.ts';
+import { doom, fileOf, keep, readShelf, takeBack, type KeptLog } from '../../log/shelf.ts';
 import { noteLeftBehind } from './leftBehind.ts';
 
 // What becomes of a log when its account or household changes. Only `giveUpLog` leads to an erasure.

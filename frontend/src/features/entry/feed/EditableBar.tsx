@@ -2,7 +2,7 @@ import { dragDivider, flipSideAt, placeParts, type Part } from '@baby-log/domain
 import { useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { GestureDetector, useCompetingGestures, usePanGesture, useTapGesture } from 'react-native-gesture-handler';
-import { makeStyles } from '../../ui/theme/index.ts';
+import { makeStyles } from '../../../ui/theme/index.ts';
 import { SidesBar } from './SidesBar.tsx';
 
 const SLOP = 8;

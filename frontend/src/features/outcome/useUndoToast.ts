@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { Done } from '../../log/commands/index.ts';
 import { shownToasts, toast } from '../../ui/index.ts';
 import { useLog } from '../../log/index.ts';
-import { onTap } from './report.ts';
+import { onTap } from './onTap.ts';
 import { useNameOf } from './timer.ts';
 
 export interface UndoOptions {

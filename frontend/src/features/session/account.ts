@@ -1,16 +1,16 @@
 import { SECOND } from '@baby-log/domain/time';
 import { authAnswerSchema, type Me } from '@baby-log/domain/wire';
-import { api, askPublic, rosters } from '../api/client.ts';
-import { warnUnlessOffline } from '../api/errors.ts';
-import { closeLog, eraseDoomedLogs } from '../log/files.ts';
-import { doom, filesOf } from '../log/shelf.ts';
-import { count } from '../features/stats/count.ts';
+import { api, askPublic, rosters } from '../../api/client.ts';
+import { warnUnlessOffline } from '../../api/errors.ts';
+import { closeLog, eraseDoomedLogs } from '../../log/files.ts';
+import { doom, filesOf } from '../../log/shelf.ts';
+import { count } from '../../account/usage/count.ts';
 import { setLogAside, takeLogBack } from './belonging.ts';
-import { runCleanUp } from './cleanUp.ts';
+import { runCleanUp } from '../../account/cleanUp.ts';
 import { leftBehind } from './leftBehind.ts';
-import { cachedMe, forgetMe, refreshMe, storedMe } from './me.ts';
-import { queueSignOut, sendSignOuts } from './signOuts.ts';
-import { accountDeleted, saveTokens, sessionToken, tokens } from './tokens.ts';
+import { cachedMe, forgetMe, refreshMe, storedMe } from '../../account/me.ts';
+import { queueSignOut, sendSignOuts } from '../../account/signOuts.ts';
+import { accountDeleted, saveTokens, sessionToken, tokens } from '../../api/tokens.ts';
 
 /** Signing out must not wait long for a server that is out of reach. */
 const SIGN_OUT_TIMEOUT_MS = 3 * SECOND;

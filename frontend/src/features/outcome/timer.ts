@@ -2,7 +2,7 @@ import { isTimerType, type TimerType } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useChildNames } from '../entry/useChildNames.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { typeLabel } from '../../ui/format/index.ts';
 
 /** A running event. Its type may also be one of a later version. */

@@ -1,6 +1,6 @@
 import type { EntryBase } from '@baby-log/domain/entries';
 import type { Me } from '@baby-log/domain/wire';
-import { i18n } from '../../lib/i18n/index.ts';
+import { i18n } from '../locale/index.ts';
 
 export type Authored = Pick<EntryBase, 'loggedBy' | 'authorName'>;
 

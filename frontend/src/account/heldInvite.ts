@@ -1,17 +1,17 @@
 import { INVITE_LIFETIME_MS, normalizeInviteCode } from '@baby-log/domain/wire';
 import * as Linking from 'expo-linking';
 import { z } from 'zod';
-import { storedSignal } from '../../account/storedSignal.ts';
+import { storedSignal } from '../lib/storedSignal.ts';
 
 /** An invite that waits for its answer, through sign-in, restarts and failed requests. */
-export const pendingInvite = storedSignal('pending-invite', z.object({ code: z.string(), receivedAt: z.number() }));
+export const heldInvite = storedSignal('pending-invite', z.object({ code: z.string(), receivedAt: z.number() }));
 
 export function holdInvite(code: string): Promise<void> {
-  return pendingInvite.save({ code: normalizeInviteCode(code), receivedAt: Date.now() });
+  return heldInvite.save({ code: normalizeInviteCode(code), receivedAt: Date.now() });
 }
 
 export function dropInvite(): Promise<void> {
-  return pendingInvite.save(null);
+  return heldInvite.save(null);
 }
 
 /** The code in an invite link, or in a pasted message that holds one. */
@@ -31,7 +31,7 @@ let watching: Promise<void> | undefined;
 
 async function watch(): Promise<void> {
   Linking.addEventListener('url', ({ url }) => void receive(url));
-  const held = await pendingInvite.load();
+  const held = await heldInvite.load();
   if (held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS) await dropInvite();
 }
 

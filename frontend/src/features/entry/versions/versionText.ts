@@ -6,7 +6,7 @@ import { plainName } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
 import { describeEvent, eventLabel, formatMoment, joinParts, pumpAmounts } from '../../../ui/format/index.ts';
-import type { entry as entryStrings } from '../../../lib/i18n/en/entry.ts';
+import type { entry as entryStrings } from '../../../locale/en/entry.ts';
 import type { Conflict } from '../../../log/store/marks.ts';
 import type { Dispute, Version } from './disputes.ts';
 
