@@ -3,6 +3,7 @@ import { defineConfig } from 'eslint/config';
 import esX from 'eslint-plugin-es-x';
 import typescript from 'typescript-eslint';
 import { HERMES_LACKS } from './scripts/hermes.js';
+import { APP_LAYERS } from './scripts/layers.js';
 
 const forbid = (message, ...group) => ({ group, message });
 const restrict = (...patterns) => ({ 'no-restricted-imports': ['error', { patterns }] });
@@ -60,6 +61,11 @@ export default defineConfig(
         ...['crypto', 'Buffer'].map((name) => ({ name, message: 'Hermes, the phones’ engine, lacks it.' })),
       ],
     },
+  },
+  {
+    files: ['frontend/src/**'],
+    ignores: ['frontend/src/account/me.ts', 'frontend/src/lib/backgroundJobs.ts'],
+    rules: { 'import/no-restricted-paths': ['error', APP_LAYERS] },
   },
   { files: ['domain/src/**'], rules: restrict(backend, frontend, platform) },
   { files: ['backend/src/**'], rules: restrict(frontend) },
