@@ -1,4 +1,4 @@
-import type { EntryData } from '../entries/index.ts';
+import { isHouseholdType, type EntryData } from '../entries/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 import { dayOf, type Day } from './calendar.ts';
 import { splitByDay, type DayRange } from './split.ts';
@@ -47,7 +47,7 @@ export function pumpedMl({ leftMl, rightMl, totalMl }: EntryData['pump']): numbe
 
 /** Whether an event shows in a child's log. Pumping belongs to the household, so it shows in every child's. */
 export function concernsChild(event: LogEvent, childId: string): boolean {
-  return event.childId === childId || event.type === 'pump';
+  return event.childId === childId || isHouseholdType(event.type);
 }
 
 function addCounts(totals: DayTotals, event: LogEvent): void {

@@ -1,8 +1,9 @@
 import { DAY, SECOND, toIso, toMs, type IsoTime } from '../time/index.ts';
+import { isKnownType, isTimerType } from './byType.ts';
 import { FUTURE_TOLERANCE_MS } from './limits.ts';
 import { fieldsOf, mergeEntry, newerFields, withFields, type Fields } from './merge.ts';
 import { segmentsSchema, storedSchema, uploadSchema } from './schema.ts';
-import { isKnownType, isTimerType, type Entry, type EntryUpload, type Segment } from './types.ts';
+import { type Entry, type EntryUpload, type Segment } from './types.ts';
 import { checkBounds, checkData, checkFrame, firstIssue, invalid, type Refused } from './values.ts';
 
 export type { Problem } from './values.ts';

@@ -17,16 +17,3 @@ export const MAX_APART = 100;
 /** The `data` of an entry, with the fields of later versions, and the length of such a field's JSON. */
 export const MAX_DATA_FIELDS = 25;
 export const MAX_UNKNOWN_LENGTH = 1000;
-
-/** The accepted range of each amount, in its stored unit. */
-export const AMOUNT_RANGES = {
-  amountMl: { min: 1, max: 500 },
-  leftMl: { min: 0, max: 1000 },
-  rightMl: { min: 0, max: 1000 },
-  totalMl: { min: 0, max: 2000 },
-  weightG: { min: 200, max: 50_000 },
-  lengthMm: { min: 150, max: 1600 },
-  headMm: { min: 100, max: 700 },
-  tempC: { min: 30, max: 45 },
-} as const;
-export type AmountKey = keyof typeof AMOUNT_RANGES;

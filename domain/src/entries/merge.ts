@@ -1,6 +1,7 @@
 import { toIso, toMs, type IsoTime } from '../time/index.ts';
+import { isTimerType } from './byType.ts';
 import { withApart } from './origin.ts';
-import { isTimerType, type Entry, type EntryDraft, type EntryPatch, type EntryUpload, type Field } from './types.ts';
+import type { Entry, EntryDraft, EntryPatch, EntryUpload, Field } from './types.ts';
 import { FEED_LAYOUT, unitFields, withWholeUnit, type Part } from './units.ts';
 
 const PLAIN_FIELDS = ['childId', 'startAt', 'endAt', 'note', 'deleted'] as const;

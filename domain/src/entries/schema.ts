@@ -1,7 +1,6 @@
 import { z } from 'zod';
 import { toIso, toMs } from '../time/index.ts';
-import { AMOUNT_RANGES, MAX_APART, MAX_NOTE_LENGTH, MAX_SEGMENTS, MAX_TEXT_LENGTH, type AmountKey } from './limits.ts';
-import { type EntryData, type EntryType } from './types.ts';
+import { MAX_APART, MAX_NOTE_LENGTH, MAX_SEGMENTS, MAX_TEXT_LENGTH } from './limits.ts';
 
 const CANONICAL_TIME_LENGTH = '2000-01-01T00:00:00.000Z'.length;
 
@@ -17,46 +16,11 @@ export const idSchema = z.guid().toLowerCase();
 export const sideSchema = z.enum(['L', 'R']);
 
 const text = z.string().max(MAX_TEXT_LENGTH);
-const requiredText = text.regex(/\S/, 'Must not be empty');
-
-function amount(key: AmountKey): z.ZodNumber {
-  return z.number().min(AMOUNT_RANGES[key].min).max(AMOUNT_RANGES[key].max);
-}
+export const requiredText = text.regex(/\S/, 'Must not be empty');
 
 export const segmentsSchema = z
   .array(z.strictObject({ side: sideSchema, startAt: timeSchema, endAt: timeSchema.nullable().default(null) }))
   .max(MAX_SEGMENTS);
-
-export const dataSchemas = {
-  breastfeed: z.object({
-    segments: segmentsSchema,
-    lastSide: sideSchema.nullish(),
-  }),
-  bottle: z.object({ milk: z.enum(['breast', 'formula', 'mixed']), amountMl: amount('amountMl') }),
-  solids: z.object({ food: requiredText, amount: text.nullish() }),
-  pump: z.object({
-    leftMl: amount('leftMl').nullish(),
-    rightMl: amount('rightMl').nullish(),
-    totalMl: amount('totalMl').nullish(),
-  }),
-  sleep: z.object({ kind: z.enum(['nap', 'night']) }),
-  diaper: z.object({ wet: z.boolean(), dirty: z.boolean() }),
-  growth: z.object({
-    weightG: amount('weightG').nullish(),
-    lengthMm: amount('lengthMm').nullish(),
-    headMm: amount('headMm').nullish(),
-  }),
-  health: z.object({
-    kind: z.enum(['temperature', 'medicine', 'symptom']),
-    tempC: amount('tempC').nullish(),
-    medicine: text.nullish(),
-    dose: text.nullish(),
-    symptom: text.nullish(),
-  }),
-  routine: z.object({ name: requiredText }),
-  milestone: z.object({ title: requiredText }),
-  photo: z.object({ imageUrl: requiredText, caption: text.nullish() }),
-} satisfies { [T in EntryType]: z.ZodType<EntryData[T]> };
 
 /** Everything of an upload but the inside of `data`, whose schema depends on the type. */
 export const uploadSchema = z.looseObject({

@@ -1,4 +1,4 @@
-import type { EntryData } from './types.ts';
+import type { EntryData } from './byType.ts';
 
 /** Nap or night, from the local hour (0 to 23) in which a sleep starts. */
 export function sleepKindAt(hour: number): EntryData['sleep']['kind'] {

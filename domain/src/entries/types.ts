@@ -1,35 +1,5 @@
 import type { IsoTime } from '../time/index.ts';
-
-export const ENTRY_TYPES = [
-  'breastfeed',
-  'bottle',
-  'solids',
-  'pump',
-  'sleep',
-  'diaper',
-  'growth',
-  'health',
-  'routine',
-  'milestone',
-  'photo',
-] as const;
-export type EntryType = (typeof ENTRY_TYPES)[number];
-
-/** A later version may store types that this one does not have. */
-export function isKnownType(type: string): type is EntryType {
-  return (ENTRY_TYPES as readonly string[]).includes(type);
-}
-
-export const TIMER_TYPES = ['sleep', 'breastfeed', 'pump'] as const;
-export type TimerType = (typeof TIMER_TYPES)[number];
-
-/** The types that "Since last feed" counts from. */
-export const FEED_TYPES = ['breastfeed', 'bottle', 'solids'] as const;
-export type FeedType = (typeof FEED_TYPES)[number];
-
-export function isTimerType(type: EntryType): type is TimerType {
-  return type === 'sleep' || type === 'breastfeed' || type === 'pump';
-}
+import type { EntryData, EntryType } from './byType.ts';
 
 export type Side = 'L' | 'R';
 
@@ -37,28 +7,6 @@ export interface Segment {
   side: Side;
   startAt: IsoTime;
   endAt: IsoTime | null;
-}
-
-/** Amounts are metric. An optional value is cleared with null: a missing key means "unchanged". */
-export interface EntryData {
-  /** `lastSide: null` marks a feed whose order of sides is unknown. */
-  breastfeed: { segments: Segment[]; lastSide?: Side | null };
-  bottle: { milk: 'breast' | 'formula' | 'mixed'; amountMl: number };
-  solids: { food: string; amount?: string | null };
-  pump: { leftMl?: number | null; rightMl?: number | null; totalMl?: number | null };
-  sleep: { kind: 'nap' | 'night' };
-  diaper: { wet: boolean; dirty: boolean };
-  growth: { weightG?: number | null; lengthMm?: number | null; headMm?: number | null };
-  health: {
-    kind: 'temperature' | 'medicine' | 'symptom';
-    tempC?: number | null;
-    medicine?: string | null;
-    dose?: string | null;
-    symptom?: string | null;
-  };
-  routine: { name: string };
-  milestone: { title: string };
-  photo: { imageUrl: string; caption?: string | null };
 }
 
 /** A part of an entry that merges on its own. */

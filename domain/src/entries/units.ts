@@ -1,22 +1,5 @@
-import type { EntryData, EntryPatch, EntryType, Field } from './types.ts';
-
-/**
- * Of each type, the values that one control sets or that mean something only together. They are stamped, merged
- * and disputed as one. Every other value stands alone.
- */
-const MERGE_UNITS: { [T in EntryType]: readonly (keyof EntryData[T] & string)[] } = {
-  breastfeed: [],
-  bottle: [],
-  solids: ['food', 'amount'],
-  pump: ['leftMl', 'rightMl', 'totalMl'],
-  sleep: [],
-  diaper: ['wet', 'dirty'],
-  growth: [],
-  health: ['kind', 'tempC', 'medicine', 'dose', 'symptom'],
-  routine: [],
-  milestone: [],
-  photo: [],
-};
+import { ENTRY_TYPES, mergeUnitOf, type EntryType } from './byType.ts';
+import type { EntryPatch, Field } from './types.ts';
 
 /** Once a feed is over, its sides mean something only between its times, so an edit of them sets all three. */
 export const FEED_LAYOUT: readonly Field[] = ['startAt', 'endAt', 'data.segments'];
@@ -24,9 +7,7 @@ export const FEED_LAYOUT: readonly Field[] = ['startAt', 'endAt', 'data.segments
 /** What a conflict is about: one field, or `data` for the entry's merge unit. */
 export type Part = Field | 'data';
 
-const UNIT_FIELDS = new Map(
-  Object.entries(MERGE_UNITS).map(([type, keys]) => [type, keys.map((key): Field => `data.${key}`)]),
-);
+const UNIT_FIELDS = new Map(ENTRY_TYPES.map((type) => [type, mergeUnitOf(type).map((key): Field => `data.${key}`)]));
 
 /** The fields of a type's merge unit. A type of a later version has none. */
 export function unitFields(type: EntryType): readonly Field[] {
@@ -39,8 +20,7 @@ export function partOf(type: EntryType, field: Field): Part {
 
 /** The whole merge unit as `data` holds it, with null for what is blank. */
 export function unitValues({ type, data }: { type: EntryType; data: object }): Record<string, unknown> {
-  const keys: readonly string[] = MERGE_UNITS[type] ?? [];
-  return Object.fromEntries(keys.map((key) => [key, (data as Record<string, unknown>)[key] ?? null]));
+  return Object.fromEntries(mergeUnitOf(type).map((key) => [key, (data as Record<string, unknown>)[key] ?? null]));
 }
 
 /** A patch that sets any of a merge unit sets all of it: the rest as it is in `base`, the version that its author saw. */

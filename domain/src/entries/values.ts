@@ -1,8 +1,9 @@
 import type { z } from 'zod';
+import { dataSchemas, isKnownType } from './byType.ts';
 import { MAX_DATA_FIELDS, MAX_UNKNOWN_LENGTH } from './limits.ts';
 import { sameValue, type Fields } from './merge.ts';
-import { dataSchemas, uploadSchema } from './schema.ts';
-import { isKnownType, SERVER_FIELDS, type Entry, type EntryUpload } from './types.ts';
+import { uploadSchema } from './schema.ts';
+import { SERVER_FIELDS, type Entry, type EntryUpload } from './types.ts';
 
 export interface Problem {
   code: 'invalid_entry' | 'future_time';

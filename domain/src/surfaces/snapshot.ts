@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { currentSide } from '../breastfeeding/index.ts';
-import { isTimerType, sideSchema, type TimerType } from '../entries/index.ts';
+import { isHouseholdType, isTimerType, sideSchema, type TimerType } from '../entries/index.ts';
 import { GLANCE_TYPES, glanceOf } from '../glance/index.ts';
 import { elapsedMs, isPaused, type LogEvent } from '../timers/index.ts';
 import type { Child } from '../wire/index.ts';
@@ -71,7 +71,7 @@ export function snapshotOf(
   // Pumping is the household's, whichever child it is stored with.
   snapshot.timers = events
     .filter((event): event is LogEvent<TimerType> => event.end === null && isTimerType(event.type))
-    .filter(({ type, childId }) => type === 'pump' || snapshot.children.some(({ id }) => id === childId))
+    .filter(({ type, childId }) => isHouseholdType(type) || snapshot.children.some(({ id }) => id === childId))
     .map(timerState)
     .sort((a, b) => a.start - b.start);
   return snapshot;

@@ -1,4 +1,12 @@
-import { isTimerType, originOf, sameValue, unitValues, type Entry, type EntryType } from '../entries/index.ts';
+import {
+  isHouseholdType,
+  isTimerType,
+  originOf,
+  sameValue,
+  unitValues,
+  type Entry,
+  type EntryType,
+} from '../entries/index.ts';
 import { MINUTE, toMs, type IsoTime } from '../time/index.ts';
 
 /** Two phones' timers can be one event if they were first started this close together. */
@@ -10,7 +18,7 @@ const COMPARED = 16;
 
 /** Names the events among which at most one timer runs: a child's of one type, or the household's pumping. */
 export function laneOf({ type, childId }: { type: EntryType; childId: string }): string {
-  return type === 'pump' ? type : type + childId;
+  return isHouseholdType(type) ? type : type + childId;
 }
 
 /** Whether a row began as a running timer, or has run since. */

@@ -1,4 +1,4 @@
-import { FEED_TYPES } from '../entries/index.ts';
+import { isFeedType } from '../entries/index.ts';
 import { HOUR } from '../time/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 
@@ -24,7 +24,7 @@ function gapsBetween(spans: { start: number; end: number }[], maxLength: number)
 
 /** From the start of one feed to the start of the next, as "Since last feed" counts. */
 export function feedGaps(events: readonly LogEvent[]): Gap[] {
-  const feeds = events.filter(({ type }) => FEED_TYPES.some((feedType) => feedType === type));
+  const feeds = events.filter(({ type }) => isFeedType(type));
   return gapsBetween(
     feeds.map(({ start }) => ({ start, end: start })),
     MAX_FEED_GAP_MS,

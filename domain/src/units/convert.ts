@@ -1,4 +1,4 @@
-import type { AmountKey } from '../entries/index.ts';
+import { AMOUNT_RANGES, type AmountKey } from '../entries/index.ts';
 import type { Units } from '../wire/index.ts';
 
 export type Quantity = keyof Units;
@@ -11,24 +11,13 @@ export const OUNCES_PER_POUND = 16;
 /** Stored units (ml, g, mm) in one of each unit. */
 const FACTORS = { ml: 1, oz: 29.5735, kg: 1000, lb: 453.592, cm: 10, in: 25.4, C: 1 } as const;
 
-const QUANTITIES: Record<AmountKey, Quantity> = {
-  amountMl: 'volume',
-  leftMl: 'volume',
-  rightMl: 'volume',
-  totalMl: 'volume',
-  weightG: 'weight',
-  lengthMm: 'length',
-  headMm: 'length',
-  tempC: 'temperature',
-};
-
 export function quantityOf(key: AmountKey): Quantity {
-  return QUANTITIES[key];
+  return AMOUNT_RANGES[key].quantity;
 }
 
 /** The unit in which a user sees a stored amount. */
 export function unitOf(key: AmountKey, units: Units): Unit {
-  return units[QUANTITIES[key]];
+  return units[AMOUNT_RANGES[key].quantity];
 }
 
 export function roundTo(value: number, decimals: number): number {

@@ -1,19 +1,18 @@
 import Papa from 'papaparse';
 import { namedZone, toWall, type Zone } from '../../days/index.ts';
-import { isKnownType } from '../../entries/index.ts';
+import { DATA_FIELDS, isKnownType } from '../../entries/index.ts';
 import { MINUTE, SECOND, toIso, toMs } from '../../time/index.ts';
 import { elapsedMs, sideTotals, type LogEvent } from '../../timers/index.ts';
 import { roundTo } from '../../units/index.ts';
 import { plainField, unknownFields } from '../../unknown/index.ts';
 import { guardText } from '../cells/words.ts';
-import { AMOUNT_COLUMNS, MINUTE_DECIMALS, OWN_COLUMNS, TEXT_COLUMNS } from '../formats/ownColumns.ts';
+import { MINUTE_DECIMALS, OWN_COLUMNS, type HandWritten } from '../formats/ownColumns.ts';
 import { childNames, closedSegments, type LogToExport } from './log.ts';
 
 type Cells = Record<string, string | number | null | undefined>;
 
 /** Makes Excel read the file as UTF-8. */
 const BYTE_ORDER_MARK = '\ufeff';
-const AMOUNTS = Object.entries(AMOUNT_COLUMNS);
 
 function minutes(ms: number): number {
   return roundTo(ms / MINUTE, MINUTE_DECIMALS);
@@ -36,18 +35,21 @@ function feedCells(feed: LogEvent<'breastfeed'>): Cells {
   };
 }
 
+function diaperCells({ data: { wet, dirty } }: LogEvent<'diaper'>): Cells {
+  return { Kind: wet && dirty ? 'wet and dirty' : wet ? 'wet' : dirty ? 'dirty' : 'dry' };
+}
+
+const WRITERS: { [T in HandWritten]: (event: LogEvent<T>) => Cells } = { breastfeed: feedCells, diaper: diaperCells };
+
 function dataCells(event: LogEvent): Cells {
   if (!isKnownType(event.type)) return {};
-  if (event.type === 'breastfeed') return feedCells(event);
-  if (event.type === 'diaper') {
-    const { wet, dirty } = event.data;
-    return { Kind: wet && dirty ? 'wet and dirty' : wet ? 'wet' : dirty ? 'dirty' : 'dry' };
+  const write = WRITERS[event.type as HandWritten] as ((event: LogEvent) => Cells) | undefined;
+  const cells = write?.(event) ?? {};
+  for (const [key, field] of DATA_FIELDS[event.type]) {
+    const value = (event.data as Cells)[key];
+    if (field.holds === 'amount') cells[field.column] = typeof value === 'number' ? value : null;
+    else if (field.holds !== 'other') cells[field.column] = guardText(`${value ?? ''}`);
   }
-  const data: Cells = event.data;
-  const cells: Cells = { Kind: guardText(`${data.kind ?? data.milk ?? ''}`) };
-  for (const [key, column] of AMOUNTS) if (typeof data[key] === 'number') cells[column] = data[key];
-  for (const [key, column] of Object.entries(TEXT_COLUMNS[event.type] ?? {}))
-    cells[column] = guardText(`${data[key] ?? ''}`);
   return cells;
 }
 

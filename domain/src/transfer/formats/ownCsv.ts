@@ -1,8 +1,10 @@
 import { toWall } from '../../days/index.ts';
 import {
-  dataSchemas,
+  byType,
+  DATA_FIELDS,
   ENTRY_TYPES,
   type AmountKey,
+  type DataField,
   type EntryType,
   type Side,
   type Typed,
@@ -11,22 +13,16 @@ import { MINUTE, SECOND } from '../../time/index.ts';
 import { sideTotals, toSegments, type SideSpan } from '../../timers/index.ts';
 import { parseTime } from '../cells/dates.ts';
 import type { Row } from '../cells/row.ts';
-import { unguardText } from '../cells/words.ts';
+import { keyword, unguardText } from '../cells/words.ts';
 import type { Activity } from '../types.ts';
 import { DIAPERS, span } from './activities.ts';
 import type { CsvFormat, Recogniser, RowReading } from './format.ts';
 import { breastfeed, SIDES } from './nursing.ts';
-import { AMOUNT_COLUMNS, MINUTE_DECIMALS, OWN_COLUMNS, TEXT_COLUMNS } from './ownColumns.ts';
+import { MINUTE_DECIMALS, TELLING_COLUMNS, type HandWritten } from './ownColumns.ts';
 
-const byName = <T extends string>(...names: T[]): Record<string, T> =>
-  Object.fromEntries(names.map((name) => [name, name]));
-const TYPES = byName(...ENTRY_TYPES);
-const KINDS: Partial<Record<EntryType, [key: string, choices: Record<string, string>]>> = {
-  bottle: ['milk', byName('breast', 'formula', 'mixed')],
-  sleep: ['kind', byName('nap', 'night')],
-  health: ['kind', byName('temperature', 'medicine', 'symptom')],
-};
-const AMOUNTS = Object.entries(AMOUNT_COLUMNS) as [AmountKey, string][];
+const byName = <T extends string>(names: readonly T[]): Record<string, T> =>
+  Object.fromEntries(names.map((name) => [keyword(name), name]));
+const TYPES = byName(ENTRY_TYPES);
 const TURN = /^([LR]) ?(\d{1,9}(?:\.\d+)?)-(\d{1,9}(?:\.\d+)?)$/;
 
 /**
@@ -67,28 +63,45 @@ function feed(row: Row, start: number, end: number | undefined): Activity {
   return span({ type: 'breastfeed', data: { segments, lastSide: last } }, start, end ?? spans.at(-1)?.end ?? start);
 }
 
-/** The entry rules check the result, as they do every imported row. */
-function typedOf(row: Row, type: EntryType): Typed {
-  if (type === 'diaper') return { type, data: row.choice('Kind', DIAPERS) ?? row.missing('Kind') };
-  const data: Record<string, unknown> = {};
-  const kind = KINDS[type];
-  if (kind) data[kind[0]] = row.choice('Kind', kind[1]) ?? row.missing('Kind');
-  for (const [key, column] of Object.entries(TEXT_COLUMNS[type] ?? {}))
-    if (row.text(column)) data[key] = unguardText(row.raw(column));
-  for (const [key, column] of AMOUNTS) {
-    const quantity = key in dataSchemas[type].shape && row.quantity(column);
-    if (quantity) data[key] = quantity.unit ? row.amount(column, key) : quantity.value;
+function diaper(row: Row, start: number, end: number | undefined): Activity {
+  return span({ type: 'diaper', data: row.choice('Kind', DIAPERS) ?? row.missing('Kind') }, start, end);
+}
+
+const READERS: Record<HandWritten, typeof feed> = { breastfeed: feed, diaper };
+
+function cellReader(key: string, field: DataField): (row: Row) => unknown {
+  if (field.holds === 'other') return () => null;
+  const { column, required } = field;
+  if (field.holds === 'text') return (row) => (row.text(column) ? unguardText(row.raw(column)) : null);
+  if (field.holds === 'choice') {
+    const choices = byName(field.choices);
+    return (row) => row.choice(column, choices) ?? (required ? row.missing(column) : null);
   }
-  return { type, data } as Typed;
+  return (row) => {
+    const quantity = row.quantity(column);
+    return quantity && (quantity.unit ? row.amount(column, key as AmountKey) : quantity.value);
+  };
+}
+
+const CELL_READERS = byType((type) => DATA_FIELDS[type].map(([key, field]) => [key, cellReader(key, field)] as const));
+
+/** The entry rules check the result, as they do every imported row. */
+function activityOf(row: Row, type: EntryType, start: number, end: number | undefined): Activity {
+  const activity = READERS[type as HandWritten]?.(row, start, end) ?? span({ type, data: {} } as Typed, start, end);
+  const data: Record<string, unknown> = { ...activity.data };
+  for (const [key, readCell] of CELL_READERS[type]) {
+    const value = readCell(row);
+    if (value !== null) data[key] = value;
+  }
+  return { ...activity, data, note: unguardText(row.raw('Note')) } as Activity;
 }
 
 function read(row: Row): RowReading {
   const type = row.choice('Type', TYPES) ?? row.missing('Type');
   const start = timeOf(row, 'Start', 'Exact start') ?? row.missing('Start');
   const end = timeOf(row, 'End', 'Exact end')?.at;
-  const activity = type === 'breastfeed' ? feed(row, start.at, end) : span(typedOf(row, type), start.at, end);
   return {
-    activities: [{ ...activity, note: unguardText(row.raw('Note')) }],
+    activities: [activityOf(row, type, start.at, end)],
     childName: unguardText(row.raw('Child')),
     authorName: unguardText(row.raw('Logged by')),
     precision: start.exact ? 1 : MINUTE,
@@ -97,5 +110,4 @@ function read(row: Row): RowReading {
 
 const format: CsvFormat = { name: 'csv', author: 'Import', timeColumns: ['Start', 'End'], read };
 
-export const ownCsv: Recogniser = (columns) =>
-  columns.has(...OWN_COLUMNS.slice(0, OWN_COLUMNS.indexOf('Name'))) ? format : undefined;
+export const ownCsv: Recogniser = (columns) => (columns.has(...TELLING_COLUMNS) ? format : undefined);

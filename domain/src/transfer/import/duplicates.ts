@@ -1,4 +1,4 @@
-import type { Entry, EntryType } from '../../entries/index.ts';
+import { isHouseholdType, type Entry, type EntryType } from '../../entries/index.ts';
 import { SECOND, toMs } from '../../time/index.ts';
 import type { Activity, SourceRow } from '../types.ts';
 import { derivedId } from './ids.ts';
@@ -10,7 +10,7 @@ export type NewRow = PlacedRow & { id: string; shift: number };
 
 /** Pumping belongs to the household, so a session in each twin's file is one session. */
 function laneOf(type: EntryType, childId: string): string {
-  return type === 'pump' ? type : `${type}|${childId}`;
+  return isHouseholdType(type) ? type : `${type}|${childId}`;
 }
 
 function momentOf(type: EntryType, childId: string, start: number, precision: number): string {

@@ -1,3 +1,4 @@
+import { isHouseholdType } from '../../entries/index.ts';
 import { nameSchema } from '../../wire/index.ts';
 import { Row } from '../cells/row.ts';
 import { Sheet, type Assumptions } from '../cells/sheet.ts';
@@ -54,7 +55,7 @@ export function readSource(source: Source, assumptions: Assumptions, now: number
       const checked = activities.map((activity) => checkActivity(activity, authorName, now));
       const childKey = childName ? `name:${nameKey(childName)}` : `file:${file}`;
       // Pumping needs no child of its own, so there is none to ask about.
-      if (childName || checked.some(({ type }) => type !== 'pump')) {
+      if (childName || checked.some(({ type }) => !isHouseholdType(type))) {
         const child = children.get(childKey) ?? newChild(childKey, childName, file, children.size);
         children.set(childKey, child);
         child.birthDate ??= birthDate ?? null;
