@@ -54,6 +54,7 @@ const config: ExpoConfig = {
     },
   },
   web: { output: 'single' },
+  experiments: { reactCompiler: true },
   extra: env.EAS_PROJECT_ID ? { eas: { projectId: env.EAS_PROJECT_ID } } : undefined,
   plugins: [
     ['expo-secure-store', { configureAndroidBackup: false, faceIDPermission: false }],

@@ -3,7 +3,7 @@ import { AppState } from 'react-native';
 import { useLog } from './context.ts';
 
 /**
- * The corrected time, renewed every `stepMs`, when the app comes back and when the clock is corrected.
+ * The corrected time, renewed every `stepMs`, when the app comes back and whenever the log or the clock changes.
  * Steps are counted from `origin`, so a timer that passes its start turns over on its own seconds.
  * With no step it stands still.
  */
@@ -13,12 +13,9 @@ export function useNow(stepMs: number | null, origin = 0): number {
 
   useEffect(() => {
     if (stepMs === null) return;
-    let dueAt: number;
     let timer: ReturnType<typeof setTimeout>;
     const schedule = (): void => {
-      const now = clock.now();
-      dueAt = now + stepMs - ((((now - origin) % stepMs) + stepMs) % stepMs);
-      timer = setTimeout(tick, dueAt - now);
+      timer = setTimeout(tick, stepMs - ((((clock.now() - origin) % stepMs) + stepMs) % stepMs));
     };
     const tick = (): void => {
       clearTimeout(timer);
@@ -27,9 +24,7 @@ export function useNow(stepMs: number | null, origin = 0): number {
     };
     schedule();
     const foreground = AppState.addEventListener('change', tick);
-    const unsubscribe = store.subscribe(() => {
-      if (clock.now() >= dueAt || clock.now() < dueAt - stepMs) tick();
-    });
+    const unsubscribe = store.subscribe(tick);
     return () => {
       clearTimeout(timer);
       foreground.remove();

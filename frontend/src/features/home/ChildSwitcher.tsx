@@ -8,8 +8,8 @@ import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { useSelectedChild } from '../../account/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
 import type { HomeState } from './readHome.ts';
-import { useFreshNow } from './useFreshNow.ts';
-import { ago, timeSince } from './words.ts';
+import { useNow } from '../../log/index.ts';
+import { ago, timeSince, REFRESH_MS } from './words.ts';
 
 /** Chooses among several children. With `states`, each card also has that child's last feed and time awake. */
 export function ChildSwitcher({ states }: { states?: HomeState['children'] }): ReactElement | null {
@@ -17,7 +17,7 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
   const styles = useStyles();
   const { colors } = useTheme();
   const cramped = useCramped();
-  const now = useFreshNow();
+  const now = useNow(REFRESH_MS);
   const { child: selected, children, select } = useSelectedChild();
 
   function fed({ lastFeed, lastBreastfeed }: Glance): string {

@@ -9,8 +9,8 @@ import { Card, Text, useAfterPaint, useCramped } from '../../ui/index.ts';
 import { sideLetter } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 import { LastFeedLine } from './LastFeedLine.tsx';
-import { useFreshNow } from './useFreshNow.ts';
-import { timeSince } from './words.ts';
+import { useNow } from '../../log/index.ts';
+import { timeSince, REFRESH_MS } from './words.ts';
 
 interface FigureProps {
   label: string;
@@ -43,7 +43,7 @@ const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): Rea
   const { t } = useTranslation('home');
   const styles = useStyles();
   const cramped = useCramped();
-  const now = useFreshNow();
+  const now = useNow(REFRESH_MS);
   const { fedAt, awakeSince, asleepSince, lastBreastfeed: feed } = glance;
   const since = (time: number | null): string | null => (time === null ? null : timeSince(time, now));
   const divider = cramped ? null : <View style={styles.divider} />;

@@ -15,8 +15,8 @@ import { MoreButtons } from './MoreButtons.tsx';
 import type { ChildState } from './readHome.ts';
 import { Tile, type TileProps } from './Tile.tsx';
 import { useTileActions, type TileActions } from './useTileActions.ts';
-import { useFreshNow } from './useFreshNow.ts';
-import { ago } from './words.ts';
+import { useNow } from '../../log/index.ts';
+import { ago, REFRESH_MS } from './words.ts';
 
 /** After the two sides, most used first. Health has a line to itself, to name the medicine. */
 const TYPES = ['sleep', 'pump', 'bottle', 'diaper', 'health', 'solids', 'growth', 'routine', 'milestone'] as const;
@@ -35,7 +35,7 @@ const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; til
   const { latest, glance, medicine } = state;
   const authorName = useAuthorName();
   const units = useUnits();
-  const now = useFreshNow();
+  const now = useNow(REFRESH_MS);
   const when = (event: LogEvent): string =>
     joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
 

@@ -1,9 +1,11 @@
 import { dayFromKey, dayOf, deviceZone } from '@baby-log/domain/days';
-import { DAY, MINUTE } from '@baby-log/domain/time';
+import { DAY, MINUTE, SECOND } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import dayjs from 'dayjs';
 import { i18n } from '../../locale/index.ts';
 
+/** How often these words are renewed. Home's minutes all turn over together. */
+export const REFRESH_MS = 10 * SECOND;
 const DAYS_FROM_MS = 2 * DAY;
 
 /** "1h 20m", or "14d" after a long gap. */

@@ -1,8 +1,9 @@
 import { offeredEnd } from '@baby-log/domain/corrections';
+import { MINUTE } from '@baby-log/domain/time';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { formatMoment } from '../../ui/format/index.ts';
-import { useLog, useLogQuery } from '../../log/index.ts';
+import { useLogQuery, useNow } from '../../log/index.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { EndQuestion } from './EndQuestion.tsx';
 import type { TimerActions } from './useTimerActions.ts';
@@ -10,11 +11,10 @@ import type { TimerActions } from './useTimerActions.ts';
 /** Asks about the latest timer that nobody stopped before the next one began; then about the one before. */
 export const NeverStopped = memo(function NeverStopped(props: { actions: TimerActions }): ReactElement | null {
   const { t } = useTranslation('home');
-  const { clock } = useLog();
+  const now = useNow(MINUTE);
   const authorName = useAuthorName();
   const timer = useLogQuery((read) => read.forgotten(), [])?.at(-1);
   if (!timer) return null;
-  const now = clock.now();
   return (
     <EndQuestion
       key={timer.id}
