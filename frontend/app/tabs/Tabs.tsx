@@ -4,16 +4,12 @@ import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import House from 'lucide-react-native/icons/house';
 import Settings from 'lucide-react-native/icons/settings';
-import { useEffect, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useLog } from '../../src/log/index.ts';
 import type { TabRoutes } from '../../src/ui/navigation/routes.ts';
 import { makeStyles, size, useTheme } from '../../src/ui/theme/index.ts';
-import { useDrawAhead } from '../../src/features/timeline/ahead/useDrawAhead.ts';
-import { whenIdle } from '../../src/features/timeline/ahead/whenIdle.ts';
-import { EntrySheet } from '../modals/EntrySheet.tsx';
 import { HomeScreen } from './HomeScreen.tsx';
 import { SettingsScreen } from './SettingsScreen.tsx';
 import { TimelineScreen } from './TimelineScreen.tsx';
@@ -33,10 +29,6 @@ export function Tabs(): ReactElement {
   const styles = useStyles();
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
-  const drawAhead = useDrawAhead();
-  const { store } = useLog();
-  // Naming the sheet loads its code, which the first tap on a tile would otherwise wait for.
-  useEffect(() => (drawAhead ? whenIdle(store, () => EntrySheet) : undefined), [store, drawAhead]);
   return (
     <Tab.Navigator
       screenOptions={({ route: { name } }) => ({
@@ -61,7 +53,7 @@ export function Tabs(): ReactElement {
       })}
     >
       <Tab.Screen name="Home" component={HomeScreen} />
-      <Tab.Screen name="Timeline" getComponent={() => TimelineScreen} options={{ lazy: !drawAhead }} />
+      <Tab.Screen name="Timeline" getComponent={() => TimelineScreen} />
       <Tab.Screen name="Trends" getComponent={() => TrendsScreen} />
       <Tab.Screen name="Settings" getComponent={() => SettingsScreen} />
     </Tab.Navigator>

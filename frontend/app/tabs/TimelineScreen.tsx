@@ -9,7 +9,6 @@ import { useNow } from '../../src/log/index.ts';
 import { useSelectedChild } from '../../src/account/index.ts';
 import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
 import { space } from '../../src/ui/theme/index.ts';
-import { HiddenBehind } from '../../src/features/timeline/ahead/HiddenBehind';
 import { DayList } from '../../src/features/timeline/days/DayList.tsx';
 import { SyncBanner } from '../../src/features/timeline/SyncBanner.tsx';
 import { WeekView } from '../../src/features/timeline/week/WeekView.tsx';
@@ -39,28 +38,26 @@ export function TimelineScreen(): ReactElement {
     />
   );
   return (
-    <HiddenBehind>
-      <Screen testID="timeline-screen" title={t('title')} action={!cramped && toggle} scroll={false}>
-        {cramped && <View style={styles.bar}>{toggle}</View>}
-        {children.length > 1 && (
-          <View style={styles.bar}>
-            <ChildSwitcher />
-          </View>
-        )}
-        <SyncBanner style={styles.bar} />
-        {view === 'week' ? (
-          <WeekView childId={child.id} today={today} onOpenDay={openDays} />
-        ) : (
-          <DayList
-            key={`${child.id} ${today} ${visit}`}
-            child={child}
-            startDay={day ?? today}
-            today={today}
-            onToday={() => openDays()}
-          />
-        )}
-      </Screen>
-    </HiddenBehind>
+    <Screen testID="timeline-screen" title={t('title')} action={!cramped && toggle} scroll={false}>
+      {cramped && <View style={styles.bar}>{toggle}</View>}
+      {children.length > 1 && (
+        <View style={styles.bar}>
+          <ChildSwitcher />
+        </View>
+      )}
+      <SyncBanner style={styles.bar} />
+      {view === 'week' ? (
+        <WeekView childId={child.id} today={today} onOpenDay={openDays} />
+      ) : (
+        <DayList
+          key={`${child.id} ${today} ${visit}`}
+          child={child}
+          startDay={day ?? today}
+          today={today}
+          onToday={() => openDays()}
+        />
+      )}
+    </Screen>
   );
 }
 

@@ -1,11 +1,11 @@
 import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
 import { isPaused } from '@baby-log/domain/timers';
-import { memo, useEffect, type ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Platform, StyleSheet, Text } from 'react-native';
 
 /** A feed's state as unseen text, which a screen reader speaks whenever it changes, whichever phone changed it. */
-export const Announcement = memo(function Announcement({ feed, name }: { feed: Feed; name: string }): ReactElement {
+export function Announcement({ feed, name }: { feed: Feed; name: string }): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const text = `${name}: ${t(isPaused(feed) ? 'running.paused' : `running.feeding.${currentSide(feed)}`)}`;
   useEffect(() => {
@@ -17,6 +17,6 @@ export const Announcement = memo(function Announcement({ feed, name }: { feed: F
       {text}
     </Text>
   );
-});
+}
 
 const styles = StyleSheet.create({ unseen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden' } });

@@ -7,7 +7,7 @@ import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import Pause from 'lucide-react-native/icons/pause';
 import Play from 'lucide-react-native/icons/play';
 import Repeat from 'lucide-react-native/icons/repeat';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair, Text, Touchable } from '../../ui/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
@@ -20,7 +20,7 @@ import type { FeedActions } from './useFeedActions.ts';
 export type FeedProps = TimerProps<Feed> & { feedActions: FeedActions };
 
 /** Moves the feed to a side. It lies over the digits instead of holding them, or a screen reader would speak every second. */
-export const SideButton = memo(function SideButton(props: FeedProps & { side: Side }): ReactElement {
+export function SideButton(props: FeedProps & { side: Side }): ReactElement {
   const { timer: feed, feedActions, side } = props;
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
@@ -38,9 +38,9 @@ export const SideButton = memo(function SideButton(props: FeedProps & { side: Si
       pressedStyle={styles.sidePressed}
     />
   );
-});
+}
 
-export const SwitchButton = memo(function SwitchButton(props: FeedProps): ReactElement {
+export function SwitchButton(props: FeedProps): ReactElement {
   const { timer: feed, actions, feedActions } = props;
   const { t } = useTranslation(['breastfeeding', 'home']);
   const styles = useStyles();
@@ -59,10 +59,10 @@ export const SwitchButton = memo(function SwitchButton(props: FeedProps): ReactE
       </Text>
     </Touchable>
   );
-});
+}
 
 /** The two lines of buttons under the sides. */
-export const FeedButtons = memo(function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
+export function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'home']);
   const name = actions.nameOf(feed);
   const paused = isPaused(feed);
@@ -93,7 +93,7 @@ export const FeedButtons = memo(function FeedButtons({ timer: feed, actions, fee
       <LastLine timer={feed} actions={actions} leading={wrongSide} />
     </>
   );
-});
+}
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   side: { position: 'absolute', inset: -2, borderRadius: radius.button },

@@ -1,12 +1,12 @@
 import type { Side } from '@baby-log/domain/entries';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import Svg, { Circle, Path } from 'react-native-svg';
 import { useTheme } from '../../ui/theme/index.ts';
 
 const LETTERS: Record<Side, string> = { L: 'M13 10v12h7', R: 'M12 22V10h4.5a3.5 3.5 0 0 1 0 7H12m4.5 0 3.5 5' };
 
 /** A side's letter, drawn to match the icon bubbles. */
-export const SideBubble = memo(function SideBubble({ side, size }: { side: Side; size: number }): ReactElement {
+export function SideBubble({ side, size }: { side: Side; size: number }): ReactElement {
   const { fg, bg } = useTheme().tones.feed;
   return (
     <Svg aria-hidden width={size} height={size} viewBox="0 0 32 32">
@@ -14,4 +14,4 @@ export const SideBubble = memo(function SideBubble({ side, size }: { side: Side;
       <Path d={LETTERS[side]} fill="none" stroke={fg} strokeWidth={2} strokeLinecap="round" strokeLinejoin="round" />
     </Svg>
   );
-});
+}

@@ -1,6 +1,5 @@
 import { currentSide, otherSide, type Feed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
-import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Outcome } from '../../log/commands/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
@@ -24,24 +23,22 @@ export function useFeedActions(): FeedActions {
   const follow = useOutcome();
   const childNames = useChildNames();
 
-  return useMemo(() => {
-    const run = (outcome: Promise<Outcome>, message: string): void =>
-      onTap(() => follow(outcome, { say: () => message, sayBlocked: true }));
-    const whose = ({ childId }: Feed): { child: string } => ({ child: childNames(childId) });
-    return {
-      goOn: (feed, side) =>
-        run(
-          commands.goOn(feed.id, side),
-          t(side === currentSide(feed) ? 'running.resumed' : `running.switched.${side}`, whose(feed)),
-        ),
-      pause: (feed) => run(commands.pause(feed.id), t('running.hasPaused', whose(feed))),
-      relabel(feed) {
-        const side = otherSide(currentSide(feed));
-        run(commands.wrongSide(feed.id, side), t(`running.relabelled.${side}`, whose(feed)));
-      },
-      pickUp: (feed) => run(commands.continueFeed(feed.id), t('running.resumed', whose(feed))),
-      swap: ([a, b]) =>
-        run(commands.swapSides([a.id, b.id]), t('both.swapped', { children: childNames(a.childId, b.childId) })),
-    };
-  }, [t, commands, follow, childNames]);
+  const run = (outcome: Promise<Outcome>, message: string): void =>
+    onTap(() => follow(outcome, { say: () => message, sayBlocked: true }));
+  const whose = ({ childId }: Feed): { child: string } => ({ child: childNames(childId) });
+  return {
+    goOn: (feed, side) =>
+      run(
+        commands.goOn(feed.id, side),
+        t(side === currentSide(feed) ? 'running.resumed' : `running.switched.${side}`, whose(feed)),
+      ),
+    pause: (feed) => run(commands.pause(feed.id), t('running.hasPaused', whose(feed))),
+    relabel(feed) {
+      const side = otherSide(currentSide(feed));
+      run(commands.wrongSide(feed.id, side), t(`running.relabelled.${side}`, whose(feed)));
+    },
+    pickUp: (feed) => run(commands.continueFeed(feed.id), t('running.resumed', whose(feed))),
+    swap: ([a, b]) =>
+      run(commands.swapSides([a.id, b.id]), t('both.swapped', { children: childNames(a.childId, b.childId) })),
+  };
 }

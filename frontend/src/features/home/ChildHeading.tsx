@@ -1,6 +1,6 @@
 import { HOUR } from '@baby-log/domain/time';
 import type { Child } from '@baby-log/domain/wire';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from '../../ui/index.ts';
 import { useNow } from '../../log/index.ts';
@@ -9,7 +9,7 @@ import { space } from '../../ui/theme/index.ts';
 import { age } from './words.ts';
 
 /** The top of Home in a household with one child. */
-export const ChildHeading = memo(function ChildHeading({ child }: { child: Child }): ReactElement {
+export function ChildHeading({ child }: { child: Child }): ReactElement {
   const howOld = age(child.birthDate, useNow(HOUR));
   return (
     <View style={styles.heading}>
@@ -26,7 +26,7 @@ export const ChildHeading = memo(function ChildHeading({ child }: { child: Child
       <ChildAvatar child={child} size={44} />
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   heading: { flexDirection: 'row', alignItems: 'center', gap: space.md },

@@ -1,11 +1,11 @@
 import { currentSide } from '@baby-log/domain/breastfeeding';
 import type { Glance } from '@baby-log/domain/glance';
 import { isPaused } from '@baby-log/domain/timers';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
-import { Card, Text, useAfterPaint, useCramped } from '../../ui/index.ts';
+import { Card, Text, useCramped } from '../../ui/index.ts';
 import { sideLetter } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 import { LastFeedLine } from './LastFeedLine.tsx';
@@ -18,7 +18,7 @@ interface FigureProps {
   testID: string;
 }
 
-const Figure = memo(function Figure({ label, value, testID }: FigureProps): ReactElement {
+function Figure({ label, value, testID }: FigureProps): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
   const spoken = t('glance.figure', { label, value: value ?? t('glance.noneLabel') });
@@ -32,14 +32,15 @@ const Figure = memo(function Figure({ label, value, testID }: FigureProps): Reac
       </Text>
     </View>
   );
-});
+}
 
 interface GlanceProps {
   glance: Glance;
   feedActions: FeedActions;
 }
 
-const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): ReactElement {
+/** Last fed, Awake for and Next side, with the feed that the side follows from. */
+export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
   const cramped = useCramped();
@@ -71,13 +72,6 @@ const Figures = memo(function Figures({ glance, feedActions }: GlanceProps): Rea
       {feed && feed.end !== null && <LastFeedLine feed={feed} now={now} onContinue={() => feedActions.pickUp(feed)} />}
     </Card>
   );
-});
-
-/** Last fed, Awake for and Next side, with the feed that the side follows from. While a feed runs, its own card changes first. */
-export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
-  const late = useAfterPaint(glance);
-  const stillFeeding = [late, glance].every(({ lastBreastfeed }) => lastBreastfeed?.end === null);
-  return <Figures glance={stillFeeding ? late : glance} feedActions={feedActions} />;
 }
 
 const useStyles = makeStyles(({ colors, space }) => ({

@@ -22,12 +22,6 @@ import { readHome } from './readHome.ts';
 import { RunningTimers } from './RunningTimers.tsx';
 import { Tiles } from './Tiles.tsx';
 
-// Made once, so that React passes over them when the log changes.
-const SYNC_BANNER = <SyncBanner />;
-const TRIAL_BANNER = <TrialBanner />;
-const INVITE_BANNER = <InviteBanner />;
-const PERMISSION_BANNER = <PermissionBanner />;
-
 /** Everything on Home, most urgent first. */
 export function HomeLog(): ReactElement {
   const { t } = useTranslation('home');
@@ -47,7 +41,7 @@ export function HomeLog(): ReactElement {
         <>
           <RunningTimers timers={home.timers} actions={actions} feedActions={feedActions} />
           <NeverStopped actions={actions} />
-          {SYNC_BANNER}
+          <SyncBanner />
           {pair && <BothButtons pair={pair} states={home.children} actions={actions} />}
           {children.length > 1 && (
             <Text variant="label" role="heading" testID="logging-for">
@@ -57,16 +51,16 @@ export function HomeLog(): ReactElement {
           <RowBoundary subject={state}>
             <GlanceCard glance={state.glance} feedActions={feedActions} />
           </RowBoundary>
-          {trialMatters && TRIAL_BANNER}
+          {trialMatters && <TrialBanner />}
           {home.empty && (
             <Text variant="chip" color="supporting" center testID="empty-prompt">
               {t('empty')}
             </Text>
           )}
           <Tiles state={state} actions={actions} feedActions={feedActions} />
-          {PERMISSION_BANNER}
-          {INVITE_BANNER}
-          {!trialMatters && TRIAL_BANNER}
+          <PermissionBanner />
+          <InviteBanner />
+          {!trialMatters && <TrialBanner />}
         </>
       )}
     </>

@@ -1,5 +1,5 @@
 import ClockPlus from 'lucide-react-native/icons/clock-plus';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair } from '../../ui/index.ts';
 import { TYPE_ICONS } from '../../ui/format/icons.ts';
@@ -9,7 +9,7 @@ import type { TileActions } from './useTileActions.ts';
 const QUIET = { compact: true, variant: 'secondary' } as const;
 
 /** What has no tile: a timer that is logged afterwards, and a photo. */
-export const MoreButtons = memo(function MoreButtons({ actions }: { actions: TileActions }): ReactElement {
+export function MoreButtons({ actions }: { actions: TileActions }): ReactElement {
   const { t } = useTranslation('home');
   return (
     <Pair>
@@ -23,4 +23,4 @@ export const MoreButtons = memo(function MoreButtons({ actions }: { actions: Til
       />
     </Pair>
   );
-});
+}

@@ -1,5 +1,5 @@
 import type { EntryType, Side } from '@baby-log/domain/entries';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { SideBubble } from '../breastfeeding/SideBubble.tsx';
@@ -21,7 +21,7 @@ export interface TileProps {
   onPress: (type: EntryType, side?: Side) => void;
 }
 
-export const Tile = memo(function Tile({ type, side, detail, wide, look, onPress }: TileProps): ReactElement {
+export function Tile({ type, side, detail, wide, look, onPress }: TileProps): ReactElement {
   const { t } = useTranslation(['home', 'breastfeeding']);
   const styles = useStyles();
   const { dark } = useTheme();
@@ -50,7 +50,7 @@ export const Tile = memo(function Tile({ type, side, detail, wide, look, onPress
       </Text>
     </Touchable>
   );
-});
+}
 
 const useStyles = makeStyles(({ colors, dark, radius, shadows, space }) => ({
   tile: {

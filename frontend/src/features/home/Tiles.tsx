@@ -2,11 +2,10 @@ import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
 import { seemsForgotten } from '@baby-log/domain/corrections';
 import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
 import { isPaused, type LogEvent } from '@baby-log/domain/timers';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
-import { useAfterPaint } from '../../ui/index.ts';
 import { describeEvent, formatTime, joinParts } from '../../ui/format/index.ts';
 import { useAuthorName, useSelectedChild, useUnits } from '../../account/index.ts';
 import { space } from '../../ui/theme/index.ts';
@@ -14,7 +13,7 @@ import type { TimerActions } from '../timers/useTimerActions.ts';
 import { MoreButtons } from './MoreButtons.tsx';
 import type { ChildState } from './readHome.ts';
 import { Tile, type TileProps } from './Tile.tsx';
-import { useTileActions, type TileActions } from './useTileActions.ts';
+import { useTileActions } from './useTileActions.ts';
 import { useNow } from '../../log/index.ts';
 import { ago, REFRESH_MS } from './words.ts';
 
@@ -29,13 +28,14 @@ interface TilesProps {
 
 type Face = Pick<TileProps, 'detail' | 'look'>;
 
-/** Each tile says when its last entry was and who logged it. */
-const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; tileActions: TileActions }): ReactElement {
+/** The ways to log for the selected child. Each tile says when its last entry was and who logged it. */
+export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
   const { t } = useTranslation(['home', 'breastfeeding']);
   const { latest, glance, medicine } = state;
   const authorName = useAuthorName();
   const units = useUnits();
   const now = useNow(REFRESH_MS);
+  const tileActions = useTileActions(useSelectedChild().child, state, actions, feedActions);
   const when = (event: LogEvent): string =>
     joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
 
@@ -72,16 +72,9 @@ const Grid = memo(function Grid({ state, tileActions }: { state: ChildState; til
       <MoreButtons actions={tileActions} />
     </View>
   );
-});
-
-/** The ways to log for the selected child. They are redrawn after the timers, but always act on the newest state. */
-export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
-  const tileActions = useTileActions(useSelectedChild().child, state, actions, feedActions);
-  return <Grid state={useAfterPaint(state)} tileActions={tileActions} />;
 }
 
 const styles = StyleSheet.create({
-  // With a transform, a browser has less to paint when a timer's card moves the tiles.
-  tiles: { gap: space.sm, transform: [{ translateX: 0 }] },
+  tiles: { gap: space.sm },
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
 });

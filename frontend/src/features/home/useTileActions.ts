@@ -3,7 +3,6 @@ import { seemsForgotten } from '@baby-log/domain/corrections';
 import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
 import type { Child } from '@baby-log/domain/wire';
 import { useNavigation } from '@react-navigation/native';
-import { useLayoutEffect, useMemo, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../billing/useLoggingGate.ts';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
@@ -17,36 +16,30 @@ export interface TileActions {
   addPast(): Promise<void>;
 }
 
-/** What a tap on a tile does. The functions keep their identity as the log changes, so that idle tiles are not redrawn. */
+/** What a tap on a tile does. */
 export function useTileActions(child: Child, state: ChildState, timers: TimerActions, feeds: FeedActions): TileActions {
   const { t } = useTranslation('home');
   const navigation = useNavigation();
   const allowed = useLoggingGate();
   const { clock } = useLog();
-  const shown = useRef(state);
-  useLayoutEffect(() => {
-    shown.current = state;
-  });
 
-  return useMemo(() => {
-    function openSheet(type: EntryType): void {
-      if (allowed()) navigation.navigate('EntrySheet', { type, childId: child.id });
-    }
+  function openSheet(type: EntryType): void {
+    if (allowed()) navigation.navigate('EntrySheet', { type, childId: child.id });
+  }
 
-    function press(type: EntryType, side?: Side): void {
-      if (!isTimerType(type)) return openSheet(type);
-      const feed = shown.current.latest.breastfeed;
-      const switches = side && feed?.end === null && side !== currentSide(feed) && !seemsForgotten(feed, clock.now());
-      if (switches) feeds.goOn(feed, side);
-      else timers.start([{ type, childId: child.id, side }]);
-    }
+  function press(type: EntryType, side?: Side): void {
+    if (!isTimerType(type)) return openSheet(type);
+    const feed = state.latest.breastfeed;
+    const switches = side && feed?.end === null && side !== currentSide(feed) && !seemsForgotten(feed, clock.now());
+    if (switches) feeds.goOn(feed, side);
+    else timers.start([{ type, childId: child.id, side }]);
+  }
 
-    async function addPast(): Promise<void> {
-      const choices = (['breastfeed', 'sleep', 'pump'] as const).map((value) => ({ value, label: t(`past.${value}`) }));
-      const type = allowed() && (await choose({ title: t('past.title', { child: child.name }), choices }));
-      if (type) openSheet(type);
-    }
+  async function addPast(): Promise<void> {
+    const choices = (['breastfeed', 'sleep', 'pump'] as const).map((value) => ({ value, label: t(`past.${value}`) }));
+    const type = allowed() && (await choose({ title: t('past.title', { child: child.name }), choices }));
+    if (type) openSheet(type);
+  }
 
-    return { press, addPast };
-  }, [t, navigation, allowed, clock, child.id, child.name, timers, feeds]);
+  return { press, addPast };
 }

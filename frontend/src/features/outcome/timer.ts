@@ -1,6 +1,5 @@
 import { isTimerType, type TimerType } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { typeLabel } from '../../ui/format/index.ts';
@@ -15,13 +14,10 @@ export type NameOf = (...events: readonly Named[]) => string;
 export function useNameOf(): NameOf {
   const { t } = useTranslation('home');
   const childNames = useChildNames();
-  return useCallback(
-    (...events) => {
-      const { type } = events[0]!;
-      const child = childNames(...events.map(({ childId }) => childId));
-      if (isTimerType(type)) return t(`timer.name.${type}`, { child });
-      return t('timer.name.other', { child, type: typeLabel(type).toLocaleLowerCase() });
-    },
-    [t, childNames],
-  );
+  return (...events) => {
+    const { type } = events[0]!;
+    const child = childNames(...events.map(({ childId }) => childId));
+    if (isTimerType(type)) return t(`timer.name.${type}`, { child });
+    return t('timer.name.other', { child, type: typeLabel(type).toLocaleLowerCase() });
+  };
 }

@@ -1,6 +1,5 @@
 import { formatDuration } from '@baby-log/domain/units';
 import { useNavigation } from '@react-navigation/native';
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Done, Outcome, Question } from '../../log/commands/index.ts';
 import { confirm, toast } from '../../ui/index.ts';
@@ -31,41 +30,38 @@ export function useOutcome(): Follow {
   const nameOf = useNameOf();
   const offerUndo = useUndoToast();
 
-  return useCallback(
-    async (first, { say, sayBlocked, ...undoOptions } = {}) => {
-      function ask(question: Question): Promise<boolean> {
-        if (question.kind === 'long') {
-          const { type, childId } = question.event;
-          const key = type === 'sleep' || type === 'breastfeed' ? type : 'pump';
-          const words = { name: childNames(childId), duration: formatDuration(question.ms) };
-          return confirm({ title: t(`long.${key}`, words), message: t('long.message'), confirmLabel: t('long.yes') });
-        }
-        const time = formatMoment(question.timers[0]!.start, clock.now());
-        return confirm({
-          title: t('timer.stopCurrent'),
-          message: t('timer.wouldEnd', { timer: nameOf(...question.timers), time }),
-          confirmLabel: t('timer.stopAndSave'),
-          cancelLabel: t('timer.keepRunning'),
-        });
+  return async (first, { say, sayBlocked, ...undoOptions } = {}) => {
+    function ask(question: Question): Promise<boolean> {
+      if (question.kind === 'long') {
+        const { type, childId } = question.event;
+        const key = type === 'sleep' || type === 'breastfeed' ? type : 'pump';
+        const words = { name: childNames(childId), duration: formatDuration(question.ms) };
+        return confirm({ title: t(`long.${key}`, words), message: t('long.message'), confirmLabel: t('long.yes') });
       }
+      const time = formatMoment(question.timers[0]!.start, clock.now());
+      return confirm({
+        title: t('timer.stopCurrent'),
+        message: t('timer.wouldEnd', { timer: nameOf(...question.timers), time }),
+        confirmLabel: t('timer.stopAndSave'),
+        cancelLabel: t('timer.keepRunning'),
+      });
+    }
 
-      let outcome = await first;
-      while (outcome.status === 'ask') {
-        if (!(await ask(outcome.question))) return { status: 'declined' };
-        outcome = await outcome.proceed();
-      }
-      if (outcome.status === 'locked') {
-        count('trial.blocked');
-        navigation.navigate('Purchase');
-      }
-      if (outcome.status === 'blocked' && sayBlocked)
-        toast(t('timer.blocked', { timer: nameOf(outcome.by), time: formatMoment(outcome.by.start, clock.now()) }));
-      if (outcome.status === 'done') {
-        const message = say?.(outcome);
-        if (message) offerUndo(outcome, message, undoOptions);
-      }
-      return outcome;
-    },
-    [t, clock, navigation, childNames, nameOf, offerUndo],
-  );
+    let outcome = await first;
+    while (outcome.status === 'ask') {
+      if (!(await ask(outcome.question))) return { status: 'declined' };
+      outcome = await outcome.proceed();
+    }
+    if (outcome.status === 'locked') {
+      count('trial.blocked');
+      navigation.navigate('Purchase');
+    }
+    if (outcome.status === 'blocked' && sayBlocked)
+      toast(t('timer.blocked', { timer: nameOf(outcome.by), time: formatMoment(outcome.by.start, clock.now()) }));
+    if (outcome.status === 'done') {
+      const message = say?.(outcome);
+      if (message) offerUndo(outcome, message, undoOptions);
+    }
+    return outcome;
+  };
 }

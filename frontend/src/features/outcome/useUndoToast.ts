@@ -1,5 +1,4 @@
 import type { LogEvent } from '@baby-log/domain/timers';
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Done } from '../../log/commands/index.ts';
 import { shownToasts, toast } from '../../ui/index.ts';
@@ -26,28 +25,25 @@ export function useUndoToast(): (done: Done, message: string, options?: UndoOpti
   const { store } = useLog();
   const nameOf = useNameOf();
 
-  return useCallback(
-    (done, message, { afterUndo, series } = {}) => {
-      async function whyNot({ events }: Done): Promise<string> {
-        const current = await Promise.all(events.map(({ id }) => store.read.event(id)));
-        const changed = events.filter((event, index) => stateOf(event) !== stateOf(current[index]));
-        return changed.length > 0 ? t('notUndone.changed', { what: nameOf(...changed) }) : t('notUndone.overtaken');
-      }
+  return (done, message, { afterUndo, series } = {}) => {
+    async function whyNot({ events }: Done): Promise<string> {
+      const current = await Promise.all(events.map(({ id }) => store.read.event(id)));
+      const changed = events.filter((event, index) => stateOf(event) !== stateOf(current[index]));
+      return changed.length > 0 ? t('notUndone.changed', { what: nameOf(...changed) }) : t('notUndone.overtaken');
+    }
 
-      const earlier = shownToasts.get().find(({ topic }) => series !== undefined && topic === series)?.action;
-      const all = [done, ...((earlier && steps.get(earlier)) ?? [])];
+    const earlier = shownToasts.get().find(({ topic }) => series !== undefined && topic === series)?.action;
+    const all = [done, ...((earlier && steps.get(earlier)) ?? [])];
 
-      async function undo(): Promise<void> {
-        if (!(await done.undo())) return toast(await whyNot(done));
-        for (const step of all.slice(1)) if (!(await step.undo())) return toast(t('notUndone.earlierSteps'));
-        toast(t('undone', { message }));
-        afterUndo?.();
-      }
+    async function undo(): Promise<void> {
+      if (!(await done.undo())) return toast(await whyNot(done));
+      for (const step of all.slice(1)) if (!(await step.undo())) return toast(t('notUndone.earlierSteps'));
+      toast(t('undone', { message }));
+      afterUndo?.();
+    }
 
-      const action = { label: t('undo'), onPress: () => onTap(undo) };
-      steps.set(action, all);
-      toast(message, { action, topic: series });
-    },
-    [t, store, nameOf],
-  );
+    const action = { label: t('undo'), onPress: () => onTap(undo) };
+    steps.set(action, all);
+    toast(message, { action, topic: series });
+  };
 }

@@ -1,6 +1,6 @@
 import { MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
-import { memo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Avatar, IconBubble, Text } from '../../ui/index.ts';
 import { eventIcon, typeTone } from '../../ui/format/icons.ts';
@@ -11,18 +11,6 @@ import { useAuthorName, useUnits } from '../../account/index.ts';
 import { space } from '../../ui/theme/index.ts';
 
 const BUBBLE = 44;
-
-// The list reuses a row for the next entry, which often has the same author.
-const Author = memo(function Author({ name }: { name: string }): ReactElement {
-  return (
-    <>
-      <Avatar name={name} size={20} />
-      <Text variant="caption" numberOfLines={1} style={styles.author}>
-        {name}
-      </Text>
-    </>
-  );
-});
 
 function RunningDescription({ event }: { event: LogEvent }): string {
   return describeEvent(event, useUnits(), useNow(MINUTE, event.start));
@@ -56,7 +44,10 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
           <Text variant="chip" color="supporting" numberOfLines={3} style={styles.description}>
             {event.end === null ? <RunningDescription event={event} /> : describeEvent(event, units, event.end)}
           </Text>
-          <Author name={author} />
+          <Avatar name={author} size={20} />
+          <Text variant="caption" numberOfLines={1} style={styles.author}>
+            {author}
+          </Text>
         </View>
         {event.note ? (
           <Text variant="detail" color="text" numberOfLines={3}>

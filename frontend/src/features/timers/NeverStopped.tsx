@@ -1,6 +1,6 @@
 import { offeredEnd } from '@baby-log/domain/corrections';
 import { MINUTE } from '@baby-log/domain/time';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLogQuery, useNow } from '../../log/index.ts';
@@ -9,7 +9,7 @@ import { EndQuestion } from './EndQuestion.tsx';
 import type { TimerActions } from './useTimerActions.ts';
 
 /** Asks about the latest timer that nobody stopped before the next one began; then about the one before. */
-export const NeverStopped = memo(function NeverStopped(props: { actions: TimerActions }): ReactElement | null {
+export function NeverStopped({ actions }: { actions: TimerActions }): ReactElement | null {
   const { t } = useTranslation('home');
   const now = useNow(MINUTE);
   const authorName = useAuthorName();
@@ -20,10 +20,10 @@ export const NeverStopped = memo(function NeverStopped(props: { actions: TimerAc
       key={timer.id}
       testID="never-stopped"
       timer={timer}
-      actions={props.actions}
-      title={t('end.neverStopped', { timer: props.actions.nameOf(timer) })}
+      actions={actions}
+      title={t('end.neverStopped', { timer: actions.nameOf(timer) })}
       message={t('end.countedUntil', { author: authorName(timer), start: formatMoment(timer.start, now) })}
       offered={offeredEnd(timer, now)}
     />
   );
-});
+}

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { Meanwhile } from './Meanwhile.tsx';
 import { Stopwatch } from './Stopwatch.tsx';
 import { LastLine, StopButton, TimerCard, type TimerProps } from './TimerCard.tsx';
@@ -9,7 +9,7 @@ interface PlainTimerProps extends TimerProps {
 }
 
 /** Any running timer but a feed. */
-export const PlainTimer = memo(function PlainTimer({ timer, actions, feedStart }: PlainTimerProps): ReactElement {
+export function PlainTimer({ timer, actions, feedStart }: PlainTimerProps): ReactElement {
   return (
     <TimerCard
       timer={timer}
@@ -20,4 +20,4 @@ export const PlainTimer = memo(function PlainTimer({ timer, actions, feedStart }
       <LastLine timer={timer} actions={actions} trailing={<StopButton timer={timer} actions={actions} />} />
     </TimerCard>
   );
-});
+}

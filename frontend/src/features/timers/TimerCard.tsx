@@ -1,7 +1,7 @@
 import CircleStop from 'lucide-react-native/icons/circle-stop';
 import Pencil from 'lucide-react-native/icons/pencil';
 import RotateCcwClock from 'lucide-react-native/icons/rotate-ccw-clock';
-import { memo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Button, Card, IconBubble, Text } from '../../ui/index.ts';
@@ -18,32 +18,36 @@ export interface TimerProps<T extends Timer = Timer> {
   actions: TimerActions;
 }
 
-/** For the parts that a Switch or Pause leaves as they are. Their actions read the timer afresh. */
-function sameTimer({ timer: a, actions }: TimerProps, { timer: b, actions: next }: TimerProps): boolean {
-  return actions === next && a.id === b.id && a.start === b.start && a.childId === b.childId;
+export function StopButton({ timer, actions }: TimerProps): ReactElement {
+  const { t } = useTranslation('home');
+  return (
+    <Button
+      compact
+      keepClear
+      variant="outline"
+      icon={CircleStop}
+      label={t('timer.stop')}
+      accessibilityLabel={t('timer.action', { action: t('timer.stop'), timer: actions.nameOf(timer) })}
+      onPress={() => actions.stop([timer])}
+      testID={`stop-${timer.type}`}
+      style={styles.stop}
+    />
+  );
 }
 
-const Title = memo(function Title({ timer, actions }: TimerProps): ReactElement {
-  const { t } = useTranslation('home');
-  const author = useAuthorName()(timer);
-  return (
-    <>
-      <IconBubble icon={typeIcon(timer.type)} tone={typeTone(timer.type)} size={36} />
-      <View style={styles.title}>
-        <Text variant="cardTitle" role="heading">
-          {actions.nameOf(timer)}
-        </Text>
-        <Text variant="detail">{t('timer.started', { time: formatTime(timer.start), author })}</Text>
-      </View>
-    </>
-  );
-}, sameTimer);
+interface LastLineProps extends TimerProps {
+  /** Before and after the buttons that every timer has. */
+  leading?: ReactNode;
+  trailing?: ReactNode;
+}
 
-const Mends = memo(function Mends({ timer, actions }: TimerProps): ReactElement {
+/** A card's last line, with "Started earlier" and Edit. */
+export function LastLine({ timer, actions, leading, trailing }: LastLineProps): ReactElement {
   const { t } = useTranslation('home');
   const name = actions.nameOf(timer);
   return (
-    <>
+    <View style={[styles.mends, trailing ? styles.spaced : styles.close]}>
+      {leading}
       <Mend
         repeats
         icon={RotateCcwClock}
@@ -59,39 +63,6 @@ const Mends = memo(function Mends({ timer, actions }: TimerProps): ReactElement 
         onPress={() => actions.edit(timer)}
         testID={`edit-${timer.type}`}
       />
-    </>
-  );
-}, sameTimer);
-
-export const StopButton = memo(function StopButton({ timer, actions }: TimerProps): ReactElement {
-  const { t } = useTranslation('home');
-  return (
-    <Button
-      compact
-      keepClear
-      variant="outline"
-      icon={CircleStop}
-      label={t('timer.stop')}
-      accessibilityLabel={t('timer.action', { action: t('timer.stop'), timer: actions.nameOf(timer) })}
-      onPress={() => actions.stop([timer])}
-      testID={`stop-${timer.type}`}
-      style={styles.stop}
-    />
-  );
-}, sameTimer);
-
-interface LastLineProps extends TimerProps {
-  /** Before and after the buttons that every timer has. */
-  leading?: ReactNode;
-  trailing?: ReactNode;
-}
-
-/** A card's last line, with "Started earlier" and Edit. */
-export function LastLine({ timer, actions, leading, trailing }: LastLineProps): ReactElement {
-  return (
-    <View style={[styles.mends, trailing ? styles.spaced : styles.close]}>
-      {leading}
-      <Mends timer={timer} actions={actions} />
       {trailing}
     </View>
   );
@@ -104,10 +75,18 @@ interface TimerCardProps extends TimerProps {
 
 /** What every running timer shows: whose it is, who started it and its time. */
 export function TimerCard({ timer, actions, digits, children }: TimerCardProps): ReactElement {
+  const { t } = useTranslation('home');
+  const author = useAuthorName()(timer);
   return (
     <Card variant="emphasis" testID={`timer-${timer.type}`} style={styles.card}>
       <View style={styles.heading}>
-        <Title timer={timer} actions={actions} />
+        <IconBubble icon={typeIcon(timer.type)} tone={typeTone(timer.type)} size={36} />
+        <View style={styles.title}>
+          <Text variant="cardTitle" role="heading">
+            {actions.nameOf(timer)}
+          </Text>
+          <Text variant="detail">{t('timer.started', { time: formatTime(timer.start), author })}</Text>
+        </View>
         {digits}
       </View>
       {children}

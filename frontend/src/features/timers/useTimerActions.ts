@@ -1,6 +1,5 @@
 import { MINUTE } from '@baby-log/domain/time';
 import { useNavigation } from '@react-navigation/native';
-import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Outcome, TimerRequest } from '../../log/commands/index.ts';
 import { choose, toast } from '../../ui/index.ts';
@@ -37,61 +36,59 @@ export function useTimerActions(): TimerActions {
   const nameOf = useNameOf();
   const follow = useOutcome();
 
-  return useMemo(() => {
-    const edit: TimerActions['edit'] = ({ id }) => navigation.navigate('EntrySheet', { eventId: id });
-    const at = (time: number): string => formatMoment(time, clock.now());
+  const edit: TimerActions['edit'] = ({ id }) => navigation.navigate('EntrySheet', { eventId: id });
+  const at = (time: number): string => formatMoment(time, clock.now());
 
-    /** A pumping session that has ended opens for its amounts. */
-    async function ending(timers: Timer[], outcome: Promise<Outcome>, message: string): Promise<void> {
-      const pump = timers.find(({ type }) => type === 'pump');
-      const { status } = await follow(outcome, { say: () => message, sayBlocked: true, afterUndo: pump && closeSheet });
-      if (status === 'done' && pump) edit(pump);
-    }
+  /** A pumping session that has ended opens for its amounts. */
+  async function ending(timers: Timer[], outcome: Promise<Outcome>, message: string): Promise<void> {
+    const pump = timers.find(({ type }) => type === 'pump');
+    const { status } = await follow(outcome, { say: () => message, sayBlocked: true, afterUndo: pump && closeSheet });
+    if (status === 'done' && pump) edit(pump);
+  }
 
-    function stop(timers: Timer[], end?: number): Promise<void> {
-      const ids = timers.map(({ id }) => id);
-      return ending(timers, commands.stop(ids, end), t('timer.stopped', { timer: nameOf(...timers) }));
-    }
+  function stop(timers: Timer[], end?: number): Promise<void> {
+    const ids = timers.map(({ id }) => id);
+    return ending(timers, commands.stop(ids, end), t('timer.stopped', { timer: nameOf(...timers) }));
+  }
 
-    async function start(timers: TimerRequest[]): Promise<void> {
-      const outcome = await commands.start(timers);
-      if (outcome.status !== 'ask' || outcome.question.kind !== 'stopRunning') {
-        await follow(outcome, {
-          say: ({ events }) => t('timer.begun', { timer: nameOf(...events) }),
-          sayBlocked: true,
-        });
-        return;
-      }
-      const running = outcome.question.timers;
-      const answer = await choose({
-        title: t('timer.stopCurrent'),
-        message: t('timer.alreadyRunning', { timer: nameOf(...running), time: at(running[0]!.start) }),
-        choices: [
-          { value: 'ok', label: t('timer.stop') },
-          { value: 'restart', label: t('timer.stopAndStart') },
-        ],
-        cancelLabel: t('timer.keepRunning'),
+  async function start(timers: TimerRequest[]): Promise<void> {
+    const outcome = await commands.start(timers);
+    if (outcome.status !== 'ask' || outcome.question.kind !== 'stopRunning') {
+      await follow(outcome, {
+        say: ({ events }) => t('timer.begun', { timer: nameOf(...events) }),
+        sayBlocked: true,
       });
-      if (answer === 'ok') await stop(running);
-      if (answer === 'restart')
-        await ending(running, outcome.proceed(), t('timer.begunAgain', { timer: nameOf(...timers) }));
+      return;
     }
+    const running = outcome.question.timers;
+    const answer = await choose({
+      title: t('timer.stopCurrent'),
+      message: t('timer.alreadyRunning', { timer: nameOf(...running), time: at(running[0]!.start) }),
+      choices: [
+        { value: 'ok', label: t('timer.stop') },
+        { value: 'restart', label: t('timer.stopAndStart') },
+      ],
+      cancelLabel: t('timer.keepRunning'),
+    });
+    if (answer === 'ok') await stop(running);
+    if (answer === 'restart')
+      await ending(running, outcome.proceed(), t('timer.begunAgain', { timer: nameOf(...timers) }));
+  }
 
-    async function moveEarlier(timer: Timer): Promise<void> {
-      const { status } = await follow(commands.startEarlier(timer.id, EARLIER_STEP_MS), {
-        say: ({ events }) => t('timer.moved', { timer: nameOf(timer), time: at(events[0]!.start) }),
-        series: `earlier ${timer.id}`,
-      });
-      if (status === 'blocked') toast(t('timer.notMoved', { timer: nameOf(timer) }));
-    }
+  async function moveEarlier(timer: Timer): Promise<void> {
+    const { status } = await follow(commands.startEarlier(timer.id, EARLIER_STEP_MS), {
+      say: ({ events }) => t('timer.moved', { timer: nameOf(timer), time: at(events[0]!.start) }),
+      series: `earlier ${timer.id}`,
+    });
+    if (status === 'blocked') toast(t('timer.notMoved', { timer: nameOf(timer) }));
+  }
 
-    return {
-      nameOf,
-      edit,
-      start: (timers) => onTap(() => start(timers)),
-      stop: (timers, end) => onTap(() => stop(timers, end)),
-      moveEarlier: (timer) => onTap(() => moveEarlier(timer)),
-      keepRunning: (timer) => onTap(() => commands.stillRunning(timer.id)),
-    };
-  }, [t, commands, clock, navigation, nameOf, follow]);
+  return {
+    nameOf,
+    edit,
+    start: (timers) => onTap(() => start(timers)),
+    stop: (timers, end) => onTap(() => stop(timers, end)),
+    moveEarlier: (timer) => onTap(() => moveEarlier(timer)),
+    keepRunning: (timer) => onTap(() => commands.stillRunning(timer.id)),
+  };
 }

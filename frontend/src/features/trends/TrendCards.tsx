@@ -1,7 +1,7 @@
 import type { Trends } from '@baby-log/domain/trends';
 import Clock from 'lucide-react-native/icons/clock';
 import Sun from 'lucide-react-native/icons/sun';
-import { memo, useDeferredValue, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Text } from '../../ui/index.ts';
 import { TYPE_ICONS } from '../../ui/format/icons.ts';
@@ -9,14 +9,10 @@ import { useUnits } from '../../account/index.ts';
 import { COUNT, DURATION, volumeIn } from './measures.ts';
 import { TrendCard, type TrendCardProps } from './TrendCard.tsx';
 
-/** About a screenful. The others are drawn a moment later. */
-const FIRST_CARDS = 2;
-
 /** A card for each measure that has been logged in the two weeks. */
-export const TrendCards = memo(function TrendCards({ trends }: { trends: Trends }): ReactElement {
+export function TrendCards({ trends }: { trends: Trends }): ReactElement {
   const { t } = useTranslation('trends');
   const { volume } = useUnits();
-  const shown = useDeferredValue(Infinity, FIRST_CARDS);
   const named = (name: keyof Trends): { label: string; trend: Trends[typeof name] } => ({
     label: t(`name.${name}`),
     trend: trends[name],
@@ -50,11 +46,10 @@ export const TrendCards = memo(function TrendCards({ trends }: { trends: Trends 
     <>
       {cards
         .filter(({ trend }) => trend.previous !== null || trend.days.some(({ value }) => value !== null))
-        .slice(0, shown)
         .map((props) => (
           <TrendCard key={props.testID} {...props} />
         ))}
-      {shown > FIRST_CARDS && <Text variant="detail">{t('footnote')}</Text>}
+      <Text variant="detail">{t('footnote')}</Text>
     </>
   );
-});
+}

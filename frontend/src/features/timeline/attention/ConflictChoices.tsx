@@ -20,7 +20,8 @@ function Choice({ dispute, version }: { dispute: Dispute; version: Version }): R
   const follow = useOutcome();
   const childName = useChildNames();
   const text = versionText(dispute, version, { units: useUnits(), now: useNow(MINUTE), childName });
-  const [{ entry, field, [version]: value }] = dispute;
+  const { entry, field } = dispute[0];
+  const value = dispute[0][version];
   const showing = dispute.every(({ current }) => current === version);
 
   async function choose(): Promise<void> {

@@ -14,8 +14,7 @@ import { makeStyles } from '../../../ui/theme/index.ts';
 import { DayHeading } from './DayHeading.tsx';
 import { EventRow } from './EventRow.tsx';
 import type { ListItem } from './window.ts';
-import { useDayWindow, type DayWindow } from './useDayWindow.ts';
-import { ROW_HEIGHT, useFirstRows } from './useFirstRows.ts';
+import { useDayWindow } from './useDayWindow.ts';
 
 export interface DayListProps {
   child: Child;
@@ -25,8 +24,8 @@ export interface DayListProps {
   onToday: () => void;
 }
 
-/** Shows only for the moment after a jump that its day takes to load. */
-const UNLOADED = { height: ROW_HEIGHT };
+/** Shows only for the moment after a jump that its day takes to load. As high as a row with no note or mark. */
+const UNLOADED = { height: 78 };
 
 function renderItem({ item, extraData: today }: ListRenderItemInfo<ListItem>): ReactElement {
   if ('unloaded' in item) return <View style={UNLOADED} />;
@@ -60,13 +59,13 @@ function NothingLogged({ child }: { child: Child }): ReactElement | null {
   );
 }
 
-function Days({ child, startDay, today, onToday, window }: DayListProps & { window: DayWindow }): ReactElement {
+export function DayList({ child, startDay, today, onToday }: DayListProps): ReactElement | null {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
   const [top, setTop] = useState({ day: startDay, headingInView: true });
+  const window = useDayWindow(child.id, startDay, today);
+  if (!window) return null;
   const { items, showOlder, showNewer, follow } = window;
-  // A list that opens in the past grows at its top too, which would push its first rows out.
-  const { rows, showAll } = useFirstRows(items, startDay === today);
   const empty = !showOlder && !showNewer && items.every(({ kind }) => kind === 'day');
 
   function onVisible({ viewableItems: [first] }: { viewableItems: ViewToken<ListItem>[] }): void {
@@ -80,13 +79,12 @@ function Days({ child, startDay, today, onToday, window }: DayListProps & { wind
     <View style={styles.frame}>
       <FlashList
         testID="timeline-list"
-        data={empty ? [] : rows}
+        data={empty ? [] : items}
         extraData={today}
         renderItem={renderItem}
         keyExtractor={keyOf}
         getItemType={kindOf}
-        onScroll={rows === items ? undefined : showAll}
-        onEndReached={rows === items ? showOlder : undefined}
+        onEndReached={showOlder}
         onEndReachedThreshold={SCREENS_AHEAD}
         onStartReached={showNewer}
         onStartReachedThreshold={SCREENS_AHEAD}
@@ -114,11 +112,6 @@ function Days({ child, startDay, today, onToday, window }: DayListProps & { wind
       )}
     </View>
   );
-}
-
-export function DayList(props: DayListProps): ReactElement | null {
-  const window = useDayWindow(props.child.id, props.startDay, props.today);
-  return window ? <Days {...props} window={window} /> : null;
 }
 
 const useStyles = makeStyles(({ colors, space }) => ({

@@ -1,7 +1,7 @@
 import { isPaused } from '@baby-log/domain/timers';
 import { formatDuration } from '@baby-log/domain/units';
 import { useNavigation } from '@react-navigation/native';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Pill, Text, Touchable } from '../../../ui/index.ts';
@@ -68,13 +68,13 @@ function Row({ item }: { item: EventItem }): ReactElement {
   );
 }
 
-export const EventRow = memo(function EventRow({ item }: { item: EventItem }): ReactElement {
+export function EventRow({ item }: { item: EventItem }): ReactElement {
   return (
     <RowBoundary subject={item} eventId={item.event.id}>
       <Row item={item} />
     </RowBoundary>
   );
-});
+}
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   card: { borderRadius: radius.card, borderWidth: 1, borderColor: colors.border, backgroundColor: colors.card },

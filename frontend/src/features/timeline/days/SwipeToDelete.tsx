@@ -1,13 +1,4 @@
-import {
-  createContext,
-  memo,
-  use,
-  useCallback,
-  useLayoutEffect,
-  useRef,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { useLayoutEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { GestureDetector, usePanGesture } from 'react-native-gesture-handler';
@@ -17,7 +8,6 @@ import Animated, {
   withSequence,
   withDelay,
   withTiming,
-  type SharedValue,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 import { Text } from '../../../ui/index.ts';
@@ -38,22 +28,14 @@ interface Props {
   children: (isDragged: () => boolean) => ReactNode;
 }
 
-/** Carries the row past the gesture and the animation, which would be set up anew each time that they rendered. */
-const Row = createContext<ReactNode>(null);
-
-function RowSlot(): ReactNode {
-  return use(Row);
-}
-
-const Slider = memo(function Slider({
-  offset,
-  onDelete,
-}: {
-  offset: SharedValue<number>;
-  onDelete: () => void;
-}): ReactElement {
+/** One gesture and one animated value a row, a fraction of what the library's Swipeable mounts. */
+export function SwipeToDelete({ itemKey, onDelete, children }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
+  const offset = useSharedValue(0);
+  useLayoutEffect(() => {
+    if (offset.get() !== 0) offset.set(0);
+  }, [itemKey, offset]);
   const pan = usePanGesture({
     activeOffsetX: -SLOP,
     failOffsetY: [-SLOP, SLOP],
@@ -78,31 +60,9 @@ const Slider = memo(function Slider({
         </Text>
       </View>
       <GestureDetector gesture={pan} touchAction="pan-y">
-        <Animated.View style={moved}>
-          <RowSlot />
-        </Animated.View>
+        <Animated.View style={moved}>{children(() => offset.get() !== 0)}</Animated.View>
       </GestureDetector>
     </View>
-  );
-});
-
-/** One gesture and one animated value a row, a fraction of what the library's Swipeable mounts. */
-export function SwipeToDelete({ itemKey, onDelete, children }: Props): ReactElement {
-  const offset = useSharedValue(0);
-  useLayoutEffect(() => {
-    if (offset.get() !== 0) offset.set(0);
-  }, [itemKey, offset]);
-
-  const latestOnDelete = useRef(onDelete);
-  useLayoutEffect(() => {
-    latestOnDelete.current = onDelete;
-  });
-  const deleteShown = useCallback(() => latestOnDelete.current(), []);
-
-  return (
-    <Row value={children(() => offset.get() !== 0)}>
-      <Slider offset={offset} onDelete={deleteShown} />
-    </Row>
   );
 }
 
