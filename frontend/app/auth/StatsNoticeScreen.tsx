@@ -2,8 +2,7 @@ import Check from 'lucide-react-native/icons/check';
 import ShieldCheck from 'lucide-react-native/icons/shield-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, Screen } from '../../src/ui/index.ts';
-import { FactList } from '../../src/features/stats/FactList.tsx';
+import { Button, EmptyState, FactList, Screen } from '../../src/ui/index.ts';
 import { StatsSettings } from '../../src/features/stats/StatsSettings.tsx';
 import { leaveNotice } from '../../src/features/stats/useStatsNoticeDue.ts';
 

@@ -1,33 +1,27 @@
 import Check from 'lucide-react-native/icons/check';
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { useServerConfig } from '../../src/api/useServerConfig.ts';
 import { LocalStoreControls } from '../../src/features/billing/LocalStoreControls.tsx';
 import { BuyButtons, PriceCard } from '../../src/features/billing/Offer.tsx';
 import { useBilling } from '../../src/features/billing/useBilling.ts';
 import { usePlan } from '../../src/features/billing/usePlan.ts';
 import { usePlanWords } from '../../src/features/billing/usePlanWords.ts';
-import { Banner, Button, Card, IconBubble, Loading, Screen, Text } from '../../src/ui/index.ts';
+import { Banner, Button, Card, FactList, IconBubble, Loading, Screen, Text } from '../../src/ui/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { count } from '../../src/account/usage/count.ts';
-import { makeStyles, space, useTheme } from '../../src/ui/theme/index.ts';
+import { space } from '../../src/ui/theme/index.ts';
+
+const INCLUDED = ['logging', 'household', 'terms'] as const;
 
 function Included(): ReactElement {
   const { t } = useTranslation('billing');
-  const styles = useStyles();
-  const { colors } = useTheme();
   return (
     <Card>
       <Text variant="label" role="heading">
         {t('included.title')}
       </Text>
-      {(['logging', 'household', 'terms'] as const).map((item) => (
-        <View key={item} style={styles.item}>
-          <Check size={20} color={colors.accent} strokeWidth={2.75} />
-          <Text style={styles.itemText}>{t(`included.${item}`)}</Text>
-        </View>
-      ))}
+      <FactList icon={Check} facts={INCLUDED.map((item) => t(`included.${item}`))} />
     </Card>
   );
 }
@@ -45,7 +39,6 @@ function WayToBuy(): ReactElement {
 
 export function PurchaseScreen({ navigation }: ScreenPropsOf<'Purchase'>): ReactElement {
   const { t } = useTranslation(['billing', 'common']);
-  const styles = useStyles();
   const plan = usePlan();
   const { icon, tone, status, explanation } = usePlanWords(plan);
   const demo = useServerConfig().data?.demo;
@@ -55,7 +48,7 @@ export function PurchaseScreen({ navigation }: ScreenPropsOf<'Purchase'>): React
   const done = <Button testID="purchase-done" label={t('common:continue')} onPress={navigation.goBack} />;
   return (
     <Screen testID="purchase-screen" title={t('title')} gap={space.lg} footer={forSale ? <WayToBuy /> : done}>
-      <Card variant="hero" style={styles.hero}>
+      <Card variant="hero" style={{ alignItems: 'center', gap: space.sm }}>
         <IconBubble icon={icon} tone={tone} size={56} />
         <Text variant="section" role="heading" aria-live="polite" center testID="purchase-status">
           {status}
@@ -70,9 +63,3 @@ export function PurchaseScreen({ navigation }: ScreenPropsOf<'Purchase'>): React
     </Screen>
   );
 }
-
-const useStyles = makeStyles(() => ({
-  hero: { alignItems: 'center', gap: space.sm },
-  item: { flexDirection: 'row', alignItems: 'center', gap: space.gap },
-  itemText: { flex: 1 },
-}));

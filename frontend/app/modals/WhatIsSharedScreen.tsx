@@ -1,9 +1,8 @@
 import Ban from 'lucide-react-native/icons/ban';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Banner, Card, Screen, Section, Text } from '../../src/ui/index.ts';
+import { Banner, Card, FactList, Screen, Section, Text } from '../../src/ui/index.ts';
 import { CounterList } from '../../src/features/stats/CounterList.tsx';
-import { FactList } from '../../src/features/stats/FactList.tsx';
 import { Reports } from '../../src/features/stats/Reports.tsx';
 import { useStatsEnabled, useStatsState } from '../../src/features/stats/useStats.ts';
 

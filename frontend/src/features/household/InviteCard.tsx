@@ -9,7 +9,7 @@ import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, View } from 'react-native';
-import { Button, Card, ErrorBanner, IconBubble, Text, toast, toastError } from '../../ui/index.ts';
+import { Button, Card, ErrorBanner, flex, IconBubble, Line, Text, toast, toastError } from '../../ui/index.ts';
 import { formatDate, formatTime } from '../../ui/format/index.ts';
 import { useHousehold } from '../../account/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
@@ -41,14 +41,14 @@ function InviteCode({ invite: { code, url, expiresAt } }: { invite: Invite }): R
           {t('invite.validUntil', { date: formatDate(dayOf(expiry, deviceZone)), time: formatTime(expiry) })}
         </Text>
       </View>
-      <View style={styles.line}>
+      <Line gap="md" align="center">
         <Button
           compact
           variant="secondary"
           icon={Copy}
           label={t('invite.copy')}
           onPress={copy}
-          style={styles.grow}
+          style={flex.fill}
           testID="invite-copy"
         />
         {canShare && (
@@ -57,11 +57,11 @@ function InviteCode({ invite: { code, url, expiresAt } }: { invite: Invite }): R
             icon={Share2}
             label={t('invite.share')}
             onPress={share}
-            style={styles.grow}
+            style={flex.fill}
             testID="invite-share"
           />
         )}
-      </View>
+      </Line>
     </>
   );
 }
@@ -72,15 +72,15 @@ export function InviteCard(): ReactElement {
   const { data: invite, error, isPending, mutate } = useMutation({ mutationFn: createInvite });
   return (
     <Card variant="hero" style={styles.card}>
-      <View style={styles.line}>
+      <Line gap="md" align="center">
         <IconBubble icon={UserPlus} />
-        <View style={styles.grow}>
+        <View style={flex.fill}>
           <Text variant="cardTitle" role="heading">
             {t('invite.title')}
           </Text>
           <Text variant="detail">{t('invite.help')}</Text>
         </View>
-      </View>
+      </Line>
       {invite && <InviteCode invite={invite} />}
       <ErrorBanner error={error} />
       <Button
@@ -97,8 +97,6 @@ export function InviteCard(): ReactElement {
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   card: { gap: space.md },
-  line: { flexDirection: 'row', alignItems: 'center', gap: space.md },
-  grow: { flex: 1 },
   codeBox: {
     alignItems: 'center',
     gap: space.xs,

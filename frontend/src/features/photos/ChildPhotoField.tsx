@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, Field } from '../../ui/index.ts';
-import { makeStyles } from '../../ui/theme/index.ts';
+import { Button, Field, flex, Line } from '../../ui/index.ts';
 import { ChildAvatar } from './ChildAvatar.tsx';
 import { useAddPhoto } from './useAddPhoto.ts';
 import type { Uploads } from './useUploads.ts';
@@ -16,13 +15,12 @@ export interface ChildPhotoFieldProps {
 
 export function ChildPhotoField({ name, value, onChange, uploads }: ChildPhotoFieldProps): ReactElement {
   const { t } = useTranslation('photos');
-  const styles = useStyles();
   const { button, problem } = useAddPhoto(value, onChange, uploads);
   return (
     <Field testID="child-photo-field" label={t('photo')} error={problem} hint={value ? undefined : t('optional')}>
-      <View style={styles.row}>
+      <Line gap="lg" align="center">
         <ChildAvatar child={{ name, photoUrl: value }} size={72} />
-        <View style={styles.buttons}>
+        <View style={flex.fill}>
           <Button {...button} testID="child-photo-add" compact />
           {value && !uploads.busy ? (
             <Button
@@ -34,12 +32,7 @@ export function ChildPhotoField({ name, value, onChange, uploads }: ChildPhotoFi
             />
           ) : null}
         </View>
-      </View>
+      </Line>
     </Field>
   );
 }
-
-const useStyles = makeStyles(({ space }) => ({
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.lg },
-  buttons: { flex: 1 },
-}));

@@ -7,7 +7,7 @@ import { errorMessage } from '../../api/errors.ts';
 import { useOnline } from '../../api/useOnline.ts';
 import { choose, type ButtonProps } from '../../ui/index.ts';
 import { uploadPhotoBytes } from './photoApi.ts';
-import { mayUse, pickPhoto, shrinkPhoto, type ChosenPhoto, type PhotoSource } from './pickPhoto.ts';
+import { mayUse, pickPhoto, shrinkPhoto, type PhotoSource } from './pickPhoto.ts';
 import type { Uploads } from './useUploads.ts';
 
 export interface AddPhoto {
@@ -34,8 +34,8 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
   }
 
   /** Gives false if the photo that was chosen did not get into the form. */
-  async function upload(chosen: ChosenPhoto): Promise<boolean> {
-    const bytes = await shrinkPhoto(chosen).catch(() => setProblem(t('unreadable')));
+  async function upload(uri: string): Promise<boolean> {
+    const bytes = await shrinkPhoto(uri).catch(() => setProblem(t('unreadable')));
     if (!bytes) return false;
     try {
       onAdded(await uploadPhotoBytes(bytes));
@@ -52,8 +52,8 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     const source = await chooseSource();
     if (!source) return;
     if (!(await mayUse(source))) return setProblem(t('noCamera'));
-    const photo = await pickPhoto(source).catch(() => setProblem(t('unreadable')));
-    if (photo) await uploads.track(upload(photo));
+    const uri = await pickPhoto(source).catch(() => setProblem(t('unreadable')));
+    if (uri) await uploads.track(upload(uri));
   }
 
   const label = uploading ? t('uploading') : !online ? t('common:offline') : t(current ? 'change' : 'add');

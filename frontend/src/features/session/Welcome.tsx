@@ -5,7 +5,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Emblem } from '../../ui/Emblem.tsx';
-import { IconBubble, Text } from '../../ui/index.ts';
+import { flex, IconBubble, Stack, Text } from '../../ui/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 
 const FEATURES = [
@@ -29,12 +29,12 @@ export function Welcome(): ReactElement {
       </Text>
       <View style={styles.features}>
         {FEATURES.map(({ key, icon, tone }) => (
-          <View key={key} style={styles.feature}>
+          <Stack key={key} align="center" style={flex.fill}>
             <IconBubble icon={icon} tone={tone} size={56} />
             <Text variant="detail" center>
               {t(`signIn.features.${key}`)}
             </Text>
-          </View>
+          </Stack>
         ))}
       </View>
     </View>
@@ -46,5 +46,4 @@ const useStyles = makeStyles(({ space }) => ({
   name: { marginTop: space.lg },
   tagline: { maxWidth: 260 },
   features: { alignSelf: 'stretch', flexDirection: 'row', gap: space.md, marginTop: space.section },
-  feature: { flex: 1, alignItems: 'center', gap: space.sm },
 }));

@@ -1,3 +1,4 @@
+import { MINUTE } from '@baby-log/domain/time';
 import CloudAlert from 'lucide-react-native/icons/cloud-alert';
 import CloudCheck from 'lucide-react-native/icons/cloud-check';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
@@ -5,7 +6,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconBubble, IconButton, Row, RowGroup } from '../../ui/index.ts';
 import { formatMoment } from '../../ui/format/index.ts';
-import { useLog, useLogQuery, useSyncStatus } from '../../log/index.ts';
+import { useLog, useLogQuery, useNow, useSyncStatus } from '../../log/index.ts';
 import type { SyncStatus } from '../../log/sync/status.ts';
 import { troubleText } from './words.ts';
 
@@ -30,7 +31,8 @@ function stateOf(status: SyncStatus, { waiting, refused }: { waiting: number; re
 /** When this phone last held the same log as the server, and what waits. */
 export function SyncRow(): ReactElement {
   const { t } = useTranslation('sync');
-  const { sync, store, clock } = useLog();
+  const { sync, store } = useLog();
+  const now = useNow(MINUTE);
   const status = useSyncStatus();
   const [asked, setAsked] = useState(false);
   const queue = useLogQuery(() => store.replica.queueSize(), []);
@@ -41,7 +43,7 @@ export function SyncRow(): ReactElement {
     trouble && troubleText(trouble),
     waiting > 0 && t('row.waiting', { count: waiting }),
     refused > 0 && t('row.refused', { count: refused }),
-    agreedAt === undefined ? t('row.never') : t('row.agreedAt', { moment: formatMoment(agreedAt, clock.now()) }),
+    agreedAt === undefined ? t('row.never') : t('row.agreedAt', { moment: formatMoment(agreedAt, now) }),
   ];
 
   function syncNow(): void {
