@@ -1,17 +1,18 @@
-import { isTimerType } from '@baby-log/domain/entries';
+import { isHouseholdType } from '@baby-log/domain/entries';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Banner, Button, Text, useKeepClear } from '../../ui/index.ts';
 import { typeLabel } from '../../ui/format/index.ts';
+import { viewOf } from '../../ui/format/typeViews.ts';
 import { useConfirmDiscard } from '../../ui/navigation/useConfirmDiscard.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { size, space } from '../../ui/theme/index.ts';
 import { ChildField } from './fields/ChildField.tsx';
 import { TextInputField } from './fields/inputs.tsx';
 import { TimesFields } from './fields/TimesFields.tsx';
-import { TypeFields } from './fields/typeFields.tsx';
+import { TypeFields } from './fields/TypeFields.tsx';
 import { EntryFormContext } from './fields/useField.ts';
 import { isTouched, type FormSubject } from './form/values.ts';
 import { Preview } from './Preview.tsx';
@@ -19,7 +20,7 @@ import { Sheet } from './sheet/Sheet.tsx';
 import { SheetHeader } from './sheet/SheetHeader.tsx';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { useDelete } from './useDelete.ts';
-import { useFormState } from './useFormState.ts';
+import { useOpenForm } from './useOpenForm.ts';
 import { useSave } from './useSave.ts';
 
 export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
@@ -31,18 +32,15 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
   const remove = useDelete();
   const clear = useKeepClear();
 
-  const { form, entered, state } = useFormState(subject);
+  const { form, entered, state, problem } = useOpenForm(subject);
   const { values, reading, uploads } = state;
   const touched = isTouched(subject, entered) || uploads.busy;
   const leave = useConfirmDiscard(touched);
   const { save, waiting } = useSave(form, state, leave);
 
-  const name = type === 'pump' ? t('household') : childNames(...values.childIds);
+  const name = isHouseholdType(type) ? t('household') : childNames(...values.childIds);
   const subtitle = event ? t('loggedBy', { name, author: authorName(event) }) : name;
-  const { errors } = form.formState;
-  const problem = errors.root?.message ?? (Object.keys(errors).length > 0 ? t('error.marked') : undefined);
-  // A photo's caption is its note.
-  const hasNote = type !== 'photo' || Boolean(event?.note) || subject.foreign;
+  const hasNote = !viewOf(type)?.noNote || Boolean(event?.note) || subject.foreign;
 
   const footer = (
     <View ref={clear} collapsable={false} style={{ gap: space.sm }}>
@@ -51,7 +49,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
           {problem}
         </Text>
       ) : (
-        isTimerType(type) && <Preview reading={reading} />
+        viewOf(type)?.end && <Preview reading={reading} />
       )}
       <View style={{ flexDirection: 'row', gap: space.sm }}>
         {event && (

@@ -1,4 +1,3 @@
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Done } from '../../log/commands/index.ts';
 import { eventLabel } from '../../ui/format/index.ts';
@@ -13,12 +12,9 @@ export function useDelete(): (eventId: string) => void {
   const { commands } = useLog();
   const follow = useOutcome();
   const childNames = useChildNames();
-  return useCallback(
-    (eventId) => {
-      const say = ({ events: [event] }: Done): string | undefined =>
-        event && t('deleted', { label: eventLabel(event), name: childNames(event.childId) });
-      onTap(() => follow(commands.remove(eventId), { say }));
-    },
-    [commands, follow, childNames, t],
-  );
+  return (eventId) => {
+    const say = ({ events: [event] }: Done): string | undefined =>
+      event && t('deleted', { label: eventLabel(event), name: childNames(event.childId) });
+    onTap(() => follow(commands.remove(eventId), { say }));
+  };
 }

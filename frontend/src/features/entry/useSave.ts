@@ -9,7 +9,7 @@ import { saveForm } from './form/changes.ts';
 import { valuesOf, type Entered } from './form/values.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { useConflictQuestions } from './useConflictQuestions.ts';
-import type { EntryControl } from './useFormState.ts';
+import type { EntryControl } from './useOpenForm.ts';
 
 export interface Saving {
   save: () => void;

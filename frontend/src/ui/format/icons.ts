@@ -1,4 +1,4 @@
-import { isKnownType, type EntryType, type Typed } from '@baby-log/domain/entries';
+import { byType, type EntryType, type Typed } from '@baby-log/domain/entries';
 import type { LucideIcon } from 'lucide-react-native';
 import Apple from 'lucide-react-native/icons/apple';
 import Baby from 'lucide-react-native/icons/baby';
@@ -15,49 +15,27 @@ import Star from 'lucide-react-native/icons/star';
 import Stethoscope from 'lucide-react-native/icons/stethoscope';
 import Thermometer from 'lucide-react-native/icons/thermometer';
 import type { ToneName } from '../theme/index.ts';
+import { choiceOf } from './describe.ts';
+import { TYPE_VIEWS, viewOf } from './typeViews.ts';
 
-export const TYPE_ICONS: Record<EntryType, LucideIcon> = {
-  breastfeed: Heart,
-  bottle: Milk,
-  solids: Apple,
-  pump: Droplets,
-  sleep: Moon,
-  diaper: Baby,
-  growth: Ruler,
-  health: Stethoscope,
-  routine: Bath,
-  milestone: Star,
-  photo: Camera,
-};
+/** Types name their icons, so that their table loads without React Native. */
+const ICONS = { Apple, Baby, Bath, Camera, Droplets, Heart, Milk, Moon, Pill, Ruler, Star, Stethoscope, Thermometer };
+export type IconName = keyof typeof ICONS;
 
-export const TYPE_TONES: Record<EntryType, ToneName> = {
-  breastfeed: 'feed',
-  bottle: 'feed',
-  solids: 'feed',
-  pump: 'pump',
-  sleep: 'sleep',
-  diaper: 'diaper',
-  growth: 'brand',
-  health: 'health',
-  routine: 'brand',
-  milestone: 'brand',
-  photo: 'brand',
-};
+export const TYPE_ICONS = byType((type) => ICONS[TYPE_VIEWS[type].icon]);
+export const TYPE_TONES = byType((type) => TYPE_VIEWS[type].tone);
 
 /** For the type of an entry in the log, which a later version may have written. */
 export function typeIcon(type: EntryType): LucideIcon {
-  return isKnownType(type) ? TYPE_ICONS[type] : CircleDashed;
+  return viewOf(type) ? TYPE_ICONS[type] : CircleDashed;
 }
 
 export function typeTone(type: EntryType): ToneName {
-  return isKnownType(type) ? TYPE_TONES[type] : 'neutral';
+  return viewOf(type)?.tone ?? 'neutral';
 }
 
-const HEALTH_ICONS = new Map([
-  ['temperature', Thermometer],
-  ['medicine', Pill],
-]);
-
 export function eventIcon(event: Typed): LucideIcon {
-  return (event.type === 'health' && HEALTH_ICONS.get(event.data.kind)) || typeIcon(event.type);
+  const choice = choiceOf(event, ({ icons }) => icons);
+  const name = choice?.view.icons?.[choice.value];
+  return name ? ICONS[name] : typeIcon(event.type);
 }

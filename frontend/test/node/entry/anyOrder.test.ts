@@ -71,7 +71,7 @@ const FORMS = [
   },
   {
     type: 'sleep',
-    fields: [time('start', '19:00'), time('end', '07:00'), choice('sleepKind', 'night', 'nap'), twin],
+    fields: [time('start', '19:00'), time('end', '07:00'), choice('kind', 'night', 'nap'), twin],
     saved: 'twin 14 19:00:00–15 07:00:00 12h 0m',
   },
   {
@@ -117,7 +117,7 @@ const FORMS = [
   {
     type: 'health',
     fields: [
-      choice('healthKind', 'medicine', 'symptom', 'temperature'),
+      choice('kind', 'medicine', 'symptom', 'temperature'),
       text('medicine', 'Iron'),
       text('dose', '2 ml'),
       ...when,

@@ -149,7 +149,7 @@ test('last night’s 23:50 diaper, edited to 00:10, is 20 minutes later', async 
 
 test('at 11:58, a new medicine at 12:08 is in the future, and no longer so at 12:04', async () => {
   const { open, time } = await phoneAt('2024-05-14T11:58:00Z');
-  const form = (await open('health')).set({ healthKind: 'medicine', medicine: 'Vitamin D' }).pick('start', '12:08');
+  const form = (await open('health')).set({ kind: 'medicine', medicine: 'Vitamin D' }).pick('start', '12:08');
   assert.deepEqual(form.errors(), { start: 'This is in the future.' });
   time.now += 6 * MINUTE;
   assert.equal(toIso((await form.save()).start), '2024-05-14T12:08:00.000Z');
@@ -202,11 +202,7 @@ test('a note saved while the form was open is a conflict, and either version can
 
 test('a dose changed in an open form never joins a name changed meanwhile', async () => {
   const { open, store } = await phoneAt('2024-05-14T15:00:00Z');
-  const given = await (
-    await open('health')
-  )
-    .set({ healthKind: 'medicine', medicine: 'Paracetamol', dose: '2 ml' })
-    .save();
+  const given = await (await open('health')).set({ kind: 'medicine', medicine: 'Paracetamol', dose: '2 ml' }).save();
   const form = (await open(given)).set({ dose: '5 ml' });
   await (await open(given)).set({ medicine: 'Ibuprofen' }).save();
   assert.equal((await form.submit()).conflicts.length, 1);

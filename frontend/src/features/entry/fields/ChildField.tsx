@@ -1,6 +1,8 @@
+import { isHouseholdType } from '@baby-log/domain/entries';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMe } from '../../../account/index.ts';
+import { viewOf } from '../../../ui/format/typeViews.ts';
 import { ChoiceField } from './inputs.tsx';
 import { useField, useSubject } from './useField.ts';
 
@@ -12,10 +14,10 @@ export function ChildField(): ReactElement | null {
   const { type, event } = useSubject();
   const { value: childIds, onChange } = useField('childIds');
   const children = useMe().children.filter(({ id, archived }) => !archived || id === event?.childId);
-  if (children.length < 2 || type === 'pump') return null;
+  if (children.length < 2 || isHouseholdType(type)) return null;
 
   const options = children.map(({ id, name }) => ({ value: id, label: name }));
-  if (!event && (type === 'sleep' || type === 'diaper'))
+  if (!event && viewOf(type)?.forAll)
     options.push({ value: EVERYONE, label: t(children.length === 2 ? 'both' : 'all') });
   return (
     <ChoiceField

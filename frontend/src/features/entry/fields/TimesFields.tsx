@@ -1,12 +1,11 @@
 import { isPicked } from '@baby-log/domain/days';
-import { isTimerType } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip } from '../../../ui/index.ts';
 import { useLog } from '../../../log/index.ts';
-import { space } from '../../../ui/theme/index.ts';
+import { viewOf } from '../../../ui/format/typeViews.ts';
 import { pick, pickEarlier } from '../form/picks.ts';
 import { firstEnd } from '../form/readTimes.ts';
 import { ChoiceField } from './inputs.tsx';
@@ -29,7 +28,7 @@ function EarlierChips(): ReactElement {
           accessibilityLabel={t('time.earlierLabel', { minutes })}
           onPress={() => enter(pickEarlier(values, subject, minutes))}
           testID={`entry-earlier-${minutes}`}
-          style={{ flexGrow: 1, paddingHorizontal: space.xs }}
+          style={{ flexGrow: 1 }}
         />
       ))}
     </Line>
@@ -84,7 +83,7 @@ export function TimesFields(): ReactElement {
   const { clock } = useLog();
   const { subject, values, reading, errors, enter } = useEntryForm();
   const { type, event } = subject;
-  const lasts = isTimerType(type);
+  const lasts = viewOf(type)?.end !== undefined;
   const shortcuts = event ? event.end === null : type !== 'breastfeed';
   const countedBack = type === 'breastfeed' && !event && values.start.minute === undefined;
   return (

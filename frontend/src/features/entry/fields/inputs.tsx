@@ -2,21 +2,29 @@ import type { AmountKey } from '@baby-log/domain/entries';
 import { unitOf, unitSymbol } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import { Chip, ChipGroup, Field, TextField, type ChipGroupProps, type TextFieldProps } from '../../../ui/index.ts';
+import { ChipGroup, Field, TextField, type ChipGroupProps, type TextFieldProps } from '../../../ui/index.ts';
+import type { FormField } from '../form/formFields.ts';
 import type { TextKey } from '../form/values.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
-import { Line } from './Line.tsx';
 import { useField, useSubject } from './useField.ts';
 
 type InputProps<Name> = { name: Name } & Partial<TextFieldProps>;
 
+export interface ControlProps {
+  field: FormField;
+  /** For its text input, if it has one. */
+  input: Partial<TextFieldProps>;
+}
+
+/** Inputs in a `Line` share the width. */
+export const SHARE = { flexGrow: 1, flexBasis: 120 };
+
 /** `amountMl` has the test id `entry-amount-ml`. */
-function testIdOf(name: string): string {
+export function testIdOf(name: string): string {
   return `entry-${name.replace(/[A-Z]/g, (letter) => `-${letter.toLowerCase()}`)}`;
 }
 
-export function TextInputField({ name, ...props }: InputProps<TextKey | AmountKey | 'weightOz'>): ReactElement {
+export function TextInputField({ name, ...props }: InputProps<TextKey>): ReactElement {
   const { t } = useTranslation('entry');
   const { value, onChange, error } = useField(name);
   return (
@@ -32,7 +40,7 @@ export function TextInputField({ name, ...props }: InputProps<TextKey | AmountKe
   );
 }
 
-/** A number in the user's unit. In a `Line`, such fields share the width. */
+/** A number in the user's unit. */
 export function AmountField({ name, ...props }: InputProps<AmountKey | 'weightOz'>): ReactElement {
   const { units } = useSubject();
   return (
@@ -41,7 +49,7 @@ export function AmountField({ name, ...props }: InputProps<AmountKey | 'weightOz
       suffix={name === 'weightOz' ? 'oz' : unitSymbol(unitOf(name, units))}
       inputMode="decimal"
       selectTextOnFocus
-      style={styles.share}
+      style={SHARE}
       {...props}
     />
   );
@@ -57,28 +65,3 @@ export function ChoiceField<T extends string>({
     </Field>
   );
 }
-
-/** Free text, with the usual answers one tap away. */
-export function PresetField({ name, presets }: { name: TextKey; presets: readonly string[] }): ReactElement {
-  const { value, onChange } = useField(name);
-  return (
-    <>
-      <TextInputField name={name} />
-      {presets.length > 0 && (
-        <Line>
-          {presets.map((preset, index) => (
-            <Chip
-              key={preset}
-              label={preset}
-              selected={preset === value}
-              onPress={() => onChange(preset)}
-              testID={`entry-preset-${index}`}
-            />
-          ))}
-        </Line>
-      )}
-    </>
-  );
-}
-
-const styles = StyleSheet.create({ share: { flexGrow: 1, flexBasis: 120 } });

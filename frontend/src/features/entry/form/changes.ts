@@ -1,7 +1,8 @@
-import { isTimerType, sameValue, type EntryDraft, type EntryPatch } from '@baby-log/domain/entries';
+import { sameValue, type EntryDraft, type EntryPatch } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { Commands, Outcome } from '../../../log/commands/index.ts';
+import { viewOf } from '../../../ui/format/typeViews.ts';
 import { readForm } from './readForm.ts';
 import type { Times } from './readTimes.ts';
 import { valuesOf, type EntryValues, type FormSubject } from './values.ts';
@@ -24,7 +25,7 @@ function timeChanges({ start, end, feed }: Times, before: Times, event: LogEvent
   if (feed && !sameValue(feed.data.segments, before.feed?.data.segments))
     return { startAt: toIso(feed.start), endAt: toIso(feed.end) };
   if (start === before.start && end === before.end) return {};
-  if (!isTimerType(event.type) && event.end !== null) {
+  if (!viewOf(event.type)?.end && event.end !== null) {
     // An imported routine may have a length, which moves along.
     const length = Math.min(event.end - event.start, Math.max(0, now - start));
     return { startAt: toIso(start), endAt: toIso(start + length) };

@@ -1,5 +1,5 @@
-import { ENTRY_TYPES, type EntryType } from '@baby-log/domain/entries';
-import { isUnderstood } from '../../../ui/format/describe.ts';
+import { isKnownType, type EntryType } from '@baby-log/domain/entries';
+import { isUnderstood } from '@baby-log/domain/unknown';
 import type { LogStore } from '../../../log/store/logStore.ts';
 import type { FormSubject } from './values.ts';
 
@@ -22,7 +22,7 @@ export async function openForm(
       : null;
   }
   const { type, childId } = target;
-  if (!ENTRY_TYPES.includes(type)) return null;
+  if (!isKnownType(type)) return null;
   const recent = await read.latest({ types: [type], limit: RECENT });
   return { ...opening, type, childId, recent };
 }

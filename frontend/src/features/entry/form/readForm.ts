@@ -1,10 +1,12 @@
 import { lengthOf } from '@baby-log/domain/breastfeeding';
 import { hourOf, type Zone } from '@baby-log/domain/days';
-import { FUTURE_TOLERANCE_MS, sleepKindAt, type EntryData, type EntryType } from '@baby-log/domain/entries';
+import { FUTURE_TOLERANCE_MS, type AmountKey } from '@baby-log/domain/entries';
 import { formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
+import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
 import { MAX_MINUTES } from './feedRows.ts';
 import { FieldReader, type FormErrors } from './fieldReader.ts';
+import { FORM_FIELDS, isNeeded, isShown, type FormField } from './formFields.ts';
 import { readTimes, type Times } from './readTimes.ts';
 import { sourceOf, valuesOf, type EntryValues, type FormSubject } from './values.ts';
 
@@ -20,59 +22,44 @@ export interface FormReading extends Times {
   ahead?: 'start' | 'end';
 }
 
-export function sleepKindOf({ sleepKind }: EntryValues, start: number, zone: Zone): EntryData['sleep']['kind'] {
-  return sleepKind ?? sleepKindAt(hourOf(start, zone));
+type Data = FormReading['data'];
+
+/** What a field's control has been given, as values of `data`. */
+function readControl(read: FieldReader, field: FormField, times: Times, zone: Zone): Data {
+  const { name, control, offered } = field;
+  const { values } = read;
+  if (control === 'none') return {};
+  if (!isShown(field, values)) return { [name]: null };
+  const one = (value: unknown): Data => ({ [name]: isNeeded(field, values) ? read.required(name, value) : value });
+  switch (control) {
+    case 'text':
+    case 'medicine':
+      return one(read.text(name));
+    case 'choice':
+      return one(values[name] || (offered?.(hourOf(times.start, zone)) ?? null));
+    case 'amount':
+    case 'stepper':
+      return one(read.amount(name as AmountKey));
+    case 'weight':
+      return one(read.weight());
+    case 'photo':
+      return one(read.text(name) ?? read.fail(name, t('entry:error.photo')));
+    case 'diaper':
+      return { wet: ['wet', 'both'].includes(values.diaper), dirty: ['dirty', 'both'].includes(values.diaper) };
+    case 'sides':
+      // A feed that was running keeps its segments, since readers clip them, so the edit merges with another phone's Switch.
+      return { ...times.feed?.data };
+  }
 }
 
-/** A pumping session has a total only if neither side was measured. */
-export function hasSides({ leftMl, rightMl }: Pick<EntryValues, 'leftMl' | 'rightMl'>): boolean {
-  return (leftMl + rightMl).trim() !== '';
+function readData(read: FieldReader, times: Times, { type, zone }: FormSubject): Data {
+  const fields = FORM_FIELDS[type];
+  const { ifBlank } = TYPE_VIEWS[type];
+  const data: Data = Object.assign({}, ...fields.map((field) => readControl(read, field, times, zone)));
+  const blank = Object.values(data).every((value) => value === null) && Object.keys(read.errors).length === 0;
+  if (ifBlank && blank) read.fail(fields[0]!.name, ifBlank());
+  return data;
 }
-
-type DataReader<T extends EntryType> = (
-  read: FieldReader,
-  times: Times,
-  zone: Zone,
-) => { [K in keyof EntryData[T]]?: unknown };
-
-const DATA_READERS: { [T in EntryType]: DataReader<T> } = {
-  // A feed that was running keeps its segments, since readers clip them, so the edit merges with another phone's Switch.
-  breastfeed: (_read, { feed }) => feed?.data ?? {},
-  bottle: (read) => ({ milk: read.values.milk, amountMl: read.required('amountMl', read.amount('amountMl')) }),
-  solids: (read) => ({ food: read.required('food', read.text('food')), amount: read.text('amount') }),
-  pump: (read) => ({
-    leftMl: read.amount('leftMl'),
-    rightMl: read.amount('rightMl'),
-    totalMl: hasSides(read.values) ? null : read.amount('totalMl'),
-  }),
-  sleep: ({ values }, { start }, zone) => ({ kind: sleepKindOf(values, start, zone) }),
-  diaper: ({ values: { diaper } }) => ({
-    wet: diaper === 'wet' || diaper === 'both',
-    dirty: diaper === 'dirty' || diaper === 'both',
-  }),
-  growth: (read) => {
-    const data = { weightG: read.weight(), lengthMm: read.amount('lengthMm'), headMm: read.amount('headMm') };
-    const untouched = Object.values(data).every((value) => value === null) && Object.keys(read.errors).length === 0;
-    if (untouched) read.fail('weightG', t('entry:error.measurement'));
-    return data;
-  },
-  health: (read) => {
-    const kind = read.values.healthKind;
-    return {
-      kind,
-      tempC: kind === 'temperature' ? read.required('tempC', read.amount('tempC')) : read.amount('tempC'),
-      medicine: kind === 'medicine' ? read.required('medicine', read.text('medicine')) : null,
-      dose: kind === 'medicine' ? read.text('dose') : null,
-      symptom: kind === 'symptom' ? read.required('symptom', read.text('symptom')) : null,
-    };
-  },
-  routine: (read) => ({ name: read.required('name', read.text('name')) }),
-  milestone: (read) => ({ title: read.required('title', read.text('title')) }),
-  photo: (read) => ({
-    imageUrl: read.text('imageUrl') ?? read.fail('imageUrl', t('entry:error.photo')),
-    caption: read.text('caption'),
-  }),
-};
 
 function checkFeed(read: FieldReader, { feed }: Times): void {
   if (feed?.problem === 'endDiffers')
@@ -97,7 +84,7 @@ function checkTimes(read: FieldReader, { start, end }: Times, { type, event }: F
 function readFields(values: EntryValues, subject: FormSubject, now: number): FormReading {
   const read = new FieldReader(values, subject.units, sourceOf(subject, values.childIds[0])?.data);
   const times = readTimes(values, subject);
-  const data = subject.foreign ? {} : DATA_READERS[subject.type](read, times, subject.zone);
+  const data = subject.foreign ? {} : readData(read, times, subject);
   const note = read.text('note');
   const ahead = firstAhead(times, subject, now);
   if (ahead) read.fail(ahead, t('entry:error.future'));

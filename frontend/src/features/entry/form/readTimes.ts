@@ -3,6 +3,7 @@ import { offeredEnd } from '@baby-log/domain/corrections';
 import { isPicked, pickedMoment, pickedSpan } from '@baby-log/domain/days';
 import type { TimerType } from '@baby-log/domain/entries';
 import { isPaused, readSides, type LogEvent } from '@baby-log/domain/timers';
+import { viewOf } from '../../../ui/format/typeViews.ts';
 import { readFeed, type FeedReading } from './readFeed.ts';
 import { isOpen, type EntryValues, type FormSubject } from './values.ts';
 
@@ -32,7 +33,7 @@ function readSpan(values: EntryValues, subject: FormSubject): Times {
   if (!isPicked(picked.start) && end < start) return { start: end, end };
   // A pump that is given only the time at which it happened did not last until now.
   const placed = picked.start.day !== undefined || picked.start.minute !== undefined;
-  return { start, end: type === 'pump' && placed && !isPicked(picked.end) ? start : end };
+  return { start, end: viewOf(type)?.end === 'optional' && placed && !isPicked(picked.end) ? start : end };
 }
 
 /** The moments that the form's fields stand for. */

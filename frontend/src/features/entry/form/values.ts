@@ -1,29 +1,15 @@
 import type { Picked, Zone } from '@baby-log/domain/days';
-import {
-  AMOUNT_RANGES,
-  isTimerType,
-  sameValue,
-  type AmountKey,
-  type EntryData,
-  type EntryType,
-  type Side,
-} from '@baby-log/domain/entries';
+import { sameValue, type AmountKey, type EntryType, type Side } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { displayValue, poundsAndOunces, unitOf } from '@baby-log/domain/units';
 import type { Units } from '@baby-log/domain/wire';
-import { diaperKind, type DiaperKind } from '../../../ui/format/describe.ts';
+import { diaperKind, type DiaperKind } from '../../../ui/format/phrases.ts';
+import type { TypedKey } from '../../../ui/format/typeView.ts';
+import { viewOf } from '../../../ui/format/typeViews.ts';
 import { rowsOf, type FeedRow } from './feedRows.ts';
+import { FORM_FIELDS } from './formFields.ts';
 
-const BLANK_AMOUNTS: Record<AmountKey | 'weightOz', string> = {
-  ...{ amountMl: '', leftMl: '', rightMl: '', totalMl: '' },
-  ...{ weightG: '', weightOz: '', lengthMm: '', headMm: '', tempC: '' },
-};
-const BLANK_TEXTS = {
-  ...{ food: '', amount: '', medicine: '', dose: '', symptom: '' },
-  ...{ name: '', title: '', imageUrl: '', caption: '', note: '' },
-};
-
-export type TextKey = keyof typeof BLANK_TEXTS;
+export type TextKey = TypedKey | 'weightOz' | 'note';
 
 /** What a form is about. None of it changes while the form is open. */
 export interface FormSubject {
@@ -45,7 +31,7 @@ export interface FormSubject {
  * The Entry Sheet's fields, each just as it was typed or picked. No field is ever written from another:
  * what they mean together is read afresh, so the order of filling them in makes no difference.
  */
-export interface EntryValues extends Record<TextKey | keyof typeof BLANK_AMOUNTS, string> {
+export interface EntryValues extends Record<TextKey, string> {
   childIds: string[];
   start: Picked;
   /** Null for an instant, and for a timer that has not been stopped. */
@@ -55,11 +41,7 @@ export interface EntryValues extends Record<TextKey | keyof typeof BLANK_AMOUNTS
   feed: FeedRow[];
   /** Null until chosen. */
   endedOn: Side | null;
-  milk: EntryData['bottle']['milk'];
-  /** Null until chosen: it then follows the hour of the start. */
-  sleepKind: EntryData['sleep']['kind'] | null;
   diaper: DiaperKind;
-  healthKind: EntryData['health']['kind'];
 }
 
 /** The fields that the user has touched. */
@@ -72,16 +54,13 @@ export function amountText(stored: number, key: AmountKey, units: Units): string
 /** The fields that show an event's `data`. */
 function dataValues(event: LogEvent, units: Units): Entered {
   const values: Entered = {};
-  for (const [key, value] of Object.entries(event.data)) {
-    if (typeof value === 'number' && Object.hasOwn(AMOUNT_RANGES, key))
-      values[key as AmountKey] = amountText(value, key as AmountKey, units);
-    else if (typeof value === 'string' && Object.hasOwn(BLANK_TEXTS, key)) values[key as TextKey] = value;
+  for (const { name } of FORM_FIELDS[event.type]) {
+    const value: unknown = Reflect.get(event.data, name);
+    if (typeof value === 'number') values[name] = amountText(value, name as AmountKey, units);
+    else if (typeof value === 'string') values[name] = value;
   }
   if (event.type === 'breastfeed') values.feed = rowsOf(event);
-  if (event.type === 'bottle') values.milk = event.data.milk;
-  if (event.type === 'sleep') values.sleepKind = event.data.kind;
   if (event.type === 'diaper') values.diaper = diaperKind(event.data);
-  if (event.type === 'health') values.healthKind = event.data.kind;
   if (event.type === 'growth' && event.data.weightG != null && units.weight === 'lb') {
     const { pounds, ounces } = poundsAndOunces(event.data.weightG);
     Object.assign(values, { weightG: `${pounds}`, weightOz: `${ounces}` });
@@ -94,10 +73,10 @@ export function lastEvent({ recent }: FormSubject, childId: string | undefined):
   return recent?.find((event) => event.childId === childId);
 }
 
-/** The event whose data fills the form: the one being edited, or the chosen child's last bottle. */
+/** The event whose data fills the form: the one being edited, or the chosen child's last. */
 export function sourceOf(subject: FormSubject, childId: string | undefined): LogEvent | undefined {
   if (subject.event) return subject.foreign ? undefined : subject.event;
-  return subject.type === 'bottle' ? lastEvent(subject, childId) : undefined;
+  return viewOf(subject.type)?.repeatsLast ? lastEvent(subject, childId) : undefined;
 }
 
 /** A timer that runs, or that nobody stopped. */
@@ -109,19 +88,20 @@ export function isOpen(event: LogEvent | undefined): boolean {
 export function valuesOf(subject: FormSubject, entered: Entered = {}): EntryValues {
   const { type, event, childId, units, openedAt } = subject;
   const source = sourceOf(subject, entered.childIds?.[0] ?? childId);
+  const blanks = (FORM_FIELDS[type] ?? []).map(({ name, required, choices, offered }) => [
+    name,
+    required && choices && !offered ? choices[0] : '',
+  ]);
   return {
-    ...BLANK_AMOUNTS,
-    ...BLANK_TEXTS,
+    ...(Object.fromEntries(blanks) as Record<TypedKey, string>),
+    weightOz: '',
     childIds: [childId],
     start: {},
-    end: isTimerType(type) && !isOpen(event) ? {} : null,
+    end: viewOf(type)?.end && !isOpen(event) ? {} : null,
     pickedAt: openedAt,
     feed: rowsOf(),
     endedOn: null,
-    milk: 'breast',
-    sleepKind: null,
     diaper: 'wet',
-    healthKind: 'temperature',
     ...(source && dataValues(source, units)),
     note: event?.note ?? '',
     ...entered,

@@ -1,11 +1,11 @@
-import { AMOUNT_RANGES, isTimerType, type AmountKey, type Entry, type Typed } from '@baby-log/domain/entries';
+import { AMOUNT_RANGES, isTimerType, type AmountKey, type Entry } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
 import { readEvents, type LogEvent } from '@baby-log/domain/timers';
 import { formatAmount, unitOf } from '@baby-log/domain/units';
 import { plainName } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
-import { describeEvent, eventLabel, formatMoment, joinParts, pumpAmounts } from '../../../ui/format/index.ts';
+import { choiceOf, describeEvent, eventLabel, formatMoment, joinParts, pumpAmounts } from '../../../ui/format/index.ts';
 import type { entry as entryStrings } from '../../../locale/en/entry.ts';
 import type { Conflict } from '../../../log/store/marks.ts';
 import type { Dispute, Version } from './disputes.ts';
@@ -46,9 +46,8 @@ function valueText({ entry, field }: Conflict, value: unknown, { units, now, chi
   if (key in AMOUNT_RANGES) return formatAmount(value as number, unitOf(key as AmountKey, units));
   if (typeof value === 'boolean') return t(value ? 'timeline:attention.yes' : 'timeline:attention.no');
   const version = { ...entry, deleted: false, data: { ...entry.data, [key]: value } } as Entry;
-  if (key === 'kind') return eventLabel(version as Typed);
-  if (key === 'milk' && version.type === 'bottle')
-    return t(`format:milk.${version.data.milk}`, { defaultValue: version.data.milk });
+  const choice = choiceOf(version, (_view, name) => name === key);
+  if (choice) return choice.view.word(choice.value);
   if (key === 'segments') return describeEvent(readEvents([version])[0]!, units, now);
   if (key === 'imageUrl') return t('entry:field.imageUrl');
   return typeof value === 'string' ? value : JSON.stringify(value);

@@ -1,7 +1,7 @@
 import { dayOf, namedZone } from '@baby-log/domain/days';
 import { ENTRY_TYPES, type EntryType } from '@baby-log/domain/entries';
 import { toMs } from '@baby-log/domain/time';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Card, IconBubble, Text } from '../../../ui/index.ts';
@@ -17,11 +17,9 @@ export function Summary({ pending: { preview, answers } }: { pending: Pending })
   const styles = useStyles();
   const { format, drafts, counts, rowCount, duplicates, failures } = preview;
   const failedRows = failures.filter(({ row }) => row !== null).length;
-  const [first, last] = useMemo(() => {
-    const starts = drafts.map(({ startAt }) => startAt).sort();
-    const zone = namedZone(answers.timeZone);
-    return [starts[0], starts.at(-1)].map((time) => time && formatFullDate(dayOf(toMs(time), zone)));
-  }, [drafts, answers.timeZone]);
+  const starts = drafts.map(({ startAt }) => startAt).sort();
+  const zone = namedZone(answers.timeZone);
+  const [first, last] = [starts[0], starts.at(-1)].map((time) => time && formatFullDate(dayOf(toMs(time), zone)));
 
   return (
     <Card variant="hero" testID="import-summary">

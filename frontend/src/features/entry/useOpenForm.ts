@@ -1,5 +1,6 @@
 import { MINUTE } from '@baby-log/domain/time';
-import { useForm, useWatch, type Resolver, type UseFormReturn } from 'react-hook-form';
+import { useForm, useFormState, useWatch, type Resolver, type UseFormReturn } from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
 import { useLog, useNow } from '../../log/index.ts';
 import { useUploads } from '../photos/useUploads.ts';
 import type { EntryFormState } from './fields/useField.ts';
@@ -9,8 +10,17 @@ import { valuesOf, type Entered, type FormSubject } from './form/values.ts';
 
 export type EntryControl = UseFormReturn<Entered>;
 
+interface OpenForm {
+  form: EntryControl;
+  entered: Entered;
+  state: EntryFormState;
+  /** Why the last Save did not go through. */
+  problem: string | undefined;
+}
+
 /** Holds what the user has entered, and gives the fields what that means. */
-export function useFormState(subject: FormSubject): { form: EntryControl; entered: Entered; state: EntryFormState } {
+export function useOpenForm(subject: FormSubject): OpenForm {
+  const { t } = useTranslation('entry');
   const { clock } = useLog();
   const uploads = useUploads();
   const resolver: Resolver<Entered> = (entered) => {
@@ -22,7 +32,7 @@ export function useFormState(subject: FormSubject): { form: EntryControl; entere
     };
   };
   const form = useForm<Entered>({ defaultValues: {}, resolver });
-  const { errors: submitted, isSubmitted } = form.formState;
+  const { errors: submitted, isSubmitted } = useFormState({ control: form.control });
   const entered = useWatch({ control: form.control }) as Entered;
   const values = valuesOf(subject, entered);
   const reading = readForm(values, subject, Math.max(useNow(MINUTE), values.pickedAt));
@@ -39,5 +49,6 @@ export function useFormState(subject: FormSubject): { form: EntryControl; entere
     if (isSubmitted) void form.trigger();
   }
 
-  return { form, entered, state: { subject, values, reading, errors, enter, uploads } };
+  const problem = submitted.root?.message ?? (Object.keys(submitted).length > 0 ? t('error.marked') : undefined);
+  return { form, entered, problem, state: { subject, values, reading, errors, enter, uploads } };
 }

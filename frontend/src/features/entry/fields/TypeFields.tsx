@@ -1,0 +1,54 @@
+import { Fragment, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { describeEvent } from '../../../ui/format/index.ts';
+import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
+import { Banner, Text } from '../../../ui/index.ts';
+import { FORM_FIELDS, isNeeded, isShown, type FormField } from '../form/formFields.ts';
+import { CONTROLS } from './controls.tsx';
+import { SHARE } from './inputs.tsx';
+import { Line } from './Line.tsx';
+import { useEntryForm } from './useField.ts';
+
+function linesOf(fields: FormField[]): FormField[][] {
+  const lines: FormField[][] = [];
+  for (const field of fields) {
+    if (field.beside) lines.at(-1)!.push(field);
+    else lines.push([field]);
+  }
+  return lines;
+}
+
+/** The fields that are particular to the entry's type. */
+export function TypeFields(): ReactElement {
+  const { t } = useTranslation('entry');
+  const { subject, values } = useEntryForm();
+  const { type, event, foreign, units, openedAt } = subject;
+  if (event && foreign)
+    return <Banner title={describeEvent(event, units, openedAt)} message={t('foreign')} testID="entry-foreign" />;
+
+  const { footnote } = TYPE_VIEWS[type];
+  // "Optional" says something only beside a field that is not.
+  const mixed = FORM_FIELDS[type].some(({ required }) => required);
+  return (
+    <>
+      {linesOf(FORM_FIELDS[type]).map((line) => {
+        const shared = line.length > 1 || line[0]!.control === 'amount';
+        const Wrapper = shared ? Line : Fragment;
+        const controls = line
+          .filter((field) => isShown(field, values))
+          .map((field) => {
+            const Control = CONTROLS[field.control];
+            const placeholder = mixed && !isNeeded(field, values) ? t('optional') : undefined;
+            const input = { placeholder, hint: field.hint?.(), ...(shared && { style: SHARE }) };
+            return <Control key={field.name} field={field} input={input} />;
+          });
+        return controls.length > 0 && <Wrapper key={line[0]!.name}>{controls}</Wrapper>;
+      })}
+      {footnote && (
+        <Text variant="detail" testID="not-medical-advice">
+          {footnote()}
+        </Text>
+      )}
+    </>
+  );
+}
