@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { RESTORABLE_MS } from '@baby-log/domain/entries';
 import { HOUR, MINUTE } from '@baby-log/domain/time';
+import type { Clock } from './clock.ts';
 import type { Core } from './core.ts';
 import type { Db } from './db/schema.ts';
 
@@ -8,6 +9,8 @@ const NAME = 'clockReading';
 const THIS_PROCESS = randomUUID();
 /** A restart or a small correction. */
 const BELIEVED_MS = HOUR;
+
+type Steps = Record<number, number>;
 
 /** The latest look at the clock by any server of this database. */
 interface Reading {
@@ -17,7 +20,9 @@ interface Reading {
   /** How much time servers have seen pass. */
   witnessed: number;
   /** How far the clock has leapt ahead, by the hour of witnessed time from which that no longer matters. */
-  leaps: Record<number, number>;
+  leaps: Steps;
+  /** Likewise, how far it has been set back. */
+  setbacks: Steps;
 }
 
 /** Before the first reading, the latest write says when a server last ran. */
@@ -26,18 +31,37 @@ async function firstReading(db: Db, now: number): Promise<Reading> {
     .selectFrom('households')
     .select(({ fn }) => fn.max<number | null>('lastStoredAt').as('at'))
     .executeTakeFirstOrThrow();
-  return { now: at || now, process: '', uptime: 0, witnessed: 0, leaps: {} };
+  return { now: at || now, process: '', uptime: 0, witnessed: 0, leaps: {}, setbacks: {} };
 }
 
-function nextReading(last: Reading, now: number, uptime: number): Reading {
-  // Every running server takes a reading each minute.
-  const passed = last.process === THIS_PROCESS ? Math.max(0, uptime - last.uptime) : MINUTE;
-  const witnessed = last.witnessed + Math.min(passed, Math.max(0, now - last.now));
-  const leaps = Object.fromEntries(Object.entries(last.leaps).filter(([hour]) => Number(hour) * HOUR > witnessed));
-  const leap = now - last.now - passed;
+function withStep(steps: Steps, step: number, witnessed: number): Steps {
+  const recent = Object.fromEntries(Object.entries(steps).filter(([hour]) => Number(hour) * HOUR > witnessed));
   const until = Math.ceil((witnessed + RESTORABLE_MS) / HOUR);
-  if (leap > BELIEVED_MS) leaps[until] = (leaps[until] ?? 0) + leap;
-  return { now, process: THIS_PROCESS, uptime, witnessed, leaps };
+  return step > BELIEVED_MS ? { ...recent, [until]: (recent[until] ?? 0) + step } : recent;
+}
+
+function total(steps: Steps): number {
+  return Object.values(steps).reduce((sum, step) => sum + step, 0);
+}
+
+/** Looks at the clock, and compares it with the stored reading. */
+async function read(db: Db, clock: Clock, row: { value: string } | undefined): Promise<Reading> {
+  const last = row ? (JSON.parse(row.value) as Reading) : await firstReading(db, clock.now());
+  const now = clock.now();
+  const uptime = clock.uptime?.() ?? now;
+  // Every running server takes a reading each minute.
+  const passed = last.process === THIS_PROCESS ? uptime - last.uptime : MINUTE;
+  const witnessed = last.witnessed + Math.max(0, Math.min(passed, now - last.now));
+  const step = now - last.now - passed;
+  const [leaps, setbacks] = [withStep(last.leaps, step, witnessed), withStep(last.setbacks, -step, witnessed)];
+  return { now, process: THIS_PROCESS, uptime, witnessed, leaps, setbacks };
+}
+
+/** The clock has been set back in the last 30 days of running, and by more than it has leapt ahead. */
+export async function isClockBehind({ db, clock }: Pick<Core, 'db' | 'clock'>): Promise<boolean> {
+  const row = await db.selectFrom('meta').select('value').where('name', '=', NAME).executeTakeFirst();
+  const { leaps, setbacks } = await read(db, clock, row);
+  return total(setbacks) - total(leaps) > BELIEVED_MS;
 }
 
 /**
@@ -47,15 +71,13 @@ function nextReading(last: Reading, now: number, uptime: number): Reading {
 export function trustedNow({ db, clock }: Pick<Core, 'db' | 'clock'>): Promise<number> {
   return db.transaction().execute(async (tx) => {
     const row = await tx.selectFrom('meta').select('value').where('name', '=', NAME).forUpdate().executeTakeFirst();
-    const last = row ? (JSON.parse(row.value) as Reading) : await firstReading(tx, clock.now());
-    const now = clock.now();
-    const reading = nextReading(last, now, clock.uptime?.() ?? now);
+    const reading = await read(tx, clock, row);
     const value = JSON.stringify(reading);
     await tx
       .insertInto('meta')
       .values({ name: NAME, value })
       .onConflict((conflict) => conflict.column('name').doUpdateSet({ value }))
       .execute();
-    return Object.values(reading.leaps).reduce((time, leap) => time - leap, now);
+    return reading.now - total(reading.leaps);
   });
 }

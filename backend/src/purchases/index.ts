@@ -24,5 +24,5 @@ export const purchasesFeature: Feature = async (app, context) => {
     return cancelTrials(context);
   }
   await startDueTrials(context);
-  return { ...trialHooks, close: watchReminders(context) };
+  return { ...trialHooks(context.clock), close: watchReminders(context) };
 };

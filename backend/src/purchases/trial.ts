@@ -7,9 +7,11 @@ import {
   trialReminderAt,
   awaitsTrial,
 } from '@baby-log/domain/trial';
+import type { Clock } from '../clock.ts';
 import type { Hooks, Tx } from '../core.ts';
 import type { HouseholdRow } from '../db/schema.ts';
 import { announceHousehold, toHousehold } from '../households/households.ts';
+import { isClockBehind } from '../trustedTime.ts';
 
 const TRIAL_ENDED = {
   code: 'trial_ended',
@@ -33,7 +35,7 @@ async function hasLoggedEnough({ db }: Tx, { id, entryCountTotal, timeZone }: Ho
 
 async function startTrial(tx: Tx, household: HouseholdRow): Promise<void> {
   const { db } = tx;
-  // A clock that has stepped back must not use up the trial.
+  // Not before the household's last write, whatever the clock says.
   const trialStartAt = Math.max(tx.now, household.lastStoredAt);
   await db.updateTable('households').set({ trialStartAt }).where('id', '=', household.id).execute();
   const dueAt = trialReminderAt(toIso(trialStartAt));
@@ -42,12 +44,15 @@ async function startTrial(tx: Tx, household: HouseholdRow): Promise<void> {
 }
 
 /** These run in every write, and make no query once the trial has started or the household is unlocked. */
-export const trialHooks: Hooks = {
-  refuseNewEntry(household, { createdAt, updatedAt }, now) {
-    return acceptsNewEntry(toHousehold(household, now), createdAt ?? updatedAt, now) ? undefined : TRIAL_ENDED;
-  },
-  async entriesWritten(tx, { household }) {
-    if (awaitsTrial(toHousehold(household, tx.now)) && (await hasLoggedEnough(tx, household)))
-      await startTrial(tx, household);
-  },
-};
+export function trialHooks(clock: Clock): Hooks {
+  return {
+    refuseNewEntry(household, { createdAt, updatedAt }, now) {
+      return acceptsNewEntry(toHousehold(household, now), createdAt ?? updatedAt, now) ? undefined : TRIAL_ENDED;
+    },
+    async entriesWritten(tx, { household }) {
+      if (!awaitsTrial(toHousehold(household, tx.now)) || !(await hasLoggedEnough(tx, household))) return;
+      // Putting the clock right would use up the trial, so it starts with the first entry after that.
+      if (!(await isClockBehind({ db: tx.db, clock }))) await startTrial(tx, household);
+    },
+  };
+}

@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
 import { DAY, HOUR, MINUTE, toIso, toMs } from '@baby-log/domain/time';
+import { startDueTrials } from '../../src/purchases/selling.ts';
 import { trialHooks } from '../../src/purchases/trial.ts';
+import { trustedNow } from '../../src/trustedTime.ts';
 import {
   allEntries,
   connect,
@@ -97,9 +99,9 @@ test('a write costs no query for the trial once it has started or the household 
     },
   };
   const write = (facts) => ({ household: { entryCountTotal: 9, unlockedAt: null, trialStartAt: null, ...facts } });
-  await assert.rejects(trialHooks.entriesWritten(tx, write({})), /queried/);
-  await trialHooks.entriesWritten(tx, write({ trialStartAt: 1 }));
-  await trialHooks.entriesWritten(tx, write({ unlockedAt: 1 }));
+  await assert.rejects(trialHooks(clock).entriesWritten(tx, write({})), /queried/);
+  await trialHooks(clock).entriesWritten(tx, write({ trialStartAt: 1 }));
+  await trialHooks(clock).entriesWritten(tx, write({ unlockedAt: 1 }));
 });
 
 test('a trial that starts while the clock is a month back still lasts 14 days', async (t) => {
@@ -112,4 +114,32 @@ test('a trial that starts while the clock is a month back still lasts 14 days', 
   await logAt(mum, child, [monthAgo]);
   own.clock.advance(31 * DAY);
   assert.equal((await householdOf(mum)).trialState, 'active');
+});
+
+test('a household that is made while the clock is a month back starts its trial once the clock is right', async (t) => {
+  const own = await startTestServer();
+  t.after(own.close);
+  await trustedNow(own.context);
+  own.clock.misset(-31 * DAY);
+  const { mum, child } = await createFamily(own);
+  await logAt(mum, child, Array(15).fill(own.clock.now()));
+  await trustedNow(own.context);
+  await startDueTrials(own.context);
+  own.clock.misset(0);
+  await mum.refresh();
+  assert.equal(await stateOf(mum), 'notStarted');
+
+  const before = own.clock.now();
+  await logAt(mum, child, [before]);
+  assert.ok(toMs((await householdOf(mum)).trialStartAt) >= before);
+});
+
+test('a clock that ran ahead and was put right delays no trial', async (t) => {
+  const own = await startTestServer();
+  t.after(own.close);
+  for (const error of [0, 31 * DAY, 0]) {
+    own.clock.misset(error);
+    await trustedNow(own.context);
+  }
+  assert.equal(await stateOf((await familyOnTrial(own)).mum), 'active');
 });
