@@ -91,8 +91,8 @@ class Witness {
 
   assertSecretsKept() {
     for (const [phone, text] of this.secrets) {
-      const received = JSON.stringify([...(this.versions.get(phone)?.values() ?? [])]);
-      assert.ok(!received.includes(`"${text}"`), 'a removed member received what was written afterwards');
+      const leaked = phone.network.sent.some((message) => message.includes(`"${text}"`));
+      assert.ok(!leaked, 'a removed member was sent what was written afterwards');
       checked.secrets += 1;
     }
   }

@@ -1,7 +1,7 @@
-import { ROSTER_HEADER } from '@baby-log/domain/wire';
+import { HOUSEHOLD_HEADER, ROSTER_HEADER } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import type { Core } from '../core.ts';
-import { noHousehold, Refusal, unauthorized } from '../errors.ts';
+import { householdChanged, noHousehold, Refusal, unauthorized } from '../errors.ts';
 import { authenticate, type Caller } from './sessions.ts';
 
 declare module 'fastify' {
@@ -47,4 +47,11 @@ export function memberOf(request: FastifyRequest): MemberCaller {
   const caller = callerOf(request);
   if (!caller.householdId) throw noHousehold();
   return caller as MemberCaller;
+}
+
+/** The caller, provided that they are still in the household that their phone's rows belong to. */
+export function logMember(request: FastifyRequest): MemberCaller {
+  const { householdId, ...caller } = callerOf(request);
+  if (!householdId || (request.headers[HOUSEHOLD_HEADER] ?? householdId) !== householdId) throw householdChanged();
+  return { ...caller, householdId };
 }

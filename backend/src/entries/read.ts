@@ -3,19 +3,16 @@ import { toMarker, type Entry } from '@baby-log/domain/entries';
 import { toIso, toMs, type IsoTime } from '@baby-log/domain/time';
 import { eventToEntry } from '@baby-log/domain/timers';
 import { MAX_PAGE_BYTES, MAX_PAGE_ENTRIES } from '@baby-log/domain/wire';
-import { sql } from 'kysely';
 import { prepared, type Bind } from '../db/prepared.ts';
 import type { Db } from '../db/schema.ts';
-import { listChildren } from '../households/children.ts';
 import { findHousehold } from '../households/households.ts';
 import { readCheck, type Viewer } from './check.ts';
 import { isHidden } from './deletions.ts';
-import { firstInIndex, parseRow } from './rows.ts';
-import { lanesOf, lookbackRows, timersOf } from './timers.ts';
+import { firstInIndex, LENGTH, parseRow } from './rows.ts';
+import { timersOf } from './timers.ts';
 
-const RECENT_ENTRIES = 200;
 /** A page is read this much at a time, with other requests in between. */
-const SLICE_BYTES = 128 * 1024;
+export const SLICE_BYTES = 128 * 1024;
 
 export interface PageQuery {
   since?: IsoTime | null;
@@ -53,8 +50,6 @@ const inRange = (db: Db, bind: Bind<Range>) =>
     )
     .orderBy('storedAt')
     .limit(firstInIndex(bind(({ limit }) => limit)));
-
-const LENGTH = sql<number>`octet_length(json)`.as('length');
 
 const measure = prepared((db, bind: Bind<Range>) =>
   db
@@ -123,26 +118,6 @@ export async function readPageJson(db: Db, viewer: Viewer, query: PageQuery = {}
   const more = last !== null && last < Math.min(range.upTo, toMs(check.latest!));
   const rest = JSON.stringify({ cursor: last === null ? since : toIso(last), more, ...(!more && { check }) });
   return Buffer.concat([Buffer.from('{"entries":['), ...entries, Buffer.from(`],${rest.slice(1)}`)]);
-}
-
-/** Enough of the log for a new phone to be usable: what timers are read from, and as many of the latest entries as fit. */
-export async function readRecent(db: Db, householdId: string): Promise<Entry[]> {
-  const latest = await db
-    .selectFrom('entries')
-    .select('json')
-    .where('householdId', '=', householdId)
-    // With `= 0`, PostgreSQL may pick the lane index and sort.
-    .where('deleted', '!=', 1)
-    .orderBy('startAt', 'desc')
-    .limit(firstInIndex(RECENT_ENTRIES))
-    .execute();
-  const children = await listChildren(db, householdId);
-  const lookback = await lookbackRows(db, lanesOf(children.map(({ id }) => id)));
-  let bytes = 0;
-  const fits = (json: string): boolean => (bytes += Buffer.byteLength(json)) <= MAX_PAGE_BYTES;
-  const forTimers = lookback.filter((entry) => fits(JSON.stringify(entry)));
-  const others = latest.filter(({ json }) => fits(json)).map(parseRow);
-  return [...new Map([...others, ...forTimers].map((entry) => [entry.id, entry])).values()];
 }
 
 export async function readTimers(db: Db, householdId: string): Promise<Entry[]> {

@@ -1,15 +1,16 @@
 import { timeSchema } from '@baby-log/domain/entries';
-import { HOUSEHOLD_HEADER, MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
-import type { FastifyRequest } from 'fastify';
+import { MAX_BATCH_ENTRIES, type ReturnAnswer } from '@baby-log/domain/wire';
 import { z } from 'zod';
-import { callerOf, type MemberCaller } from '../auth/guard.ts';
-import { householdChanged, Refusal } from '../errors.ts';
+import { logMember } from '../auth/guard.ts';
+import { Refusal } from '../errors.ts';
+import { bySlice } from '../fairness/slices.ts';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
 import { MAX_BATCH_BYTES } from '../http/limits.ts';
 import { readSpans } from './check.ts';
 import { watchDeletions } from './erasure.ts';
-import { readPageJson, readRecent, readTimers } from './read.ts';
+import { readPageJson, readTimers } from './read.ts';
+import { readRecentJson } from './recent.ts';
 import { returnEntries } from './write.ts';
 
 const STATUS = {
@@ -41,13 +42,6 @@ const pageQuery = z.object({
 });
 const spansQuery = z.object({ upTo: blankAsUnset(timeSchema) });
 
-/** The caller, provided that they are still in the household that their phone's rows belong to. */
-function logMember(request: FastifyRequest): MemberCaller {
-  const { householdId, ...caller } = callerOf(request);
-  if (!householdId || (request.headers[HOUSEHOLD_HEADER] ?? householdId) !== householdId) throw householdChanged();
-  return { ...caller, householdId };
-}
-
 export const entryRoutes: Feature = (app, context) => {
   const { db, writeEntries } = context;
 
@@ -64,9 +58,12 @@ export const entryRoutes: Feature = (app, context) => {
     results: await writeEntries(logMember(request), parseInput(batchSchema, request.body).entries),
   }));
 
-  app.post('/entries/return', { bodyLimit: MAX_BATCH_BYTES }, (request) =>
-    returnEntries(context, logMember(request), parseInput(batchSchema, request.body).entries),
-  );
+  app.post('/entries/return', { bodyLimit: MAX_BATCH_BYTES }, async (request): Promise<ReturnAnswer> => {
+    const writer = logMember(request);
+    const { entries } = parseInput(batchSchema, request.body);
+    const answers = await bySlice(context.meter, writer, entries, (slice) => returnEntries(context, writer, slice));
+    return { results: answers.flatMap(({ results }) => results), check: answers.at(-1)!.check };
+  });
 
   app.get('/entries', async (request, reply) => {
     const viewer = logMember(request);
@@ -80,7 +77,11 @@ export const entryRoutes: Feature = (app, context) => {
     return readSpans(db, logMember(request), parseInput(spansQuery, request.query).upTo ?? null);
   });
 
-  app.get('/entries/recent', async (request) => ({ entries: await readRecent(db, logMember(request).householdId) }));
+  app.get('/entries/recent', async (request, reply) => {
+    const { householdId } = logMember(request);
+    const recent = await readRecentJson(db, householdId, () => context.meter.giveWay(householdId));
+    return reply.type('application/json').send(recent);
+  });
 
   app.get('/timers', async (request) => ({ timers: await readTimers(db, logMember(request).householdId) }));
 

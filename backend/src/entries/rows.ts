@@ -19,6 +19,9 @@ export function firstInIndex(count: number): RawBuilder<number> {
   return sql`(select cast(${count} as integer))`;
 }
 
+/** The bytes of a row's JSON, which the database knows without reading it. */
+export const LENGTH = sql<number>`octet_length(json)`.as('length');
+
 export function parseRow({ json }: Pick<EntryRow, 'json'>): Entry {
   return JSON.parse(json) as Entry;
 }

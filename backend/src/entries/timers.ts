@@ -4,7 +4,7 @@ import type { ServerMessage } from '@baby-log/domain/wire';
 import { sql } from 'kysely';
 import { prepared, type Bind } from '../db/prepared.ts';
 import type { Db, HouseholdRow } from '../db/schema.ts';
-import { parseRow } from './rows.ts';
+import { LENGTH, parseRow } from './rows.ts';
 
 export type Timer = LogEvent<TimerType>;
 
@@ -22,7 +22,10 @@ export function lanesOf(childIds: string[]): Lane[] {
 /** The most rows of a lane that are read, so that a flood of timers does not slow every later write. */
 const LOOKBACK_ROWS = 48;
 
-const selectLookback = prepared((db, bind: Bind<Lane & { lookback: number }>) => {
+type Lookback = Lane & { lookback: number };
+
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- Kysely's builder types are inferred
+function inLookback(db: Db, bind: Bind<Lookback>) {
   const lane = db
     .selectFrom('entries')
     .where(
@@ -38,12 +41,18 @@ const selectLookback = prepared((db, bind: Bind<Lane & { lookback: number }>) =>
     .where('deleted', '=', sql.lit(0));
   const latest = lane.select('startAt').orderBy('startAt', 'desc').limit(sql.lit(1));
   return lane
-    .select('json')
     .where('startAt', '>=', sql<number>`${latest} - ${bind(({ lookback }) => lookback)}`)
     .orderBy('startAt', 'desc')
     .orderBy('id', 'desc')
     .limit(sql.lit(LOOKBACK_ROWS));
-});
+}
+
+const selectLookback = prepared((db, bind: Bind<Lookback>) => inLookback(db, bind).select('json'));
+
+/** The stamps and sizes of a lane's latest rows. */
+export const measureLookback = prepared((db, bind: Bind<Lookback>) =>
+  inLookback(db, bind).select(['storedAt', LENGTH]),
+);
 
 /** The latest rows of these lanes: by default, those from which running timers are read. */
 export async function lookbackRows(

@@ -1,4 +1,3 @@
-import type { UploadResult } from '@baby-log/domain/wire';
 import type { EntryWriter } from '../entries/write.ts';
 import type { Meter } from './meter.ts';
 
@@ -13,18 +12,24 @@ function sliceEnd(uploads: readonly unknown[], from: number): number {
 }
 
 /** While other households are writing, stores a long batch in several commits, so that theirs get in between. */
+export async function bySlice<Answer>(
+  meter: Meter,
+  { householdId }: { householdId: string },
+  uploads: readonly unknown[],
+  store: (slice: readonly unknown[]) => Promise<Answer>,
+): Promise<Answer[]> {
+  meter.noteWrite(householdId);
+  const answers: Answer[] = [];
+  let from = 0;
+  do {
+    if (from > 0) await meter.giveWay(householdId);
+    const end = meter.othersAreWriting(householdId) ? sliceEnd(uploads, from) : uploads.length;
+    answers.push(await store(uploads.slice(from, end)));
+    from = end;
+  } while (from < uploads.length);
+  return answers;
+}
+
 export function inSlices(write: EntryWriter, meter: Meter): EntryWriter {
-  return async (writer, uploads) => {
-    const { householdId } = writer;
-    meter.noteWrite(householdId);
-    const results: UploadResult[] = [];
-    let from = 0;
-    do {
-      if (from > 0) await meter.giveWay(householdId);
-      const end = meter.othersAreWriting(householdId) ? sliceEnd(uploads, from) : uploads.length;
-      results.push(...(await write(writer, uploads.slice(from, end))));
-      from = end;
-    } while (from < uploads.length);
-    return results;
-  };
+  return async (writer, uploads) => (await bySlice(meter, writer, uploads, (slice) => write(writer, slice))).flat();
 }

@@ -1,7 +1,8 @@
 import { assertRoster, type MemberCaller } from '../../../backend/src/auth/guard.ts';
 import { authenticate, refresh, type Caller } from '../../../backend/src/auth/sessions.ts';
 import { readSpans } from '../../../backend/src/entries/check.ts';
-import { readPageJson, readRecent } from '../../../backend/src/entries/read.ts';
+import { readPageJson } from '../../../backend/src/entries/read.ts';
+import { readRecentJson } from '../../../backend/src/entries/recent.ts';
 import { returnEntries } from '../../../backend/src/entries/write.ts';
 import { householdChanged, Refusal } from '../../../backend/src/errors.ts';
 import type { Context } from '../../../backend/src/feature.ts';
@@ -50,6 +51,8 @@ export class Network implements Transport {
   maxBatch = Infinity;
   /** How many requests and socket messages have carried entries to the server. */
   uploads = 0;
+  /** All that the server has sent this phone, whether or not it arrived. */
+  readonly sent: string[] = [];
   /** Like the tokens, it lasts across launches. */
   readonly rosters: RosterKeeper;
   private refreshing: Promise<void> | undefined;
@@ -91,7 +94,10 @@ export class Network implements Transport {
 
   recentEntries = () =>
     this.asMember(async ({ householdId }) => ({
-      entries: (await readRecent(this.world.context.db, householdId)).slice(0, this.world.pageSize),
+      entries: JSON.parse(await readRecentJson(this.world.context.db, householdId)).entries.slice(
+        0,
+        this.world.pageSize,
+      ),
     }));
 
   changesSince = (since: string | null, until?: string | null) =>
@@ -127,6 +133,7 @@ export class Network implements Transport {
     const [up, down] = [wire(time.together), wire(time.after)];
     const peer = serverSocket(
       (text) => {
+        this.sent.push(text);
         const arrives = garble?.(text) ?? text;
         garble = undefined;
         down(() => listener.received(arrives));
@@ -207,11 +214,13 @@ export class Network implements Transport {
         const serverTime = context.clock.now();
         // Anything but a refusal is a fault of the server's, which no history may cause.
         if (result.status === 'rejected' && !(result.reason instanceof Refusal)) throw result.reason;
+        const answer = result.status === 'fulfilled' ? JSON.stringify(result.value) : '';
+        this.sent.push(answer);
         time.after(this.delay(fault), () => {
           if (!this.online || fault === 'lose reply') lost();
           else if (result.status === 'rejected') reject(new HttpRefusal(result.reason.status, result.reason.body));
-          else if (fault === 'truncate') resolve({ body: firstHalf(JSON.stringify(result.value)) as T, serverTime });
-          else resolve({ body: overTheWire(result.value), serverTime });
+          else if (fault === 'truncate') resolve({ body: firstHalf(answer) as T, serverTime });
+          else resolve({ body: JSON.parse(answer), serverTime });
         });
       });
     });
