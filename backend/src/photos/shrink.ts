@@ -7,8 +7,8 @@ import type { Decoded } from './decoder.ts';
 
 /** Beside this file, in the source and in the build. */
 const DECODER = new URL(`decoder${extname(import.meta.filename)}`, import.meta.url);
-const DECODING_AT_ONCE = 2;
-const DECODE_WITHIN_MS = 30 * SECOND;
+export const DECODING_AT_ONCE = 2;
+export const DECODE_WITHIN_MS = 30 * SECOND;
 const inTurn = pLimit(DECODING_AT_ONCE);
 
 /**
@@ -19,9 +19,11 @@ function decode(upload: Buffer): Promise<Decoded> {
   return new Promise((resolve, reject) => {
     let decoded: Decoded | undefined;
     const env = { ...process.env, MALLOC_ARENA_MAX: '1' };
-    const child = fork(DECODER, { env, execArgv: [], serialization: 'advanced', timeout: DECODE_WITHIN_MS });
+    const child = fork(DECODER, { env, execArgv: [], serialization: 'advanced' });
+    const deadline = setTimeout(() => child.kill('SIGKILL'), DECODE_WITHIN_MS);
     child.on('message', (answer: Decoded) => (decoded = answer)).on('error', reject);
     child.on('close', (code, signal) => {
+      clearTimeout(deadline);
       if (decoded !== undefined || child.killed) resolve(decoded ?? null);
       else reject(new Error(`The picture decoder ended with ${signal ?? code}.`));
     });

@@ -70,6 +70,8 @@ const ATTEMPTS = {
   'GET /timers': [['/timers']],
   'GET /photos/:id': [photoUrl, `${photoUrl}?size=thumb`].map((url) => [url, undefined, REFUSED]),
   'POST /photos': [['/photos', { householdId: household.id }]],
+  'PUT /photos/:id': [[photoUrl, {}]],
+  'POST /photos/missing': [['/photos/missing', { ids: [photoUrl.split('/').at(-1)] }]],
   'GET /purchases/stores': [['/purchases/stores']],
   'POST /purchases': [
     ['/purchases', { storeTransactionId: 'one', platform: 'ios', proof: 'local', householdId: household.id }],

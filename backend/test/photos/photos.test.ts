@@ -130,3 +130,21 @@ test("photos outlive their author's account, and go with the household", async (
   await ok(dad.delete('/account?deleteHousehold=true'));
   assert.deepEqual(await server.db.selectFrom('photos').select('id').where('id', '=', id).execute(), []);
 });
+
+test('a lost photo can be put back under its id, which replaces neither a held one nor that of another household', async () => {
+  const [{ mum, dad }, other] = [await createFamily(server), await createFamily(server)];
+  const { id, url } = await ok(upload(mum, small));
+  const stored = await ok(dad.get(url));
+  const missing = async (device) => (await ok(device.post('/photos/missing', { ids: [id] }))).ids;
+  const putBack = (device, bytes) => device.put(url, bytes, { 'content-type': 'image/jpeg' });
+  const another = await picture(9, 9).jpeg().toBuffer();
+  await ok(putBack(dad, another));
+  assert.equal((await putBack(other.mum, another)).status, 404);
+  assert.deepEqual([await missing(mum), await missing(other.mum), await ok(dad.get(url))], [[], [id], stored]);
+
+  await server.db.deleteFrom('photos').where('id', '=', id).execute();
+  assert.deepEqual(await missing(mum), [id]);
+  assert.equal((await putBack(mum, Buffer.from('not a picture'))).body.error.code, 'invalid_photo');
+  assert.deepEqual(await ok(putBack(mum, small)), { id, url });
+  assert.deepEqual([await missing(mum), await ok(dad.get(url))], [[], stored]);
+});

@@ -5,6 +5,8 @@ export const MAX_PHOTO_BYTES = 10 * 1024 * 1024;
 export const MAX_UNPACKED_PIXELS = 9_000_000;
 /** How long the server keeps a photo that nothing shows. */
 export const UNUSED_PHOTO_MS = 30 * DAY;
+/** How many of its latest uploads a phone keeps, to hand back after a restore. */
+export const KEPT_PHOTOS = 100;
 export const PHOTO_TYPES = ['image/jpeg', 'image/png', 'image/webp'];
 
 /** The longest side, in pixels, of each stored copy. */
