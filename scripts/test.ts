@@ -34,8 +34,10 @@ const stages: Record<string, () => Promise<void>> = {
     providePostgres();
     const cluster = await startPostgres();
     try {
-      await nodeTest(['backend/test/**/*.test.ts', 'e2e/system/{simulation,syncCases}.test.ts'], {
+      await nodeTest(['backend/test/**/*.test.ts', 'e2e/system/{simulation,healing,syncCases}.test.ts'], {
         TEST_DATABASE_URL: cluster.url,
+        // A history takes several times as long as on SQLite in memory.
+        SIMULATION_RUNS: process.env.SIMULATION_RUNS ?? '20',
       });
     } finally {
       await cluster.close();
