@@ -2,7 +2,7 @@ import { SECOND } from '../time/index.ts';
 import { TOPICS } from './topics.ts';
 
 export type Topic = keyof typeof TOPICS;
-export type Counter = { [T in Topic]: keyof (typeof TOPICS)[T]['counters'] }[Topic];
+export type Counter = (typeof TOPICS)[Topic][number];
 export type Counts = Partial<Record<Counter, number>>;
 
 /** Counters that the phone works out for itself, each at most once a day. */
@@ -17,23 +17,20 @@ export type Countable = Exclude<Counter, FirstUseCounter | 'entry_logged' | 'tim
 export interface CounterInfo {
   counter: Counter;
   topic: Topic;
-  what: string;
-  why: string;
 }
 
-export const VOCABULARY: readonly CounterInfo[] = Object.entries(TOPICS).flatMap(([topic, { why, counters }]) =>
-  Object.entries(counters).map(([counter, what]) => ({ counter, topic, what, why }) as CounterInfo),
+export const VOCABULARY: readonly CounterInfo[] = Object.entries(TOPICS).flatMap(([topic, counters]) =>
+  counters.map((counter) => ({ counter, topic: topic as Topic })),
 );
 
 export const COUNTERS: readonly Counter[] = VOCABULARY.map(({ counter }) => counter);
 
 const MAX_DAILY_COUNT = 1000;
+const ONCE_A_DAY = new Set<Counter>([...TOPICS.phones, ...TOPICS.retention, 'setup.first_entry']);
 
 /** The most that one phone can report for a day. A phone stops counting there, and the server refuses more. */
 export function limitOf(counter: Counter): number {
-  const once =
-    counter in TOPICS.phones.counters || counter in TOPICS.retention.counters || counter === 'setup.first_entry';
-  return once ? 1 : MAX_DAILY_COUNT;
+  return ONCE_A_DAY.has(counter) ? 1 : MAX_DAILY_COUNT;
 }
 
 /** The coarse bucket in which a start-up or a sync of `ms` is counted. */

@@ -7,4 +7,4 @@ export * from './import/load.ts';
 export { openFiles, type OpenedFiles } from './import/open.ts';
 export * from './import/preview.ts';
 export * from './limits.ts';
-export type { DateOrder, Failure, FormatName, Photo, PickedFile } from './types.ts';
+export type { DateOrder, Failure, FormatName, Photo, PickedFile, Reason } from './types.ts';

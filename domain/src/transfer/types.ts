@@ -1,4 +1,5 @@
 import type { Typed } from '../entries/index.ts';
+import type { importFailures } from '../words/index.ts';
 
 export type FormatName = 'huckleberry' | 'nara' | 'baby-tracker' | 'csv' | 'backup';
 export type DateOrder = 'dmy' | 'mdy';
@@ -8,15 +9,31 @@ export interface PickedFile {
   bytes: Uint8Array;
 }
 
+type Codes = typeof importFailures;
+type Unnumbered<Key> = Key extends `${infer Code}_${'one' | 'other'}` ? Code : Key;
+export type CellProblem = keyof Codes['cell'];
+
+/** Why a row or a file cannot be read: the key of a sentence in `importFailures`, and what goes into it. */
+export interface Reason {
+  code: { [Group in keyof Codes]: `${Group}.${Unnumbered<keyof Codes[Group] & string>}` }[keyof Codes];
+  values?: Record<string, string | number>;
+}
+
 export interface Failure {
   file: string;
   /** As a spreadsheet numbers it, or the place in a backup. Null when the whole file is meant. */
   row: number | null;
-  reason: string;
+  reason: Reason;
 }
 
-/** Why a row or a file cannot be read, in words for the person who picked it. */
-export class Unreadable extends Error {}
+export class Unreadable extends Error {
+  readonly reason: Reason;
+
+  constructor(code: Reason['code'], values?: Reason['values']) {
+    super(code);
+    this.reason = { code, values };
+  }
+}
 
 export interface Photo {
   /** Its address in the household that it came from. */

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
-import { TOPICS, VOCABULARY } from '../../src/stats/index.ts';
+import { VOCABULARY } from '../../src/stats/index.ts';
+import { counters } from '../../src/words/index.ts';
 
 const page = readFileSync(new URL('../../../docs/privacy.md', import.meta.url), 'utf8');
 
@@ -10,7 +11,7 @@ test('the privacy page lists exactly the counters of the vocabulary, in their ow
   const rows = [...list.matchAll(/^\| `(\S+)` +\| (.+?) +\|$/gm)].map(([, counter, what]) => ({ counter, what }));
   assert.deepEqual(
     rows,
-    VOCABULARY.map(({ counter, what }) => ({ counter, what })),
+    VOCABULARY.map(({ counter }) => ({ counter, what: counters.counter[counter] })),
   );
-  for (const { title, why } of Object.values(TOPICS)) assert.ok(list.includes(`### ${title}\n\n${why}`), title);
+  for (const { title, why } of Object.values(counters.topic)) assert.ok(list.includes(`### ${title}\n\n${why}`), title);
 });

@@ -3,8 +3,10 @@ import { readFileSync } from 'node:fs';
 import { checkEntry, createEntry } from '../../src/entries/index.ts';
 import { readEvents } from '../../src/timers/index.ts';
 import { buildPreview, openFiles } from '../../src/transfer/index.ts';
+import { englishReasons } from '../../src/words/index.ts';
 
 export const NOW = Date.parse('2026-01-10T12:00:00Z');
+const explain = englishReasons();
 const HOUSEHOLD = 'household-1';
 
 export function child(number, name, details = {}) {
@@ -18,7 +20,7 @@ export const fixture = (name) => file(name, readFileSync(new URL(`fixtures/${nam
 
 /** The preview in a household in Berlin with one child and an empty log. */
 export function preview(files, options = {}) {
-  return buildPreview(openFiles([files].flat()), {
+  const result = buildPreview(openFiles([files].flat()), {
     householdId: HOUSEHOLD,
     children: [BABY],
     selectedChildId: null,
@@ -28,6 +30,7 @@ export function preview(files, options = {}) {
     now: NOW,
     ...options,
   });
+  return { ...result, failures: result.failures.map((failure) => ({ ...failure, reason: explain(failure.reason) })) };
 }
 
 /** The entries that Confirm would store, each of which the store must accept. */

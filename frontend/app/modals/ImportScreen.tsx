@@ -17,7 +17,7 @@ import { Summary } from '../../src/features/transfer/import/Summary.tsx';
 import { useImport, type Answers } from '../../src/features/transfer/import/useImport.ts';
 
 export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElement {
-  const { t } = useTranslation(['transfer', 'common']);
+  const { t } = useTranslation(['transfer', 'common', 'importFailures']);
   const { children } = useMe();
   const allowed = useLoggingGate();
   const { firstSync } = useSyncStatus();
@@ -49,7 +49,13 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
       >
         {firstSync && <Banner tone="warning" testID="import-behind" message={t('import.behind')} />}
         {pending?.preview.failures.slice(0, 20).map(({ file, reason }, index) => (
-          <Banner key={index} tone="error" testID="import-failure" title={file} message={reason} />
+          <Banner
+            key={index}
+            tone="error"
+            testID="import-failure"
+            title={file}
+            message={t(`importFailures:${reason.code}`, { ...reason.values })}
+          />
         ))}
         <Intro />
       </Screen>

@@ -1,7 +1,6 @@
 import { dayFromKey, dayKey } from '@baby-log/domain/days';
 import {
   RETURN_WEEKS,
-  TOPICS,
   VOCABULARY,
   type Counter,
   type Slice,
@@ -9,6 +8,7 @@ import {
   type SyncHealth,
   type Topic,
 } from '@baby-log/domain/stats';
+import { counters as words } from '@baby-log/domain/words';
 
 export interface Bar {
   label: string;
@@ -56,8 +56,8 @@ function withEmptyDays(days: Slice<number>[]): Slice<number>[] {
 
 function topicPanel({ totals }: StatsSummary, topic: Topic): Panel {
   const counted = VOCABULARY.filter((info) => info.topic === topic && totals[info.counter]);
-  const bars = barsOf(counted.map(({ counter, what }) => ({ label: what, value: totals[counter]! })));
-  return { kind: 'bars', title: TOPICS[topic].title, bars };
+  const bars = barsOf(counted.map(({ counter }) => ({ label: words.counter[counter], value: totals[counter]! })));
+  return { kind: 'bars', title: words.topic[topic].title, bars };
 }
 
 function funnelPanel({ funnel }: StatsSummary): Panel {

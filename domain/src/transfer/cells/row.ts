@@ -3,11 +3,11 @@ import type { AmountKey } from '../../entries/index.ts';
 import { DAY, HOUR, MINUTE, SECOND } from '../../time/index.ts';
 import { METRIC_UNITS, readAmount } from '../../units/index.ts';
 import { limitsOf } from '../import/check.ts';
-import { Unreadable } from '../types.ts';
+import { Unreadable, type CellProblem, type Reason } from '../types.ts';
 import { parseTime, type WrittenTime } from './dates.ts';
 import { parseQuantity, type DecimalMark } from './numbers.ts';
 import type { Sheet } from './sheet.ts';
-import { keyword, quote } from './words.ts';
+import { excerpt, keyword } from './words.ts';
 
 const INCHES_PER_FOOT = 12;
 const MAX_DURATION_MS = 30 * DAY;
@@ -40,23 +40,21 @@ export class Row {
     return keyword(this.raw(column));
   }
 
-  fail(column: string, problem: string): never {
+  fail(column: string, problem: CellProblem, values?: Reason['values']): never {
     const cell = this.text(column);
-    throw new Unreadable(cell ? `${column}: ${quote(cell)} ${problem}.` : `${column} is empty.`);
+    throw new Unreadable(`cell.${cell ? problem : 'empty'}`, { ...values, column, cell: excerpt(cell) });
   }
 
   /** For `row.amount(…) ?? row.missing(…)`. */
   missing(column: string): never {
-    return this.fail(column, 'is not enough');
+    return this.fail(column, 'notEnough');
   }
 
   /** The value that `choices` gives for the cell's keyword. */
   choice<T>(column: string, choices: Record<string, T>): T | null {
     if (!this.text(column)) return null;
     const word = this.word(column);
-    return Object.hasOwn(choices, word)
-      ? choices[word]!
-      : this.fail(column, 'is not a value that this column can have');
+    return Object.hasOwn(choices, word) ? choices[word]! : this.fail(column, 'choice');
   }
 
   quantity(
@@ -65,7 +63,7 @@ export class Row {
   ): { value: number; unit: string } | null {
     const cell = this.text(column);
     if (!cell) return null;
-    const { value, unit } = parseQuantity(cell, mark) ?? this.fail(column, 'is not a number');
+    const { value, unit } = parseQuantity(cell, mark) ?? this.fail(column, 'number');
     // A unit in another script has no keyword, and must not pass for none.
     return { value, unit: keyword(unit) || unit.replace(/[.°\s]/g, '') };
   }
@@ -74,14 +72,14 @@ export class Row {
   amount(column: string, key: AmountKey, otherwise = this.sheet.table.columns.unitOf(column)): number | null {
     const quantity = this.quantity(column);
     if (!quantity) return null;
-    const unit = quantity.unit || otherwise || this.fail(column, 'has no unit');
+    const unit = quantity.unit || otherwise || this.fail(column, 'noUnit');
     // Huckleberry's `ft.in` and `lbs.oz` are decimal feet and decimal pounds.
     const typed =
       unit === 'ftin' ? `${quantity.value * INCHES_PER_FOOT}in` : quantity.value + unit.replace('lbsoz', 'lb');
     const { value, problem } = readAmount(typed, key, METRIC_UNITS);
     if (!problem) return value;
-    if (problem.code === 'not_a_number') return this.fail(column, 'is not an amount in a known unit');
-    return this.fail(column, `is outside the limits, ${limitsOf(key)}`);
+    if (problem.code === 'not_a_number') return this.fail(column, 'unit');
+    return this.fail(column, 'range', limitsOf(key));
   }
 
   /** In milliseconds, from a number of `step`s. */
@@ -90,12 +88,12 @@ export class Row {
     if (!quantity) return null;
     const unit = quantity.unit ? TIME_UNITS.find(([pattern]) => pattern.test(quantity.unit))?.[1] : step;
     const ms = Math.round(quantity.value * (unit ?? NaN));
-    return ms >= 0 && ms <= MAX_DURATION_MS ? ms : this.fail(column, 'is not a duration of up to 30 days');
+    return ms >= 0 && ms <= MAX_DURATION_MS ? ms : this.fail(column, 'duration');
   }
 
   written(column: string): WrittenTime | null {
     const cell = this.text(column);
-    return cell ? (parseTime(cell) ?? this.fail(column, 'is not a date with a time of day')) : null;
+    return cell ? (parseTime(cell) ?? this.fail(column, 'date')) : null;
   }
 
   time(column: string, zone?: Zone, near?: number): number | null {
@@ -106,6 +104,6 @@ export class Row {
   zone(column: string): Zone | undefined {
     const name = this.text(column);
     if (!name) return undefined;
-    return isTimeZone(name) ? namedZone(name) : this.fail(column, 'is not a time zone');
+    return isTimeZone(name) ? namedZone(name) : this.fail(column, 'zone');
   }
 }

@@ -3,7 +3,7 @@ import { Unreadable, type DateOrder } from '../types.ts';
 import { dateOrderOf, type WrittenTime } from './dates.ts';
 import { decimalMarkOf, type DecimalMark } from './numbers.ts';
 import type { Table } from './table.ts';
-import { quote } from './words.ts';
+import { excerpt } from './words.ts';
 
 /** What the person importing has told us, for whatever the files leave open. */
 export interface Assumptions {
@@ -41,12 +41,9 @@ export class Sheet {
     this.shown ??= { order: dateOrderOf(rows.flatMap((cells) => places.map((place) => cells[place] ?? ''))) };
     this.dateOrderOpen = !this.shown.order;
     const order = this.shown.order ?? this.assumptions.dateOrder;
-    if (!order)
-      throw new Unreadable(
-        `The file does not show whether ${quote(cell)} has the day or the month first. Choose a date order.`,
-      );
+    if (!order) throw new Unreadable('row.dateOrder', { cell: excerpt(cell) });
     if (Number.isNaN(time[order]))
-      throw new Unreadable(`${quote(cell)} is not a date with the ${order === 'dmy' ? 'day' : 'month'} first.`);
+      throw new Unreadable(order === 'dmy' ? 'row.notDayFirst' : 'row.notMonthFirst', { cell: excerpt(cell) });
     return time[order];
   }
 

@@ -12,8 +12,8 @@ export function nameKey(name: string): string {
 }
 
 /** A cell as a message shows it. */
-export function quote(text: string): string {
-  return `"${text.length > 40 ? `${text.slice(0, 40)}…` : text}"`;
+export function excerpt(text: string): string {
+  return text.length > 40 ? `${text.slice(0, 40)}…` : text;
 }
 
 /** A spreadsheet would run this as a formula, trim it, or turn it into a number, a date or a boolean. */

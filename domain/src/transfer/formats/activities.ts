@@ -51,7 +51,7 @@ export function growth(
     lengthMm: measure(length, 'lengthMm'),
     headMm: measure(head, 'headMm'),
   });
-  if (Object.keys(data).length === 0) throw new Unreadable('The row has no weight, length or head size.');
+  if (Object.keys(data).length === 0) throw new Unreadable('row.noMeasurement');
   return { type: 'growth', data };
 }
 

@@ -48,10 +48,7 @@ const sleeping: Reader = (row, start) =>
 /** The kind is the last word of `<Baby>_<kind>.csv`, and nothing inside the file tells. */
 function bottle(fileName: string): Reader {
   const kind = /.*(expressed|formula)[^/]*$/i.exec(fileName)?.[1]?.toLowerCase();
-  if (!kind)
-    throw new Unreadable(
-      'Only its name says which milk a Baby Tracker file of bottles holds. Put "formula" or "expressed" in the name.',
-    );
+  if (!kind) throw new Unreadable('file.unnamedMilk');
   const milk = kind === 'formula' ? 'formula' : 'breast';
   return (row, start) =>
     span(

@@ -56,9 +56,9 @@ export interface Backup {
   fileAt(path: string): Uint8Array | undefined;
 }
 
-function describe(error: z.ZodError): string {
+function describe(error: z.ZodError): { field: string; detail: string } {
   const { path = [], message = '' } = error.issues[0] ?? {};
-  return `${path.join('.')}: ${message}.`;
+  return { field: path.join('.'), detail: message };
 }
 
 /** Undefined if the text is not one of our backups. */
@@ -68,12 +68,11 @@ export function parseBackup(text: string): BackupDocument | undefined {
   try {
     json = JSON.parse(text);
   } catch {
-    throw new Unreadable('The backup is damaged or cut short.');
+    throw new Unreadable('backup.cutShort');
   }
-  if ((labelSchema.safeParse(json).data?.version ?? 0) > BACKUP_VERSION)
-    throw new Unreadable('The backup was made by a newer version of the app. Update the app to restore it.');
+  if ((labelSchema.safeParse(json).data?.version ?? 0) > BACKUP_VERSION) throw new Unreadable('backup.newer');
   const parsed = documentSchema.safeParse(json);
-  if (!parsed.success) throw new Unreadable(`The backup is damaged. ${describe(parsed.error)}`);
+  if (!parsed.success) throw new Unreadable('backup.damaged', describe(parsed.error));
   return parsed.data;
 }
 
@@ -104,10 +103,10 @@ export function readBackup(file: string, { document, fileAt }: Backup, now: numb
     const row = index + 1;
     try {
       const parsed = entrySchema.safeParse(item);
-      if (!parsed.success) throw new Unreadable(describe(parsed.error));
+      if (!parsed.success) throw new Unreadable('row.invalid', describe(parsed.error));
       const { id, childId, type, data, startAt, endAt, note, authorName } = parsed.data;
       const childKey = `id:${childId}`;
-      if (!childKeys.has(childKey)) throw new Unreadable('Its child is not in the backup.');
+      if (!childKeys.has(childKey)) throw new Unreadable('backup.noChild');
       const start = toMs(startAt);
       const activity = checkActivity(
         span({ type, data } as Typed, start, toMs(endAt ?? startAt), note),
@@ -121,7 +120,7 @@ export function readBackup(file: string, { document, fileAt }: Backup, now: numb
       reading.rows.push({ activity, file, row, childKey, authorName, precision: 1, originalId: id, photo });
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
-      reading.failures.push({ file, row, reason: error.message });
+      reading.failures.push({ file, row, reason: error.reason });
     }
   });
   return reading;

@@ -28,7 +28,7 @@ function sideTime(row: Row, column: string, side: Side): number | null {
   const text = row.text(column).normalize('NFKC').replace(/\s/g, '').toUpperCase();
   if (!text || keyword(text).startsWith('null')) return null;
   const fits = /^\d{1,2}:\d\d(:00)?$/.test(text.endsWith(side) ? text.slice(0, -1) : text);
-  return fits ? hoursAndMinutes(text)! : row.fail(column, `is not a time such as 00:14${side}`);
+  return fits ? hoursAndMinutes(text)! : row.fail(column, 'sideTime', { side });
 }
 
 function bottle(row: Row): [Typed, string] {
@@ -42,7 +42,7 @@ function bottle(row: Row): [Typed, string] {
 
 function diaper(row: Row): [Typed, string] {
   const contents = row.word(LAST);
-  if (!/^(pee|poo|both|dry)/.test(contents)) row.fail(LAST, 'is not Pee, Poo, Both or Dry');
+  if (!/^(pee|poo|both|dry)/.test(contents)) row.fail(LAST, 'diaper');
   const data = { wet: /pee|both/.test(contents), dirty: /poo|both/.test(contents) };
   const size = /^(pee|poo|both|dry)$/.test(contents) ? '' : row.text(LAST);
   return [
@@ -61,7 +61,7 @@ function typedOf(row: Row, start: number): [Typed, string?] {
         details(row, { [PLACE]: 'Place', [FIRST]: 'Start', [LAST]: 'End' }),
       ];
     case 'feed':
-      return row.word(PLACE) === 'bottle' ? bottle(row) : row.fail(PLACE, 'is not Breast or Bottle');
+      return row.word(PLACE) === 'bottle' ? bottle(row) : row.fail(PLACE, 'feed');
     case 'diaper':
       return diaper(row);
     case 'potty':

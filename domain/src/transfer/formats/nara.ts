@@ -63,7 +63,7 @@ function endOf(row: Row, type: string, start: number): number {
   const column = `[${type}] End Date/time (Epoch)`;
   const duration = row.duration(`[${type}] Duration (Seconds)`, SECOND);
   const end = epoch(row, column) ?? (duration === null ? null : start + duration);
-  return end ?? (row.text(column) ? row.fail(column, 'is not an exact time') : start);
+  return end ?? (row.text(column) ? row.fail(column, 'exactTime') : start);
 }
 
 function medical(row: Row): Typed[] {
@@ -139,7 +139,7 @@ function activitiesOf(row: Row, start: number): Activity[] {
     case 'vaccine':
       return instant({ type: 'health', data: { kind: 'medicine', medicine: named() } }, 'Vaccine');
     default:
-      return row.fail('Type', 'is not a kind of entry that can be imported');
+      return row.fail('Type', 'type');
   }
 }
 

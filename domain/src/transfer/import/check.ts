@@ -14,22 +14,24 @@ import {
 import { toMs } from '../../time/index.ts';
 import { formatAmount, METRIC_UNITS, unitOf } from '../../units/index.ts';
 import { unknownFields } from '../../unknown/index.ts';
-import { quote } from '../cells/words.ts';
+import { excerpt } from '../cells/words.ts';
 import { Unreadable, type Activity } from '../types.ts';
 
-export function limitsOf(key: AmountKey): string {
+export function limitsOf(key: AmountKey): { min: string; max: string } {
   const { min, max } = AMOUNT_RANGES[key];
-  return [min, max].map((limit) => formatAmount(limit, unitOf(key, METRIC_UNITS))).join(' to ');
+  const unit = unitOf(key, METRIC_UNITS);
+  return { min: formatAmount(min, unit), max: formatAmount(max, unit) };
 }
 
-function explain(field: string, message: string | undefined): string {
-  if (!Object.hasOwn(AMOUNT_RANGES, field)) return `${field || 'data'}: ${message}.`;
-  return `The amount is missing or outside the limits, ${limitsOf(field as AmountKey)}.`;
+function refusalOf(field: string, detail: string): Unreadable {
+  return Object.hasOwn(AMOUNT_RANGES, field)
+    ? new Unreadable('row.amount', limitsOf(field as AmountKey))
+    : new Unreadable('row.invalid', { field: field || 'data', detail });
 }
 
 function checkTimes(start: number, end: number, now: number): void {
-  if (end < start) throw new Unreadable('It ends before it starts.');
-  if (end > now + FUTURE_TOLERANCE_MS) throw new Unreadable('It lies in the future.');
+  if (end < start) throw new Unreadable('row.endsFirst');
+  if (end > now + FUTURE_TOLERANCE_MS) throw new Unreadable('row.future');
 }
 
 const anyData = z.looseObject({});
@@ -42,12 +44,12 @@ function checkData(activity: Activity): object {
     const value = path.reduce<unknown>((inner, key) => (inner as Record<PropertyKey, unknown>)[key], data);
     return code !== 'invalid_value' || typeof value !== 'string';
   });
-  if (fault) throw new Unreadable(explain(fault.path.join('.'), fault.message));
+  if (fault) throw refusalOf(fault.path.join('.'), fault.message);
   const others = unknownFields(activity);
   if (others.length === 0) return parsed.data ?? data;
   const long = others.find(([key, value]) => key === 'segments' || JSON.stringify(value).length > MAX_UNKNOWN_LENGTH);
-  if (long) throw new Unreadable(`Its field ${quote(long[0])} cannot be stored.`);
-  if (Object.keys(data).length > MAX_DATA_FIELDS) throw new Unreadable(`It has over ${MAX_DATA_FIELDS} fields.`);
+  if (long) throw new Unreadable('row.unstorable', { field: excerpt(long[0]) });
+  if (Object.keys(data).length > MAX_DATA_FIELDS) throw new Unreadable('row.tooManyFields', { max: MAX_DATA_FIELDS });
   return { ...data, ...parsed.data };
 }
 
@@ -61,8 +63,8 @@ export function checkActivity(activity: Activity, authorName: string | undefined
   const data = checkData(activity);
   for (const { startAt, endAt } of (data as { segments?: Segment[] }).segments ?? [])
     checkTimes(toMs(startAt), toMs(endAt ?? startAt), now);
-  if (note && note.length > MAX_NOTE_LENGTH) throw new Unreadable(`Its note is over ${MAX_NOTE_LENGTH} characters.`);
+  if (note && note.length > MAX_NOTE_LENGTH) throw new Unreadable('row.longNote', { max: MAX_NOTE_LENGTH });
   if (authorName && authorName.length > MAX_TEXT_LENGTH)
-    throw new Unreadable(`Its author's name is over ${MAX_TEXT_LENGTH} characters.`);
+    throw new Unreadable('row.longAuthor', { max: MAX_TEXT_LENGTH });
   return { type, data, start, end, note: note || null } as Activity;
 }

@@ -23,7 +23,7 @@ export async function loadFiles(files: readonly FileToLoad[]): Promise<OpenedFil
       }
     } catch (error) {
       const cause = error instanceof Error ? error.message : String(error);
-      unread.push({ file: name, row: null, reason: `It could not be opened (${cause}).` });
+      unread.push({ file: name, row: null, reason: { code: 'file.unopened', values: { cause } } });
     }
   }
   const { sources, failures } = openFiles(loaded);

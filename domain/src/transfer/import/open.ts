@@ -7,7 +7,7 @@ import { huckleberry } from '../formats/huckleberry.ts';
 import { nara } from '../formats/nara.ts';
 import { ownCsv } from '../formats/ownCsv.ts';
 import { MAX_IMPORT_BYTES, MAX_IMPORT_ROWS, MAX_TEXT_BYTES, megabytes } from '../limits.ts';
-import { Unreadable, type Failure, type PickedFile } from '../types.ts';
+import { Unreadable, type Failure, type PickedFile, type Reason } from '../types.ts';
 
 export type Source = { name: string } & ({ table: Table; format: CsvFormat } | { backup: Backup });
 
@@ -19,16 +19,14 @@ export interface OpenedFiles {
 }
 
 const RECOGNISERS = [huckleberry, nara, babyTracker, ownCsv];
-const NOT_RECOGNISED =
-  'Not recognised: it has none of the header rows that Huckleberry, Nara Baby, Baby Tracker and this app export.';
-export const TOO_LARGE = `An import can hold up to ${megabytes(MAX_IMPORT_BYTES)}, unzipped.`;
+export const TOO_LARGE: Reason = { code: 'file.tooLarge', values: { max: megabytes(MAX_IMPORT_BYTES) } };
 /** Folders, and what macOS adds to a zip. */
 const NOT_CONTENT = /\/$|(^|\/)(__MACOSX\/|\.)/;
 
-function allowance(limit: number, refusal: string): (used: number) => void {
+function allowance(limit: number, { code, values }: Reason): (used: number) => void {
   let left = limit;
   return (used) => {
-    if (used > left) throw new Unreadable(refusal);
+    if (used > left) throw new Unreadable(code, values);
     left -= used;
   };
 }
@@ -37,7 +35,7 @@ function decode(bytes: Uint8Array): string {
   try {
     return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
   } catch {
-    throw new Unreadable('It is not UTF-8 text. From a spreadsheet, save it as "CSV UTF-8".');
+    throw new Unreadable('file.notUtf8');
   }
 }
 
@@ -49,39 +47,37 @@ function unzip(bytes: Uint8Array, spend: (bytes: number) => void): Map<string, U
     spend(size);
     return new Map(Object.entries(unzipSync(bytes, { filter: ({ name }) => !NOT_CONTENT.test(name) })));
   } catch (error) {
-    throw error instanceof Unreadable
-      ? error
-      : new Unreadable('The zip is damaged, cut short or locked with a password.');
+    throw error instanceof Unreadable ? error : new Unreadable('file.damagedZip');
   }
 }
 
 export function openFiles(files: readonly PickedFile[]): OpenedFiles {
   const opened: OpenedFiles = { sources: [], failures: [] };
   const spendBytes = allowance(MAX_IMPORT_BYTES, TOO_LARGE);
-  const spendText = allowance(MAX_TEXT_BYTES, `An import can hold up to ${megabytes(MAX_TEXT_BYTES)} of text.`);
-  const spendRows = allowance(
-    MAX_IMPORT_ROWS,
-    `An import can hold up to ${MAX_IMPORT_ROWS.toLocaleString('en')} rows.`,
-  );
+  const spendText = allowance(MAX_TEXT_BYTES, { code: 'file.tooMuchText', values: { max: megabytes(MAX_TEXT_BYTES) } });
+  const spendRows = allowance(MAX_IMPORT_ROWS, {
+    code: 'file.tooManyRows',
+    values: { max: MAX_IMPORT_ROWS.toLocaleString('en') },
+  });
 
   function attempt(name: string, open: () => void): void {
     try {
       open();
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
-      opened.failures.push({ file: name, row: null, reason: error.message });
+      opened.failures.push({ file: name, row: null, reason: error.reason });
     }
   }
 
   function openText(name: string, bytes: Uint8Array, fileAt: Backup['fileAt'] = () => undefined): void {
     spendText(bytes.length);
     const text = decode(bytes);
-    if (!/\S/.test(text)) throw new Unreadable('The file is empty.');
+    if (!/\S/.test(text)) throw new Unreadable('file.empty');
     const document = parseBackup(text);
     const found = document
       ? { backup: { document, fileAt } }
       : findTable(text, (columns) => RECOGNISERS.map((recognise) => recognise(columns, name)).find(Boolean));
-    if (!found) throw new Unreadable(NOT_RECOGNISED);
+    if (!found) throw new Unreadable('file.notRecognised');
     spendRows('table' in found ? found.table.rows.length : found.backup.document.entries.length);
     opened.sources.push({ name, ...found });
   }
@@ -94,8 +90,7 @@ export function openFiles(files: readonly PickedFile[]): OpenedFiles {
       const folder = documentPath.slice(0, -BACKUP_DOCUMENT.length);
       return openText(name, members.get(documentPath)!, (path) => members.get(folder + path));
     }
-    if (!paths.some((path) => /\.csv$/i.test(path)))
-      throw new Unreadable('It holds no CSV file and no backup. From a spreadsheet, save it as "CSV UTF-8".');
+    if (!paths.some((path) => /\.csv$/i.test(path))) throw new Unreadable('file.uselessZip');
     for (const [path, member] of members) attempt(`${name}/${path}`, () => openText(`${name}/${path}`, member));
   }
 

@@ -82,7 +82,7 @@ export function buildPreview({ sources, failures: unusable }: OpenedFiles, optio
   const counts: Preview['counts'] = {};
   for (const { activity } of added) counts[activity.type] = (counts[activity.type] ?? 0) + 1;
 
-  const reason = 'Its picture is not in the file. Only a backup made with a connection holds photos.';
+  const reason = { code: 'row.noPicture' } as const;
   const formats = [...new Set(sources.map((source) => ('backup' in source ? 'backup' : source.format.name)))];
   return {
     format: formats.length > 1 ? 'mixed' : (formats[0] ?? null),

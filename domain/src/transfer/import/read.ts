@@ -3,7 +3,7 @@ import { nameSchema } from '../../wire/index.ts';
 import { Row } from '../cells/row.ts';
 import { Sheet, type Assumptions } from '../cells/sheet.ts';
 import type { Table } from '../cells/table.ts';
-import { nameKey, quote } from '../cells/words.ts';
+import { excerpt, nameKey } from '../cells/words.ts';
 import { readBackup } from '../formats/backup.ts';
 import { MAX_CELL_LENGTH, MAX_CHILDREN_IN_A_FILE } from '../limits.ts';
 import { Unreadable, type Failure, type FileReading, type SourceChild, type SourceRow } from '../types.ts';
@@ -16,21 +16,17 @@ const isFilled = (cell: string): boolean => cell.trim() !== '';
 function checkShape(cells: string[], row: number, { brokenRows, columns, delimiter }: Table): void {
   if (brokenRows.has(row)) {
     const swallowed = cells.join('').trimEnd().split('\n').length - 1;
-    const loss =
-      swallowed > 0 ? `, so the next ${swallowed === 1 ? 'line is' : `${swallowed} lines are`} left out too` : '';
-    throw new Unreadable(`A quotation mark is out of place${loss}.`);
+    throw new Unreadable(swallowed > 0 ? 'row.swallowedLines' : 'row.strayQuote', { count: swallowed });
   }
   if (cells.some((cell) => cell.length > MAX_CELL_LENGTH))
-    throw new Unreadable(`It has a cell of over ${MAX_CELL_LENGTH} characters.`);
-  if (cells.slice(columns.count).some(isFilled))
-    throw new Unreadable(`It has more cells than the header. Put quotes around text that holds "${delimiter}".`);
+    throw new Unreadable('row.longCell', { max: MAX_CELL_LENGTH });
+  if (cells.slice(columns.count).some(isFilled)) throw new Unreadable('row.extraCells', { delimiter });
 }
 
 function newChild(key: string, written: string, file: string, soFar: number): SourceChild {
-  if (soFar >= MAX_CHILDREN_IN_A_FILE)
-    throw new Unreadable(`A file can name up to ${MAX_CHILDREN_IN_A_FILE} children.`);
+  if (soFar >= MAX_CHILDREN_IN_A_FILE) throw new Unreadable('file.tooManyChildren', { max: MAX_CHILDREN_IN_A_FILE });
   const { data: name = null, error } = nameSchema.optional().safeParse(written.replace(/\s+/g, ' ') || undefined);
-  if (error) throw new Unreadable(`${quote(written)} cannot be a child's name: ${error.issues[0]?.message}.`);
+  if (error) throw new Unreadable('row.childName', { cell: excerpt(written), detail: error.issues[0]!.message });
   return { key, name, file, birthDate: null };
 }
 
@@ -63,7 +59,7 @@ export function readSource(source: Source, assumptions: Assumptions, now: number
       for (const activity of checked) rows.push({ activity, file, row, childKey, authorName, precision });
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
-      failures.push({ file, row, reason: error.message });
+      failures.push({ file, row, reason: error.reason });
     }
   });
   const { assumesZone, dateOrderOpen } = sheet;

@@ -1,4 +1,4 @@
-import { TOPICS } from '@baby-log/domain/stats';
+import { TOPICS, type Topic } from '@baby-log/domain/stats';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -6,7 +6,7 @@ import { Button, Card, Section, Text } from '../../ui/index.ts';
 
 /** Every counter there is, with the reason for it. */
 export function CounterList(): ReactElement {
-  const { t } = useTranslation('stats');
+  const { t } = useTranslation(['stats', 'counters']);
   const [open, setOpen] = useState(false);
   if (!open)
     return (
@@ -20,17 +20,17 @@ export function CounterList(): ReactElement {
     );
   return (
     <Section title={t('shared.all')}>
-      {Object.values(TOPICS).map(({ title, why, counters }) => (
-        <Card key={title}>
+      {(Object.keys(TOPICS) as Topic[]).map((topic) => (
+        <Card key={topic}>
           <View>
             <Text variant="cardTitle" role="heading">
-              {title}
+              {t(`counters:topic.${topic}.title`)}
             </Text>
-            <Text variant="detail">{why}</Text>
+            <Text variant="detail">{t(`counters:topic.${topic}.why`)}</Text>
           </View>
-          {Object.values(counters).map((what) => (
-            <Text key={what} variant="detail" color="text">
-              {what}
+          {TOPICS[topic].map((counter) => (
+            <Text key={counter} variant="detail" color="text">
+              {t(`counters:counter.${counter}`)}
             </Text>
           ))}
         </Card>

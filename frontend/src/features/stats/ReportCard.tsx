@@ -1,5 +1,5 @@
 import { dayFromKey } from '@baby-log/domain/days';
-import { VOCABULARY, type StatsReport } from '@baby-log/domain/stats';
+import { COUNTERS, type StatsReport } from '@baby-log/domain/stats';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, View } from 'react-native';
@@ -19,14 +19,14 @@ interface Props {
 
 /** One report, in plain words or as the JSON that is sent. */
 export function ReportCard({ report, status, testID }: Props): ReactElement {
-  const { t } = useTranslation('stats');
+  const { t } = useTranslation(['stats', 'counters']);
   const styles = useStyles();
   const [view, setView] = useState<(typeof VIEWS)[number]>('words');
   const lines = [
     [t('shared.platform'), t(`platform.${report.platform}`)],
     [t('shared.version'), report.appVersion],
-    ...VOCABULARY.filter(({ counter }) => report.counts[counter]).map(({ counter, what }) => [
-      what,
+    ...COUNTERS.filter((counter) => report.counts[counter]).map((counter) => [
+      t(`counters:counter.${counter}`),
       report.counts[counter],
     ]),
   ];

@@ -1,3 +1,4 @@
+import { counters, importFailures } from '@baby-log/domain/words';
 import { account } from './account.ts';
 import { billing } from './billing.ts';
 import { breastfeeding } from './breastfeeding.ts';
@@ -20,10 +21,12 @@ export const en = {
   billing,
   breastfeeding,
   common,
+  counters,
   entry,
   format,
   growth,
   home,
+  importFailures,
   limits,
   photos,
   stats,

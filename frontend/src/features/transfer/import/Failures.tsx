@@ -8,7 +8,7 @@ const SHOWN_AT_FIRST = 5;
 const SHOWN_PER_TAP = 50;
 
 export function Failures({ failures }: { failures: Failure[] }): ReactElement | null {
-  const { t } = useTranslation('transfer');
+  const { t } = useTranslation(['transfer', 'importFailures']);
   const [shown, setShown] = useState(SHOWN_AT_FIRST);
   if (failures.length === 0) return null;
   return (
@@ -18,7 +18,7 @@ export function Failures({ failures }: { failures: Failure[] }): ReactElement | 
           key={index}
           testID="import-failure"
           label={row === null ? file : t('preview.row', { file, row })}
-          detail={reason}
+          detail={t(`importFailures:${reason.code}`, { ...reason.values })}
         />
       ))}
       {failures.length > shown && (

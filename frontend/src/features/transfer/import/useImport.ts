@@ -114,24 +114,26 @@ export function useImport(): ImportFlow {
     importAll: commands.importAll,
   };
 
+  async function add(preview: Preview): Promise<boolean> {
+    await nextFrame();
+    const { outcome, damagedPhotos } = await applyImport(preview, target, setProgress);
+    const say = ({ imported }: { imported: number }): string =>
+      damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(imported));
+    const { status } = await follow(outcome, { say });
+    if (status === 'unchanged') toast(say({ imported: 0 }));
+    return status === 'done' || status === 'unchanged';
+  }
+
   async function confirm(): Promise<boolean> {
     if (!pending) return false;
     setProgress(0);
     setError(null);
-    try {
-      await nextFrame();
-      const { outcome, damagedPhotos } = await applyImport(pending.preview, target, setProgress);
-      const say = ({ imported }: { imported: number }): string =>
-        damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(imported));
-      const { status } = await follow(outcome, { say });
-      if (status === 'unchanged') toast(say({ imported: 0 }));
-      return status === 'done' || status === 'unchanged';
-    } catch (cause) {
+    const added = await add(pending.preview).catch((cause: unknown) => {
       setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
       return false;
-    } finally {
-      setProgress(null);
-    }
+    });
+    setProgress(null);
+    return added;
   }
 
   return {

@@ -1,0 +1,65 @@
+const CELL = '{{column}}: "{{cell}}"';
+const AS_CSV = 'From a spreadsheet, save it as "CSV UTF-8".';
+
+/** Why a file or a row is left out of an import. */
+export const importFailures = {
+  file: {
+    unopened: 'It could not be opened ({{cause}}).',
+    empty: 'The file is empty.',
+    notRecognised:
+      'Not recognised: it has none of the header rows that Huckleberry, Nara Baby, Baby Tracker and this app export.',
+    notUtf8: `It is not UTF-8 text. ${AS_CSV}`,
+    damagedZip: 'The zip is damaged, cut short or locked with a password.',
+    uselessZip: `It holds no CSV file and no backup. ${AS_CSV}`,
+    unnamedMilk:
+      'Only its name says which milk a Baby Tracker file of bottles holds. Put "formula" or "expressed" in the name.',
+    tooLarge: 'An import can hold up to {{max}}, unzipped.',
+    tooMuchText: 'An import can hold up to {{max}} of text.',
+    tooManyRows: 'An import can hold up to {{max}} rows.',
+    tooManyChildren: 'A file can name up to {{max}} children.',
+  },
+  backup: {
+    cutShort: 'The backup is damaged or cut short.',
+    damaged: 'The backup is damaged. {{field}}: {{detail}}.',
+    newer: 'The backup was made by a newer version of the app. Update the app to restore it.',
+    noChild: 'Its child is not in the backup.',
+  },
+  row: {
+    strayQuote: 'A quotation mark is out of place.',
+    swallowedLines_one: 'A quotation mark is out of place, so the next line is left out too.',
+    swallowedLines_other: 'A quotation mark is out of place, so the next {{count}} lines are left out too.',
+    longCell: 'It has a cell of over {{max}} characters.',
+    extraCells: 'It has more cells than the header. Put quotes around text that holds "{{delimiter}}".',
+    childName: `"{{cell}}" cannot be a child's name: {{detail}}.`,
+    dateOrder: 'The file does not show whether "{{cell}}" has the day or the month first. Choose a date order.',
+    notDayFirst: '"{{cell}}" is not a date with the day first.',
+    notMonthFirst: '"{{cell}}" is not a date with the month first.',
+    noMeasurement: 'The row has no weight, length or head size.',
+    noPicture: 'Its picture is not in the file. Only a backup made with a connection holds photos.',
+    endsFirst: 'It ends before it starts.',
+    future: 'It lies in the future.',
+    amount: 'The amount is missing or outside the limits, {{min}} to {{max}}.',
+    invalid: '{{field}}: {{detail}}.',
+    unstorable: 'Its field "{{field}}" cannot be stored.',
+    tooManyFields: 'It has over {{max}} fields.',
+    longNote: 'Its note is over {{max}} characters.',
+    longAuthor: "Its author's name is over {{max}} characters.",
+  },
+  cell: {
+    empty: '{{column}} is empty.',
+    notEnough: `${CELL} is not enough.`,
+    choice: `${CELL} is not a value that this column can have.`,
+    number: `${CELL} is not a number.`,
+    noUnit: `${CELL} has no unit.`,
+    unit: `${CELL} is not an amount in a known unit.`,
+    range: `${CELL} is outside the limits, {{min}} to {{max}}.`,
+    duration: `${CELL} is not a duration of up to 30 days.`,
+    date: `${CELL} is not a date with a time of day.`,
+    exactTime: `${CELL} is not an exact time.`,
+    zone: `${CELL} is not a time zone.`,
+    sideTime: `${CELL} is not a time such as 00:14{{side}}.`,
+    diaper: `${CELL} is not Pee, Poo, Both or Dry.`,
+    feed: `${CELL} is not Breast or Bottle.`,
+    type: `${CELL} is not a kind of entry that can be imported.`,
+  },
+};

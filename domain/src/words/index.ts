@@ -1,0 +1,4 @@
+// The words that both the app and the server's commands show, as i18next namespaces.
+export * from './counters.ts';
+export * from './english.ts';
+export * from './importFailures.ts';
