@@ -26,14 +26,6 @@
       #root {
         display: flex;
       }
-      [data-touchable] {
-        cursor: pointer;
-        touch-action: manipulation;
-      }
-      [data-touchable]:active {
-        opacity: var(--pressed-opacity);
-        background-image: linear-gradient(var(--pressed-color), var(--pressed-color));
-      }
       /* Icons keep their size beside long text, as on a phone. */
       svg {
         flex-shrink: 0;

@@ -8,7 +8,7 @@ import { View } from 'react-native';
 import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
 import { IconButton } from './IconButton.tsx';
 import { Text } from './Text.tsx';
-import { Touchable } from './Touchable';
+import { Touchable } from './Touchable.tsx';
 
 export interface BannerProps {
   message: string;

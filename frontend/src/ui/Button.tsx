@@ -1,21 +1,22 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import type { StyleProp, ViewStyle } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
-import { makeStyles, useTheme, type Colors } from './theme/index.ts';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
+import { ActivityIndicator, Button as PaperButton } from 'react-native-paper';
+import { makeStyles, useTheme } from './theme/index.ts';
+import { oncePerTap } from './doubleTap.ts';
 import { useKeepClear } from './keepClear.ts';
 import { Text } from './Text.tsx';
-import { Touchable } from './Touchable';
 
-const INK = {
-  primary: 'onBrand',
-  secondary: 'brand',
-  outline: 'brand',
-  text: 'brand',
-  danger: 'error',
-  dangerSolid: 'onError',
-} as const satisfies Record<string, keyof Colors>;
-export type ButtonVariant = keyof typeof INK;
+/** Paper's mode, and the colour of the words. */
+const LOOKS = {
+  primary: ['contained', 'onBrand'],
+  secondary: ['contained-tonal', 'brand'],
+  outline: ['outlined', 'brand'],
+  text: ['text', 'brand'],
+  danger: ['contained-tonal', 'error'],
+  dangerSolid: ['contained', 'onError'],
+} as const;
+export type ButtonVariant = keyof typeof LOOKS;
 
 export interface ButtonProps {
   label: string;
@@ -37,54 +38,68 @@ export interface ButtonProps {
 }
 
 export function Button(props: ButtonProps): ReactElement {
-  const { label, detail, variant = 'primary', icon: Icon, compact, loading, disabled } = props;
+  const { label, detail, testID, variant = 'primary', icon: Icon, compact, loading, disabled } = props;
   const styles = useStyles();
-  const { colors, shadows } = useTheme();
+  const { colors, tones, shadows } = useTheme();
   const clear = useKeepClear();
-  const ink = INK[variant];
+  const [mode, ink] = LOOKS[variant];
+  const fills = { outline: colors.card, danger: tones.error.bg, dangerSolid: colors.error };
   const raised = variant === 'primary' && !compact && !disabled;
-  return (
-    <Touchable
-      ref={props.keepClear ? clear : undefined}
-      testID={props.testID}
-      aria-label={props.accessibilityLabel ?? (detail ? `${label}, ${detail}` : label)}
-      aria-busy={loading}
-      disabled={disabled}
-      onPress={loading ? undefined : props.onPress}
-      style={[styles.button, compact && styles.compact, styles[variant], raised && shadows.button, props.style]}
-      pressedStyle={variant === 'primary' ? styles.primaryPressed : undefined}
-    >
+
+  // Paper cuts its own label off after one line, and long names and large text need more.
+  const face = ({ color }: { color: string }): ReactElement => (
+    <View style={styles.face}>
       {loading ? (
-        <ActivityIndicator aria-hidden size={20} color={colors[ink]} />
+        <ActivityIndicator aria-hidden size={20} color={color} />
       ) : (
-        Icon && <Icon size={20} color={colors[ink]} strokeWidth={2.25} />
+        Icon && <Icon size={20} color={color} strokeWidth={2.25} />
       )}
-      <Text variant={compact ? 'cardTitle' : 'button'} color={ink} center style={styles.label}>
+      <Text variant={compact ? 'cardTitle' : 'button'} center style={{ flexShrink: 1, color }}>
         {label}
-        {detail ? <Text variant="detail" color={ink}>{`\n${detail}`}</Text> : null}
+        {detail ? <Text variant="detail" style={{ color }}>{`\n${detail}`}</Text> : null}
       </Text>
-    </Touchable>
+    </View>
+  );
+
+  return (
+    // Paper's button cannot say that it is busy, so meanwhile this view stands for it.
+    <View
+      ref={props.keepClear ? clear : undefined}
+      collapsable={false}
+      style={props.style}
+      {...(loading && { testID, accessible: true, 'aria-busy': true })}
+    >
+      <PaperButton
+        compact
+        mode={mode}
+        icon={face}
+        textColor={colors[ink]}
+        buttonColor={fills[variant as keyof typeof fills]}
+        disabled={disabled}
+        onPress={loading ? undefined : oncePerTap(props.onPress)}
+        testID={loading ? undefined : testID}
+        accessibilityLabel={props.accessibilityLabel ?? (detail ? `${label}, ${detail}` : label)}
+        style={[
+          compact ? styles.small : styles.large,
+          variant === 'outline' && styles.outline,
+          raised && shadows.button,
+        ]}
+        contentStyle={[styles.content, (compact || variant === 'text') && styles.compact]}
+        labelStyle={styles.noLabel}
+      >
+        {null}
+      </PaperButton>
+    </View>
   );
 }
 
-const useStyles = makeStyles(({ colors, tones, radius, size, space }) => ({
-  button: {
-    minHeight: size.button,
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'center',
-    gap: space.sm,
-    paddingHorizontal: space.xl,
-    paddingVertical: space.sm,
-    borderRadius: radius.button,
-  },
-  compact: { minHeight: size.target, paddingHorizontal: space.md, borderRadius: radius.input },
-  label: { flexShrink: 1 },
-  primary: { backgroundColor: colors.brand },
-  primaryPressed: { backgroundColor: colors.brandPressed },
-  secondary: { backgroundColor: colors.tint },
-  outline: { backgroundColor: colors.card, borderWidth: 2, borderColor: colors.brand },
-  text: { minHeight: size.target },
-  danger: { backgroundColor: tones.error.bg },
-  dangerSolid: { backgroundColor: colors.error },
+const useStyles = makeStyles(({ colors, radius, size, space }) => ({
+  large: { borderRadius: radius.button },
+  small: { borderRadius: radius.input },
+  outline: { borderWidth: 2, borderColor: colors.brand },
+  // Paper sets a margin before the face, which the end's padding evens out.
+  content: { minHeight: size.button, flexDirection: 'column', paddingVertical: space.sm, paddingEnd: space.sm },
+  compact: { minHeight: size.target },
+  face: { flexDirection: 'row', alignItems: 'center', gap: space.sm, paddingHorizontal: space.xs },
+  noLabel: { display: 'none' },
 }));

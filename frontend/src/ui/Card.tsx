@@ -1,41 +1,42 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
+import { Card as PaperCard } from 'react-native-paper';
 import { makeStyles } from './theme/index.ts';
-import { Touchable } from './Touchable';
+import { Touchable } from './Touchable.tsx';
 
 export type CardProps = {
   children: ReactNode;
   /** `hero` is a screen's summary; `emphasis` has the green border. */
   variant?: 'plain' | 'hero' | 'emphasis';
+  /** For the inside. */
   style?: StyleProp<ViewStyle>;
   accessibilityLabel?: string;
 } & ({ onPress: () => void; testID: string } | { onPress?: undefined; testID?: string });
 
 /** With `onPress` the whole card is one button, so it must not hold another. */
 export function Card(props: CardProps): ReactElement {
+  const { variant = 'plain', testID, onPress, accessibilityLabel, style, children } = props;
   const styles = useStyles();
-  const style = [styles.card, styles[props.variant ?? 'plain'], props.style];
-  return props.onPress ? (
-    <Touchable testID={props.testID} aria-label={props.accessibilityLabel} onPress={props.onPress} style={style}>
-      {props.children}
+  const card = (
+    <PaperCard mode="contained" testID={onPress ? undefined : testID} style={[styles.card, styles[variant]]}>
+      <View style={[styles.content, variant === 'hero' && styles.roomy, style]}>{children}</View>
+    </PaperCard>
+  );
+  // Paper's own `onPress` gives a card neither a role nor a pressed look.
+  return onPress ? (
+    <Touchable testID={testID} aria-label={accessibilityLabel} onPress={onPress}>
+      {card}
     </Touchable>
   ) : (
-    <View testID={props.testID} style={style}>
-      {props.children}
-    </View>
+    card
   );
 }
 
 const useStyles = makeStyles(({ colors, radius, shadows, space }) => ({
-  card: {
-    gap: space.gap,
-    padding: space.lg,
-    borderRadius: radius.card,
-    borderWidth: 1,
-    borderColor: colors.border,
-    backgroundColor: colors.card,
-  },
+  card: { borderRadius: radius.card, borderWidth: 1, borderColor: colors.border, backgroundColor: colors.card },
   plain: shadows.card,
-  hero: { ...shadows.hero, borderRadius: radius.summary, padding: space.xl },
+  hero: { ...shadows.hero, borderRadius: radius.summary },
   emphasis: { ...shadows.hero, borderWidth: 2, borderColor: colors.brand },
+  content: { gap: space.gap, padding: space.lg },
+  roomy: { padding: space.xl },
 }));

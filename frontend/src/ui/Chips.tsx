@@ -1,9 +1,9 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
+import { Chip as PaperChip } from 'react-native-paper';
 import { makeStyles, useTheme } from './theme/index.ts';
-import { Text } from './Text.tsx';
-import { Touchable } from './Touchable';
+import { Touchable } from './Touchable.tsx';
 
 export interface ChipProps {
   label: string;
@@ -20,6 +20,7 @@ export interface ChipProps {
   style?: StyleProp<ViewStyle>;
 }
 
+/** Paper's chip cannot say that it is checked, so the `Touchable` around it takes the tap. */
 export function Chip(props: ChipProps): ReactElement {
   const { label, selected, role = 'checkbox', icon: Icon, accessibilityLabel, style, ...touchable } = props;
   const styles = useStyles();
@@ -30,12 +31,20 @@ export function Chip(props: ChipProps): ReactElement {
       role={selected === undefined ? 'button' : role}
       aria-checked={selected}
       aria-label={accessibilityLabel ?? label}
-      style={[styles.chip, selected && styles.selected, style]}
+      style={[styles.target, style]}
     >
-      {Icon && <Icon size={18} color={selected ? colors.onBrand : colors.brand} />}
-      <Text variant="chip" color={selected ? 'onBrand' : 'text'} center style={styles.label}>
+      <PaperChip
+        compact
+        mode="outlined"
+        accessibilityRole="none"
+        icon={Icon && (({ size }) => <Icon size={size} color={selected ? colors.onBrand : colors.brand} />)}
+        selectedColor={selected ? colors.onBrand : colors.text}
+        maxFontSizeMultiplier={2}
+        style={[styles.chip, selected && styles.selected]}
+        textStyle={styles.label}
+      >
         {label}
-      </Text>
+      </PaperChip>
     </Touchable>
   );
 }
@@ -75,20 +84,9 @@ export function ChipGroup<T extends string>(props: ChipGroupProps<T>): ReactElem
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-  chip: {
-    maxWidth: '100%',
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'center',
-    gap: 6,
-    paddingHorizontal: 14,
-    paddingVertical: space.gap,
-    borderRadius: radius.pill,
-    borderWidth: 1,
-    borderColor: colors.outline,
-    backgroundColor: colors.card,
-  },
+  target: { maxWidth: '100%' },
+  chip: { borderRadius: radius.pill, borderColor: colors.outline },
   selected: { backgroundColor: colors.brand, borderColor: colors.brand },
   fill: { flexGrow: 1 },
-  label: { flexShrink: 1 },
+  label: { flexGrow: 1, flexShrink: 1, marginVertical: 13, textAlign: 'center' },
 }));

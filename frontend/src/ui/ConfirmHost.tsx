@@ -1,10 +1,10 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { useState, type PropsWithChildren, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, Modal, Platform, Pressable, ScrollView, StyleSheet, View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { KeyboardAvoidingView, Modal, Platform, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Dialog } from 'react-native-paper';
 import { FullWindowOverlay } from 'react-native-screens';
 import { useSignal } from '../lib/signal.ts';
-import { makeStyles, space } from './theme/index.ts';
+import { size, space } from './theme/index.ts';
 import { Button } from './Button.tsx';
 import { openQuestion, type OpenQuestion } from './confirm.ts';
 import { TextField } from './Field.tsx';
@@ -15,11 +15,7 @@ function TopLayer({
   label,
   onClose,
   children,
-}: {
-  label: string;
-  onClose: () => void;
-  children: ReactNode;
-}): ReactElement {
+}: PropsWithChildren<{ label: string; onClose: () => void }>): ReactElement {
   // iOS cannot present a Modal from a screen that is already presenting the Entry Sheet.
   if (Platform.OS === 'ios') return <FullWindowOverlay>{children}</FullWindowOverlay>;
   return (
@@ -29,60 +25,68 @@ function TopLayer({
   );
 }
 
-function Dialog({ question }: { question: OpenQuestion }): ReactElement {
+function Question({ question }: { question: OpenQuestion }): ReactElement {
   const { t } = useTranslation();
-  const styles = useStyles();
-  const insets = useSafeAreaInsets();
+  const { width, height } = useWindowDimensions();
+  // What the keyboard leaves of the height.
+  const [room, setRoom] = useState(height);
   const [text, setText] = useState('');
   const { read, cover } = useReadingTime();
   const { typed, equal } = question;
   const locked = typed !== undefined && text.trim().toLocaleUpperCase() !== typed.toLocaleUpperCase();
   const answer = (value: string | null): void => void (read && question.answer(value));
   return (
-    <KeyboardAvoidingView behavior="padding" style={[StyleSheet.absoluteFill, styles.scrim]}>
-      <Pressable aria-hidden tabIndex={-1} onPress={() => answer(null)} style={StyleSheet.absoluteFill} />
-      <ScrollView
-        testID="confirm-dialog"
-        bounces={false}
-        keyboardShouldPersistTaps="handled"
-        style={[styles.dialog, { marginBottom: insets.bottom + space.lg }]}
-        contentContainerStyle={styles.content}
-      >
-        <Text variant="section" role="heading">
-          {question.title}
-        </Text>
-        {question.message ? <Text color="supporting">{question.message}</Text> : null}
-        {typed !== undefined && (
-          <TextField
-            label={t('typeToConfirm', { word: typed })}
-            value={text}
-            onChangeText={setText}
-            autoCapitalize="characters"
-            autoCorrect={false}
-            testID="confirm-word"
-            style={styles.word}
-          />
-        )}
-        <View style={styles.buttons}>
-          {question.choices.map(({ value, label, detail, destructive }, index) => (
-            <Button
-              key={value}
-              label={label}
-              detail={detail}
-              variant={destructive ? 'dangerSolid' : index === 0 && !equal ? 'primary' : 'secondary'}
-              disabled={locked}
-              onPress={() => answer(value)}
-              testID={`confirm-${value}`}
-            />
-          ))}
-          <Button
-            label={question.cancelLabel ?? t('cancel')}
-            variant="text"
-            onPress={() => answer(null)}
-            testID="confirm-cancel"
-          />
-        </View>
-      </ScrollView>
+    <KeyboardAvoidingView behavior="padding" style={StyleSheet.absoluteFill}>
+      <View style={{ flex: 1 }} onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}>
+        <Dialog
+          visible
+          onDismiss={() => answer(null)}
+          style={[styles.dialog, { width: Math.min(width - 2 * space.lg, size.content), maxHeight: room * 0.85 }]}
+        >
+          <ScrollView
+            testID="confirm-dialog"
+            bounces={false}
+            keyboardShouldPersistTaps="handled"
+            style={styles.scroll}
+            contentContainerStyle={styles.content}
+          >
+            <Text variant="section" role="heading">
+              {question.title}
+            </Text>
+            {question.message ? <Text color="supporting">{question.message}</Text> : null}
+            {typed !== undefined && (
+              <TextField
+                label={t('typeToConfirm', { word: typed })}
+                value={text}
+                onChangeText={setText}
+                autoCapitalize="characters"
+                autoCorrect={false}
+                testID="confirm-word"
+                style={styles.word}
+              />
+            )}
+            <View style={styles.buttons}>
+              {question.choices.map(({ value, label, detail, destructive }, index) => (
+                <Button
+                  key={value}
+                  label={label}
+                  detail={detail}
+                  variant={destructive ? 'dangerSolid' : index === 0 && !equal ? 'primary' : 'secondary'}
+                  disabled={locked}
+                  onPress={() => answer(value)}
+                  testID={`confirm-${value}`}
+                />
+              ))}
+              <Button
+                label={question.cancelLabel ?? t('cancel')}
+                variant="text"
+                onPress={() => answer(null)}
+                testID="confirm-cancel"
+              />
+            </View>
+          </ScrollView>
+        </Dialog>
+      </View>
       {!read && <View testID="confirm-cover" collapsable={false} {...cover} style={StyleSheet.absoluteFill} />}
     </KeyboardAvoidingView>
   );
@@ -94,27 +98,15 @@ export function ConfirmHost(): ReactElement | null {
   if (!question) return null;
   return (
     <TopLayer label={question.title} onClose={() => question.answer(null)}>
-      <Dialog key={question.id} question={question} />
+      <Question key={question.id} question={question} />
     </TopLayer>
   );
 }
 
-const useStyles = makeStyles(({ colors, size }) => ({
-  scrim: {
-    justifyContent: 'flex-end',
-    alignItems: 'center',
-    paddingHorizontal: space.lg,
-    backgroundColor: colors.scrim,
-  },
-  dialog: {
-    flexGrow: 0,
-    width: '100%',
-    maxWidth: size.content,
-    maxHeight: '85%',
-    borderRadius: 24,
-    backgroundColor: colors.card,
-  },
+const styles = StyleSheet.create({
+  dialog: { alignSelf: 'center', marginTop: 'auto', marginBottom: space.lg, marginHorizontal: 0, borderRadius: 24 },
+  scroll: { marginTop: 0 },
   content: { gap: space.sm, padding: space.gutter, paddingBottom: space.md },
   word: { marginTop: space.sm },
   buttons: { gap: space.sm, marginTop: space.md },
-}));
+});

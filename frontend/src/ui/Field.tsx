@@ -1,6 +1,14 @@
-import { useState, type ComponentType, type ReactElement, type ReactNode } from 'react';
-import { TextInput, View, type StyleProp, type TextInputProps, type ViewStyle } from 'react-native';
-import { makeStyles, useTheme } from './theme/index.ts';
+import type { ComponentType, ReactElement, ReactNode } from 'react';
+import {
+  StyleSheet,
+  TextInput as NativeInput,
+  View,
+  type StyleProp,
+  type TextInputProps,
+  type ViewStyle,
+} from 'react-native';
+import { TextInput, type TextInputProps as PaperInputProps } from 'react-native-paper';
+import { radius, space, useTheme } from './theme/index.ts';
 import { Text } from './Text.tsx';
 
 export interface FieldProps {
@@ -15,7 +23,6 @@ export interface FieldProps {
 
 /** A label above any control, and its error or hint below. */
 export function Field({ label, testID, error, hint, children, style }: FieldProps): ReactElement {
-  const styles = useStyles();
   return (
     <View style={[styles.field, style]}>
       <Text variant="label">{label}</Text>
@@ -40,65 +47,43 @@ export interface TextFieldProps extends Omit<FieldProps, 'children'>, Omit<TextI
 }
 
 export function TextField(props: TextFieldProps): ReactElement {
-  const { label, testID, error, hint, suffix, Input = TextInput, style, inputStyle, ...input } = props;
-  const styles = useStyles();
+  const { label, testID, error, hint, suffix, Input = NativeInput, style, inputStyle, ...input } = props;
   const { colors, dark } = useTheme();
-  const [focused, setFocused] = useState(false);
   return (
     <Field label={label} testID={testID} error={error} hint={hint} style={style}>
-      <View style={[styles.box, focused && styles.focused, Boolean(error) && styles.invalid]}>
-        <Input
-          aria-label={suffix ? `${label} (${suffix})` : label}
-          placeholderTextColor={colors.quiet}
-          selectionColor={colors.accent}
-          keyboardAppearance={dark ? 'dark' : 'light'}
-          maxFontSizeMultiplier={2}
-          {...input}
-          testID={testID}
-          onFocus={(event) => {
-            setFocused(true);
-            input.onFocus?.(event);
-          }}
-          onBlur={(event) => {
-            setFocused(false);
-            input.onBlur?.(event);
-          }}
-          style={[styles.input, input.multiline && styles.multiline, inputStyle]}
-        />
-        {suffix ? (
-          <Text color="supporting" style={styles.suffix}>
-            {suffix}
-          </Text>
-        ) : null}
-      </View>
+      <TextInput
+        mode="outlined"
+        aria-label={suffix ? `${label} (${suffix})` : label}
+        selectionColor={colors.accent}
+        keyboardAppearance={dark ? 'dark' : 'light'}
+        maxFontSizeMultiplier={2}
+        {...(input as PaperInputProps)}
+        testID={testID}
+        error={Boolean(error)}
+        style={{ backgroundColor: colors.card }}
+        outlineStyle={styles.outline}
+        contentStyle={[styles.input, input.multiline && styles.multiline, inputStyle]}
+        // Paper's own affix is hidden while the field is empty, which is when the unit matters most.
+        render={(native) => (
+          <View style={styles.line}>
+            <Input {...(native as TextInputProps)} placeholderTextColor={colors.quiet} />
+            {suffix ? (
+              <Text color="supporting" style={styles.suffix}>
+                {suffix}
+              </Text>
+            ) : null}
+          </View>
+        )}
+      />
     </Field>
   );
 }
 
-const useStyles = makeStyles(({ colors, radius, size, space, type }) => ({
+const styles = StyleSheet.create({
   field: { gap: space.sm },
-  box: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    borderRadius: radius.input,
-    borderWidth: 1,
-    borderColor: colors.outline,
-    backgroundColor: colors.card,
-  },
-  focused: { borderColor: colors.brand, boxShadow: `0 0 0 1px ${colors.brand}` },
-  invalid: { borderColor: colors.error, boxShadow: `0 0 0 1px ${colors.error}` },
-  input: {
-    flex: 1,
-    minWidth: 0,
-    minHeight: size.row - 2,
-    paddingHorizontal: space.lg,
-    paddingVertical: space.md,
-    fontSize: type.body.fontSize,
-    color: colors.text,
-    // The box around the input shows the focus.
-    outlineStyle: 'solid',
-    outlineWidth: 0,
-  },
-  multiline: { minHeight: 80, textAlignVertical: 'top' },
+  outline: { borderRadius: radius.input },
+  line: { flexDirection: 'row', alignItems: 'center' },
+  input: { flex: 1, minWidth: 0 },
+  multiline: { minHeight: 80, paddingTop: space.lg, paddingBottom: space.md },
   suffix: { paddingEnd: space.lg },
-}));
+});

@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react-native';
-import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
-import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
+import type { ReactElement } from 'react';
+import { Avatar } from 'react-native-paper';
+import { useTheme, type ToneName } from './theme/index.ts';
 
 export interface IconBubbleProps {
   icon: LucideIcon;
@@ -9,17 +9,8 @@ export interface IconBubbleProps {
   size?: number;
 }
 
-export const IconBubble = memo(function IconBubble(props: IconBubbleProps): ReactElement {
-  const { icon: Icon, tone = 'brand', size = 44 } = props;
-  const styles = useStyles();
+export function IconBubble({ icon: Icon, tone = 'brand', size = 44 }: IconBubbleProps): ReactElement {
   const { fg, bg } = useTheme().tones[tone];
-  return (
-    <View aria-hidden style={[styles.circle, { width: size, height: size, backgroundColor: bg }]}>
-      <Icon size={Math.round(size / 2)} color={fg} />
-    </View>
-  );
-});
-
-const useStyles = makeStyles(({ radius }) => ({
-  circle: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
-}));
+  const icon = (): ReactElement => <Icon size={Math.round(size / 2)} color={fg} />;
+  return <Avatar.Icon aria-hidden icon={icon} size={size} color={fg} style={{ backgroundColor: bg }} />;
+}

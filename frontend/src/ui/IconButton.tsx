@@ -1,7 +1,8 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
+import { IconButton as PaperIconButton } from 'react-native-paper';
+import { oncePerTap } from './doubleTap.ts';
 import { makeStyles, useTheme, type Colors } from './theme/index.ts';
-import { Touchable } from './Touchable';
 
 export interface IconButtonProps {
   icon: LucideIcon;
@@ -16,19 +17,26 @@ export interface IconButtonProps {
   repeats?: boolean;
 }
 
-export function IconButton({ icon: Icon, label, variant = 'plain', color, ...props }: IconButtonProps): ReactElement {
+export function IconButton(props: IconButtonProps): ReactElement {
+  const { icon: Icon, label, variant = 'plain', color, onPress, repeats, ...rest } = props;
   const styles = useStyles();
   const { colors } = useTheme();
   return (
-    <Touchable aria-label={label} style={[styles.button, styles[variant]]} {...props}>
-      <Icon size={22} color={colors[color ?? (variant === 'tint' ? 'brand' : 'text')]} />
-    </Touchable>
+    <PaperIconButton
+      {...rest}
+      icon={(icon) => <Icon size={22} color={icon.color} />}
+      iconColor={colors[color ?? (variant === 'tint' ? 'brand' : 'text')]}
+      accessibilityLabel={label}
+      onPress={oncePerTap(onPress, repeats)}
+      hitSlop={0}
+      style={[styles.button, variant === 'tint' && styles.tint]}
+      contentStyle={variant === 'card' && styles.card}
+    />
   );
 }
 
-const useStyles = makeStyles(({ colors, radius }) => ({
-  button: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.pill },
-  plain: {},
-  card: { backgroundColor: colors.card, borderWidth: 1, borderColor: colors.border },
+const useStyles = makeStyles(({ colors, radius, size }) => ({
+  button: { width: size.target, height: size.target, margin: 0, borderRadius: radius.pill },
+  card: { backgroundColor: colors.card, borderRadius: radius.pill, borderWidth: 1, borderColor: colors.border },
   tint: { backgroundColor: colors.tint },
 }));

@@ -2,12 +2,14 @@ import type { LucideIcon } from 'lucide-react-native';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
+import { List, type ListItemProps } from 'react-native-paper';
+import { oncePerTap } from './doubleTap.ts';
 import { makeStyles, useTheme } from './theme/index.ts';
 import { IconBubble } from './IconBubble.tsx';
 import { Section } from './Section.tsx';
 import { Text } from './Text.tsx';
 import { Toggle } from './Toggle';
-import { Touchable } from './Touchable';
+import { onSpace } from './Touchable.tsx';
 
 export interface RowGroupProps {
   title?: string;
@@ -27,7 +29,8 @@ export function RowGroup({ title, footnote, children }: RowGroupProps): ReactEle
   );
 }
 
-interface RowContentProps {
+interface ItemProps {
+  testID: string;
   label: string;
   detail?: string;
   icon?: LucideIcon;
@@ -36,23 +39,27 @@ interface RowContentProps {
   danger?: boolean;
 }
 
-function RowContent({ label, detail, icon, leading, danger }: RowContentProps): ReactElement {
+function Item(props: ItemProps & Omit<ListItemProps, 'title'>): ReactElement {
+  const { label, detail, icon, leading, danger, ...item } = props;
   const styles = useStyles();
   return (
-    <>
-      {leading ?? (icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : 'brand'} />)}
-      <View style={styles.text}>
+    <List.Item
+      {...item}
+      title={() => (
         <Text color={danger ? 'error' : 'text'} style={styles.label}>
           {label}
         </Text>
-        {detail ? <Text variant="detail">{detail}</Text> : null}
-      </View>
-    </>
+      )}
+      description={detail && (() => <Text variant="detail">{detail}</Text>)}
+      left={() => leading ?? (icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : 'brand'} />)}
+      style={[styles.row, item.disabled && styles.disabled]}
+      containerStyle={styles.line}
+      contentStyle={styles.text}
+    />
   );
 }
 
-export interface RowProps extends RowContentProps {
-  testID: string;
+export interface RowProps extends ItemProps {
   value?: string;
   /** A pill or, in a row without `onPress`, a control. */
   trailing?: ReactNode;
@@ -60,53 +67,43 @@ export interface RowProps extends RowContentProps {
   disabled?: boolean;
 }
 
-export function Row({ testID, value, trailing, onPress, disabled, ...content }: RowProps): ReactElement {
+/** Without any handler Paper would call the row disabled, and with it the control inside. */
+const STILL = { onPressIn: () => undefined, accessible: false, tabIndex: -1, rippleColor: 'transparent' } as const;
+
+export function Row({ value, trailing, onPress, ...item }: RowProps): ReactElement {
   const styles = useStyles();
   const { colors } = useTheme();
-  const body = (
+  const right = (): ReactElement => (
     <>
-      <RowContent {...content} />
       {value ? (
         <Text color="supporting" style={styles.value}>
           {value}
         </Text>
       ) : null}
       {trailing}
+      {onPress && <ChevronRight size={20} color={colors.quiet} />}
     </>
   );
-  return onPress ? (
-    <Touchable testID={testID} onPress={onPress} disabled={disabled} style={styles.row} pressedStyle={styles.pressed}>
-      {body}
-      <ChevronRight size={20} color={colors.quiet} />
-    </Touchable>
-  ) : (
-    <View testID={testID} style={styles.row}>
-      {body}
-    </View>
-  );
+  return <Item {...item} right={right} {...(onPress ? { role: 'button', onPress: oncePerTap(onPress) } : STILL)} />;
 }
 
-export interface SwitchRowProps extends RowContentProps {
-  testID: string;
+export interface SwitchRowProps extends ItemProps {
   value: boolean;
   onChange: (value: boolean) => void;
 }
 
 /** The whole row is the switch. */
-export function SwitchRow({ testID, value, onChange, ...content }: SwitchRowProps): ReactElement {
-  const styles = useStyles();
+export function SwitchRow({ value, onChange, ...item }: SwitchRowProps): ReactElement {
+  const flip = (): void => onChange(!value);
   return (
-    <Touchable
+    <Item
+      {...item}
       role="switch"
       aria-checked={value}
-      testID={testID}
-      onPress={() => onChange(!value)}
-      style={styles.row}
-      pressedStyle={styles.pressed}
-    >
-      <RowContent {...content} />
-      <Toggle on={value} />
-    </Touchable>
+      onPress={oncePerTap(flip)}
+      onKeyDown={onSpace(flip)}
+      right={() => <Toggle on={value} />}
+    />
   );
 }
 
@@ -122,16 +119,16 @@ const useStyles = makeStyles(({ colors, radius, size, space }) => ({
   rows: { marginTop: -1 },
   row: {
     minHeight: size.row,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.md,
-    paddingHorizontal: space.lg,
+    justifyContent: 'center',
+    paddingLeft: space.lg,
+    paddingRight: space.lg,
     paddingVertical: space.gap,
     borderTopWidth: 1,
     borderTopColor: colors.border,
   },
-  pressed: { backgroundColor: colors.tint },
-  text: { flex: 1 },
+  disabled: { opacity: 0.45 },
+  line: { alignItems: 'center', gap: space.md, marginVertical: 0 },
+  text: { flexBasis: 0, paddingLeft: 0 },
   label: { fontWeight: '600', lineHeight: 22 },
   value: { maxWidth: '50%', textAlign: 'right' },
 }));

@@ -1,14 +1,14 @@
-import { useEffect, useLayoutEffect, useRef, useState, type ReactElement } from 'react';
+import { useLayoutEffect, useRef, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, View, type ViewInstance } from 'react-native';
+import { Snackbar } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { FullWindowOverlay } from 'react-native-screens';
-import { makeStyles, size, space } from './theme/index.ts';
+import { useSignal } from '../lib/signal.ts';
+import { oncePerTap } from './doubleTap.ts';
+import { makeStyles, size, space, type } from './theme/index.ts';
 import { bandsToKeepClear } from './keepClear.ts';
-import { Text } from './Text.tsx';
 import { dismissToast, shownToasts, TOAST_MS, type Toast } from './toast.ts';
 import { placeToasts } from './toastPlaces.ts';
-import { Touchable } from './Touchable';
-import { afterPaint } from './useAfterPaint.ts';
 
 /** A sheet slides and a page scrolls under the toasts, and neither tells them. */
 const LOOK_AGAIN_MS = 150;
@@ -22,43 +22,35 @@ interface LineProps {
 
 function Line({ toast: { id, message, action }, bottom, onHeight }: LineProps): ReactElement {
   const styles = useStyles();
-  useEffect(() => {
-    const timer = setTimeout(() => dismissToast(id), TOAST_MS);
-    return () => clearTimeout(timer);
-  }, [id]);
-
-  function act(): void {
-    // It is drawn for a frame after it has gone.
-    if (!shownToasts.get().some((shown) => shown.id === id)) return;
-    dismissToast(id);
-    action?.onPress();
-  }
-
   return (
-    <View
+    <Snackbar
+      visible
+      testID="toast"
+      role="status"
+      // `toast` has announced it already.
+      accessibilityLiveRegion={undefined}
+      duration={TOAST_MS}
+      onDismiss={() => dismissToast(id)}
       onLayout={({ nativeEvent }) => onHeight(nativeEvent.layout.height)}
-      style={[styles.anchor, bottom === undefined ? styles.unplaced : { bottom }]}
+      pointerEvents={action ? 'auto' : 'none'}
+      elevation={0}
+      maxFontSizeMultiplier={2}
+      wrapperStyle={[styles.anchor, bottom === undefined ? styles.unplaced : { bottom }]}
+      style={styles.toast}
+      action={
+        action && {
+          label: action.label,
+          accessibilityLabel: `${action.label}: ${message}`,
+          onPress: oncePerTap(action.onPress),
+          testID: 'toast-action',
+          maxFontSizeMultiplier: 2,
+          contentStyle: styles.action,
+          labelStyle: type.cardTitle,
+        }
+      }
     >
-      <View testID="toast" role="status" style={[styles.toast, !action && styles.passive]}>
-        <View style={styles.message}>
-          <Text variant="chip" color="onToast">
-            {message}
-          </Text>
-        </View>
-        {action && (
-          <Touchable
-            testID="toast-action"
-            aria-label={`${action.label}: ${message}`}
-            style={styles.action}
-            onPress={act}
-          >
-            <Text variant="cardTitle" color="toastAction">
-              {action.label}
-            </Text>
-          </Touchable>
-        )}
-      </View>
-    </View>
+      {message}
+    </Snackbar>
   );
 }
 
@@ -72,7 +64,9 @@ function Stack({ toasts }: { toasts: Toast[] }): ReactElement {
   useLayoutEffect(() => {
     let current = true;
     async function place(): Promise<void> {
-      const clear = await bandsToKeepClear(frame.current!);
+      // The frame can be detached before this effect is undone.
+      if (!frame.current) return;
+      const clear = await bandsToKeepClear(frame.current);
       if (!current) return;
       setBottoms((before) => {
         const standing = toasts.map(({ id }) => ({ bottom: before[id], height: heights[id] ?? size.row }));
@@ -103,10 +97,8 @@ function Stack({ toasts }: { toasts: Toast[] }): ReactElement {
   );
 }
 
-/** A toast is drawn a frame after the change that it confirms. */
 export function ToastHost(): ReactElement | null {
-  const [toasts, setToasts] = useState(shownToasts.get);
-  useEffect(() => shownToasts.subscribe(() => afterPaint(() => setToasts(shownToasts.get()))), []);
+  const toasts = useSignal(shownToasts);
   if (toasts.length === 0) return null;
   const stack = <Stack toasts={toasts} />;
   // On iOS a modal screen lies above the app's root view.
@@ -117,20 +109,21 @@ export function ToastHost(): ReactElement | null {
   );
 }
 
-const useStyles = makeStyles(({ colors, radius, shadows }) => ({
+const useStyles = makeStyles(({ radius, shadows }) => ({
   frame: { overflow: 'hidden', pointerEvents: 'box-none' },
-  anchor: { position: 'absolute', left: space.lg, right: space.lg, alignItems: 'center', pointerEvents: 'box-none' },
-  unplaced: { top: '100%' },
+  anchor: { alignItems: 'center', paddingBottom: 0, paddingHorizontal: space.lg },
+  unplaced: { bottom: '100%' },
   toast: {
     ...shadows.button,
     width: '100%',
     maxWidth: size.content,
     minHeight: size.row,
-    flexDirection: 'row',
+    alignItems: 'center',
+    margin: 0,
     borderRadius: radius.input,
-    backgroundColor: colors.toast,
+    // In place of Paper's entrance, during which Undo would move under the finger.
+    opacity: 1,
+    transform: [],
   },
-  passive: { pointerEvents: 'none' },
-  message: { flex: 1, justifyContent: 'center', paddingHorizontal: space.lg, paddingVertical: space.gap },
-  action: { justifyContent: 'center', paddingHorizontal: space.xl },
+  action: { minHeight: size.row },
 }));

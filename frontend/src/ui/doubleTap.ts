@@ -20,3 +20,12 @@ export function repeatsLastTap({ pageX, pageY, timestamp }: Tap): boolean {
   if (!last || timestamp - last.timestamp > DOUBLE_TAP_MS) return false;
   return Math.max(Math.abs(pageX - last.pageX), Math.abs(pageY - last.pageY)) <= DOUBLE_TAP_REACH;
 }
+
+/** A control's `onPress`. It notes the tap, so that `TapShield` takes a second one away, unless the control `repeats`. */
+export function oncePerTap(act: (() => void) | undefined, repeats = false): (event: { nativeEvent?: Tap }) => void {
+  return ({ nativeEvent: tap }) => {
+    // A press by keyboard or screen reader has no place.
+    if (!repeats && tap?.pageX) lastTap.set({ pageX: tap.pageX, pageY: tap.pageY, timestamp: tap.timestamp });
+    act?.();
+  };
+}

@@ -23,6 +23,6 @@ export * from './Screen.tsx';
 export * from './Section.tsx';
 export * from './Text.tsx';
 export * from './toast.ts';
-export * from './Touchable';
+export { Touchable, type TouchableProps } from './Touchable.tsx';
 export * from './useAfterPaint.ts';
 export * from './useCramped.ts';

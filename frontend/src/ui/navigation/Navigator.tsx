@@ -1,7 +1,7 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import * as SplashScreen from 'expo-splash-screen';
-import { useMemo, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useTheme } from '../theme/index.ts';
 import { linking } from './linking.ts';
@@ -16,10 +16,8 @@ export const Stack = createNativeStackNavigator<Routes>();
 export function Navigator({ children }: { children: ReactNode }): ReactElement {
   const { t } = useTranslation();
   const { dark, colors } = useTheme();
-  const theme = useMemo(() => {
-    const { brand: primary, page: background, card, text, border, error: notification } = colors;
-    return { fonts: FONTS, dark, colors: { primary, background, card, text, border, notification } };
-  }, [dark, colors]);
+  const { brand: primary, page: background, card, text, border, error: notification } = colors;
+  const theme = { fonts: FONTS, dark, colors: { primary, background, card, text, border, notification } };
   return (
     <NavigationContainer
       ref={navigationRef}

@@ -6,7 +6,6 @@ export interface Tone {
 
 export const lightColors = {
   brand: '#1B5E35',
-  brandPressed: '#113D22',
   onBrand: '#FFFFFF',
   /** For bars and large figures, never for small text. */
   accent: '#2D8C55',
@@ -32,7 +31,6 @@ export type Colors = typeof lightColors;
 /** Dim enough for a dark nursery: nothing is pure white, and no fill is bright. */
 export const nightColors: Colors = {
   brand: '#7FB893',
-  brandPressed: '#69A07D',
   onBrand: '#0B1A10',
   accent: '#5A9B72',
   tint: '#213527',
