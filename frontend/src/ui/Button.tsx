@@ -2,7 +2,7 @@ import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { ActivityIndicator, Button as PaperButton } from 'react-native-paper';
-import { makeStyles, useTheme } from './theme/index.ts';
+import { makeStyles, radius, size, useTheme } from './theme/index.ts';
 import { oncePerTap } from './doubleTap.ts';
 import { useKeepClear } from './keepClear.ts';
 import { Text } from './Text.tsx';
@@ -40,10 +40,12 @@ export interface ButtonProps {
 export function Button(props: ButtonProps): ReactElement {
   const { label, detail, testID, variant = 'primary', icon: Icon, compact, loading, disabled } = props;
   const styles = useStyles();
-  const { colors, tones, shadows } = useTheme();
+  const { colors, tones } = useTheme();
   const clear = useKeepClear();
   const [mode, ink] = LOOKS[variant];
   const fills = { outline: colors.card, danger: tones.error.bg, dangerSolid: colors.error };
+  const minHeight = compact || variant === 'text' ? size.target : size.button;
+  const borderRadius = compact ? radius.input : radius.button;
   const raised = variant === 'primary' && !compact && !disabled;
 
   // Paper cuts its own label off after one line, and long names and large text need more.
@@ -66,7 +68,7 @@ export function Button(props: ButtonProps): ReactElement {
     <View
       ref={props.keepClear ? clear : undefined}
       collapsable={false}
-      style={props.style}
+      style={[raised && styles.raised, props.style]}
       {...(loading && { testID, accessible: true, 'aria-busy': true })}
     >
       <PaperButton
@@ -79,12 +81,8 @@ export function Button(props: ButtonProps): ReactElement {
         onPress={loading ? undefined : oncePerTap(props.onPress)}
         testID={loading ? undefined : testID}
         accessibilityLabel={props.accessibilityLabel ?? (detail ? `${label}, ${detail}` : label)}
-        style={[
-          compact ? styles.small : styles.large,
-          variant === 'outline' && styles.outline,
-          raised && shadows.button,
-        ]}
-        contentStyle={[styles.content, (compact || variant === 'text') && styles.compact]}
+        style={{ borderRadius, borderWidth: 0 }}
+        contentStyle={[styles.content, { minHeight, borderRadius }, variant === 'outline' && styles.outline]}
         labelStyle={styles.noLabel}
       >
         {null}
@@ -93,13 +91,11 @@ export function Button(props: ButtonProps): ReactElement {
   );
 }
 
-const useStyles = makeStyles(({ colors, radius, size, space }) => ({
-  large: { borderRadius: radius.button },
-  small: { borderRadius: radius.input },
+const useStyles = makeStyles(({ colors, shadows, space }) => ({
+  raised: { ...shadows.button, borderRadius: radius.button },
   outline: { borderWidth: 2, borderColor: colors.brand },
   // Paper sets a margin before the face, which the end's padding evens out.
-  content: { minHeight: size.button, flexDirection: 'column', paddingVertical: space.sm, paddingEnd: space.sm },
-  compact: { minHeight: size.target },
+  content: { flexDirection: 'column', paddingVertical: space.sm, paddingEnd: space.sm },
   face: { flexDirection: 'row', alignItems: 'center', gap: space.sm, paddingHorizontal: space.xs },
   noLabel: { display: 'none' },
 }));
