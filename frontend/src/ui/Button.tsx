@@ -5,6 +5,7 @@ import { ActivityIndicator, Button as PaperButton } from 'react-native-paper';
 import { makeStyles, radius, size, useTheme } from './theme/index.ts';
 import { oncePerTap } from './doubleTap.ts';
 import { useKeepClear } from './keepClear.ts';
+import { Line } from './layout.tsx';
 import { Text } from './Text.tsx';
 
 /** Paper's mode, and the colour of the words. */
@@ -50,7 +51,7 @@ export function Button(props: ButtonProps): ReactElement {
 
   // Paper cuts its own label off after one line, and long names and large text need more.
   const face = ({ color }: { color: string }): ReactElement => (
-    <View style={styles.face}>
+    <Line align="center" style={styles.face}>
       {loading ? (
         <ActivityIndicator aria-hidden size={20} color={color} />
       ) : (
@@ -60,7 +61,7 @@ export function Button(props: ButtonProps): ReactElement {
         {label}
         {detail ? <Text variant="detail" style={{ color }}>{`\n${detail}`}</Text> : null}
       </Text>
-    </View>
+    </Line>
   );
 
   return (
@@ -96,6 +97,6 @@ const useStyles = makeStyles(({ colors, shadows, space }) => ({
   outline: { borderWidth: 2, borderColor: colors.brand },
   // Paper sets a margin before the face, which the end's padding evens out.
   content: { flexDirection: 'column', paddingVertical: space.sm, paddingEnd: space.sm },
-  face: { flexDirection: 'row', alignItems: 'center', gap: space.sm, paddingHorizontal: space.xs },
+  face: { paddingHorizontal: space.xs },
   noLabel: { display: 'none' },
 }));

@@ -1,8 +1,9 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { View, type StyleProp, type ViewStyle } from 'react-native';
+import type { StyleProp, ViewStyle } from 'react-native';
 import { Chip as PaperChip } from 'react-native-paper';
 import { makeStyles, useTheme } from './theme/index.ts';
+import { flex, Line } from './layout.tsx';
 import { Touchable } from './Touchable.tsx';
 
 export interface ChipProps {
@@ -37,6 +38,7 @@ export function Chip(props: ChipProps): ReactElement {
         compact
         mode="outlined"
         accessibilityRole="none"
+        importantForAccessibility="no-hide-descendants"
         icon={Icon && (({ size }) => <Icon size={size} color={selected ? colors.onBrand : colors.brand} />)}
         selectedColor={selected ? colors.onBrand : colors.text}
         maxFontSizeMultiplier={2}
@@ -63,9 +65,8 @@ export interface ChipGroupProps<T extends string> {
 
 /** One choice among a few. */
 export function ChipGroup<T extends string>(props: ChipGroupProps<T>): ReactElement {
-  const styles = useStyles();
   return (
-    <View role="radiogroup" aria-label={props.label} testID={props.testID} style={styles.group}>
+    <Line wrap role="radiogroup" aria-label={props.label} testID={props.testID}>
       {props.options.map(({ value, label, icon }) => (
         <Chip
           key={value}
@@ -75,18 +76,16 @@ export function ChipGroup<T extends string>(props: ChipGroupProps<T>): ReactElem
           selected={value === props.value}
           onPress={() => props.onChange(value)}
           testID={`${props.testID}-${value}`}
-          style={props.fill && styles.fill}
+          style={props.fill && flex.grow}
         />
       ))}
-    </View>
+    </Line>
   );
 }
 
-const useStyles = makeStyles(({ colors, radius, space }) => ({
-  group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
+const useStyles = makeStyles(({ colors, radius }) => ({
   target: { maxWidth: '100%' },
   chip: { borderRadius: radius.pill, borderColor: colors.outline },
   selected: { backgroundColor: colors.brand, borderColor: colors.brand },
-  fill: { flexGrow: 1 },
   label: { flexGrow: 1, flexShrink: 1, marginVertical: 13, textAlign: 'center' },
 }));

@@ -2,13 +2,13 @@ import type { ComponentType, ReactElement, ReactNode } from 'react';
 import {
   StyleSheet,
   TextInput as NativeInput,
-  View,
   type StyleProp,
   type TextInputProps,
   type ViewStyle,
 } from 'react-native';
 import { TextInput, type TextInputProps as PaperInputProps } from 'react-native-paper';
 import { radius, space, useTheme } from './theme/index.ts';
+import { Line, Stack } from './layout.tsx';
 import { Text } from './Text.tsx';
 
 export interface FieldProps {
@@ -24,7 +24,7 @@ export interface FieldProps {
 /** A label above any control, and its error or hint below. */
 export function Field({ label, testID, error, hint, children, style }: FieldProps): ReactElement {
   return (
-    <View style={[styles.field, style]}>
+    <Stack style={style}>
       <Text variant="label">{label}</Text>
       {children}
       {error ? (
@@ -34,7 +34,7 @@ export function Field({ label, testID, error, hint, children, style }: FieldProp
       ) : hint ? (
         <Text variant="detail">{hint}</Text>
       ) : null}
-    </View>
+    </Stack>
   );
 }
 
@@ -65,14 +65,14 @@ export function TextField(props: TextFieldProps): ReactElement {
         contentStyle={[styles.input, input.multiline && styles.multiline, inputStyle]}
         // Paper's own affix is hidden while the field is empty, which is when the unit matters most.
         render={(native) => (
-          <View style={styles.line}>
+          <Line gap={0} align="center">
             <Input {...(native as TextInputProps)} placeholderTextColor={colors.quiet} />
             {suffix ? (
               <Text color="supporting" style={styles.suffix}>
                 {suffix}
               </Text>
             ) : null}
-          </View>
+          </Line>
         )}
       />
     </Field>
@@ -80,9 +80,7 @@ export function TextField(props: TextFieldProps): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  field: { gap: space.sm },
   outline: { borderRadius: radius.input },
-  line: { flexDirection: 'row', alignItems: 'center' },
   input: { flex: 1, minWidth: 0 },
   multiline: { minHeight: 80, paddingTop: space.lg, paddingBottom: space.md },
   suffix: { paddingEnd: space.lg },

@@ -1,7 +1,7 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
-import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
+import { radius, space, useTheme, type ToneName } from './theme/index.ts';
+import { flex, Line } from './layout.tsx';
 import { Text } from './Text.tsx';
 
 export interface PillProps {
@@ -11,32 +11,19 @@ export interface PillProps {
   testID?: string;
 }
 
+const SHAPE = { paddingHorizontal: space.gap, paddingVertical: space.xs, borderRadius: radius.pill };
+
 export function Pill({ label, tone = 'brand', icon: Icon, testID }: PillProps): ReactElement {
-  const styles = useStyles();
   const { fg, bg } = useTheme().tones[tone];
   return (
-    <View testID={testID} style={styles.hug}>
-      <View style={[styles.pill, { backgroundColor: bg }]}>
+    // The outer line keeps the pill as small as its text, in a row and in a column alike.
+    <Line testID={testID} align="center">
+      <Line gap="xs" align="center" style={[flex.shrink, SHAPE, { backgroundColor: bg }]}>
         {Icon && <Icon size={13} color={fg} strokeWidth={2.5} />}
-        <Text variant="caption" tone={tone} style={styles.label}>
+        <Text variant="caption" tone={tone} style={[flex.shrink, { fontWeight: '700' }]}>
           {label}
         </Text>
-      </View>
-    </View>
+      </Line>
+    </Line>
   );
 }
-
-const useStyles = makeStyles(({ radius, space }) => ({
-  // Keeps the pill as small as its text in a row and in a column alike.
-  hug: { flexDirection: 'row', alignItems: 'center' },
-  pill: {
-    flexShrink: 1,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.xs,
-    paddingHorizontal: space.gap,
-    paddingVertical: space.xs,
-    borderRadius: radius.pill,
-  },
-  label: { flexShrink: 1, fontWeight: '700' },
-}));

@@ -24,5 +24,4 @@ export * from './Section.tsx';
 export * from './Text.tsx';
 export * from './toast.ts';
 export { Touchable, type TouchableProps } from './Touchable.tsx';
-export * from './useAfterPaint.ts';
 export * from './useCramped.ts';
