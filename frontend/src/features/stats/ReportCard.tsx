@@ -3,7 +3,7 @@ import { COUNTERS, type StatsReport } from '@baby-log/domain/stats';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, View } from 'react-native';
-import { Card, ChipGroup, Text } from '../../ui/index.ts';
+import { Card, ChipGroup, Line, Text } from '../../ui/index.ts';
 import { formatDay } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 import { today } from '../../account/usage/count.ts';
@@ -50,12 +50,12 @@ export function ReportCard({ report, status, testID }: Props): ReactElement {
         </Text>
       ) : (
         lines.map(([label, value]) => (
-          <View key={label} accessible style={styles.line}>
+          <Line key={label} accessible gap="md">
             <Text variant="chip" style={styles.label}>
               {label}
             </Text>
             <Text variant="chip">{value}</Text>
-          </View>
+          </Line>
         ))
       )}
     </Card>
@@ -63,7 +63,6 @@ export function ReportCard({ report, status, testID }: Props): ReactElement {
 }
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
-  line: { flexDirection: 'row', gap: space.md },
   label: { flex: 1, fontWeight: '400' },
   json: {
     padding: space.md,
