@@ -4,9 +4,13 @@ import {
   type SQLiteExecuteAsyncResult,
   type SQLiteStatement,
 } from 'expo-sqlite';
+import { Platform } from 'react-native';
 import type { Sql, SqlValue } from './store/database.ts';
 import { scrub } from './store/erase.ts';
-import { tune } from './tuning';
+
+/** A browser can keep a write-ahead log only under an exclusive lock that is taken first. */
+const PRAGMAS = `${Platform.OS === 'web' ? 'PRAGMA locking_mode = EXCLUSIVE;' : ''} PRAGMA journal_mode = WAL;
+  PRAGMA cache_size = -8000; PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY;`;
 
 export interface OpenDatabase extends Sql {
   close(): Promise<void>;
@@ -14,13 +18,12 @@ export interface OpenDatabase extends Sql {
 
 export async function connect(file: string): Promise<OpenDatabase> {
   const db = await openDatabaseAsync(file);
-  const tuning = tune(db);
-  await db.execAsync(`${tuning.pragmas} PRAGMA synchronous = FULL; PRAGMA temp_store = MEMORY;`);
+  await db.execAsync(PRAGMAS);
 
   // Preparing and finalising each take a trip to SQLite's thread, so statements are kept.
   const statements = new Map<string, SQLiteStatement>();
   async function execute<Row>(query: string, params: SqlValue[]): Promise<SQLiteExecuteAsyncResult<Row>> {
-    const statement = statements.get(query) ?? (await tuning.prepare(query));
+    const statement = statements.get(query) ?? (await db.prepareAsync(query));
     // One that fails would report that failure again on its next use.
     statements.delete(query);
     try {
@@ -36,13 +39,10 @@ export async function connect(file: string): Promise<OpenDatabase> {
   return {
     all: async <Row>(query: string, params: SqlValue[] = []) => (await execute<Row>(query, params)).getAllAsync(),
     async run(query, params) {
-      tuning.busy?.();
       await (params ? execute(query, params) : db.execAsync(query));
-      tuning.wrote?.();
     },
     script: (statements) => db.execAsync(statements),
     async close() {
-      tuning.busy?.();
       for (const statement of statements.values()) await statement.finalizeAsync();
       await db.closeAsync();
     },

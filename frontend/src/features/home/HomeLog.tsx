@@ -10,7 +10,7 @@ import { InviteBanner } from '../household/InviteBanner.tsx';
 import { useLogQuery } from '../../log/index.ts';
 import { useSelectedChild } from '../../account/index.ts';
 import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
-import { RowBoundary } from '../timeline/RowBoundary.tsx';
+import { EventBoundary } from '../timeline/EventBoundary.tsx';
 import { SyncBanner } from '../timeline/SyncBanner.tsx';
 import { NeverStopped } from '../timers/NeverStopped.tsx';
 import { useTimerActions } from '../timers/useTimerActions.ts';
@@ -48,9 +48,9 @@ export function HomeLog(): ReactElement {
               {t('logFor', { child: child.name })}
             </Text>
           )}
-          <RowBoundary subject={state}>
+          <EventBoundary subject={state}>
             <GlanceCard glance={state.glance} feedActions={feedActions} />
-          </RowBoundary>
+          </EventBoundary>
           {trialMatters && <TrialBanner />}
           {home.empty && (
             <Text variant="chip" color="supporting" center testID="empty-prompt">

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { FeedCard } from '../breastfeeding/FeedCard.tsx';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
 import { Button, Pair } from '../../ui/index.ts';
-import { RowBoundary } from '../timeline/RowBoundary.tsx';
+import { EventBoundary } from '../timeline/EventBoundary.tsx';
 import { LongRunning } from '../timers/LongRunning.tsx';
 import { Meanwhile } from '../timers/Meanwhile.tsx';
 import { PlainTimer } from '../timers/PlainTimer.tsx';
@@ -55,7 +55,7 @@ export function RunningTimers({ timers, actions, feedActions }: RunningTimersPro
     const feedStart = timer.type === 'sleep' ? beganDuring(timer, 'breastfeed') : undefined;
     const stop = { label: t('timer.stop'), onPress: () => actions.stop([timer]) };
     return (
-      <RowBoundary key={timer.id} subject={timer} action={stop}>
+      <EventBoundary key={timer.id} subject={timer} action={stop}>
         <LongRunning timer={timer} actions={actions} />
         {sleepStart !== undefined && <Meanwhile timer={timer} actions={actions} start={sleepStart} />}
         {timer.type === 'breastfeed' ? (
@@ -63,7 +63,7 @@ export function RunningTimers({ timers, actions, feedActions }: RunningTimersPro
         ) : (
           <PlainTimer timer={timer} actions={actions} feedStart={feedStart} />
         )}
-      </RowBoundary>
+      </EventBoundary>
     );
   }
 

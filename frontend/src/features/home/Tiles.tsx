@@ -6,7 +6,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
-import { describeEvent, formatTime, joinParts } from '../../ui/format/index.ts';
+import { describeEvent, formatTime, joinParts, TILE_TYPES } from '../../ui/format/index.ts';
 import { useAuthorName, useSelectedChild, useUnits } from '../../account/index.ts';
 import { space } from '../../ui/theme/index.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
@@ -16,9 +16,6 @@ import { Tile, type TileProps } from './Tile.tsx';
 import { useTileActions } from './useTileActions.ts';
 import { useNow } from '../../log/index.ts';
 import { ago, REFRESH_MS } from './words.ts';
-
-/** After the two sides, most used first. Health has a line to itself, to name the medicine. */
-const TYPES = ['sleep', 'pump', 'bottle', 'diaper', 'health', 'solids', 'growth', 'routine', 'milestone'] as const;
 
 interface TilesProps {
   state: ChildState;
@@ -65,7 +62,8 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
         {SIDES.map((side) => (
           <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
         ))}
-        {TYPES.map((type) => (
+        {/* Health has a line to itself, to name the medicine. */}
+        {TILE_TYPES.map((type) => (
           <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
         ))}
       </View>

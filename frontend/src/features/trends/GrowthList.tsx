@@ -51,8 +51,8 @@ export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactE
 }
 
 const useStyles = makeStyles(({ space }) => ({
-  content: { paddingHorizontal: space.gutter, paddingTop: space.sm },
-  header: { gap: space.gap, paddingBottom: space.gap },
+  content: { gap: space.gap, paddingBottom: space.gap, paddingHorizontal: space.gutter, paddingTop: space.sm },
+  header: { gap: space.gap },
   heading: { marginTop: space.gap },
-  row: { gap: 0, marginBottom: space.gap, paddingVertical: space.md },
+  row: { gap: 0, paddingVertical: space.md },
 }));

@@ -22,7 +22,7 @@ type Timer = LogEvent<TimerType>;
 interface Agreed {
   long: boolean;
   /** The ids of the rows of the timers that may be stopped. */
-  stops: string[];
+  stops: ReadonlySet<string>;
 }
 
 /** Ends a command, and rolls back what it has written. */
@@ -67,7 +67,7 @@ export class Action {
 
   /** Returns only if the user has agreed to these timers' end. */
   askToStop(timers: Timer[]): void {
-    const unasked = timers.filter(({ rows }) => !rows.some(({ id }) => this.agreed.stops.includes(id)));
+    const unasked = timers.filter(({ rows }) => !rows.some(({ id }) => this.agreed.stops.has(id)));
     if (unasked.length > 0) throw new Halt({ kind: 'stopRunning', timers: unasked });
   }
 
@@ -173,14 +173,15 @@ async function undo({ store, count }: CommandContext, command: Command, stored: 
 
 function withAnswer(agreed: Agreed, question: Question): Agreed {
   if (question.kind === 'long') return { ...agreed, long: true };
-  return { ...agreed, stops: [...agreed.stops, ...question.timers.flatMap(({ rows }) => rows.map(({ id }) => id))] };
+  const ids = question.timers.flatMap(({ rows }) => rows.map(({ id }) => id));
+  return { ...agreed, stops: new Set([...agreed.stops, ...ids]) };
 }
 
 /** Checks the trial, writes all or nothing, counts, and gives the outcome. An invalid value throws an `EntryError`. */
 export async function run(
   context: CommandContext,
   command: Command,
-  agreed: Agreed = { long: false, stops: [] },
+  agreed: Agreed = { long: false, stops: new Set() },
 ): Promise<Outcome> {
   const at = command.at ?? context.store.clock.now();
   if (command.logs) {

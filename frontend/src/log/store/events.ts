@@ -1,4 +1,10 @@
-import type { Entry, EntryType, PendingEntry, TimerType } from '@baby-log/domain/entries';
+import {
+  HOUSEHOLD_TYPES,
+  type Entry,
+  type EntryType,
+  type PendingEntry,
+  type TimerType,
+} from '@baby-log/domain/entries';
 import { DAY, HOUR } from '@baby-log/domain/time';
 import { lookbackMs, readEvents, EVENT_SPREAD_MS, TIMER_LOOKBACK_MS, type LogEvent } from '@baby-log/domain/timers';
 import { selectJson, type Sql } from './database.ts';
@@ -13,8 +19,10 @@ export interface EventFilter<T extends EntryType = EntryType> {
 /** Later than any time, and its negative earlier. */
 export const END_OF_TIME = 8e15;
 
+const IS_HOUSEHOLD = `IN ('${HOUSEHOLD_TYPES.join("', '")}')`;
+
 /** Takes the filter's child as ?1 and its types as ?2. With no types it passes those of later versions too. */
-export const MATCHES_FILTER = `(?1 IS NULL OR child_id = ?1 OR type = 'pump')
+export const MATCHES_FILTER = `(?1 IS NULL OR child_id = ?1 OR type ${IS_HOUSEHOLD})
   AND (?2 IS NULL OR type IN (SELECT value FROM json_each(?2)))`;
 
 export function filterParams({ childId, types }: EventFilter): [string | null, string | null] {
@@ -59,7 +67,7 @@ const around = (source: string): string => `
     SELECT child_id, type, min(start_at) AS first, max(start_at) AS last FROM ${source}
     GROUP BY child_id, type, start_at / ${HOUR}
   ) r
-  CROSS JOIN children c ON c.id = r.child_id OR r.type = 'pump'
+  CROSS JOIN children c ON c.id = r.child_id OR r.type ${IS_HOUSEHOLD}
   CROSS JOIN entries n ON n.deleted = 0 AND n.child_id = c.id AND n.type = r.type
   AND n.start_at BETWEEN r.first - ${TIMER_LOOKBACK_MS} AND coalesce(
     (SELECT min(start_at) FROM entries x
@@ -137,14 +145,14 @@ export async function contradictoryEvents(sql: Sql): Promise<LogEvent[]> {
 /** How many of the rows stored last a new timer is told apart from, wherever they have since been moved or deleted. */
 const LAST_STORED = 100;
 
-/** The rows of a type that could come to be read with one that starts at `start`. */
-export function rowsNear(sql: Sql, type: EntryType, start: number): Promise<Entry[]> {
+/** The rows of a type that could come to be read with one that starts from `first` to `last`. */
+export function rowsNear(sql: Sql, type: EntryType, first: number, last: number): Promise<Entry[]> {
   return selectJson(
     sql,
     `SELECT body FROM entries INDEXED BY entries_by_start
-     WHERE deleted = 0 AND type = ?1 AND start_at BETWEEN ?2 - ${TIMER_LOOKBACK_MS} AND ?2 + ${TIMER_LOOKBACK_MS}
+     WHERE deleted = 0 AND type = ?1 AND start_at BETWEEN ?2 - ${TIMER_LOOKBACK_MS} AND ?3 + ${TIMER_LOOKBACK_MS}
      UNION ALL SELECT body FROM entries WHERE rowid > (SELECT max(rowid) FROM entries) - ${LAST_STORED} AND type = ?1`,
-    [type, start],
+    [type, first, last],
   );
 }
 

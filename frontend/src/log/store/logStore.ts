@@ -9,7 +9,7 @@ import { newEntry, type Owner } from './edits.ts';
 import type { Conflict } from './marks.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
-import { discardPending, SAVING_VIEW } from './rows.ts';
+import { discardPending } from './rows.ts';
 import { clearTables, migrate, readMeta, writeMeta, type Meta } from './schema.ts';
 import { Writing, type Change } from './writing.ts';
 
@@ -54,7 +54,6 @@ export class LogStore {
   static async open(options: StoreOptions): Promise<LogStore> {
     const db = new Database(options.sql);
     await migrate(db);
-    await options.sql.script(SAVING_VIEW);
     const meta = await db.read(readMeta);
     const owner = `${options.owner.userId} ${options.owner.householdId}`;
     if (meta.owner === owner) return new LogStore(db, options, meta);

@@ -21,7 +21,7 @@ export interface Refusal {
 
 export interface Attention {
   conflicts: Conflict[];
-  /** The earliest of them; `replica.queueSize` counts all. */
+  /** As many of the earliest as were asked for; `replica.queueSize` counts all. */
   refusals: Refusal[];
   /** Events whose end lies before their start. Giving them their times again mends them. */
   contradictory: LogEvent[];
@@ -52,24 +52,23 @@ async function conflicts(sql: Sql): Promise<Conflict[]> {
   return open;
 }
 
-/** How many refusals are listed at a time. A refused import can leave thousands. */
-const LISTED_REFUSALS = 200;
-
-/** The first refusals, or else all those of the rows with these ids. */
-function refusals(sql: Sql, ids?: string[]): Promise<Refusal[]> {
-  const which = ids ? `AND q.entry_id ${ID_IN_LIST}` : `ORDER BY q.position LIMIT ${LISTED_REFUSALS}`;
+/** The first so many refusals, or those of the rows with these ids. */
+function refusals(sql: Sql, which: number | string[]): Promise<Refusal[]> {
+  const condition = Array.isArray(which)
+    ? `AND q.entry_id ${ID_IN_LIST}`
+    : 'ORDER BY q.position LIMIT CAST(? AS INTEGER)';
   return selectJson(
     sql,
     `SELECT '{"entry":' || e.body || ',"error":' || q.refusal || '}' AS body FROM queue q CROSS JOIN entries e ON e.id = q.entry_id
-     WHERE q.refusal IS NOT NULL AND NOT (e.deleted AND q.server IS NULL) ${which}`,
-    ids ? [JSON.stringify(ids)] : [],
+     WHERE q.refusal IS NOT NULL AND NOT (e.deleted AND q.server IS NULL) ${condition}`,
+    [JSON.stringify(which)],
   );
 }
 
-export async function attention(sql: Sql): Promise<Attention> {
+export async function attention(sql: Sql, mostRefusals: number): Promise<Attention> {
   return {
     conflicts: await conflicts(sql),
-    refusals: await refusals(sql),
+    refusals: await refusals(sql, mostRefusals),
     contradictory: await contradictoryEvents(sql),
   };
 }
@@ -77,10 +76,9 @@ export async function attention(sql: Sql): Promise<Attention> {
 /** The mark of each event that has one, by event id. The others are synced. */
 export async function marks(sql: Sql, events: readonly LogEvent[]): Promise<Record<string, Mark>> {
   const eventIds = new Map(events.flatMap((event) => event.rows.map(({ id }) => [id, event.id] as const)));
-  const queued = await sql.all<{ entry_id: string }>(
-    'SELECT entry_id FROM queue WHERE entry_id IN (SELECT value FROM json_each(?))',
-    [JSON.stringify([...eventIds.keys()])],
-  );
+  const queued = await sql.all<{ entry_id: string }>(`SELECT entry_id FROM queue WHERE entry_id ${ID_IN_LIST}`, [
+    JSON.stringify([...eventIds.keys()]),
+  ]);
   const found: Record<string, Mark> = {};
   const mark = (rowId: string, state: Mark['state']): Mark | undefined => {
     const id = eventIds.get(rowId);

@@ -16,6 +16,8 @@ import {
 import { attention, marks, type Attention, type Mark } from './marks.ts';
 import { rowsById } from './rows.ts';
 
+export const FIRST_REFUSALS = 200;
+
 export interface EventPage<T extends EntryType = EntryType> {
   /** Newest first. */
   events: LogEvent<T>[];
@@ -112,8 +114,9 @@ export class LogReader {
     return this.db.read((sql) => marks(sql, events));
   }
 
-  attention(): Promise<Attention> {
-    return this.db.read(attention);
+  /** A refused import can leave thousands of refusals, so a list asks for more as it is scrolled. */
+  attention(mostRefusals = FIRST_REFUSALS): Promise<Attention> {
+    return this.db.read((sql) => attention(sql, mostRefusals));
   }
 
   private async countOf(source: string): Promise<number> {

@@ -42,13 +42,14 @@ export class Replica {
 
   /** The next entries to upload, in the order in which they were logged. Imported ones are a queue of their own. */
   nextUploads(limit: number, imported = false): Promise<PendingEntry[]> {
-    const condition = 'q.refusal IS NULL AND q.owed = 0 AND q.bulk = ? ORDER BY q.position LIMIT ?';
-    return this.db.read((sql) => selectPending(sql, condition, [Number(imported), limit]));
+    // SQLite compiles a query again for each plain value in its limit, or in a column of a partial index.
+    const condition = `q.refusal IS NULL AND q.owed = 0 AND q.bulk = ${Number(imported)} ORDER BY q.position LIMIT CAST(? AS INTEGER)`;
+    return this.db.read((sql) => selectPending(sql, condition, [limit]));
   }
 
   /** The next entries whose `server` version the server has lost. */
   nextReturns(limit: number): Promise<PendingEntry[]> {
-    const condition = 'q.refusal IS NULL AND q.owed = 1 ORDER BY q.position LIMIT ?';
+    const condition = 'q.refusal IS NULL AND q.owed = 1 ORDER BY q.position LIMIT CAST(? AS INTEGER)';
     return this.db.read((sql) => selectPending(sql, condition, [limit]));
   }
 

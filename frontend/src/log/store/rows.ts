@@ -4,16 +4,15 @@ import { selectJson, type Sql, type SqlValue } from './database.ts';
 const epochMs = (key: string): string => `CAST(round(unixepoch(value ->> '$.${key}', 'subsec') * 1000) AS INTEGER)`;
 
 /** A list of entries goes to SQLite as one JSON string. `jsonb_each` needs SQLite 3.51, and saves parsing each twice. */
-const upsert = (list: string, [storedAt, mark]: [string, string], also = ''): string => `
+const upsert = ([storedAt, mark]: [string, string], also = ''): string => `
   INSERT INTO entries (id, child_id, type, start_at, end_at, deleted, stored_at, mark, body)
   SELECT value ->> '$.id', value ->> '$.childId', value ->> '$.type', ${epochMs('startAt')}, ${epochMs('endAt')},
          value ->> '$.deleted', ${storedAt}, ${mark}, json(value)
-  FROM jsonb_each(${list}) WHERE true
+  FROM jsonb_each(?) WHERE true
   ON CONFLICT (id) DO UPDATE SET child_id = excluded.child_id, start_at = excluded.start_at, end_at = excluded.end_at,
     deleted = excluded.deleted, body = excluded.body ${also}`;
 
 const WRITE = upsert(
-  '?',
   [`value ->> '$.storedAt'`, markSql('value')],
   ', stored_at = excluded.stored_at, mark = excluded.mark',
 );
@@ -46,9 +45,7 @@ export function owe(sql: Sql, condition: string, params: SqlValue[]): Promise<vo
 export const ID_IN_LIST = 'IN (SELECT value FROM json_each(?))';
 
 export function rowsById(sql: Sql, ids: string[]): Promise<Entry[]> {
-  return selectJson(sql, 'SELECT body FROM entries WHERE id IN (SELECT value FROM json_each(?))', [
-    JSON.stringify(ids),
-  ]);
+  return selectJson(sql, `SELECT body FROM entries WHERE id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
 }
 
 async function selectWithQueue(sql: Sql, source: string, params: SqlValue[]): Promise<PendingEntry[]> {
@@ -67,30 +64,14 @@ export function selectPending(sql: Sql, condition: string, params: SqlValue[] = 
   return selectWithQueue(sql, `queue q CROSS JOIN entries e ON e.id = q.entry_id WHERE ${condition}`, params);
 }
 
-export function pendingById(sql: Sql, ids: string[]): Promise<PendingEntry[]> {
-  return selectPending(sql, 'q.entry_id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
-}
-
 /** Rows with all that an edit needs. One that is not in the queue is the server's version, with no edits. */
 export function selectEditable(sql: Sql, condition: string, params: SqlValue[]): Promise<PendingEntry[]> {
   return selectWithQueue(sql, `entries e LEFT JOIN queue q ON q.entry_id = e.id WHERE ${condition}`, params);
 }
 
 export function editableById(sql: Sql, ids: string[]): Promise<PendingEntry[]> {
-  return selectEditable(sql, 'e.id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
+  return selectEditable(sql, `e.id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
 }
-
-/** Run on each connection. It makes `writePending` one statement, and so one trip to SQLite's thread instead of three. */
-export const SAVING_VIEW = `
-  CREATE TEMP VIEW IF NOT EXISTS saving (entries, queued, bulk, settled) AS VALUES (NULL, NULL, NULL, NULL);
-  CREATE TEMP TRIGGER IF NOT EXISTS save INSTEAD OF INSERT ON saving BEGIN
-    ${upsert('new.entries', ['NULL', 'NULL'])};
-    INSERT INTO queue (entry_id, bulk, server, edits)
-    SELECT value ->> 0, new.bulk, value ->> 1, value ->> 2 FROM json_each(new.queued) WHERE true ORDER BY key
-    ON CONFLICT (entry_id) DO UPDATE
-    SET bulk = min(bulk, excluded.bulk), server = excluded.server, edits = excluded.edits, refusal = NULL;
-    DELETE FROM clashes WHERE entry_id || field IN (SELECT value FROM json_each(new.settled));
-  END;`;
 
 export interface Unsaved extends PendingEntry {
   /** The fields whose conflicts this version settles. */
@@ -100,17 +81,21 @@ export interface Unsaved extends PendingEntry {
 /** Stores entries with their place in the queue. One that is already queued keeps its place, and is tried again if it was refused. */
 export async function writePending(sql: Sql, pending: Unsaved[], bulk: boolean): Promise<void> {
   if (pending.length === 0) return;
-  await sql.run('INSERT INTO saving VALUES (?, ?, ?, ?)', [
-    JSON.stringify(pending.map(({ local }) => local)),
-    JSON.stringify(pending.map(({ local, server, edits }) => [local.id, server ?? null, edits])),
-    Number(bulk),
-    JSON.stringify(pending.flatMap(({ local, settles = [] }) => settles.map((field) => local.id + field))),
-  ]);
+  await sql.run(upsert(['NULL', 'NULL']), [JSON.stringify(pending.map(({ local }) => local))]);
+  await sql.run(
+    `INSERT INTO queue (entry_id, bulk, server, edits)
+     SELECT value ->> 0, ?, value ->> 1, value ->> 2 FROM json_each(?) WHERE true ORDER BY key
+     ON CONFLICT (entry_id) DO UPDATE
+     SET bulk = min(bulk, excluded.bulk), server = excluded.server, edits = excluded.edits, refusal = NULL`,
+    [Number(bulk), JSON.stringify(pending.map(({ local, server, edits }) => [local.id, server ?? null, edits]))],
+  );
+  const settled = pending.flatMap(({ local, settles = [] }) => settles.map((field) => local.id + field));
+  if (settled.length > 0)
+    await sql.run(`DELETE FROM clashes WHERE entry_id || field ${ID_IN_LIST}`, [JSON.stringify(settled)]);
 }
 
 export async function dequeue(sql: Sql, ids: string[]): Promise<void> {
-  if (ids.length > 0)
-    await sql.run('DELETE FROM queue WHERE entry_id IN (SELECT value FROM json_each(?))', [JSON.stringify(ids)]);
+  if (ids.length > 0) await sql.run(`DELETE FROM queue WHERE entry_id ${ID_IN_LIST}`, [JSON.stringify(ids)]);
 }
 
 /** Gives up an unsent change. The next catch-up brings the server's version of a row that was to be handed back. */

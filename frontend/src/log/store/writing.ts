@@ -3,6 +3,7 @@ import {
   editEntry,
   isTimerType,
   joinPatches,
+  MAX_APART,
   originOf,
   patchFor,
   withApart,
@@ -88,7 +89,8 @@ export class Writing {
     for (const draft of drafts) {
       const pending = this.create(draft);
       const { id, childId, startAt, endAt } = pending.local;
-      if (endAt === null) pending.local = await this.setApart({ ...pending.local, origin: { childId, startAt } }, [id]);
+      if (endAt === null)
+        pending.local.origin = withApart({ childId, startAt }, await this.seenApart([pending.local], [id]));
       await writePending(this.sql, [pending], false);
       this.note(undefined, pending.local, [id]);
       entries.push(pending.local);
@@ -167,12 +169,14 @@ export class Writing {
   /** Takes back what an earlier write did. If anyone's later change would be lost, it writes nothing and gives false. */
   async revert(steps: ReadonlyMap<string, Step>, bulk: boolean): Promise<boolean> {
     const edits: RowEdit[] = [];
+    const checked = new Set<string>();
     for (const row of await editableById(this.sql, [...steps.keys()])) {
       const step = steps.get(row.local.id)!;
       const patch = takeBack(step, row.local);
       // Another phone's start of the same timer may have joined it since.
-      const joined = hasRun(row.local) && (await this.event(row.local.id))?.rows.some(({ id }) => !steps.has(id));
-      if (!patch || joined) return false;
+      const joined = hasRun(row.local) && !checked.has(row.local.id) ? await this.event(row.local.id) : undefined;
+      if (!patch || joined?.rows.some(({ id }) => !steps.has(id))) return false;
+      for (const { id } of joined?.rows ?? []) checked.add(id);
       edits.push({ row, patch, together: step.together });
     }
     if (edits.length < steps.size) return false;
@@ -189,26 +193,38 @@ export class Writing {
     const now = this.clock.now();
     const drafts = edits.map(({ row, patch }) => editEntry(row.local, patch, now, restamp));
     if (edits.every(({ row }, index) => drafts[index] === row.local)) return;
+    const timers = new Map<string[], Entry[]>();
+    for (const [index, { row, together }] of edits.entries()) {
+      const draft = drafts[index]!;
+      if (draft === row.local || !(hasRun(row.local) || hasRun(draft))) continue;
+      drafts[index] = { ...draft, origin: originOf(row.local) };
+      if (!timers.has(together)) timers.set(together, []);
+      timers.get(together)!.push(drafts[index]);
+    }
+    for (const [together, rows] of timers) {
+      const apart = await this.seenApart(rows, together);
+      for (const row of rows) row.origin = withApart(originOf(row), apart);
+    }
     const unsaved: Unsaved[] = [];
     for (const [index, { row, together }] of edits.entries()) {
-      let after = drafts[index]!;
-      if (after !== row.local) {
-        if (hasRun(row.local) || hasRun(after))
-          after = await this.setApart({ ...after, origin: originOf(row.local) }, together);
-        unsaved.push(edited(row, after, this.clock));
-        after = unsaved.at(-1)!.local;
-      }
-      this.note(row.local, after, together);
+      const pending = drafts[index] === row.local ? undefined : edited(row, drafts[index]!, this.clock);
+      if (pending) unsaved.push(pending);
+      this.note(row.local, (pending ?? row).local, together);
     }
     await writePending(this.sql, unsaved, bulk);
   }
 
-  /** Records in a timer's row which others this phone sees as other events, so that nothing can make them one later. */
-  private async setApart(row: Entry, together: string[]): Promise<Entry> {
+  /** The rows that this phone sees as other events than a timer's `rows`, which record them so that nothing joins them later. */
+  private async seenApart(rows: Entry[], together: string[]): Promise<string[]> {
     const own = new Set(together);
-    const near = await rowsNear(this.sql, row.type, toMs(row.startAt));
-    const others = near.filter((other) => !own.has(other.id) && beganAlike(row, other));
-    return { ...row, origin: withApart(originOf(row), idsOf(others)) };
+    const starts = rows.map(({ startAt }) => toMs(startAt)).sort((a, b) => a - b);
+    const near = await rowsNear(this.sql, rows[0]!.type, starts[0]!, starts.at(-1)!);
+    // What began like any of them began like the first or the last to begin.
+    const begun = [...rows].sort((a, b) => toMs(originOf(a).startAt) - toMs(originOf(b).startAt));
+    const others = near.filter(
+      (row) => !own.has(row.id) && (beganAlike(begun[0]!, row) || beganAlike(begun.at(-1)!, row)),
+    );
+    return [...new Set(idsOf(others))].sort().slice(-MAX_APART);
   }
 
   private note(before: Entry | undefined, after: Entry, together: string[]): void {

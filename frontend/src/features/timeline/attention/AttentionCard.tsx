@@ -10,7 +10,7 @@ import { useChildNames } from '../../../account/useChildNames.ts';
 import { formatDay, joinParts } from '../../../ui/format/index.ts';
 import { useNow } from '../../../log/index.ts';
 import { EventSummary } from '../EventSummary.tsx';
-import { RowBoundary } from '../RowBoundary.tsx';
+import { EventBoundary } from '../EventBoundary.tsx';
 import { whenText } from '../whenText.ts';
 
 interface Props {
@@ -49,8 +49,8 @@ function Content({ entry, children }: Props): ReactElement {
 /** An entry away from the timeline, so with its child and day. It may be a deleted one. */
 export function AttentionCard(props: Props): ReactElement {
   return (
-    <RowBoundary subject={props.entry} eventId={props.entry.id}>
+    <EventBoundary subject={props.entry} eventId={props.entry.id}>
       <Content {...props} />
-    </RowBoundary>
+    </EventBoundary>
   );
 }

@@ -12,9 +12,9 @@ export interface Unsettled extends Attention {
 }
 
 /** All that Needs attention lists, and that the banner counts. */
-export async function readAttention({ read, replica }: LogStore): Promise<Unsettled> {
+export async function readAttention({ read, replica }: LogStore, mostRefusals?: number): Promise<Unsettled> {
   const [attention, mistimed, { refused }] = await Promise.all([
-    read.attention(),
+    read.attention(mostRefusals),
     replica.timeChecks(),
     replica.queueSize(),
   ]);

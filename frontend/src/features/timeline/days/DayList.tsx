@@ -12,7 +12,7 @@ import { formatDay } from '../../../ui/format/index.ts';
 import { useSyncStatus } from '../../../log/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
 import { DayHeading } from './DayHeading.tsx';
-import { EventRow } from './EventRow.tsx';
+import { EventCard } from './EventCard.tsx';
 import type { ListItem } from './window.ts';
 import { useDayWindow } from './useDayWindow.ts';
 
@@ -29,7 +29,7 @@ const UNLOADED = { height: 78 };
 
 function renderItem({ item, extraData: today }: ListRenderItemInfo<ListItem>): ReactElement {
   if ('unloaded' in item) return <View style={UNLOADED} />;
-  return item.kind === 'day' ? <DayHeading totals={item.totals} today={today} /> : <EventRow item={item} />;
+  return item.kind === 'day' ? <DayHeading totals={item.totals} today={today} /> : <EventCard item={item} />;
 }
 
 /** Further days are read this early, so that a fast flick does not reach the end and then draw many rows at once. */

@@ -1,4 +1,5 @@
 import { deviceZone, minuteOfDay, splitByDay, type Day, type DayRange } from '@baby-log/domain/days';
+import { isFeedType } from '@baby-log/domain/entries';
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
@@ -12,13 +13,7 @@ const HEIGHT = 240;
 const HOURS = [0, 6, 12, 18];
 /** Later kinds are drawn over earlier ones. */
 const KINDS = ['sleep', 'feeds', 'diapers'] as const;
-const KIND_OF: Partial<Record<LogEvent['type'], (typeof KINDS)[number]>> = {
-  sleep: 'sleep',
-  breastfeed: 'feeds',
-  bottle: 'feeds',
-  solids: 'feeds',
-  diaper: 'diapers',
-};
+const KIND_OF: Partial<Record<LogEvent['type'], (typeof KINDS)[number]>> = { sleep: 'sleep', diaper: 'diapers' };
 
 interface Props {
   events: readonly LogEvent[];
@@ -37,7 +32,7 @@ interface Block {
 function blocksOf({ events, now }: Props, range: DayRange): Block[] {
   return KINDS.flatMap((kind) =>
     events
-      .filter(({ type }) => KIND_OF[type] === kind)
+      .filter(({ type }) => (isFeedType(type) ? 'feeds' : KIND_OF[type]) === kind)
       .flatMap(({ id, start, end }) =>
         splitByDay(start, end ?? now, deviceZone, range).map((part) => {
           const top = (minuteOfDay(part.start, deviceZone) * MINUTE * HEIGHT) / DAY;

@@ -27,7 +27,7 @@ function NotShown({ action, eventId }: Pick<Props, 'action' | 'eventId'>): React
 }
 
 /** Keeps an entry that cannot be drawn from taking the screen with it. */
-export function RowBoundary({ subject, children, ...instead }: Props): ReactElement {
+export function EventBoundary({ subject, children, ...instead }: Props): ReactElement {
   return (
     <ErrorBoundary resetKeys={[subject]} fallback={<NotShown {...instead} />}>
       {children}

@@ -8,10 +8,10 @@ import { Pill, Text, Touchable } from '../../../ui/index.ts';
 import { useDelete } from '../../entry/useDelete.ts';
 import { makeStyles, type ToneName } from '../../../ui/theme/index.ts';
 import { EventSummary } from '../EventSummary.tsx';
-import { RowBoundary } from '../RowBoundary.tsx';
+import { EventBoundary } from '../EventBoundary.tsx';
 import { whenText } from '../whenText.ts';
 import type { EventItem } from './readDays.ts';
-import { needsAttention, RowActions } from './RowActions.tsx';
+import { needsAttention, EventActions } from './EventActions.tsx';
 import { SwipeToDelete } from './SwipeToDelete.tsx';
 
 const STATE_TONES = {
@@ -30,7 +30,7 @@ function statesOf({ event, mark, overlap }: EventItem): (keyof typeof STATE_TONE
   return states.flatMap((state) => state || []);
 }
 
-function Row({ item }: { item: EventItem }): ReactElement {
+function Content({ item }: { item: EventItem }): ReactElement {
   const { t } = useTranslation(['timeline', 'common']);
   const styles = useStyles();
   const navigation = useNavigation();
@@ -61,18 +61,18 @@ function Row({ item }: { item: EventItem }): ReactElement {
               )}
             </EventSummary>
           </Touchable>
-          {(item.resumable || needsAttention(item)) && <RowActions item={item} />}
+          {(item.resumable || needsAttention(item)) && <EventActions item={item} />}
         </View>
       )}
     </SwipeToDelete>
   );
 }
 
-export function EventRow({ item }: { item: EventItem }): ReactElement {
+export function EventCard({ item }: { item: EventItem }): ReactElement {
   return (
-    <RowBoundary subject={item} eventId={item.event.id}>
-      <Row item={item} />
-    </RowBoundary>
+    <EventBoundary subject={item} eventId={item.event.id}>
+      <Content item={item} />
+    </EventBoundary>
   );
 }
 

@@ -17,7 +17,7 @@ export function needsAttention({ event, mark, overlap }: EventItem): boolean {
 }
 
 /** What a row asks for or offers, under its summary. */
-export function RowActions({ item }: { item: EventItem }): ReactElement {
+export function EventActions({ item }: { item: EventItem }): ReactElement {
   const { event, mark, overlap, resumable } = item;
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
