@@ -52,7 +52,7 @@ export function SyncBanner({ style }: { style?: StyleProp<ViewStyle> }): ReactEl
   const { firstSync } = useSyncStatus();
   const trouble = useTroubleBanner();
   const unsettled = useLogQuery(async () => (await readAttention(store)).count, []) ?? 0;
-  const banners = useNotices();
+  const banners = [...useNotices()];
   if (trouble) banners.unshift(trouble);
   else if (firstSync) banners.unshift({ testID: 'first-sync-banner', icon: CloudDownload, message: t('firstSync') });
   if (unsettled > 0) {
