@@ -1,5 +1,6 @@
 import { dayOf, namedZone } from '../days/index.ts';
 import { DAY, toMs, type IsoTime } from '../time/index.ts';
+import { trialReminder } from '../words/trialReminder.ts';
 
 export const TRIAL_DAYS = 14;
 export const TRIAL_ENTRIES_IN_A_DAY = 5;
@@ -9,8 +10,7 @@ export const TRIAL_REMINDER_DAYS = 2;
 /** The reminder, whether the server pushes it or the phone schedules it. */
 export const TRIAL_REMINDER = {
   id: 'trial-reminder',
-  title: 'Your free trial ends soon',
-  body: 'One purchase keeps the whole household logging. Your history stays either way.',
+  ...trialReminder,
   path: 'purchase',
 } as const;
 

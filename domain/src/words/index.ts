@@ -2,3 +2,4 @@
 export * from './counters.ts';
 export * from './english.ts';
 export * from './importFailures.ts';
+export * from './trialReminder.ts';

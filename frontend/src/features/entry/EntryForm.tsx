@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Banner, Button, Text, useKeepClear } from '../../ui/index.ts';
+import { Banner, Button, Line, Text, useKeepClear } from '../../ui/index.ts';
 import { typeLabel } from '../../ui/format/index.ts';
 import { viewOf } from '../../ui/format/typeViews.ts';
 import { useConfirmDiscard } from '../../ui/navigation/useConfirmDiscard.ts';
@@ -51,7 +51,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
       ) : (
         viewOf(type)?.end && <Preview reading={reading} />
       )}
-      <View style={{ flexDirection: 'row', gap: space.sm }}>
+      <Line>
         {event && (
           <Button
             variant="danger"
@@ -65,7 +65,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
           />
         )}
         <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
-      </View>
+      </Line>
     </View>
   );
 

@@ -1,7 +1,7 @@
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { LogEvent } from '@baby-log/domain/timers';
-import { eventLabel, formatMoment } from '../../ui/format/index.ts';
+import { eventLabel, formatMoment, problemText } from '../../ui/format/index.ts';
 import { EntryError, useLog } from '../../log/index.ts';
 import { useOutcome } from '../outcome/useOutcome.ts';
 import type { EntryFormState } from './fields/useField.ts';
@@ -59,7 +59,9 @@ export function useSave(form: EntryControl, { subject, uploads }: EntryFormState
       try {
         saved = await store(entered);
       } catch (error) {
-        form.setError('root', { message: error instanceof EntryError ? error.message : t('error.failed') });
+        form.setError('root', {
+          message: error instanceof EntryError ? problemText(error.problem) : t('error.failed'),
+        });
       }
     });
     if (arrived) await submitValid();

@@ -103,6 +103,8 @@ export const entry = {
     endDiffers: 'The minutes add up to {{duration}}, which does not fit this end.',
     alreadyRunning: '{{name}} already has this timer running. Stop that one first.',
     beforePrevious: '{{name}} has another one until {{time}}. Start after that, or set an end.',
+    future_time: 'Not saved, because a time is in the future.',
+    invalid_entry: 'Not saved. Check this value: {{field}}.',
     marked: 'Not saved yet. Check the marked field.',
     failed: 'Could not save. What you entered is still here; please try again.',
   },

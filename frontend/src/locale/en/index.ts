@@ -1,4 +1,4 @@
-import { counters, importFailures } from '@baby-log/domain/words';
+import { counters, importFailures, trialReminder } from '@baby-log/domain/words';
 import { account } from './account.ts';
 import { billing } from './billing.ts';
 import { breastfeeding } from './breastfeeding.ts';
@@ -35,4 +35,5 @@ export const en = {
   timeline,
   transfer,
   trends,
+  trialReminder,
 };

@@ -4,6 +4,7 @@ import {
   isKnownType,
   type AmountKey,
   type EntryType,
+  type Problem,
   type Typed,
 } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
@@ -54,4 +55,10 @@ function describePlainly(event: LogEvent, units: Units, now: number): string {
 export function describeEvent(event: LogEvent, units: Units, now: number): string {
   if (!isUnderstood(event)) return describePlainly(event, units, now);
   return joinParts(viewOf(event.type)!.describe(event, units, now), ...unknownFields(event).map(plainField));
+}
+
+/** Why the log would not take a change. */
+export function problemText({ code, field }: Problem): string {
+  const name = field.replace('data.', '').split('.')[0]!;
+  return t(`entry:error.${code}`, { field: t(`entry:field.${name}`, { defaultValue: plainName(name) }) });
 }

@@ -5,7 +5,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconButton } from '../../../ui/index.ts';
+import { IconButton, Line } from '../../../ui/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
 import { AmountField, type ControlProps } from './inputs.tsx';
 import { useField, useSubject } from './useField.ts';
@@ -29,7 +29,7 @@ export function Stepper({ field, input }: ControlProps): ReactElement {
   }
 
   return (
-    <View style={styles.line}>
+    <Line align="flex-start">
       <AmountField name={name} {...input} />
       <View style={styles.steppers}>
         <IconButton
@@ -42,12 +42,11 @@ export function Stepper({ field, input }: ControlProps): ReactElement {
         />
         <IconButton icon={Plus} variant="tint" repeats label={t('more')} onPress={() => step(1)} testID="entry-more" />
       </View>
-    </View>
+    </Line>
   );
 }
 
 const useStyles = makeStyles(({ space, type }) => ({
-  line: { flexDirection: 'row', alignItems: 'flex-start', gap: space.sm },
   // Level with the input, under its label.
   steppers: { flexDirection: 'row', gap: space.sm, marginTop: type.label.lineHeight + space.sm + space.xs },
 }));

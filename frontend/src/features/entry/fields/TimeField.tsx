@@ -2,9 +2,8 @@ import { deviceZone, pickedMoment, type Picked } from '@baby-log/domain/days';
 import { MINUTE } from '@baby-log/domain/time';
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Field, type FieldProps } from '../../../ui/index.ts';
+import { Field, type FieldProps, Line } from '../../../ui/index.ts';
 import { useLog, useNow } from '../../../log/index.ts';
-import { Line } from './Line.tsx';
 import { Picker } from './Picker';
 
 interface TimePickersProps extends Omit<FieldProps, 'children'> {
@@ -21,7 +20,7 @@ export function TimePickers({ value, onPick, children, ...field }: TimePickersPr
   const shared = { value, now: useNow(MINUTE) };
   return (
     <Field {...field}>
-      <Line>
+      <Line wrap>
         <Picker
           {...shared}
           mode="date"

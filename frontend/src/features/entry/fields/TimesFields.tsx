@@ -3,13 +3,12 @@ import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip } from '../../../ui/index.ts';
+import { Chip, Line } from '../../../ui/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { pick, pickEarlier } from '../form/picks.ts';
 import { firstEnd } from '../form/readTimes.ts';
 import { ChoiceField } from './inputs.tsx';
-import { Line } from './Line.tsx';
 import { TimePickers } from './TimeField.tsx';
 import { useEntryForm } from './useField.ts';
 
@@ -19,7 +18,7 @@ function EarlierChips(): ReactElement {
   const { t } = useTranslation('entry');
   const { subject, values, enter } = useEntryForm();
   return (
-    <Line>
+    <Line wrap>
       {EARLIER_MINUTES.map((minutes) => (
         <Chip
           key={minutes}

@@ -2,11 +2,10 @@ import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { describeEvent } from '../../../ui/format/index.ts';
 import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
-import { Banner, Text } from '../../../ui/index.ts';
+import { Banner, Text, Line } from '../../../ui/index.ts';
 import { FORM_FIELDS, isNeeded, isShown, type FormField } from '../form/formFields.ts';
 import { CONTROLS } from './controls.tsx';
 import { SHARE } from './inputs.tsx';
-import { Line } from './Line.tsx';
 import { useEntryForm } from './useField.ts';
 
 function linesOf(fields: FormField[]): FormField[][] {
@@ -33,7 +32,6 @@ export function TypeFields(): ReactElement {
     <>
       {linesOf(FORM_FIELDS[type]).map((line) => {
         const shared = line.length > 1 || line[0]!.control === 'amount';
-        const Wrapper = shared ? Line : Fragment;
         const controls = line
           .filter((field) => isShown(field, values))
           .map((field) => {
@@ -42,7 +40,11 @@ export function TypeFields(): ReactElement {
             const input = { placeholder, hint: field.hint?.(), ...(shared && { style: SHARE }) };
             return <Control key={field.name} field={field} input={input} />;
           });
-        return controls.length > 0 && <Wrapper key={line[0]!.name}>{controls}</Wrapper>;
+        return (
+          <Fragment key={line[0]!.name}>
+            {shared && controls.length > 0 ? <Line wrap>{controls}</Line> : controls}
+          </Fragment>
+        );
       })}
       {footnote && (
         <Text variant="detail" testID="not-medical-advice">

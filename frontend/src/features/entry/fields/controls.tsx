@@ -2,13 +2,12 @@ import type { AmountKey } from '@baby-log/domain/entries';
 import type { ComponentType, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Control } from '../../../ui/format/typeView.ts';
-import { Chip } from '../../../ui/index.ts';
+import { Chip, Line } from '../../../ui/index.ts';
 import { PhotoField } from '../../photos/PhotoField.tsx';
 import { FeedEditor } from '../feed/FeedEditor.tsx';
 import { suggestions } from '../form/suggestions.ts';
 import { AmountField, ChoiceField, testIdOf, TextInputField, type ControlProps } from './inputs.tsx';
 import { LastDose } from './LastDose.tsx';
-import { Line } from './Line.tsx';
 import { Stepper } from './Stepper.tsx';
 import { useEntryForm, useField, useSubject } from './useField.ts';
 
@@ -21,7 +20,7 @@ function FreeText({ field: { name, recent, usual }, input }: ControlProps): Reac
     <>
       <TextInputField name={name} {...input} />
       {presets.length > 0 && (
-        <Line>
+        <Line wrap>
           {presets.map((preset, index) => (
             <Chip
               key={preset}
@@ -59,7 +58,7 @@ function Amount({ field, input }: ControlProps): ReactElement {
 function Weight(): ReactElement {
   const { units } = useSubject();
   return (
-    <Line>
+    <Line wrap>
       <AmountField name="weightG" />
       {units.weight === 'lb' && <AmountField name="weightOz" />}
     </Line>

@@ -3,10 +3,9 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconBubble, IconButton, Text } from '../../../ui/index.ts';
+import { IconBubble, IconButton, Line, Text } from '../../../ui/index.ts';
 import { typeIcon, typeTone } from '../../../ui/format/icons.ts';
 import { typeLabel } from '../../../ui/format/index.ts';
-import { space } from '../../../ui/theme/index.ts';
 
 interface Props {
   type: EntryType;
@@ -17,7 +16,7 @@ interface Props {
 export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
   const { t } = useTranslation('entry');
   return (
-    <View style={{ flexDirection: 'row', alignItems: 'center', gap: space.md }}>
+    <Line gap="md" align="center">
       <IconBubble icon={typeIcon(type)} tone={typeTone(type)} />
       <View style={{ flex: 1 }}>
         <Text variant="section" role="heading">
@@ -28,6 +27,6 @@ export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
         </Text>
       </View>
       <IconButton icon={X} label={t('close')} onPress={onClose} testID="entry-close" />
-    </View>
+    </Line>
   );
 }

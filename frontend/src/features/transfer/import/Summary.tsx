@@ -4,7 +4,7 @@ import { toMs } from '@baby-log/domain/time';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Card, IconBubble, Text } from '../../../ui/index.ts';
+import { Card, flex, IconBubble, Text } from '../../../ui/index.ts';
 import { typeIcon, typeTone } from '../../../ui/format/icons.ts';
 import { formatFullDate, joinParts, typeLabel } from '../../../ui/format/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
@@ -38,7 +38,7 @@ export function Summary({ pending: { preview, answers } }: { pending: Pending })
           .map((type) => (
             <View key={type} style={styles.count}>
               <IconBubble icon={typeIcon(type)} tone={typeTone(type)} size={36} />
-              <View style={styles.fill}>
+              <View style={flex.fill}>
                 <Text variant="cardTitle" testID={`import-count-${type}`}>
                   {counts[type]?.toLocaleString()}
                 </Text>
@@ -61,5 +61,4 @@ export function Summary({ pending: { preview, answers } }: { pending: Pending })
 const useStyles = makeStyles(({ space }) => ({
   counts: { flexDirection: 'row', flexWrap: 'wrap', rowGap: space.gap },
   count: { width: '50%', flexDirection: 'row', alignItems: 'center', gap: space.gap },
-  fill: { flex: 1 },
 }));
