@@ -6,6 +6,7 @@ import { limitError } from '@baby-log/domain/limits';
 import { DAY, MINUTE, SECOND, toIso } from '@baby-log/domain/time';
 import { toRow, saveRows } from '../../backend/src/entries/rows.ts';
 import { saveChild } from '../../backend/src/households/children.ts';
+import { removeMember } from '../../backend/src/households/members.ts';
 import { newEntry } from '../../backend/test/support/index.ts';
 import { adoptedId, adoptLog } from '../../frontend/src/log/sync/adopt.ts';
 import { HttpRefusal } from '../../frontend/src/log/sync/transport.ts';
@@ -108,6 +109,31 @@ test('a member who joined after the backup keeps everything, an unsent dose incl
     (await agreed()).map(({ loggedBy }) => loggedBy),
     [c.device.id, c.device.id],
   );
+});
+
+test('a member whom a restore has brought back is sent nothing from a phone that knew, nor anything once it has connected', async () => {
+  const { world, a, b: removed } = story;
+  const unaware = await world.addPhone();
+  await pass();
+  const backup = await backUp(world);
+  for (const phone of [removed, unaware]) phone.goOffline();
+  await removeMember(world.context, a.device.id, removed.device.id, false);
+  await dose(a, { note: 'Secret, stored' });
+  await pass();
+  a.goOffline();
+  await dose(a, { note: 'Secret, unsent' });
+  await restore(world, backup);
+  for (const phone of [removed, unaware]) phone.goOnline();
+  await pass();
+  assert.deepEqual([removed.sync.status.live, removed.toldOfRemoval], [true, false]);
+
+  a.goOnline();
+  await pass();
+  await dose(unaware, { note: 'Secret, later' });
+  assert.equal((await agreed(a, unaware)).length, 3);
+  assert.equal(removed.toldOfRemoval, true);
+  assert.doesNotMatch(removed.network.sent.join(), /Secret/);
+  assert.match(unaware.network.sent.join(), /Secret, stored/);
 });
 
 for (const side of ['server', 'phone'] as const) {
