@@ -1,9 +1,14 @@
 import type { ReactElement } from 'react';
-import { BillingRunner } from '../src/features/billing/BillingRunner.tsx';
+import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
+import { Rescue } from '../src/features/recovery/Rescue.tsx';
+import { useSignal } from '../src/lib/signal.ts';
+import { LogContext } from '../src/log/context.ts';
+import { openedLog } from '../src/log/files.ts';
+import { logFailed, tryLog } from '../src/log/holdLog.ts';
+import { Loading } from '../src/ui/index.ts';
 import { Navigator, Stack } from '../src/ui/navigation/Navigator.tsx';
-import { StatsRunner } from '../src/features/stats/StatsRunner.tsx';
-import { useStatsNoticeDue } from '../src/features/stats/useStatsNoticeDue.ts';
-import { SurfacesRunner } from '../src/features/surfaces/SurfacesRunner';
+import { useStatsNoticeDue } from '../src/features/stats/useStats.ts';
 import { usePermissionStepDue } from '../src/features/surfaces/usePermissionStepDue';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
 import { NotificationPermissionScreen } from './auth/NotificationPermissionScreen.tsx';
@@ -57,14 +62,18 @@ function LogScreens(): ReactElement | null {
   );
 }
 
-/** The app with its log open: the screens, and the features that work behind them. */
-export function OpenLog(): ReactElement {
-  return (
-    <>
-      <LogScreens />
-      <StatsRunner />
-      <SurfacesRunner />
-      <BillingRunner />
-    </>
-  );
+/** The screens of a household, once its log is open. */
+export function OpenLog({ householdId }: { householdId: string }): ReactElement {
+  const { t } = useTranslation('account');
+  const log = useSignal(openedLog);
+  const failed = useSignal(logFailed);
+  if (log?.store.owner.householdId === householdId) {
+    return (
+      <LogContext value={log}>
+        <LogScreens />
+      </LogContext>
+    );
+  }
+  const help = t(Platform.OS === 'web' ? 'failure.logHelp' : 'failure.logHelpPhone');
+  return failed ? <Rescue title={t('failure.log')} message={help} retry={tryLog} /> : <Loading />;
 }

@@ -1,18 +1,13 @@
 import type { Me } from '@baby-log/domain/wire';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Platform } from 'react-native';
-import { Loading } from '../src/ui/index.ts';
 import { selectedChild } from '../src/account/children.ts';
 import { useDepartureNotice } from '../src/features/household/useDepartureNotice.ts';
 import { heldInvite } from '../src/account/heldInvite.ts';
-import { LogProvider } from '../src/log/index.ts';
 import { Navigator, Stack } from '../src/ui/navigation/Navigator.tsx';
 import { postponedIn, useKeptLog } from '../src/features/recovery/keptLogs.ts';
-import { Rescue } from '../src/features/recovery/Rescue.tsx';
 import { MeContext } from '../src/account/hooks.ts';
 import { leftBehind } from '../src/features/session/leftBehind.ts';
-import { useSession } from '../src/features/session/useSession.ts';
+import { useSession } from '../src/features/session/session.ts';
 import { useSignal } from '../src/lib/signal.ts';
 import { CreateHouseholdScreen } from './auth/CreateHouseholdScreen.tsx';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
@@ -26,7 +21,6 @@ import { DeleteAccountScreen } from './modals/DeleteAccountScreen.tsx';
 import { OpenLog } from './OpenLog.tsx';
 
 function SignedIn({ me }: { me: Me }): ReactElement {
-  const { t } = useTranslation('account');
   const invite = useSignal(heldInvite);
   const left = useSignal(leftBehind);
   const kept = useKeptLog(me);
@@ -73,17 +67,7 @@ function SignedIn({ me }: { me: Me }): ReactElement {
       </Navigator>
     );
   }
-  const help = t(Platform.OS === 'web' ? 'failure.logHelp' : 'failure.logHelpPhone');
-  return (
-    <LogProvider
-      userId={me.user.id}
-      householdId={me.household.id}
-      fallback={<Loading />}
-      renderFailure={(retry) => <Rescue title={t('failure.log')} message={help} retry={retry} />}
-    >
-      <OpenLog />
-    </LogProvider>
-  );
+  return <OpenLog householdId={me.household.id} />;
 }
 
 /** Works out from the session which screens exist. No screen ever redirects to another stage. */

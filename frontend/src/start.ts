@@ -1,12 +1,39 @@
-import { DAY } from '@baby-log/domain/time';
-import * as SplashScreen from 'expo-splash-screen';
-import { AppState } from 'react-native';
-import './account/cachedFiles.ts';
+import './locale/index.ts';
+import { clearCachedFiles } from './account/cachedFiles';
+import { selectedChild } from './account/children.ts';
+import { watchInviteLinks } from './account/heldInvite.ts';
+import { storedMe } from './account/me.ts';
+import { attachBilling } from './features/billing/attach.ts';
+import { attachSession } from './features/session/session.ts';
+import { attachStats } from './features/stats/attach.ts';
+import { attachSurfaces } from './features/surfaces/attach';
+import { during, undoAll, type Undo } from './lib/lifetime.ts';
+import { attachSystem } from './lib/system';
+import { holdLog } from './log/holdLog.ts';
 
-// The first screen hides it, so that the app never opens on a blank page.
-void SplashScreen.preventAutoHideAsync();
+/** The household whose log is to be open. It needs a child first. */
+function loggingHousehold(): string | undefined {
+  const me = storedMe.get();
+  return me && selectedChild(me) ? me.household?.id : undefined;
+}
 
-// Hermes notices that the phone has changed time zone only when asked about a time that it has not cached.
-AppState.addEventListener('change', () =>
-  new Date(Date.now() + (1 + Math.random() * 5) * 365 * DAY).getTimezoneOffset(),
-);
+/**
+ * Starts the app, with screens or without, and gives what undoes it in reverse. What is attached inside the session
+ * ends with it, and what is attached to the log ends when that closes. Call it while the bundle loads: the system
+ * looks for its tasks straight after.
+ */
+export function startApp(): () => Promise<void> {
+  const stats = attachStats();
+  const surfaces = attachSurfaces();
+
+  const inHousehold = (): Undo[] => [
+    clearCachedFiles,
+    holdLog((log) => [stats.withLog(log), attachBilling(log), surfaces.withLog?.(log)]),
+  ];
+  const signedIn = (userId: string): Undo[] => [
+    clearCachedFiles,
+    stats.withSession(userId),
+    during([storedMe], loggingHousehold, inHousehold),
+  ];
+  return undoAll([surfaces.undo, attachSystem([surfaces.wake]), watchInviteLinks(), attachSession(signedIn)]);
+}

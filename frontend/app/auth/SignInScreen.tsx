@@ -32,7 +32,7 @@ function Controls(): ReactElement {
 export function SignInScreen(): ReactElement {
   const { t } = useTranslation('account');
   const invite = useSignal(heldInvite);
-  const expired = useSignal(storedMe) !== null;
+  const expired = Boolean(useSignal(storedMe));
   const why = [limitText(useSignal(sessionRefusal)), t('signIn.expiredHelp')].join(' ').trim();
   return (
     <Screen testID="sign-in-screen" footer={<Controls />}>

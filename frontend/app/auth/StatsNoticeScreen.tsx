@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, EmptyState, FactList, Screen } from '../../src/ui/index.ts';
 import { StatsSettings } from '../../src/features/stats/StatsSettings.tsx';
-import { leaveNotice } from '../../src/features/stats/useStatsNoticeDue.ts';
+import { leaveNotice } from '../../src/features/stats/useStats.ts';
 
 export function StatsNoticeScreen(): ReactElement {
   const { t } = useTranslation(['stats', 'common']);

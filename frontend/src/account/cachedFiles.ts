@@ -1,5 +1,4 @@
 import { Directory, File, Paths } from 'expo-file-system';
-import { onSignOut } from './cleanUp.ts';
 
 const EXPORTS = 'exports';
 /** Where Expo's pickers keep their copies of imported files and of photos. */
@@ -12,9 +11,9 @@ export function exportFile(name: string): File {
   return new File(folder, name);
 }
 
-onSignOut(() => {
+export function clearCachedFiles(): void {
   for (const name of [EXPORTS, ...PICKED]) {
     const folder = new Directory(Paths.cache, name);
     if (folder.exists) folder.delete();
   }
-});
+}

@@ -1,6 +1,7 @@
 import { INVITE_LIFETIME_MS, normalizeInviteCode } from '@baby-log/domain/wire';
 import * as Linking from 'expo-linking';
 import { z } from 'zod';
+import { onAppState, removing, undoAll, type Undo } from '../lib/lifetime.ts';
 import { storedSignal } from '../lib/storedSignal.ts';
 
 /** An invite that waits for its answer, through sign-in, restarts and failed requests. */
@@ -19,26 +20,23 @@ export function codeInLink(text: string | null): string | undefined {
   return text?.match(/\/invite\/([a-z\d]+)/i)?.[1];
 }
 
-const received = new Set<string | null>();
-
-async function receive(url: string | null): Promise<void> {
-  received.add(url);
-  const code = codeInLink(url);
-  if (code) await holdInvite(code);
-}
-
-let watching: Promise<void> | undefined;
-
-async function watch(): Promise<void> {
-  Linking.addEventListener('url', ({ url }) => void receive(url));
-  const held = await heldInvite.load();
-  if (held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS) await dropInvite();
-}
-
 /** Holds the link that opened the app, and any that arrives later. */
-export async function watchInviteLinks(): Promise<void> {
-  await (watching ??= watch());
+export function watchInviteLinks(): Undo {
+  const received = new Set<string | null>();
+  function receive(url: string | null): void {
+    received.add(url);
+    const code = codeInLink(url);
+    if (code) holdInvite(code).catch(console.warn);
+  }
   // On Android JavaScript can outlive the app's screen, and the link that opens a new screen comes as no event.
-  const url = Linking.getLinkingURL();
-  if (!received.has(url)) await receive(url);
+  function look(): void {
+    const url = Linking.getLinkingURL();
+    if (!received.has(url)) receive(url);
+  }
+  look();
+  heldInvite
+    .load()
+    .then((held) => held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS ? dropInvite() : undefined)
+    .catch(console.warn);
+  return undoAll([removing(Linking.addEventListener('url', ({ url }) => receive(url))), onAppState(look)]);
 }

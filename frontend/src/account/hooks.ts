@@ -1,5 +1,5 @@
 import type { Child, Household, Me, Units } from '@baby-log/domain/wire';
-import { createContext, use, useCallback, useMemo } from 'react';
+import { createContext, use } from 'react';
 import { authorName, type Authored } from './authorName.ts';
 import { activeChildren, selectedChild } from './children.ts';
 import { updateSettings } from './me.ts';
@@ -35,8 +35,7 @@ const select = (selectedChildId: string): void => void updateSettings({ selected
 /** The log opens only once the household has a child, so there always is one. */
 export function useSelectedChild(): ChildSelection {
   const me = useMe();
-  const all = me.children;
-  const children = useMemo(() => activeChildren({ children: all }), [all]);
+  const children = activeChildren({ children: me.children });
   const child = selectedChild(me);
   if (!child) throw new Error('useSelectedChild needs a child.');
   return { child, children, select };
@@ -44,5 +43,5 @@ export function useSelectedChild(): ChildSelection {
 
 export function useAuthorName(): (entry: Authored) => string {
   const me = useMe();
-  return useCallback((entry) => authorName(me, entry), [me]);
+  return (entry) => authorName(me, entry);
 }

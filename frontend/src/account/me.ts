@@ -4,9 +4,6 @@ import { ask, rosters } from '../api/client.ts';
 import { NotReached, warnUnlessOffline } from '../api/errors.ts';
 import { queryClient } from '../api/queryClient.ts';
 import { inTurn } from '../lib/inTurn.ts';
-import { closeLog, eraseDoomedLogs } from '../log/files.ts';
-import { giveUpLog, setLogAside, takeLogBack } from '../features/session/belonging.ts';
-import { runCleanUp } from './cleanUp.ts';
 import { storedSignal } from '../lib/storedSignal.ts';
 import { unsentSettings, uploadSettings } from './unsentSettings.ts';
 
@@ -17,6 +14,21 @@ export function cachedMe(): Promise<Me | null> {
   return storedMe.load();
 }
 
+/** What becomes of logs as the account changes household. */
+export interface LogKeeper {
+  giveUp(me: Me): Promise<void>;
+  setAside(me: Me): Promise<void>;
+  takeBack(userId: string, householdId: string): Promise<unknown>;
+  /** Closes the open log, and erases those that were given up. */
+  release(): Promise<void>;
+}
+
+let logs: LogKeeper;
+
+export function keepLogsWith(keeper: LogKeeper): void {
+  logs = keeper;
+}
+
 const changingHousehold = inTurn();
 
 /** Takes the account out of a household. Its log is erased after a recorded removal, and otherwise kept. */
@@ -24,14 +36,11 @@ export function partFrom(householdId: string, standing: Exclude<Standing, 'membe
   return changingHousehold(async () => {
     const me = await cachedMe();
     if (me?.household?.id !== householdId) return;
-    await (standing === 'removed' ? giveUpLog(me) : setLogAside(me));
+    await (standing === 'removed' ? logs.giveUp(me) : logs.setAside(me));
     // The screens go first, so that none reads a log that has been closed.
     if (storedMe.get()) await storedMe.save({ ...me, household: null, members: [], formerMembers: [], children: [] });
-    await closeLog();
-    if (standing !== 'removed') return;
-    queryClient.removeQueries({ queryKey: ['photo'] });
-    void runCleanUp();
-    await eraseDoomedLogs();
+    if (standing === 'removed') queryClient.removeQueries({ queryKey: ['photo'] });
+    await logs.release();
   });
 }
 
@@ -56,7 +65,7 @@ async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
   if (await handBack(await cachedMe(), answer)) answer = await readMe(signal);
   const { user, household } = answer;
   if (household && (await rosters.current())?.householdId !== household.id) {
-    await takeLogBack(user.id, household.id);
+    await logs.takeBack(user.id, household.id);
     await rosters.settle(household.id);
   }
   await changingHousehold(async () => {
@@ -64,7 +73,7 @@ async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
     const known = storedMe.get();
     // The household changed between two requests. Only `partFrom` may let go of a log.
     if (known?.household && known.household.id !== household?.id) throw new NotReached();
-    const me = { ...answer, settings: patchSettings(answer.settings, unsentSettings.get()) };
+    const me = { ...answer, settings: patchSettings(answer.settings, unsentSettings.get() ?? null) };
     // Parts that did not change keep their identity, so that screens do not read the log again.
     await storedMe.save(replaceEqualDeep(known, me));
   });

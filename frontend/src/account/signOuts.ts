@@ -3,13 +3,13 @@ import { publicApi } from '../api/client.ts';
 import { statusOf } from '../api/errors.ts';
 import { inTurn } from '../lib/inTurn.ts';
 import { secureStorage } from '../lib/secureStorage';
-import { storedSignal } from '../lib/storedSignal.ts';
+import { signalIn } from '../lib/signal.ts';
 
 /**
  * The session tokens of sign-outs that the server has yet to hear of, and until then sends pushes for.
  * Such a token soon expires for anything but ending its session.
  */
-const unsent = storedSignal('unsent-sign-outs', z.array(z.string()), secureStorage);
+const unsent = signalIn(secureStorage, 'unsent-sign-outs', z.array(z.string()));
 const takeTurn = inTurn();
 
 export async function queueSignOut(sessionToken: string): Promise<void> {

@@ -6,7 +6,7 @@ import { storedSignal } from '../lib/storedSignal.ts';
 export const unsentSettings = storedSignal('unsent-settings', settingsPatchSchema);
 
 async function sendAll(): Promise<void> {
-  for (let sent = await unsentSettings.load(); sent; sent = unsentSettings.get()) {
+  for (let sent = await unsentSettings.load(); sent; sent = await unsentSettings.load()) {
     await ask(settingsSchema, { method: 'put', url: '/settings', data: sent });
     if (unsentSettings.get() === sent) await unsentSettings.save(null);
   }

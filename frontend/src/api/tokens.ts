@@ -1,21 +1,16 @@
 import { authAnswerSchema, type ApiError, type AuthAnswer } from '@baby-log/domain/wire';
 import { askPublic } from './checked.ts';
 import { apiErrorOf, statusOf } from './errors.ts';
-import { Emitter } from '../lib/emitter.ts';
-import { createSignal } from '../lib/signal.ts';
+import { createSignal, signalIn } from '../lib/signal.ts';
 import { secureStorage } from '../lib/secureStorage';
-import { storedSignal } from '../lib/storedSignal.ts';
 
 type Tokens = Omit<AuthAnswer, 'user'>;
 
 /** Null when nobody is signed in. Both tokens share one key, so that they are replaced together. */
-export const tokens = storedSignal<Tokens>('session-tokens', authAnswerSchema.omit({ user: true }), secureStorage);
+export const tokens = signalIn<Tokens>(secureStorage, 'session-tokens', authAnswerSchema.omit({ user: true }));
 
 /** What the server said when it ended the session. */
 export const sessionRefusal = createSignal<ApiError | undefined>(undefined);
-
-/** The server says that the account was deleted, which may have been on another phone. */
-export const accountDeleted = new Emitter<void>();
 
 export function saveTokens({ sessionToken, refreshToken }: Tokens): Promise<void> {
   sessionRefusal.set(undefined);
@@ -35,8 +30,7 @@ async function exchangeRefreshToken(): Promise<boolean> {
     data: { refreshToken: used.refreshToken },
   }).catch((error: unknown) => {
     if (statusOf(error) !== 401) throw error;
-    sessionRefusal.set(apiErrorOf(error));
-    if (apiErrorOf(error)?.code === 'account_deleted' && tokens.get() === used) accountDeleted.emit();
+    if (tokens.get() === used) sessionRefusal.set(apiErrorOf(error));
   });
   // Someone signed out, or in, while the request was on its way.
   if (tokens.get() !== used) return false;

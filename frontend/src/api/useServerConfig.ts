@@ -1,11 +1,13 @@
 import { serverConfigSchema, type ServerConfig } from '@baby-log/domain/wire';
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { queryOptions, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { askPublic } from './checked.ts';
 
+export const serverConfigQuery = queryOptions({
+  queryKey: ['config'],
+  queryFn: () => askPublic(serverConfigSchema, { url: '/config' }),
+  staleTime: Infinity,
+});
+
 export function useServerConfig(): UseQueryResult<ServerConfig> {
-  return useQuery({
-    queryKey: ['config'],
-    queryFn: () => askPublic(serverConfigSchema, { url: '/config' }),
-    staleTime: Infinity,
-  });
+  return useQuery(serverConfigQuery);
 }

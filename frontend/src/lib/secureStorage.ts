@@ -1,10 +1,10 @@
 import * as SecureStore from 'expo-secure-store';
-import type { KeyValueStorage } from './storedSignal.ts';
+import type { TextStorage } from './signal.ts';
 
 // Background tasks need the tokens while the phone is locked.
 const options = { keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY };
 
-export const secureStorage: KeyValueStorage = {
+export const secureStorage: TextStorage = {
   getItem: (key) => SecureStore.getItemAsync(key, options),
   setItem: (key, value) => SecureStore.setItemAsync(key, value, options),
   removeItem: (key) => SecureStore.deleteItemAsync(key, options),

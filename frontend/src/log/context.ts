@@ -5,6 +5,6 @@ export const LogContext = createContext<Log | null>(null);
 
 export function useLog(): Log {
   const log = useContext(LogContext);
-  if (!log) throw new Error('useLog needs a LogProvider above it.');
+  if (!log) throw new Error('useLog needs an open log.');
   return log;
 }

@@ -1,3 +1,4 @@
+import { createSignal } from '../lib/signal.ts';
 import { inTurn } from '../lib/inTurn.ts';
 import type { Sql } from './store/database.ts';
 import { connect, eraseDatabase, type OpenDatabase } from './connect.ts';
@@ -8,10 +9,13 @@ import { erased, readShelf } from './shelf.ts';
 let current: { file: string; database: OpenDatabase; log: Log } | undefined;
 const takeTurn = inTurn();
 
+export const openedLog = createSignal<Log | null>(null);
+
 async function close(): Promise<void> {
   if (!current) return;
   const { log, database } = current;
   current = undefined;
+  openedLog.set(null);
   log.sync.stop();
   await log.store.idle();
   await database.close();
@@ -34,6 +38,7 @@ export function openFile(file: string, fits: (log: Log) => boolean, start: (sql:
     const database = await connect(file);
     try {
       current = { file, database, log: await start(database) };
+      openedLog.set(current.log);
       return current.log;
     } catch (error) {
       await database.close();

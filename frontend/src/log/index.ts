@@ -1,7 +1,6 @@
 export { EntryError } from './store/edits.ts';
 export type { Attention, Conflict, Mark, Refusal } from './store/marks.ts';
 export { useLog } from './context.ts';
-export { LogProvider } from './LogProvider.tsx';
 export { closeLog } from './files.ts';
 export { openLog, type Log } from './openLog.ts';
 export { useLogQuery } from './useLogQuery.ts';

@@ -1,8 +1,9 @@
 import type { Standing } from '@baby-log/domain/wire';
 import { randomUUID } from 'expo-crypto';
+import { count } from '../account/usage/count.ts';
 import { api, rosters, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
-import type { Commands } from './commands/index.ts';
+import { createCommands, type Commands } from './commands/index.ts';
 import { cachedMe, partFrom, refreshMe } from '../account/me.ts';
 import { refreshSession, sessionToken } from '../api/tokens.ts';
 import { systemClock, type Clock } from './store/clock.ts';
@@ -11,8 +12,6 @@ import type { Owner } from './store/edits.ts';
 import { LogStore } from './store/logStore.ts';
 import { httpTransport } from './sync/httpTransport.ts';
 import { SyncLoop } from './sync/syncLoop.ts';
-import { commandsFor } from './commands.ts';
-import { countUse } from './counting.ts';
 import { openFile } from './files.ts';
 import { fileOf } from './shelf.ts';
 
@@ -36,21 +35,19 @@ async function start(sql: Sql, owner: Owner): Promise<Log> {
     if (type === 'accountChanged') void Promise.allSettled([refreshMe()]);
     if (type === 'removed') partFrom(householdId, 'removed').then(refreshMe).catch(warnUnlessOffline);
   });
-  countUse(store, sync);
-  return { store, sync, clock: store.clock, commands: commandsFor(store) };
-}
-
-export async function openLogOf(owner: Owner): Promise<Log> {
-  const fits = ({ store }: Log): boolean =>
-    store.owner.userId === owner.userId && store.owner.householdId === owner.householdId;
-  return openFile(await fileOf(owner), fits, (sql) => start(sql, owner));
+  const commands = createCommands({ store, trial: async () => (await cachedMe())?.household, count });
+  return { store, sync, clock: store.clock, commands };
 }
 
 /**
- * The signed-in user's log, for background tasks; null if there is no household. Writes upload by
+ * The signed-in user's log, which screens and background tasks share; null if there is no household. Writes upload by
  * themselves, and `await log.sync.syncNow()` waits for that and for a catch-up.
  */
 export async function openLog(): Promise<Log | null> {
   const me = await cachedMe();
-  return me?.household ? openLogOf({ userId: me.user.id, householdId: me.household.id }) : null;
+  if (!me?.household) return null;
+  const owner = { userId: me.user.id, householdId: me.household.id };
+  const fits = ({ store }: Log): boolean =>
+    store.owner.userId === owner.userId && store.owner.householdId === owner.householdId;
+  return openFile(await fileOf(owner), fits, (sql) => start(sql, owner));
 }

@@ -1,6 +1,5 @@
 import { meSchema, type Me } from '@baby-log/domain/wire';
 import { z } from 'zod';
-import { inTurn } from '../lib/inTurn.ts';
 import { heldRostersSchema } from '../api/rosterKeeper.ts';
 import { storedSignal } from '../lib/storedSignal.ts';
 import type { Owner } from './store/edits.ts';
@@ -21,17 +20,14 @@ type Shelf = z.infer<typeof shelfSchema>;
 /** Which logs this phone has beside the open one. */
 export const shelf = storedSignal('log-shelf', shelfSchema);
 
-const takeTurn = inTurn();
+const EMPTY: Shelf = { kept: [], apart: [], doomed: [] };
 
 export async function readShelf(): Promise<Shelf> {
-  return (await shelf.load()) ?? { kept: [], apart: [], doomed: [] };
+  return (await shelf.load()) ?? EMPTY;
 }
 
-function update(change: (current: Shelf) => Partial<Shelf>): Promise<void> {
-  return takeTurn(async () => {
-    const current = await readShelf();
-    await shelf.save({ ...current, ...change(current) });
-  });
+async function update(change: (current: Shelf) => Partial<Shelf>): Promise<void> {
+  await shelf.update((stored) => ({ ...(stored ?? EMPTY), ...change(stored ?? EMPTY) }));
 }
 
 const ownFile = (userId: string): string => `log-${userId}.db`;

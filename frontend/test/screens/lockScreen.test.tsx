@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { deviceSchema } from '@baby-log/domain/surfaces';
 import { DAY, toIso } from '@baby-log/domain/time';
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { AppRegistry, AppState, Linking, Platform } from 'react-native';
+import { AppState, Linking, Platform } from 'react-native';
 import { api } from '../../src/api/client.ts';
 import { openQuestion } from '../../src/ui/confirm.ts';
 import { storedMe } from '../../src/account/me.ts';
@@ -11,14 +11,6 @@ import { readPermission } from '../../src/features/surfaces/permission';
 import { permissionStepSeen } from '../../src/features/surfaces/usePermissionStepDue.ts';
 import { system } from '../support/phoneSystem.ts';
 import { answers, baby, launchApp, mum, navigate, renderApp, tap } from '../support/renderApp.tsx';
-
-jest.mock('expo-notifications', () => require('../support/phoneSystem.ts').notifications);
-jest.mock('expo-widgets', () => require('../support/phoneSystem.ts').widgets);
-jest.mock('expo-task-manager', () => ({
-  defineTask: (name, task) => require('../support/phoneSystem.ts').system.tasks.set(name, task),
-}));
-jest.mock('expo-background-task', () => ({ registerTaskAsync: async () => {} }));
-jest.mock('../../modules/surfaces/index.ts', () => require('../support/phoneSystem.ts'));
 
 const request = jest.spyOn(api, 'request');
 const shown = () => [...system.cards.values()].map(({ title }) => title);
@@ -37,10 +29,6 @@ async function setPermission(granted: boolean, canAskAgain: boolean) {
 
 beforeAll(() => {
   Object.assign(AppState, { currentState: 'active' });
-  jest
-    .spyOn(AppRegistry, 'registerHeadlessTask')
-    .mockImplementation((_name, task) => void system.tasks.set('tap', task()));
-  require('../../src/features/surfaces/background');
 });
 beforeEach(() => void answers.set('/device', { remote: false }));
 afterEach(() => act(() => tokens.save(null)));

@@ -19,11 +19,16 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => ({
   measureItemLayout: () => ({ x: 0, y: 0, width: 390, height: 72 }),
 }));
 
-jest.mock('../../modules/surfaces/index.ts', () => ({ nativeSurfaces: new Proxy({}, { get: () => async () => {} }) }));
-jest.mock('expo-notifications', () => ({
-  useLastNotificationResponse: () => null,
-  getPermissionsAsync: async () => ({ granted: false, status: 'undetermined', canAskAgain: true }),
+jest.mock('../../modules/surfaces/index.ts', () => require('./phoneSystem.ts'));
+jest.mock('expo-notifications', () => require('./phoneSystem.ts').notifications);
+jest.mock('expo-widgets', () => require('./phoneSystem.ts').widgets);
+jest.mock('expo-task-manager', () => ({
+  defineTask: (name, task) => require('./phoneSystem.ts').system.tasks.set(name, task),
 }));
+jest.mock('expo-background-task', () => ({ registerTaskAsync: async () => {} }));
+jest
+  .spyOn(require('react-native').AppRegistry, 'registerHeadlessTask')
+  .mockImplementation((_name, task) => void require('./phoneSystem.ts').system.tasks.set('tap', task()));
 jest.mock('@react-native-community/datetimepicker', () => ({
   __esModule: true,
   default: 'DateTimePicker',
@@ -65,5 +70,4 @@ Object.assign(globalThis, {
   },
 });
 
-require('../../src/locale/index.ts');
 require('@testing-library/react-native').configure({ asyncUtilTimeout: 10_000 });

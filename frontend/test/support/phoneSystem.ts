@@ -21,8 +21,9 @@ export const notifications = {
   getPresentedNotificationsAsync: async () => [],
   scheduleNotificationAsync: async (request) => system.scheduled.set(request.identifier, request),
   cancelScheduledNotificationAsync: async (id) => system.scheduled.delete(id),
-  useLastNotificationResponse: () => system.response,
+  getLastNotificationResponse: () => system.response,
   clearLastNotificationResponse: () => (system.response = null),
+  addNotificationResponseReceivedListener() {},
   addPushTokenListener() {},
   async registerTaskAsync() {},
   setNotificationHandler() {},
@@ -53,5 +54,5 @@ export const widgets = {
     start: (card) => (system.cards.set(card.id, card), activity(card.id)),
   }),
   addPushToStartTokenListener() {},
-  addUserInteractionListener: (listener) => system.tasks.set('tap', listener),
+  addUserInteractionListener: (listener) => void system.tasks.set('tap', listener),
 };

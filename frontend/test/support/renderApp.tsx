@@ -5,11 +5,12 @@ import { afterEach, beforeEach, expect } from '@jest/globals';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { CommonActions } from '@react-navigation/native';
 import { act, cleanup, render, screen, userEvent, waitFor } from '@testing-library/react-native';
+import { startApp } from '../../src/start.ts';
 import { App } from '../../app/App.tsx';
 import { queryClient } from '../../src/api/queryClient.ts';
 import { shownToasts } from '../../src/ui/toast.ts';
 import { dropInvite } from '../../src/account/heldInvite.ts';
-import { closeLog, openLog } from '../../src/log/index.ts';
+import { openLog } from '../../src/log/index.ts';
 import { navigationRef, type Routes } from '../../src/ui/navigation/routes.ts';
 import { storedMe } from '../../src/account/me.ts';
 import { tokens } from '../../src/api/tokens.ts';
@@ -67,12 +68,15 @@ export function navigate<Name extends keyof Routes>(name: Name, params?: Routes[
   return act(async () => navigationRef.dispatch(CommonActions.navigate(name, params)));
 }
 
+let stopApp: (() => Promise<void>) | undefined;
+
 /** Starts the whole app as `me` (null: signed out) on an empty database, with no server in reach. */
 export async function launchApp(me: Partial<Me> | null = {}, entries: EntryDraft[] = []) {
   await tokens.save(me && { sessionToken: 'session', refreshToken: 'refresh' });
   await storedMe.save(me && { ...mum, ...me });
   const log = await openLog();
   if (entries.length > 0) await log!.store.add(entries);
+  stopApp = startApp();
   await render(<App />);
   return log!;
 }
@@ -93,7 +97,7 @@ beforeEach(() => void Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: fals
 
 afterEach(async () => {
   await cleanup();
-  await closeLog();
+  await stopApp?.();
   await dropInvite();
   await AsyncStorage.clear();
   queryClient.clear();

@@ -1,12 +1,17 @@
 import type { StatsPlatform, StatsReport } from '@baby-log/domain/stats';
+import type { TextStorage } from '../../src/lib/signal.ts';
 import { createConsent, type RemoteSetting } from '../../src/features/stats/consent.ts';
 import { createCounting } from '../../src/account/usage/counting.ts';
 import { createReporting } from '../../src/features/stats/reporting.ts';
-import { createStatsStore, type TextStorage } from '../../src/account/usage/statsStore.ts';
+import { createStatsStore } from '../../src/account/usage/statsStore.ts';
 
 export function memoryStorage(): TextStorage {
   const items = new Map<string, string>();
-  return { getItem: async (key) => items.get(key) ?? null, setItem: async (key, value) => void items.set(key, value) };
+  return {
+    getItem: async (key) => items.get(key) ?? null,
+    setItem: async (key, value) => void items.set(key, value),
+    removeItem: async (key) => void items.delete(key),
+  };
 }
 
 interface Options {

@@ -1,8 +1,8 @@
 import { HOUR } from '@baby-log/domain/time';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { skipToken, useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { useMemo } from 'react';
 import { Platform } from 'react-native';
+import type { Owner } from '../../log/store/edits.ts';
 import { nativeStore } from '../../../modules/store-billing/index.ts';
 import { useServerConfig } from '../../api/useServerConfig.ts';
 import { useHousehold, useMe } from '../../account/index.ts';
@@ -18,17 +18,16 @@ export const localAnswer = createSignal<LocalAnswer>('succeed');
 export const awaitingServer = createSignal(false);
 
 /** The local gateway with a `demo` server, and otherwise the phone's store. A browser has none. */
+export function gatewayFor({ userId: buyerId, householdId }: Owner, demo = false): BillingGateway | null {
+  const platform = Platform.OS === 'ios' ? 'ios' : 'android';
+  const store = demo
+    ? createLocalStore({ platform, buyerId, answer: localAnswer.get, storage: AsyncStorage })
+    : nativeStore;
+  return store && createBillingGateway({ store, platform, server: billingServer, householdId });
+}
+
 export function useBilling(): BillingGateway | null {
-  const buyerId = useMe().user.id;
-  const householdId = useHousehold().id;
-  const demo = useServerConfig().data?.demo;
-  return useMemo(() => {
-    const platform = Platform.OS === 'ios' ? 'ios' : 'android';
-    const store = demo
-      ? createLocalStore({ platform, buyerId, answer: localAnswer.get, storage: AsyncStorage })
-      : nativeStore;
-    return store && createBillingGateway({ store, platform, server: billingServer, householdId });
-  }, [demo, buyerId, householdId]);
+  return gatewayFor({ userId: useMe().user.id, householdId: useHousehold().id }, useServerConfig().data?.demo);
 }
 
 /** The store's price. It is not asked for where there is nothing to buy. */

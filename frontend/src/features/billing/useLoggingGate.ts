@@ -1,6 +1,5 @@
 import { canLog } from '@baby-log/domain/trial';
 import { useNavigation } from '@react-navigation/native';
-import { useCallback } from 'react';
 import { useLog } from '../../log/index.ts';
 import { useHousehold } from '../../account/index.ts';
 import { count } from '../../account/usage/count.ts';
@@ -10,10 +9,10 @@ export function useLoggingGate(): () => boolean {
   const household = useHousehold();
   const navigation = useNavigation();
   const { clock } = useLog();
-  return useCallback(() => {
+  return () => {
     if (canLog(household, clock.now())) return true;
     count('trial.blocked');
     navigation.navigate('Purchase');
     return false;
-  }, [household, navigation, clock]);
+  };
 }

@@ -28,7 +28,7 @@ export function usePurchase(gateway: BillingGateway): Purchasing {
       const result = await gateway[action]();
       if (action === 'purchase') countPurchase(result);
       else if (result === 'unlocked') count('purchase.restored');
-      // From here `BillingRunner` takes over, and says when it is done.
+      // From here `attachBilling` takes over, and says when it is done.
       if (result === 'unconfirmed') return void awaitingServer.set(true);
       return result;
     },

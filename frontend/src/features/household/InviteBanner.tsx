@@ -3,10 +3,10 @@ import UserPlus from 'lucide-react-native/icons/user-plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
+import { useSignal } from '../../lib/signal.ts';
 import { Banner } from '../../ui/index.ts';
 import { useMe } from '../../account/index.ts';
 import { storedSignal } from '../../lib/storedSignal.ts';
-import { useStored } from '../../lib/useStored.ts';
 
 const dismissed = storedSignal('invite-banner-dismissed', z.boolean());
 
@@ -15,7 +15,7 @@ export function InviteBanner(): ReactElement | null {
   const { t } = useTranslation('account');
   const { navigate } = useNavigation();
   const { members } = useMe();
-  if (useStored(dismissed) !== null || members.length > 1) return null;
+  if (useSignal(dismissed) !== null || members.length > 1) return null;
   return (
     <Banner
       icon={UserPlus}

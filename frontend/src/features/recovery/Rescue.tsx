@@ -25,7 +25,7 @@ export function Rescue({ title, message, retry }: Props): ReactElement {
   const { t } = useTranslation(['account', 'common']);
   const insets = useSafeAreaInsets();
   const me = useSignal(storedMe);
-  const hasLog = useSignal(tokens) !== null && me?.household;
+  const hasLog = useSignal(tokens) && me?.household;
   const rebuilding = useMutation({ mutationFn: rebuildCaches, onSuccess: () => retry(), onError: toastError });
   const exporting = useMutation({
     async mutationFn() {

@@ -1,4 +1,6 @@
 import type { Me } from '@baby-log/domain/wire';
+import type { LogKeeper } from '../../account/me.ts';
+import { closeLog, eraseDoomedLogs } from '../../log/files.ts';
 import { rosters } from '../../api/client.ts';
 import { unsentEventsIn } from '../../log/salvage.ts';
 import { doom, fileOf, keep, readShelf, takeBack, type KeptLog } from '../../log/shelf.ts';
@@ -11,7 +13,7 @@ export async function logFileOf({ user, household }: Me): Promise<string | undef
 }
 
 /** After a recorded removal. The file goes with the next `eraseDoomedLogs`, once no screen shows it. */
-export async function giveUpLog(me: Me): Promise<void> {
+async function giveUpLog(me: Me): Promise<void> {
   const file = await logFileOf(me);
   if (!file) return;
   await noteLeftBehind(me, await unsentEventsIn(file));
@@ -34,3 +36,10 @@ export async function takeLogBack(userId: string, householdId?: string): Promise
   await takeBack(log);
   return log;
 }
+
+export const logKeeper: LogKeeper = {
+  giveUp: giveUpLog,
+  setAside: setLogAside,
+  takeBack: takeLogBack,
+  release: () => closeLog().then(eraseDoomedLogs),
+};

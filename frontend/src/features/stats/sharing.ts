@@ -3,11 +3,8 @@ import { meSchema, settingsSchema } from '@baby-log/domain/wire';
 import Constants from 'expo-constants';
 import { Platform } from 'react-native';
 import { ask, serverUrl } from '../../api/client.ts';
-import { cachedMe, onSignOut } from '../../account/index.ts';
-import { tokens } from '../../api/tokens.ts';
 import { createConsent } from './consent.ts';
 import { statsStore, today } from '../../account/usage/count.ts';
-import { quietly } from '../../account/usage/counting.ts';
 import { postReport } from './postReport.ts';
 import { createReporting } from './reporting.ts';
 
@@ -28,11 +25,3 @@ export const reporting = createReporting({
   },
   post: (report) => postReport(serverUrl, report),
 });
-
-onSignOut(async () => {
-  const [me, { offPending }] = await Promise.all([cachedMe(), statsStore.read()]);
-  if (me && offPending.includes(me.user.id)) await consent.check(me.user.id);
-});
-
-// Also when a session expires, since someone else may sign in next.
-tokens.subscribe(() => tokens.get() === null && quietly(consent.forget()));

@@ -7,15 +7,14 @@ import { useSignal } from '../../lib/signal.ts';
 import { LockScreenTestRow } from './LockScreenTestRow.tsx';
 import { changePermission, permission } from './permission';
 import { othersTimersHidden, reachedByPush } from './preferences.ts';
-import { useStored } from '../../lib/useStored.ts';
 
 const STATUS = { granted: 'on', askable: 'off', blocked: 'off', unavailable: 'phoneOnly' } as const;
 
 export function NotificationSettings(): ReactElement {
   const { t } = useTranslation('surfaces');
   const state = useSignal(permission);
-  const hidden = useStored(othersTimersHidden);
-  const reached = useStored(reachedByPush);
+  const hidden = useSignal(othersTimersHidden);
+  const reached = useSignal(reachedByPush);
   const inBrowser = state === 'unavailable';
   const footnote = inBrowser ? t('settings.web') : reached === false ? t('settings.notRemote') : undefined;
   return (

@@ -4,13 +4,14 @@ import * as TaskManager from 'expo-task-manager';
 import { addPushToStartTokenListener, addUserInteractionListener, createLiveActivity } from 'expo-widgets';
 import { AppState, Platform } from 'react-native';
 import { z } from 'zod';
+import { removing, undoAll } from '../../lib/lifetime.ts';
 import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
 import { warnUnlessOffline } from '../../api/errors.ts';
 import { storedSignal } from '../../lib/storedSignal.ts';
 import { Activities } from './ios/activities.ts';
 import { drawPlainNotifications } from './ios/plainNotifications.ts';
 import { TimerActivity } from './ios/TimerActivity.tsx';
-import { drawWidgets } from './ios/widgets.ts';
+import { openWidgets } from './ios/widgets.ts';
 import type { NativeScreen, Triggers } from './nativeTypes.ts';
 
 const PUSH_TASK = 'surfaces-push';
@@ -30,18 +31,24 @@ export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
     own: storedSignal('own-activities', z.array(activitySchema)),
   });
 
-  startToken.subscribe(reconcile);
-  addPushToStartTokenListener(({ activityPushToStartToken }) => void startToken.save(activityPushToStartToken));
+  const drawWidgets = openWidgets();
+
   TaskManager.defineTask<Notifications.NotificationTaskPayload>(PUSH_TASK, async ({ data: push }) => {
     if ('data' in push) await wake(push.data);
     return Notifications.BackgroundNotificationTaskResult.NewData;
   });
   Notifications.registerTaskAsync(PUSH_TASK).catch(warnUnlessOffline);
-  addUserInteractionListener(() => void wake());
   // A tap that launched the app came before there was a listener.
   if (nativeSurfaces.taps().length > 0) setTimeout(() => void wake());
 
   return {
+    close: undoAll([
+      startToken.subscribe(reconcile),
+      removing(
+        addPushToStartTokenListener(({ activityPushToStartToken }) => void startToken.save(activityPushToStartToken)),
+      ),
+      removing(addUserInteractionListener(() => void wake())),
+    ]),
     async draw({ view, account, taps }, notifications) {
       const now = Date.now();
       const enabled = nativeSurfaces.activitiesEnabled();

@@ -1,4 +1,6 @@
 import type { Device } from '@baby-log/domain/surfaces';
+import type { Undo } from '../../lib/lifetime.ts';
+import type { Log } from '../../log/index.ts';
 import type { Drawing } from './reconciler.ts';
 
 /** What a platform adds to the phone's registration. */
@@ -10,10 +12,17 @@ export type Reach =
 export interface NativeScreen {
   /** `notifications` is whether the user allows them. */
   draw(drawing: Drawing, notifications: boolean): Promise<Reach>;
+  close?: Undo;
 }
 
 export interface Triggers {
   reconcile(): unknown;
   /** For a background task, with the data of the push that caused it, if any. It never fails. */
   wake(push?: Record<string, unknown>): Promise<void>;
+}
+
+export interface Surfaces extends Pick<Triggers, 'wake'> {
+  /** A phone needs none: each pass of its reconciler takes up the log that is open. */
+  withLog?(log: Log): Undo;
+  undo?: Undo;
 }

@@ -1,6 +1,8 @@
 import { NOTICE_CHANNEL } from '@baby-log/domain/surfaces';
 import { locksAt, TRIAL_REMINDER, trialReminderAt, type TrialFacts } from '@baby-log/domain/trial';
 import * as Notifications from 'expo-notifications';
+import { removing, undoAll, type Undo } from '../../lib/lifetime.ts';
+import { navigationRef } from '../../ui/navigation/routes.ts';
 import { t } from './wording.ts';
 
 /** Android asks for the permission only once there is a channel, so this runs before sign-in. */
@@ -43,4 +45,20 @@ export async function scheduleReminder(household: TrialFacts | null): Promise<vo
     await Notifications.scheduleNotificationAsync({ identifier, content: { title, body, data: { path } }, trigger });
   }
   scheduledAt = at;
+}
+
+/** Opens Purchase for a tap on the trial reminder. The tap may have launched the app, so it waits for that screen. */
+export function followReminderTaps(): Undo {
+  function open(): void {
+    if (!navigationRef.isReady() || !navigationRef.getRootState()?.routeNames.includes('Purchase')) return;
+    if (Notifications.getLastNotificationResponse()?.notification.request.content.data?.path !== 'purchase') return;
+    Notifications.clearLastNotificationResponse();
+    navigationRef.navigate('Purchase');
+  }
+  open();
+  return undoAll([
+    navigationRef.addListener('ready', open),
+    navigationRef.addListener('state', open),
+    removing(Notifications.addNotificationResponseReceivedListener(open)),
+  ]);
 }

@@ -12,7 +12,7 @@ export const permission = createSignal<Permission | undefined>(undefined);
 
 function remember({ granted, canAskAgain }: Notifications.NotificationPermissionsStatus): Permission {
   const state = granted ? 'granted' : canAskAgain ? 'askable' : 'blocked';
-  if (state !== permission.get()) permission.set(state);
+  permission.set(state);
   return state;
 }
 

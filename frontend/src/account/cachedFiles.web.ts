@@ -1,0 +1,2 @@
+/** A browser keeps no copy of what is picked or saved. */
+export function clearCachedFiles(): void {}

@@ -1,0 +1,92 @@
+import * as Notifications from 'expo-notifications';
+import { AppState } from 'react-native';
+import { onAppState, onForeground, removing, undoAll } from '../../lib/lifetime.ts';
+import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
+import { warnUnlessOffline } from '../../api/errors.ts';
+import { openLog } from '../../log/openLog.ts';
+import { cachedMe, refreshMe, storedMe } from '../../account/me.ts';
+import { tokens } from '../../api/tokens.ts';
+import { count } from '../../account/usage/count.ts';
+import { openNativeScreen } from './native';
+import type { Surfaces } from './nativeTypes.ts';
+import { followReminderTaps, scheduleReminder, setUpNotices } from './notices.ts';
+import { permission, readPermission } from './permission';
+import { displayOf, othersTimersHidden, pushed, pushToken, reachedByPush } from './preferences.ts';
+import { Reconciler, type Account, type Drawing } from './reconciler.ts';
+import { finishRegistering, register, registerAgain } from './registration.ts';
+
+async function account(): Promise<Account | undefined> {
+  const me = (await tokens.load()) && (await cachedMe());
+  const log = me && (await openLog());
+  return me && log ? { ...log, me } : undefined;
+}
+
+/** Tokens rotate, and the user may have been to the phone's settings. */
+async function checkSystem(): Promise<void> {
+  // The app must open even if the system gives no answer.
+  await readPermission().catch(() => permission.set('blocked'));
+  // This fails in a build without push credentials, which works on without pushes.
+  await Notifications.getDevicePushTokenAsync().then(saveToken, async (error: unknown) => {
+    if (!(await pushToken.load())) await reachedByPush.save(false);
+    throw error;
+  });
+}
+
+async function saveToken({ data }: Notifications.DevicePushToken): Promise<void> {
+  if (data !== (await pushToken.load())) await pushToken.save(data as string);
+}
+
+/** For as long as JavaScript runs, also for a push, a tap or a reboot. With nobody signed in, it clears the surfaces. */
+export function attachSurfaces(): Surfaces {
+  let leftToSystem: boolean | undefined;
+
+  /** JavaScript's timers stop with the app, so an upload that may outlast it is the system's to see through. */
+  async function leaveToSystem({ account, unsent }: Drawing): Promise<void> {
+    const waits = unsent && (AppState.currentState !== 'active' || !account?.sync.status.online);
+    if (waits || leftToSystem !== false) await nativeSurfaces.setUnsent(waits);
+    leftToSystem = waits;
+  }
+
+  async function draw(drawing: Drawing): Promise<void> {
+    const { account } = drawing;
+    await leaveToSystem(drawing);
+    const notifications = (permission.get() ?? (await readPermission())) === 'granted';
+    const reach = await screen.draw(drawing, notifications);
+    const token = await pushToken.load();
+    const display = displayOf(await othersTimersHidden.load(), account?.store.clock.reading().offset ?? 0);
+    register(account && token ? { ...reach, token, display, notifications } : undefined);
+    await scheduleReminder((await reachedByPush.load()) ? null : (account?.me.household ?? null));
+    if (!account) await pushed.save(null);
+  }
+
+  const reconciler = new Reconciler({
+    account,
+    refreshAccount: refreshMe,
+    display: async (clockOffsetMs) => displayOf(await othersTimersHidden.load(), clockOffsetMs),
+    pushed,
+    taps: nativeSurfaces,
+    draw,
+    count,
+    failed: warnUnlessOffline,
+  });
+
+  async function wake(push?: Record<string, unknown>): Promise<void> {
+    await (push ? reconciler.receive(push) : reconciler.wake()).then(finishRegistering).catch(warnUnlessOffline);
+  }
+
+  const screen = openNativeScreen({ reconcile: reconciler.reconcile, wake });
+
+  Promise.all([setUpNotices(), checkSystem()]).catch(warnUnlessOffline);
+  const sources = [tokens, storedMe, permission, othersTimersHidden, reachedByPush, pushToken];
+  const undo = undoAll([
+    () => reconciler.stop(),
+    () => register(undefined),
+    screen.close,
+    removing(Notifications.addPushTokenListener(saveToken)),
+    ...sources.map((signal) => signal.subscribe(reconciler.reconcile)),
+    followReminderTaps(),
+    onAppState(reconciler.reconcile),
+    onForeground(() => Promise.all([registerAgain(), checkSystem()]).catch(warnUnlessOffline)),
+  ]);
+  return { wake, undo };
+}

@@ -1,2 +1,0 @@
-// A browser has no lock screen, widgets or pushes. See SurfacesRunner.web.tsx.
-export {};
