@@ -64,7 +64,6 @@ export default defineConfig(
   },
   {
     files: ['frontend/src/**'],
-    ignores: ['frontend/src/account/me.ts', 'frontend/src/lib/backgroundJobs.ts'],
     rules: { 'import/no-restricted-paths': ['error', APP_LAYERS] },
   },
   { files: ['domain/src/**'], rules: restrict(backend, frontend, platform) },

@@ -36,7 +36,7 @@ export function watchInviteLinks(): Undo {
   look();
   heldInvite
     .load()
-    .then((held) => held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS ? dropInvite() : undefined)
+    .then((held) => (held && Date.now() - held.receivedAt > INVITE_LIFETIME_MS ? dropInvite() : undefined))
     .catch(console.warn);
   return undoAll([removing(Linking.addEventListener('url', ({ url }) => receive(url))), onAppState(look)]);
 }

@@ -26,13 +26,13 @@ async function checkSystem(): Promise<void> {
   // The app must open even if the system gives no answer.
   await readPermission().catch(() => permission.set('blocked'));
   // This fails in a build without push credentials, which works on without pushes.
-  await Notifications.getDevicePushTokenAsync().then(saveToken, async (error: unknown) => {
+  await Notifications.getDevicePushTokenAsync().then(keepPushToken, async (error: unknown) => {
     if (!(await pushToken.load())) await reachedByPush.save(false);
     throw error;
   });
 }
 
-async function saveToken({ data }: Notifications.DevicePushToken): Promise<void> {
+async function keepPushToken({ data }: Notifications.DevicePushToken): Promise<void> {
   if (data !== (await pushToken.load())) await pushToken.save(data as string);
 }
 
@@ -82,7 +82,7 @@ export function attachSurfaces(): Surfaces {
     () => reconciler.stop(),
     () => register(undefined),
     screen.close,
-    removing(Notifications.addPushTokenListener(saveToken)),
+    removing(Notifications.addPushTokenListener(keepPushToken)),
     ...sources.map((signal) => signal.subscribe(reconciler.reconcile)),
     followReminderTaps(),
     onAppState(reconciler.reconcile),
