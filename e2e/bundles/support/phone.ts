@@ -50,6 +50,7 @@ function commonFakes(phone, process) {
     ExpoSplashScreen: { preventAutoHideAsync: () => true },
     ExpoNotificationPermissionsModule: { getPermissionsAsync: () => ({ granted: true, canAskAgain: true }) },
     ExpoPushTokenManager: { getDevicePushTokenAsync: () => phone.pushToken },
+    ExpoLinking: { getLinkingURL: () => null },
     NotificationsServerRegistrationModule: { getRegistrationInfoAsync: () => null },
     ExpoNotificationScheduler: { scheduleNotificationAsync: (id) => id, cancelScheduledNotificationAsync() {} },
     ExpoBackgroundNotificationTasksModule: { registerTaskAsync: register('push') },

@@ -57,6 +57,7 @@ export function reactNativeModules(phone, process) {
     NativePerformanceCxx: { now: () => performance.now(), timeOrigin: () => performance.timeOrigin },
     Networking: networking(phone, process),
     RNCAsyncStorage: asyncStorage(phone, process),
+    LinkingManager: {},
     HeadlessJsTaskSupport: { notifyTaskFinished: (id) => process.finished.add(id) },
   };
   for (const module of Object.values(modules)) Object.assign(module, { addListener() {}, removeListeners() {} });
