@@ -28,7 +28,7 @@ export function startApp(): () => Promise<void> {
 
   const inHousehold = (): Undo[] => [
     clearCachedFiles,
-    holdLog((log) => [stats.withLog(log), attachBilling(log), surfaces.withLog?.(log)]),
+    holdLog((log) => [stats.withLog(log), attachBilling(log), surfaces.withLog(log)]),
   ];
   const signedIn = (userId: string): Undo[] => [
     clearCachedFiles,

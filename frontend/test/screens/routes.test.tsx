@@ -20,7 +20,7 @@ const shows = async (testID: string) => expect(await screen.findByTestId(testID)
 test('Sign-in asks for a connection, then offers Google', async () => {
   await launchApp(null);
   await screen.findByText('Connect to sign in');
-  answers.set('/config', { demo: false, google: { clientId: 'web', authorizationEndpoint: 'unused' } });
+  answers.set('/config', { demo: false, google: { clientId: 'web', authorizationEndpoint: 'https://accounts.example.org/auth' } });
   await tap('sign-in-retry');
   await shows('sign-in-google');
 });

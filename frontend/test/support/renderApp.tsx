@@ -15,6 +15,7 @@ import { navigationRef, type Routes } from '../../src/ui/navigation/routes.ts';
 import { storedMe } from '../../src/account/me.ts';
 import { tokens } from '../../src/api/tokens.ts';
 import { answers } from './answers.ts';
+import { system } from './phoneSystem.ts';
 
 export { answers };
 
@@ -102,5 +103,6 @@ afterEach(async () => {
   await AsyncStorage.clear();
   queryClient.clear();
   answers.clear();
+  system.cards.clear();
   shownToasts.set([]);
 });

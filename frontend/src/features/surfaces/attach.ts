@@ -88,5 +88,6 @@ export function attachSurfaces(): Surfaces {
     onAppState(reconciler.reconcile),
     onForeground(() => Promise.all([registerAgain(), checkSystem()]).catch(warnUnlessOffline)),
   ]);
-  return { wake, undo };
+  void reconciler.reconcile();
+  return { wake, withLog: () => void reconciler.reconcile(), undo };
 }

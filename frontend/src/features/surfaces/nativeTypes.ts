@@ -22,7 +22,6 @@ export interface Triggers {
 }
 
 export interface Surfaces extends Pick<Triggers, 'wake'> {
-  /** A phone needs none: each pass of its reconciler takes up the log that is open. */
-  withLog?(log: Log): Undo;
+  withLog(log: Log): Undo | undefined;
   undo?: Undo;
 }
