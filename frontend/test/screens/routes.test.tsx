@@ -20,7 +20,8 @@ const shows = async (testID: string) => expect(await screen.findByTestId(testID)
 test('Sign-in asks for a connection, then offers Google', async () => {
   await launchApp(null);
   await screen.findByText('Connect to sign in');
-  answers.set('/config', { demo: false, google: { clientId: 'web', authorizationEndpoint: 'https://accounts.example.org/auth' } });
+  const google = { clientId: 'web', clientIds: ['web'], issuer: 'unused', authorizationEndpoint: 'unused' };
+  answers.set('/config', { demo: false, google });
   await tap('sign-in-retry');
   await shows('sign-in-google');
 });
