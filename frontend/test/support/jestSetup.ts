@@ -48,7 +48,7 @@ jest.mock('../../src/lib/secureStorage', () => ({
 }));
 jest.mock('../../src/log/connect.ts', () => ({
   connect: async () => require('./nodeSql.ts').nodeSql(),
-  deleteDatabase: async () => {},
+  eraseDatabase: async () => {},
 }));
 
 // No request leaves the test: each fails as it does in a dead spot, unless `answers` has its path.

@@ -1,6 +1,7 @@
 import { SECOND } from '@baby-log/domain/time';
 import { UNLOCK_PRODUCT_ID, type PurchaseErrorCode, type Receipt, type StorePlatform } from '@baby-log/domain/trial';
 import type { StoreBilling } from '../../../modules/store-billing/types.ts';
+import { inTime } from '../../lib/inTime.ts';
 
 export const STORE_TIMEOUT_MS = 15 * SECOND;
 
@@ -41,16 +42,9 @@ export interface BillingParts {
   householdId: string;
 }
 
-function inTime<T>(work: Promise<T>): Promise<T> {
-  return new Promise((resolve, reject) => {
-    const timer = setTimeout(() => reject(new Error('The store did not answer')), STORE_TIMEOUT_MS);
-    work.then(resolve, reject).finally(() => clearTimeout(timer));
-  });
-}
-
 /** The one way from a store, local or real, to an unlocked household. */
 export function createBillingGateway({ store, platform, server, householdId }: BillingParts): BillingGateway {
-  const getProduct = async (): Promise<{ price: string }> => ({ price: await inTime(store.price(UNLOCK_PRODUCT_ID)) });
+  const getProduct = async (): Promise<{ price: string }> => ({ price: await inTime(STORE_TIMEOUT_MS, store.price(UNLOCK_PRODUCT_ID)) });
 
   async function submit(receipt: Receipt): Promise<PurchaseResult> {
     const verdict = await server.submit(receipt).catch(() => 'store_unreachable' as const);
@@ -93,6 +87,6 @@ export function createBillingGateway({ store, platform, server, householdId }: B
     isUnlocked: server.isUnlocked,
     purchase: async () => (await reasonNotToBuy().catch(() => 'offline' as const)) ?? buy().catch(storeFailed),
     restore: () => store.owned(UNLOCK_PRODUCT_ID).then(submitAny, storeFailed),
-    retry: () => inTime(store.unsettled(UNLOCK_PRODUCT_ID)).then(submitAny, storeFailed),
+    retry: () => inTime(STORE_TIMEOUT_MS, store.unsettled(UNLOCK_PRODUCT_ID)).then(submitAny, storeFailed),
   };
 }

@@ -1,7 +1,9 @@
 import { SECOND } from '@baby-log/domain/time';
 import { countUse, statsStore } from '../../account/usage/count.ts';
 import { quietly } from '../../account/usage/counting.ts';
+import { warnUnlessOffline } from '../../api/errors.ts';
 import { tokens } from '../../api/tokens.ts';
+import { inTime } from '../../lib/inTime.ts';
 import { undoAll, whileOnScreen, type Undo } from '../../lib/lifetime.ts';
 import type { Log } from '../../log/index.ts';
 import { runStats } from './runStats.ts';
@@ -15,15 +17,8 @@ const LAST_WORD_MS = 3 * SECOND;
 
 /** Delivers an Off that still waits, if the token works, and forgets the rest: someone else may sign in next. */
 async function part(userId: string): Promise<void> {
-  if (tokens.get() && (await statsStore.read()).offPending.includes(userId)) {
-    await new Promise((resolve) => {
-      const timer = setTimeout(resolve, LAST_WORD_MS);
-      void consent
-        .check(userId)
-        .then(resolve, resolve)
-        .finally(() => clearTimeout(timer));
-    });
-  }
+  if (tokens.get() && (await statsStore.read()).offPending.includes(userId))
+    await inTime(LAST_WORD_MS, consent.check(userId)).catch(warnUnlessOffline);
   await consent.forget();
 }
 
