@@ -1,4 +1,3 @@
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMe } from './index.ts';
 
@@ -6,12 +5,9 @@ import { useMe } from './index.ts';
 export function useChildNames(): (...childIds: string[]) => string {
   const { t } = useTranslation('entry');
   const { children } = useMe();
-  return useCallback(
-    (...childIds) => {
-      const names = children.filter(({ id }) => childIds.includes(id)).map(({ name }) => name);
-      const last = names.pop() ?? '';
-      return names.length > 0 ? t('and', { first: names.join(', '), last }) : last;
-    },
-    [children, t],
-  );
+  return (...childIds) => {
+    const names = children.filter(({ id }) => childIds.includes(id)).map(({ name }) => name);
+    const last = names.pop() ?? '';
+    return names.length > 0 ? t('and', { first: names.join(', '), last }) : last;
+  };
 }

@@ -44,7 +44,9 @@ export interface BillingParts {
 
 /** The one way from a store, local or real, to an unlocked household. */
 export function createBillingGateway({ store, platform, server, householdId }: BillingParts): BillingGateway {
-  const getProduct = async (): Promise<{ price: string }> => ({ price: await inTime(STORE_TIMEOUT_MS, store.price(UNLOCK_PRODUCT_ID)) });
+  const getProduct = async (): Promise<{ price: string }> => ({
+    price: await inTime(STORE_TIMEOUT_MS, store.price(UNLOCK_PRODUCT_ID)),
+  });
 
   async function submit(receipt: Receipt): Promise<PurchaseResult> {
     const verdict = await server.submit(receipt).catch(() => 'store_unreachable' as const);
