@@ -1,12 +1,8 @@
-import { dayKey, dayOf, deviceZone } from '@baby-log/domain/days';
-import { writeBackup, writeCsv, type LogToExport } from '@baby-log/domain/transfer';
 import type { Me } from '@baby-log/domain/wire';
 import { choose } from '../../ui/index.ts';
-import { authorName } from '../../account/authorName.ts';
 import { i18n } from '../../locale/index.ts';
 import { allEventsIn } from '../../log/salvage.ts';
-import { phoneTimeZone } from '../../lib/phoneTimeZone.ts';
-import { saveFile } from '../transfer/files';
+import { logToExport, saveBackup, saveCsv } from '../transfer/export/saveLog.ts';
 
 const t = i18n.getFixedT(null, 'account');
 
@@ -20,14 +16,6 @@ export async function exportLog(file: string, me: Me): Promise<void> {
     ],
   });
   if (!kind) return;
-  const log: LogToExport = {
-    householdName: me.household?.name ?? '',
-    children: me.children,
-    authorOf: (event) => authorName(me, event),
-    events: await allEventsIn(file),
-  };
-  const now = Date.now();
-  const today = dayKey(dayOf(now, deviceZone));
-  if (kind === 'csv') await saveFile(`baby-log-${today}.csv`, writeCsv(log, phoneTimeZone()), 'text/csv');
-  else await saveFile(`baby-log-backup-${today}.zip`, writeBackup(log, new Map(), now), 'application/zip');
+  const log = logToExport(me, await allEventsIn(file));
+  await (kind === 'csv' ? saveCsv(log, Date.now()) : saveBackup(log, new Map(), Date.now()));
 }

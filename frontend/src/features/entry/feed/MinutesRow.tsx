@@ -3,7 +3,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { IconButton, Text } from '../../../ui/index.ts';
+import { IconButton, Line, Text } from '../../../ui/index.ts';
 import { useEntryForm } from '../fields/useField.ts';
 import { MAX_MINUTES, rowLength, wholeMinutes, withTyped } from '../form/feedRows.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
@@ -33,9 +33,9 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
 
   return (
     <View>
-      <View style={styles.row}>
+      <Line wrap gap={0} align="center">
         <View style={styles.leading}>{leading}</View>
-        <View style={styles.stepper}>
+        <Line gap="xs">
           <IconButton
             icon={Minus}
             variant="tint"
@@ -67,9 +67,9 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
             onPress={() => step(1)}
             testID={`${testID}-more`}
           />
-        </View>
+        </Line>
         {trailing}
-      </View>
+      </Line>
       {rowLength(row) === null && (
         <Text variant="detail" color="error" role="alert" testID={`${testID}-error`}>
           {t('entry:error.minutes', { max: MAX_MINUTES })}
@@ -79,10 +79,8 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
   );
 }
 
-const useStyles = makeStyles(({ colors, radius, size, space, type }) => ({
-  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' },
+const useStyles = makeStyles(({ colors, radius, size, type }) => ({
   leading: { flexGrow: 1, alignItems: 'flex-start' },
-  stepper: { flexDirection: 'row', gap: space.xs },
   input: {
     width: size.target,
     padding: 0,

@@ -5,8 +5,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import { Chip, IconButton, Text, Touchable } from '../../../ui/index.ts';
+import { Chip, flex, IconButton, Line, Text, Touchable } from '../../../ui/index.ts';
 import { useEntryForm } from '../fields/useField.ts';
 import { reshape } from '../form/picks.ts';
 import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
@@ -61,7 +60,7 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
       <EditableBar parts={parts} onChange={onChange} />
       <Text variant="detail">{t('editor.barHint')}</Text>
       {parts.map(row)}
-      <View style={styles.add}>
+      <Line wrap>
         {SIDES.map((side) => (
           <Chip
             key={side}
@@ -69,16 +68,14 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
             label={t(`editor.add.${side}`)}
             onPress={() => onChange([...parts, { kind: side, ms: ADDED_MS }])}
             testID={`feed-add-${side.toLowerCase()}`}
-            style={styles.grow}
+            style={flex.grow}
           />
         ))}
-      </View>
+      </Line>
     </>
   );
 }
 
-const useStyles = makeStyles(({ space }) => ({
+const useStyles = makeStyles(() => ({
   side: { flexDirection: 'row', alignItems: 'center', gap: 6 },
-  add: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-  grow: { flexGrow: 1 },
 }));

@@ -1,5 +1,5 @@
-import { dayKey, dayOf, deviceZone, rangeBounds, type DayRange } from '@baby-log/domain/days';
-import { photoUrlsOf, writeBackup, writeCsv, type LogToExport } from '@baby-log/domain/transfer';
+import { dayKey, deviceZone, rangeBounds, type DayRange } from '@baby-log/domain/days';
+import { photoUrlsOf, type LogToExport } from '@baby-log/domain/transfer';
 import type { Child } from '@baby-log/domain/wire';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -7,13 +7,13 @@ import { errorMessage } from '../../../api/errors.ts';
 import { confirm } from '../../../ui/index.ts';
 import { formatTime } from '../../../ui/format/index.ts';
 import { useLog } from '../../../log/index.ts';
-import { useAuthorName, useHousehold, useMe, useUnits } from '../../../account/index.ts';
+import { useAuthorName, useMe, useUnits } from '../../../account/index.ts';
 import { count } from '../../../account/usage/count.ts';
-import { saveFile, savePdf } from '../files';
+import { savePdf } from '../files';
 import { nextFrame } from '../nextFrame.ts';
-import { phoneTimeZone } from '../../../lib/phoneTimeZone.ts';
 import { fetchPhotos } from './fetchPhotos.ts';
 import { reportHtml } from './report.ts';
+import { logToExport, saveBackup, saveCsv } from './saveLog.ts';
 
 export type ExportKind = 'csv' | 'pdf' | 'backup';
 
@@ -29,20 +29,13 @@ export interface Exports {
 export function useExport(): Exports {
   const { t } = useTranslation('transfer');
   const { store, clock } = useLog();
-  const { children } = useMe();
-  const householdName = useHousehold().name;
+  const me = useMe();
   const units = useUnits();
   const authorOf = useAuthorName();
   const [busy, setBusy] = useState<ExportKind | null>(null);
   const [error, setError] = useState<string | null>(null);
 
-  const today = (): string => dayKey(dayOf(clock.now(), deviceZone));
-  const wholeLog = async (): Promise<LogToExport> => ({
-    householdName,
-    children,
-    authorOf,
-    events: await store.read.between(),
-  });
+  const wholeLog = async (): Promise<LogToExport> => logToExport(me, await store.read.between());
 
   /** `make` gives false if the person backs out. */
   async function run(kind: ExportKind, make: () => Promise<false | void>): Promise<void> {
@@ -69,7 +62,7 @@ export function useExport(): Exports {
       confirmLabel: t('export.saveAnyway'),
     };
     if (lacking > 0 && !(await confirm(question))) return false;
-    await saveFile(`baby-log-backup-${today()}.zip`, writeBackup(log, photos, clock.now()), 'application/zip');
+    await saveBackup(log, photos, clock.now());
   }
 
   async function pdf(child: Child, range: DayRange): Promise<void> {
@@ -81,10 +74,7 @@ export function useExport(): Exports {
   return {
     busy,
     error,
-    csv: () =>
-      run('csv', async () =>
-        saveFile(`baby-log-${today()}.csv`, writeCsv(await wholeLog(), phoneTimeZone()), 'text/csv'),
-      ),
+    csv: () => run('csv', async () => saveCsv(await wholeLog(), clock.now())),
     backup: () => run('backup', backup),
     pdf: (child, range) => run('pdf', () => pdf(child, range)),
   };
