@@ -4,10 +4,10 @@ import axios from 'axios';
 import { when, type Device } from '../../../backend/test/support/index.ts';
 import { RosterKeeper, type HeldRosters } from '../../../frontend/src/api/rosterKeeper.ts';
 import { systemClock, type DeviceClock } from '../../../frontend/src/log/store/clock.ts';
-import { LogStore } from '../../../frontend/src/log/store/logStore.ts';
 import { httpTransport } from '../../../frontend/src/log/sync/httpTransport.ts';
 import { SyncLoop } from '../../../frontend/src/log/sync/syncLoop.ts';
 import { nodeSql } from '../../../frontend/test/support/nodeSql.ts';
+import { openTestStore } from '../../../frontend/test/support/testStore.ts';
 
 interface PhoneOptions {
   /** The phone's database; in memory by default. */
@@ -22,7 +22,7 @@ export async function openPhone(
   { path, deviceClock = systemClock }: PhoneOptions = {},
 ) {
   const sql = nodeSql(path);
-  const store = await LogStore.open({ sql, owner: { userId: device.id, householdId }, deviceClock, newId: randomUUID });
+  const store = await openTestStore({ sql, owner: { userId: device.id, householdId }, deviceClock, newId: randomUUID });
   const serverUrl = device.server.url;
   const api = axios.create({ baseURL: serverUrl, proxy: false, maxRedirects: 0 });
   let held: HeldRosters | null = null;

@@ -7,9 +7,9 @@ import { Hub } from '../../../backend/src/realtime/hub.ts';
 import { addChild, addMember, ok, signIn, startTestServer, type Device } from '../../../backend/test/support/index.ts';
 import { seededRandom } from '../../../bench/history.ts';
 import { selectJson } from '../../../frontend/src/log/store/database.ts';
-import { LogStore } from '../../../frontend/src/log/store/logStore.ts';
 import { SyncLoop } from '../../../frontend/src/log/sync/syncLoop.ts';
 import { nodeSql } from '../../../frontend/test/support/nodeSql.ts';
+import { openTestStore, type TestStore } from '../../../frontend/test/support/testStore.ts';
 import { Network, type Surroundings } from './network.ts';
 import { VirtualTime } from './virtualTime.ts';
 
@@ -17,7 +17,7 @@ const byId = (a: Entry, b: Entry) => (a.id < b.id ? -1 : 1);
 
 /** The app's store and sync loop on a simulated network, with a clock that can be set wrong. */
 export class SimulatedPhone {
-  store!: LogStore;
+  store!: TestStore;
   sync!: SyncLoop;
   skew = 0;
   /** From then on, the app would have erased its log. */
@@ -47,7 +47,7 @@ export class SimulatedPhone {
       after: time.after,
     };
     const owner = { userId: this.device.id, householdId: this.householdId };
-    this.store = await LogStore.open({ sql: this.sql, owner, deviceClock, newId });
+    this.store = await openTestStore({ sql: this.sql, owner, deviceClock, newId });
     this.sync = new SyncLoop(this.store, this.network, random);
     this.sync.onNotice(({ type }) => (this.toldOfRemoval ||= type === 'removed'));
     this.sync.start();

@@ -1,21 +1,23 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { test } from 'node:test';
-import type { EntryDraft } from '@baby-log/domain/entries';
+import { mock, test } from 'node:test';
+import { createEntry, type EntryDraft } from '@baby-log/domain/entries';
 import { glanceOf } from '@baby-log/domain/glance';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import * as fc from 'fast-check';
+import { createCommands } from '../../src/log/commands/index.ts';
 import { systemClock } from '../../src/log/store/clock.ts';
 import { EntryError } from '../../src/log/store/edits.ts';
-import { LogStore } from '../../src/log/store/logStore.ts';
 import { SyncLoop } from '../../src/log/sync/syncLoop.ts';
 import { nodeSql } from '../support/nodeSql.ts';
+import { openTestStore, type TestStore } from '../support/testStore.ts';
 
 const NOW = Date.now();
 const children = [randomUUID(), randomUUID()];
 const open = (sql = nodeSql(), householdId = 'home') =>
-  LogStore.open({ sql, owner: { userId: 'mum', householdId }, deviceClock: systemClock, newId: randomUUID });
-const count = async (store: LogStore) => (await store.read.between()).flatMap(({ rows }) => rows).length;
+  openTestStore({ sql, owner: { userId: 'mum', householdId }, deviceClock: systemClock, newId: randomUUID });
+const commandsOf = (store: TestStore) => createCommands({ store, trial: () => null, count() {} });
+const count = async (store: TestStore) => (await store.read.between()).flatMap(({ rows }) => rows).length;
 const sleep = (start: number, end: number | null, more = {}): EntryDraft<'sleep'> => ({
   type: 'sleep',
   childId: children[0],
@@ -27,9 +29,37 @@ const sleep = (start: number, end: number | null, more = {}): EntryDraft<'sleep'
 
 test('a double tap starts one timer', async () => {
   const store = await open();
-  const [first, second] = await Promise.all([store.startTimer(sleep(NOW, null)), store.startTimer(sleep(NOW, null))]);
-  assert.deepEqual([first.started, second.started, second.id], [true, false, first.id]);
+  const tap = () => commandsOf(store).start([{ type: 'sleep', childId: children[0] }]);
+  const [first, second] = await Promise.all([tap(), tap()]);
+  assert.deepEqual([first.status, second.status, second.question.timers[0].id], ['done', 'ask', first.events[0].id]);
   assert.equal(await count(store), 1);
+});
+
+test('a timer with a crowd of rows is stopped and brought back in as many reads as one with two', async () => {
+  async function reads(rows: number) {
+    const sql = nodeSql();
+    const store = await open(sql);
+    const naps = Array.from({ length: rows }, (_, index) =>
+      createEntry({ ...sleep(NOW - MINUTE + index, null), id: randomUUID() }, NOW),
+    );
+    await store.replica.receive(naps.map((nap) => ({ ...nap, storedAt: nap.updatedAt })));
+    const all = mock.method(sql, 'all');
+    const stopped = await commandsOf(store).stop([naps[0].id]);
+    assert.deepEqual(await store.read.timers(), []);
+    assert.equal(await stopped.undo(), true);
+    assert.equal((await store.read.timers())[0].rows.length, rows);
+    return all.mock.callCount();
+  }
+  assert.equal(await reads(300), await reads(2));
+});
+
+test('every refusal can be read, however many there are', async () => {
+  const sql = nodeSql();
+  const store = await open(sql);
+  await store.importAll(Array.from({ length: 450 }, (_, index) => sleep(NOW - (index + 1) * HOUR, null)));
+  await sql.script(`UPDATE queue SET refusal = '{"code":"trial_ended","message":""}'`);
+  assert.equal((await store.read.attention()).refusals.length, 200);
+  assert.equal((await store.read.attention(800)).refusals.length, 450);
 });
 
 test('a child is awake from the end of a long sleep, not of a shorter one logged inside it', async () => {

@@ -76,7 +76,7 @@ export async function launchApp(me: Partial<Me> | null = {}, entries: EntryDraft
   await tokens.save(me && { sessionToken: 'session', refreshToken: 'refresh' });
   await storedMe.save(me && { ...mum, ...me });
   const log = await openLog();
-  if (entries.length > 0) await log!.store.add(entries);
+  if (entries.length > 0) await log!.store.write((writing) => writing.add(entries));
   stopApp = startApp();
   await render(<App />);
   return log!;

@@ -1,17 +1,14 @@
-import { stopTimer } from '@baby-log/domain/corrections';
-import type { Entry, EntryDraft, PendingEntry, TimerType } from '@baby-log/domain/entries';
-import type { LogEvent } from '@baby-log/domain/timers';
+import type { EntryDraft, PendingEntry } from '@baby-log/domain/entries';
 import { Emitter } from '../../lib/emitter.ts';
 import type { LogChange } from './changes.ts';
 import { Clock, type DeviceClock } from './clock.ts';
 import { Database, type Sql } from './database.ts';
 import { newEntry, type Owner } from './edits.ts';
-import type { Conflict } from './marks.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
 import { discardPending } from './rows.ts';
 import { clearTables, migrate, readMeta, writeMeta, type Meta } from './schema.ts';
-import { Writing, type Change } from './writing.ts';
+import { Writing } from './writing.ts';
 
 export interface StoreOptions {
   sql: Sql;
@@ -69,47 +66,6 @@ export class LogStore {
     return this.transaction((sql) => work(new Writing(sql, this.clock, (draft) => this.create(draft))));
   }
 
-  /** Logs entries, all or none. */
-  add(drafts: EntryDraft[]): Promise<Entry[]> {
-    return this.write((writing) => writing.add(drafts));
-  }
-
-  /** Starts a timer, unless one of its lane is running. `id` is the running one's. */
-  startTimer(draft: EntryDraft<TimerType>): Promise<{ id: string; started: boolean }> {
-    return this.write(async (writing) => {
-      const [running] = await writing.timers({ childId: draft.childId, types: [draft.type] });
-      const [timer] = running ? [running] : await writing.add([{ ...draft, endAt: null }]);
-      return { id: timer!.id, started: !running };
-    });
-  }
-
-  /** Edits an event, by the id of any of its rows. Gives it as it was before; undefined if it is gone. */
-  change(id: string, change: Change): Promise<LogEvent | undefined> {
-    return this.write((writing) => writing.change(id, change));
-  }
-
-  /** Stops a timer at `at`. A timer that has already been stopped keeps its end. */
-  stop(id: string, at = this.clock.now()): Promise<LogEvent | undefined> {
-    return this.change(id, (event) => stopTimer(event, at));
-  }
-
-  /** Deletes an event, and gives what `restore` needs to undo that. */
-  remove(id: string): Promise<LogEvent | undefined> {
-    return this.change(id, { deleted: true });
-  }
-
-  restore({ rows }: LogEvent): Promise<void> {
-    return this.write((writing) => writing.patchRows(rows, { deleted: false }));
-  }
-
-  merge(id: string, otherId: string): Promise<unknown> {
-    return this.write((writing) => writing.merge(id, otherId));
-  }
-
-  resolve(conflict: Conflict, choice: 'mine' | 'theirs'): Promise<void> {
-    return this.write((writing) => writing.resolve([conflict], choice));
-  }
-
   /** Uploads a refused entry again. */
   retry(id: string): Promise<void> {
     return this.replica.retry({ id });
@@ -133,12 +89,6 @@ export class LogStore {
       await new Promise<void>((resolve) => this.clock.device.after(0, resolve));
     }
     return chunks;
-  }
-
-  /** Adds a history, all or nothing. Gives the number added. */
-  async importAll(drafts: EntryDraft[], onProgress?: (fraction: number) => void): Promise<number> {
-    const chunks = await this.prepareImport(drafts, onProgress);
-    return this.write((writing) => writing.addHistory(chunks));
   }
 
   /** Resolves once every read and write asked for so far is over. */
