@@ -1,11 +1,12 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
 import { t } from 'i18next';
+import { problemText } from '../../ui/format/index.ts';
 import { toast, toastError } from '../../ui/index.ts';
 import { EntryError } from '../../log/index.ts';
 import { isDiskFull } from '../../log/store/database.ts';
 
 function sayWhy(error: unknown): void {
-  if (error instanceof EntryError) toast(error.message);
+  if (error instanceof EntryError) toast(problemText(error.problem));
   else if (isDiskFull(error)) toast(t('sync:trouble.phoneFull'));
   else toastError(error);
 }
