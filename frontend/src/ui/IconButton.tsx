@@ -29,7 +29,7 @@ export function IconButton(props: IconButtonProps): ReactElement {
       accessibilityLabel={label}
       onPress={oncePerTap(onPress, repeats)}
       hitSlop={0}
-      style={[styles.button, variant === 'tint' && styles.tint]}
+      style={[styles.button, variant !== 'plain' && { backgroundColor: colors[variant] }]}
       contentStyle={variant === 'card' && styles.card}
     />
   );
@@ -37,6 +37,5 @@ export function IconButton(props: IconButtonProps): ReactElement {
 
 const useStyles = makeStyles(({ colors, radius, size }) => ({
   button: { width: size.target, height: size.target, margin: 0, borderRadius: radius.pill },
-  card: { backgroundColor: colors.card, borderRadius: radius.pill, borderWidth: 1, borderColor: colors.border },
-  tint: { backgroundColor: colors.tint },
+  card: { borderRadius: radius.pill, borderWidth: 1, borderColor: colors.border },
 }));
