@@ -7,21 +7,20 @@ import { enact, release } from './enact.ts';
 import { hashOf, readHistory, saveHistory } from './history.ts';
 import { mergeHistories, nextMoveAt, replay, type History, type Move } from './moves.ts';
 import type { Farewell, Roster } from './roster.ts';
+import { ROSTER_KEY } from './schema.ts';
 
 export function lockHousehold({ db }: Tx, id: string): Promise<HouseholdRow | undefined> {
   return db.selectFrom('households').selectAll().where('id', '=', id).forNoKeyUpdate().executeTakeFirst();
 }
 
-/** A household that is lost has no row to lock, so its history's row stands in. */
+/**
+ * A household that is lost has no row to lock, so the key's row stands in. It has to be one that is never locked
+ * after a household's, since the household may be back by the time that it is free.
+ */
 async function lockEvenIfLost(tx: Tx, id: string): Promise<HouseholdRow | undefined> {
   const household = await lockHousehold(tx, id);
   if (household) return household;
-  const history = await readHistory(tx.db, id);
-  await tx.db
-    .insertInto('rosters')
-    .values({ householdId: id, json: JSON.stringify(history), mark: hashOf(history) })
-    .onConflict((conflict) => conflict.column('householdId').doUpdateSet({ householdId: id }))
-    .execute();
+  await tx.db.selectFrom('meta').select('name').where('name', '=', ROSTER_KEY).forUpdate().execute();
   return lockHousehold(tx, id);
 }
 

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, test } from 'node:test';
 import { ROSTER_HEADER } from '@baby-log/domain/wire';
+import { exchangeRoster } from '../../src/roster/exchange.ts';
 import {
   addChild,
   addMember,
@@ -87,6 +88,17 @@ test('a household that was made after the backup comes back, and its users keep 
   assert.deepEqual(await Promise.all([handBack(), handBack()]), ['member', 'member']);
   assert.deepEqual(await me(partner), before);
   assert.equal((await me(newPhone)).household.ownerId, founder.id);
+});
+
+test('phones that bring back a lost household side by side never wait for each other in a circle', async () => {
+  const restore = await backUp(server.db);
+  const { mum, household } = await createFamily(server);
+  const request = { householdId: household.id, roster: (await takeRoster(mum, household.id)).roster };
+  for (let round = 0; round < 10; round++) {
+    await restore();
+    const exchanges = Array.from({ length: 8 }, () => exchangeRoster(server.context, mum.id, request));
+    for (const { standing } of await Promise.all(exchanges)) assert.equal(standing, 'member');
+  }
 });
 
 test('an old, altered or borrowed roster opens no door', async () => {
