@@ -1,4 +1,3 @@
-import './locale/index.ts';
 import { clearCachedFiles } from './account/cachedFiles';
 import { selectedChild } from './account/children.ts';
 import { watchInviteLinks } from './account/heldInvite.ts';
@@ -9,6 +8,7 @@ import { attachStats } from './features/stats/attach.ts';
 import { attachSurfaces } from './features/surfaces/attach';
 import { during, undoAll, type Undo } from './lib/lifetime.ts';
 import { attachSystem } from './lib/system';
+import { startI18n } from './locale/index.ts';
 import { holdLog } from './log/holdLog.ts';
 
 /** The household whose log is to be open. It needs a child first. */
@@ -23,6 +23,7 @@ function loggingHousehold(): string | undefined {
  * looks for its tasks straight after.
  */
 export function startApp(): () => Promise<void> {
+  startI18n();
   const stats = attachStats();
   const surfaces = attachSurfaces();
 

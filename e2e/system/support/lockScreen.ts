@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import '../../../frontend/test/support/words.ts';
 import { DISPLAY } from '../../../backend/test/push/support.ts';
 import { ok } from '../../../backend/test/support/index.ts';
 import { createCommands } from '../../../frontend/src/log/commands/index.ts';

@@ -12,11 +12,13 @@ declare module 'i18next' {
 /** For code outside React. Screens call `useTranslation(namespace)`. */
 export const i18n = i18next;
 
-void i18n.use(initReactI18next).init({
-  lng: 'en',
-  resources: { en },
-  defaultNS: 'common',
-  initAsync: false,
-  // Text components never read markup.
-  interpolation: { escapeValue: false },
-});
+export function startI18n(): void {
+  void i18n.use(initReactI18next).init({
+    lng: 'en',
+    resources: { en },
+    defaultNS: 'common',
+    initAsync: false,
+    // Text components never read markup.
+    interpolation: { escapeValue: false },
+  });
+}

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { limitError, LIMITS } from '@baby-log/domain/limits';
+import '../support/words.ts';
 import { limitText } from '../../src/locale/limitText.ts';
 
 test('every limit has a sentence, with the figure that the server gave', () => {

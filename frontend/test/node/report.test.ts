@@ -4,6 +4,7 @@ import { dayFromKey, namedZone } from '@baby-log/domain/days';
 import { createEntry } from '@baby-log/domain/entries';
 import { readEvents } from '@baby-log/domain/timers';
 import { METRIC_UNITS } from '@baby-log/domain/units';
+import '../support/words.ts';
 import { reportHtml } from '../../src/features/transfer/export/report.ts';
 import { findZone } from '../../src/features/transfer/import/findZone.ts';
 

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { DAY, HOUR, MINUTE, SECOND } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
+import '../support/words.ts';
 import { androidState } from '../../src/features/surfaces/android/state.ts';
 import { widgetTimeline } from '../../src/features/surfaces/ios/timeline.ts';
 import { readWidget } from '../support/faces.ts';

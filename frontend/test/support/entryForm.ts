@@ -4,7 +4,7 @@ import { dayFromKey, namedZone, toWall } from '@baby-log/domain/days';
 import { createEntry } from '@baby-log/domain/entries';
 import { toIso, toMs } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import '../../src/locale/index.ts';
+import './words.ts';
 import { createCommands } from '../../src/log/commands/index.ts';
 import { patchOf, saveForm } from '../../src/features/entry/form/changes.ts';
 import { withTyped } from '../../src/features/entry/form/feedRows.ts';

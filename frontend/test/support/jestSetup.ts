@@ -70,4 +70,5 @@ Object.assign(globalThis, {
   },
 });
 
+require('./words.ts');
 require('@testing-library/react-native').configure({ asyncUtilTimeout: 10_000 });

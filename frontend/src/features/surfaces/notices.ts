@@ -2,6 +2,7 @@ import { NOTICE_CHANNEL } from '@baby-log/domain/surfaces';
 import { locksAt, TRIAL_REMINDER, trialReminderAt, type TrialFacts } from '@baby-log/domain/trial';
 import * as Notifications from 'expo-notifications';
 import { removing, undoAll, type Undo } from '../../lib/lifetime.ts';
+import { i18n } from '../../locale/index.ts';
 import { navigationRef } from '../../ui/navigation/routes.ts';
 import { t } from './wording.ts';
 
@@ -34,7 +35,7 @@ let scheduledAt: number | null | undefined;
 export async function scheduleReminder(household: TrialFacts | null): Promise<void> {
   const at = household?.trialStartAt && locksAt(household) !== null ? trialReminderAt(household.trialStartAt) : null;
   if (at === scheduledAt) return;
-  const { id: identifier, title, body, path } = TRIAL_REMINDER;
+  const { id: identifier, path } = TRIAL_REMINDER;
   if (at === null) await Notifications.cancelScheduledNotificationAsync(identifier);
   else if (at > Date.now()) {
     const trigger = {
@@ -42,7 +43,8 @@ export async function scheduleReminder(household: TrialFacts | null): Promise<vo
       date: at,
       channelId: NOTICE_CHANNEL,
     } as const;
-    await Notifications.scheduleNotificationAsync({ identifier, content: { title, body, data: { path } }, trigger });
+    const content = { title: i18n.t('trialReminder:title'), body: i18n.t('trialReminder:body'), data: { path } };
+    await Notifications.scheduleNotificationAsync({ identifier, content, trigger });
   }
   scheduledAt = at;
 }

@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import { dayKey, dayOf, namedZone } from '@baby-log/domain/days';
 import { DAY, HOUR, toIso, toMs } from '@baby-log/domain/time';
 import { METRIC_UNITS } from '@baby-log/domain/units';
-import '../../../src/locale/index.ts';
+import '../../support/words.ts';
 import { readDays } from '../../../src/features/timeline/days/readDays.ts';
 import { newerRange, olderRange, rangeAround, withLoaded } from '../../../src/features/timeline/days/window.ts';
 import { totalLines } from '../../../src/features/timeline/totalsText.ts';

@@ -1,0 +1,3 @@
+import { startI18n } from '../../src/locale/index.ts';
+
+startI18n();
