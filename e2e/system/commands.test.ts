@@ -265,7 +265,7 @@ test('a feed that was continued while its form was open runs on, unless the user
   const f = await family(t);
   const opened = await f.timed(f.a, { type: 'breastfeed', childId: f.baby, side: 'L' }, '15:00', '15:10');
   await f.until('15:12');
-  await f.b.continueFeed(opened.id);
+  await f.b.continueBreastfeed(opened.id);
   await f.b.goOn(opened.id, 'R');
   await f.until('15:15');
   assert.equal((await done(f.a.save(opened, { note: 'Sleepy' }))).event.end, null);
@@ -406,7 +406,7 @@ test('after the trial nothing is added, but a timer can be stopped, edited and d
   trial.trialStartAt = toIso(world.time.now() - 15 * DAY);
   const { event } = await done(a.stop([id]));
   const diaper = instant(baby, 'diaper', { wet: true, dirty: false });
-  for (const command of [a.start([{ type: 'sleep', childId: baby }]), a.add([diaper]), a.continueFeed(id)])
+  for (const command of [a.start([{ type: 'sleep', childId: baby }]), a.add([diaper]), a.continueBreastfeed(id)])
     assert.deepEqual(await command, { status: 'locked' });
   await done(a.save(event, { note: 'Short' }));
   await done(a.remove(id));

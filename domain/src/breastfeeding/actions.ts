@@ -2,10 +2,10 @@ import { stoppedAt } from '../corrections/index.ts';
 import { RESUME_WINDOW_MS, type EntryDraft, type EntryPatch, type Side } from '../entries/index.ts';
 import { toIso } from '../time/index.ts';
 import { isPaused, toSegments, type SideSpan } from '../timers/index.ts';
-import { otherSide, type Feed } from './nextSide.ts';
+import { otherSide, type Breastfeed } from './nextSide.ts';
 
 /** Empty when the action no longer applies, as when another phone got there first. */
-export type FeedPatch = EntryPatch<'breastfeed'>;
+export type BreastfeedPatch = EntryPatch<'breastfeed'>;
 
 /** Joins neighbours on one side with no pause between them, and drops stretches of no length but the last. */
 function tidy(spans: readonly SideSpan[]): SideSpan[] {
@@ -18,7 +18,7 @@ function tidy(spans: readonly SideSpan[]): SideSpan[] {
   return kept;
 }
 
-function withSpans(feed: Feed, spans: readonly SideSpan[]): FeedPatch {
+function withSpans(feed: Breastfeed, spans: readonly SideSpan[]): BreastfeedPatch {
   const kept = tidy(spans);
   const first = kept[0];
   // Readers stretch the first segment back to the feed's start, so an opening pause needs an empty one before it.
@@ -27,22 +27,22 @@ function withSpans(feed: Feed, spans: readonly SideSpan[]): FeedPatch {
 }
 
 /** `now`, or the feed's latest change of side if another phone's clock put that a little later. */
-function actionTime(feed: Feed, now: number): number {
+function actionTime(feed: Breastfeed, now: number): number {
   const last = feed.spans.at(-1);
   return Math.max(now, last?.end ?? last?.start ?? feed.start);
 }
 
-function closedAt(feed: Feed, at: number): SideSpan[] {
+function closedAt(feed: Breastfeed, at: number): SideSpan[] {
   return feed.spans.map((span) => ({ ...span, end: span.end ?? at }));
 }
 
-function openOn(feed: Feed, side: Side, now: number): FeedPatch {
+function openOn(feed: Breastfeed, side: Side, now: number): BreastfeedPatch {
   const at = actionTime(feed, now);
   return withSpans(feed, [...closedAt(feed, at), { side, start: at, end: null }]);
 }
 
 /** The side that a feed is on, was paused on or ended on. */
-export function currentSide(feed: Feed): Side {
+export function currentSide(feed: Breastfeed): Side {
   return feed.spans.at(-1)?.side ?? feed.lastSide ?? 'L';
 }
 
@@ -55,12 +55,12 @@ export function startFeed(childId: string, side: Side, now: number): EntryDraft<
  * Carries on on `side`: Switch while feeding, Resume while paused. It names the side instead of toggling,
  * so a double tap, or two caregivers tapping at once, switches once.
  */
-export function feedOn(feed: Feed, side: Side, now: number): FeedPatch {
+export function feedOn(feed: Breastfeed, side: Side, now: number): BreastfeedPatch {
   const last = feed.spans.at(-1);
   return feed.end !== null || (last?.end === null && last.side === side) ? {} : openOn(feed, side, now);
 }
 
-export function pauseFeed(feed: Feed, now: number): FeedPatch {
+export function pauseFeed(feed: Breastfeed, now: number): BreastfeedPatch {
   if (feed.end !== null || isPaused(feed)) return {};
   const at = actionTime(feed, now);
   const spans = feed.spans.length > 0 ? closedAt(feed, at) : [{ side: currentSide(feed), start: feed.start, end: at }];
@@ -68,7 +68,7 @@ export function pauseFeed(feed: Feed, now: number): FeedPatch {
 }
 
 /** "Wrong side": all since the last Switch, pauses or not, was really on the other side. No time moves. */
-export function relabelSide(feed: Feed): FeedPatch {
+export function relabelSide(feed: Breastfeed): BreastfeedPatch {
   if (feed.spans.length === 0) return {};
   const side = otherSide(currentSide(feed));
   const since = feed.spans.map((span) => span.side).lastIndexOf(side);
@@ -79,7 +79,7 @@ export function relabelSide(feed: Feed): FeedPatch {
 }
 
 /** Puts a running feed on its other side. A paused one stays paused, and will resume there. */
-export function swapSide(feed: Feed, now: number): FeedPatch {
+export function swapSide(feed: Breastfeed, now: number): BreastfeedPatch {
   const side = otherSide(currentSide(feed));
   if (!isPaused(feed)) return feedOn(feed, side, now);
   const pausedAt = feed.spans.at(-1)!.end!;
@@ -87,12 +87,12 @@ export function swapSide(feed: Feed, now: number): FeedPatch {
 }
 
 /** Whether a child's latest feed was timed and stopped recently enough to be picked up again. */
-export function canContinue(latest: Feed, now: number): boolean {
+export function canContinue(latest: Breastfeed, now: number): boolean {
   const stop = stoppedAt(latest);
   return stop !== null && now - stop <= RESUME_WINDOW_MS && latest.rows.some(({ timed }) => timed);
 }
 
 /** Picks up a child's latest feed again. The time since its Stop counts as a pause. */
-export function continueFeed(latest: Feed, now: number): FeedPatch {
+export function continueBreastfeed(latest: Breastfeed, now: number): BreastfeedPatch {
   return canContinue(latest, now) ? { ...openOn(latest, currentSide(latest), now), endAt: null } : {};
 }

@@ -1,7 +1,7 @@
 import type { Side } from '../entries/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 
-export type Feed = LogEvent<'breastfeed'>;
+export type Breastfeed = LogEvent<'breastfeed'>;
 
 export const SIDES: readonly Side[] = ['L', 'R'];
 
@@ -10,6 +10,6 @@ export function otherSide(side: Side): Side {
 }
 
 /** The side to offer after a child's most recent breastfeed: the opposite of its last, or else L. */
-export function nextSide(latest: Feed | undefined): Side {
+export function nextSide(latest: Breastfeed | undefined): Side {
   return latest?.lastSide ? otherSide(latest.lastSide) : 'L';
 }

@@ -2,7 +2,7 @@ import type { EntryData, Side } from '../entries/index.ts';
 import { toSegments, type SideSpan } from '../timers/index.ts';
 import { otherSide } from './nextSide.ts';
 
-export type FeedData = EntryData['breastfeed'];
+export type BreastfeedData = EntryData['breastfeed'];
 
 /** A feed as lengths in order. Edits are made on these, so segments cannot overlap or leave the feed. */
 export interface Part {
@@ -59,7 +59,7 @@ export function fitParts(parts: readonly Part[], length: number): Part[] {
 export function layOut(
   parts: readonly Part[],
   fixed: { start: number } | { end: number },
-): { start: number; end: number; data: FeedData } {
+): { start: number; end: number; data: BreastfeedData } {
   const kept = trim(parts);
   const start = 'start' in fixed ? fixed.start : fixed.end - lengthOf(kept);
   const spans: SideSpan[] = [];

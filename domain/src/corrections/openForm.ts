@@ -1,6 +1,6 @@
 import {
   agree,
-  FEED_LAYOUT,
+  BREASTFEED_LAYOUT,
   fieldsOf,
   partOf,
   partValue,
@@ -28,7 +28,7 @@ export function clashesSince(opened: Entry, current: Entry, patch: EntryPatch): 
   const set = fieldsOf({ id: opened.id, type: opened.type, updatedAt: opened.updatedAt, deleted: false, ...patch });
   const parts = [...new Set([...set.keys()].map((field) => partOf(opened.type, field)))];
   const moved = (part: Part): boolean => !sameValue(partValue(current, part), partValue(opened, part));
-  const layout: readonly Part[] = opened.endAt !== null && set.has('data.segments') ? FEED_LAYOUT : [];
+  const layout: readonly Part[] = opened.endAt !== null && set.has('data.segments') ? BREASTFEED_LAYOUT : [];
   return parts.flatMap((field) => {
     const [mine = null, theirs = null] = [partValue(saved, field), partValue(current, field)];
     const changed = layout.includes(field) ? layout.some(moved) : moved(field);

@@ -2,7 +2,7 @@ import { toIso, toMs, type IsoTime } from '../time/index.ts';
 import { isTimerType } from './byType.ts';
 import { withApart } from './origin.ts';
 import type { Entry, EntryDraft, EntryPatch, EntryUpload, Field } from './types.ts';
-import { FEED_LAYOUT, unitFields, withWholeUnit, type Part } from './units.ts';
+import { BREASTFEED_LAYOUT, unitFields, withWholeUnit, type Part } from './units.ts';
 
 const PLAIN_FIELDS = ['childId', 'startAt', 'endAt', 'note', 'deleted'] as const;
 type PlainField = (typeof PLAIN_FIELDS)[number];
@@ -153,7 +153,7 @@ export function editEntry(entry: Entry, patch: EntryPatch, now: number, restamp 
     changed.push(...values.filter(([field]) => unit.includes(field)));
   const at = toIso(Math.max(now, toMs(entry.updatedAt) + 1));
   if (entry.endAt !== null && patch.endAt !== null && changed.some(([field]) => field === 'data.segments'))
-    for (const field of FEED_LAYOUT) fields.set(field, { value: fields.get(field)?.value, at });
+    for (const field of BREASTFEED_LAYOUT) fields.set(field, { value: fields.get(field)?.value, at });
   fields.set('deleted', { value: patch.deleted ?? false, at });
   for (const [field, value] of changed) fields.set(field, { value, at });
   return withFields(entry, fields);

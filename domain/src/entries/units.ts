@@ -2,7 +2,7 @@ import { ENTRY_TYPES, mergeUnitOf, type EntryType } from './byType.ts';
 import type { EntryPatch, Field } from './types.ts';
 
 /** Once a feed is over, its sides mean something only between its times, so an edit of them sets all three. */
-export const FEED_LAYOUT: readonly Field[] = ['startAt', 'endAt', 'data.segments'];
+export const BREASTFEED_LAYOUT: readonly Field[] = ['startAt', 'endAt', 'data.segments'];
 
 /** What a conflict is about: one field, or `data` for the entry's merge unit. */
 export type Part = Field | 'data';

@@ -1,4 +1,4 @@
-import { nextSide, type Feed } from '../breastfeeding/index.ts';
+import { nextSide, type Breastfeed } from '../breastfeeding/index.ts';
 import { FEED_TYPES, type EntryType, type FeedType, type Side } from '../entries/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 
@@ -12,7 +12,7 @@ export interface Glance {
   /** The start of `lastFeed`, which "Since last feed" counts from. */
   fedAt: number | null;
   /** The latest breastfeed, which may be running. */
-  lastBreastfeed: Feed | undefined;
+  lastBreastfeed: Breastfeed | undefined;
   nextSide: Side;
   /** The end of the latest finished sleep; null while a sleep runs, or if there is none. */
   awakeSince: number | null;

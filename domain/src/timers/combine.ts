@@ -11,7 +11,7 @@ import {
 import type { IsoTime } from '../time/index.ts';
 import { startedByApp } from './sameness.ts';
 
-type FeedRow = Entry<'breastfeed'>;
+type BreastfeedRow = Entry<'breastfeed'>;
 
 export function joinNotes(sources: readonly { note?: string | null }[]): string | null {
   return [...new Set(sources.flatMap(({ note }) => (note ? [note] : [])))].join('\n') || null;
@@ -22,7 +22,7 @@ function compare(a: IsoTime, b: IsoTime): number {
 }
 
 /** What one phone tapped at each time: a side, or null for Pause. Its Stop ends the row and is no pause. */
-function tapsOf({ data, endAt: stop }: FeedRow): Map<IsoTime, (Side | null)[]> {
+function tapsOf({ data, endAt: stop }: BreastfeedRow): Map<IsoTime, (Side | null)[]> {
   const taps = new Map<IsoTime, (Side | null)[]>();
   const tap = (at: IsoTime, side: Side | null): unknown => taps.set(at, [...(taps.get(at) ?? []), side]);
   const segments = [...data.segments].sort((a, b) => compare(a.startAt, b.startAt));
@@ -35,8 +35,8 @@ function tapsOf({ data, endAt: stop }: FeedRow): Map<IsoTime, (Side | null)[]> {
 }
 
 /** The sides of a feed that follows every phone's taps in time order. Of taps at one time, the later written count. */
-function followTaps(rows: FeedRow[]): Segment[] {
-  const stampOf = (row: FeedRow): IsoTime => row.changedAt?.['data.segments'] ?? row.updatedAt;
+function followTaps(rows: BreastfeedRow[]): Segment[] {
+  const stampOf = (row: BreastfeedRow): IsoTime => row.changedAt?.['data.segments'] ?? row.updatedAt;
   const taps = new Map([...rows].sort((a, b) => compare(stampOf(a), stampOf(b))).flatMap((row) => [...tapsOf(row)]));
   const segments: Segment[] = [];
   for (const [at, sides] of [...taps].sort(([a], [b]) => compare(a, b)))
@@ -53,7 +53,7 @@ function followTaps(rows: FeedRow[]): Segment[] {
 }
 
 /** A feed goes on after one phone's Stop if another, which had not seen that Stop, tapped a side later. */
-function outlasts(rows: FeedRow[], stop: IsoTime): boolean {
+function outlasts(rows: BreastfeedRow[], stop: IsoTime): boolean {
   return rows.some(({ endAt, data }) => endAt === null && data.segments.some(({ startAt }) => startAt > stop));
 }
 
@@ -80,7 +80,7 @@ export function combine(rows: Entry[]): Entry {
     return amounts ? { ...entry, data: { ...entry.data, ...unitValues(amounts) } } : entry;
   }
   if (entry.type !== 'breastfeed') return entry;
-  const feeds = rows as FeedRow[];
+  const feeds = rows as BreastfeedRow[];
   const endAt = entry.endAt !== null && outlasts(feeds, entry.endAt) ? null : entry.endAt;
   return { ...entry, endAt, data: { ...entry.data, segments: followTaps(feeds) } };
 }

@@ -2,19 +2,14 @@ import assert from 'node:assert/strict';
 import { describe, test } from 'node:test';
 import {
   canContinue,
-  continueFeed,
+  continueBreastfeed,
   feedOn,
   pairOf,
   pauseFeed,
   relabelSide,
   sidesForBoth,
 } from '../../src/breastfeeding/index.ts';
-import {
-  offeredEnd,
-  seemsForgotten,
-  startEarlier,
-  stopTimer,
-} from '../../src/corrections/index.ts';
+import { offeredEnd, seemsForgotten, startEarlier, stopTimer } from '../../src/corrections/index.ts';
 import { MINUTE } from '../../src/time/index.ts';
 import { isPaused } from '../../src/timers/index.ts';
 import type { Child } from '../../src/wire/index.ts';
@@ -82,10 +77,10 @@ describe('mending slips', () => {
   });
 
   test('a continued feed counts the time since its Stop as a pause', () => {
-    const phone = new Phone().start('10:00', 'L').stop('10:10').act('10:14', continueFeed).stop('10:20');
+    const phone = new Phone().start('10:00', 'L').stop('10:10').act('10:14', continueBreastfeed).stop('10:20');
     assert.deepEqual([phone.feeds().length, minutes(phone.feed)], [1, { L: 16, R: 0 }]);
     assert.ok(canContinue(phone.feed, at('10:50')));
-    assert.deepEqual(continueFeed(phone.feed, at('10:51')), {});
+    assert.deepEqual(continueBreastfeed(phone.feed, at('10:51')), {});
   });
 });
 

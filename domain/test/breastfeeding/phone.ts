@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { feedOn, pauseFeed, startFeed, type Feed } from '../../src/breastfeeding/index.ts';
+import { feedOn, pauseFeed, startFeed, type Breastfeed } from '../../src/breastfeeding/index.ts';
 import { stopTimer } from '../../src/corrections/index.ts';
 import {
   checkEntry,
@@ -22,7 +22,7 @@ export const TWIN = '00000000-0000-4000-8000-000000000002';
 export const at = (time: string, day = '2026-03-10') => Date.parse(`${day}T${time}Z`);
 
 /** Minutes on each side. */
-export function minutes(feed: Pick<Feed, 'spans'>, now = NaN) {
+export function minutes(feed: Pick<Breastfeed, 'spans'>, now = NaN) {
   const { L, R } = sideTotals(feed.spans, now);
   return { L: L / MINUTE, R: R / MINUTE };
 }
@@ -44,7 +44,7 @@ export class Phone {
     this.write(createEntry({ id: randomUUID(), ...draft, ...origin }, now), now);
   }
 
-  change(feed: Feed, patch: EntryPatch, now: number) {
+  change(feed: Breastfeed, patch: EntryPatch, now: number) {
     for (const row of feed.rows) this.write(editEntry(this.rows.get(row.id)!, patchForRow(feed, row, patch), now), now);
   }
 
@@ -72,7 +72,7 @@ export class Phone {
     return glanceOf(this.events(childId));
   }
 
-  act(time: string, action: (feed: Feed, now: number) => EntryPatch) {
+  act(time: string, action: (feed: Breastfeed, now: number) => EntryPatch) {
     this.change(this.feed, action(this.feed, at(time)), at(time));
     return this;
   }

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import * as fc from 'fast-check';
 import {
-  continueFeed,
+  continueBreastfeed,
   feedOn,
   fitParts,
   layOut,
@@ -11,7 +11,7 @@ import {
   pauseFeed,
   relabelSide,
   startFeed,
-  type Feed,
+  type Breastfeed,
 } from '../../src/breastfeeding/index.ts';
 import { isEmptyPatch, startEarlier, stopTimer } from '../../src/corrections/index.ts';
 import type { EntryPatch } from '../../src/entries/index.ts';
@@ -46,7 +46,7 @@ function patchFor({ kind, side }: Step, phone: Phone, now: number): EntryPatch {
     case 'earlier':
       return startEarlier(feed, 5 * MINUTE, phone.feeds().at(-2));
     case 'continue':
-      return continueFeed(feed, now);
+      return continueBreastfeed(feed, now);
     case 'edit': {
       if (feed.end === null) return {};
       const parts = [...partsOf(feed.spans, now), { kind: side, ms: MINUTE }];
@@ -79,7 +79,7 @@ function play(script: Step[]) {
   return { phones, now: time + MINUTE };
 }
 
-function assertValid(feed: Feed, now: number) {
+function assertValid(feed: Breastfeed, now: number) {
   assert.ok(feed.spans.length > 0);
   let cursor = feed.start;
   let paused = 0;

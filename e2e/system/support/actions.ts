@@ -258,7 +258,7 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
     2,
     (turn) => {
       const feed = turn.events.findLast((event) => event.type === 'breastfeed' && event.childId === childOf(turn));
-      return on(turn, feed, turn.commands.continueFeed, (thing) => {
+      return on(turn, feed, turn.commands.continueBreastfeed, (thing) => {
         const stop = thing.end ?? turn.now;
         const side = currentSide(feed as LogEvent<'breastfeed'>);
         thing.taps = [...thing.taps.filter(([at]) => at <= stop), [stop, null], [turn.now, side]];

@@ -7,7 +7,7 @@ import { METRIC_UNITS } from '@baby-log/domain/units';
 import './words.ts';
 import { createCommands } from '../../src/log/commands/index.ts';
 import { patchOf, saveForm } from '../../src/features/entry/form/changes.ts';
-import { withTyped } from '../../src/features/entry/form/feedRows.ts';
+import { withTyped } from '../../src/features/entry/form/typedParts.ts';
 import { openForm } from '../../src/features/entry/form/open.ts';
 import { pick, pickEarlier } from '../../src/features/entry/form/picks.ts';
 import { previewText } from '../../src/features/entry/form/preview.ts';

@@ -1,11 +1,11 @@
-import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
+import { currentSide, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import { isPaused } from '@baby-log/domain/timers';
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Platform, StyleSheet, Text } from 'react-native';
 
 /** A feed's state as unseen text, which a screen reader speaks whenever it changes, whichever phone changed it. */
-export function Announcement({ feed, name }: { feed: Feed; name: string }): ReactElement {
+export function Announcement({ feed, name }: { feed: Breastfeed; name: string }): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const text = `${name}: ${t(isPaused(feed) ? 'running.paused' : `running.feeding.${currentSide(feed)}`)}`;
   useEffect(() => {

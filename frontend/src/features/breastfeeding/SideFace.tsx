@@ -1,17 +1,25 @@
-import { currentSide, type Feed } from '@baby-log/domain/breastfeeding';
+import { currentSide, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import CircleDot from 'lucide-react-native/icons/circle-dot';
 import Pause from 'lucide-react-native/icons/pause';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Text } from '../../ui/index.ts';
+import { Line, Text } from '../../ui/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
 import { Stopwatch } from '../timers/Stopwatch.tsx';
 import { clockOf } from './clockOf.ts';
 
 /** One side of a running feed, with its total. `children` is its button. */
-export function SideFace({ feed, side, children }: { feed: Feed; side: Side; children: ReactNode }): ReactElement {
+export function SideFace({
+  feed,
+  side,
+  children,
+}: {
+  feed: Breastfeed;
+  side: Side;
+  children: ReactNode;
+}): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
   const { colors, dark } = useTheme();
@@ -26,12 +34,12 @@ export function SideFace({ feed, side, children }: { feed: Feed; side: Side; chi
       testID={active ? `${testID}-active` : undefined}
       style={[styles.side, current && styles.current, active && styles.active]}
     >
-      <View aria-hidden style={styles.name}>
+      <Line aria-hidden gap="xs" align="center">
         {current && <Mark size={14} color={colors[ink]} strokeWidth={3} />}
         <Text variant="label" color={ink}>
           {t(`part.${side}`)}
         </Text>
-      </View>
+      </Line>
       <Stopwatch
         aria-hidden
         variant="title"
@@ -62,6 +70,5 @@ const useStyles = makeStyles(({ colors, dark, radius, space }) => ({
   current: { borderColor: colors.brand, borderStyle: 'dashed' },
   // At night a filled button would be the brightest thing in the room.
   active: { borderStyle: 'solid', backgroundColor: dark ? colors.tint : colors.brand },
-  name: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
   digits: { fontVariant: ['tabular-nums'] },
 }));

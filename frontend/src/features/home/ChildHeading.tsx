@@ -2,7 +2,7 @@ import { HOUR } from '@baby-log/domain/time';
 import type { Child } from '@baby-log/domain/wire';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../ui/index.ts';
+import { flex, Line, Text } from '../../ui/index.ts';
 import { useNow } from '../../log/index.ts';
 import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { space } from '../../ui/theme/index.ts';
@@ -12,9 +12,9 @@ import { age } from './words.ts';
 export function ChildHeading({ child }: { child: Child }): ReactElement {
   const howOld = age(child.birthDate, useNow(HOUR));
   return (
-    <View style={styles.heading}>
+    <Line gap="md" align="center">
       <View style={styles.words}>
-        <Text variant="title" role="heading" numberOfLines={2} testID="child-name" style={styles.name}>
+        <Text variant="title" role="heading" numberOfLines={2} testID="child-name" style={flex.shrink}>
           {child.name}
         </Text>
         {howOld && (
@@ -24,12 +24,10 @@ export function ChildHeading({ child }: { child: Child }): ReactElement {
         )}
       </View>
       <ChildAvatar child={child} size={44} />
-    </View>
+    </Line>
   );
 }
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', alignItems: 'center', gap: space.md },
   words: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: space.gap },
-  name: { flexShrink: 1 },
 });

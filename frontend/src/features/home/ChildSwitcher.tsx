@@ -2,8 +2,7 @@ import type { Glance } from '@baby-log/domain/glance';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import { Text, Touchable, useCramped } from '../../ui/index.ts';
+import { flex, Line, Text, Touchable, useCramped } from '../../ui/index.ts';
 import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { useSelectedChild } from '../../account/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
@@ -32,7 +31,7 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
 
   if (children.length < 2) return null;
   return (
-    <View role="radiogroup" aria-label={t('children')} style={styles.group}>
+    <Line role="radiogroup" aria-label={t('children')} wrap>
       {children.map((child, index) => {
         const glance = states?.[child.id]?.glance;
         const lines = glance ? [fed(glance), slept(glance)] : [];
@@ -47,23 +46,22 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
             testID={`child-${index + 1}`}
             style={[styles.child, cramped && styles.wide, chosen && styles.chosen]}
           >
-            <View style={styles.name}>
+            <Line gap={6} align="center">
               <ChildAvatar child={child} size={32} />
-              <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={2} style={styles.grow}>
+              <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={2} style={flex.fill}>
                 {child.name}
               </Text>
               {chosen && <CircleCheck size={18} color={colors.brand} />}
-            </View>
+            </Line>
             {glance && <Text variant="detail">{lines.join('\n')}</Text>}
           </Touchable>
         );
       })}
-    </View>
+    </Line>
   );
 }
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
-  group: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   child: {
     flexGrow: 1,
     flexBasis: '40%',
@@ -76,6 +74,4 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
   },
   wide: { flexBasis: '100%' },
   chosen: { borderColor: colors.brand, backgroundColor: colors.card },
-  name: { flexDirection: 'row', alignItems: 'center', gap: 6 },
-  grow: { flex: 1 },
 }));

@@ -4,11 +4,11 @@ import { isPaused } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { Card, Text, useCramped } from '../../ui/index.ts';
 import { sideLetter } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import { LastFeedLine } from './LastFeedLine.tsx';
+import { LastBreastfeedLine } from './LastBreastfeedLine.tsx';
 import { useNow } from '../../log/index.ts';
 import { timeSince, REFRESH_MS } from './words.ts';
 
@@ -36,11 +36,11 @@ function Figure({ label, value, testID }: FigureProps): ReactElement {
 
 interface GlanceProps {
   glance: Glance;
-  feedActions: FeedActions;
+  sideActions: SideActions;
 }
 
 /** Last fed, Awake for and Next side, with the feed that the side follows from. */
-export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
+export function GlanceCard({ glance, sideActions }: GlanceProps): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
   const cramped = useCramped();
@@ -69,7 +69,9 @@ export function GlanceCard({ glance, feedActions }: GlanceProps): ReactElement {
           <Figure label={t('glance.nextSide')} value={sideLetter(glance.nextSide)} testID="next-side" />
         )}
       </View>
-      {feed && feed.end !== null && <LastFeedLine feed={feed} now={now} onContinue={() => feedActions.pickUp(feed)} />}
+      {feed && feed.end !== null && (
+        <LastBreastfeedLine feed={feed} now={now} onContinue={() => sideActions.pickUp(feed)} />
+      )}
     </Card>
   );
 }

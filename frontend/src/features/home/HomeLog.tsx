@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { TrialBanner } from '../billing/TrialBanner.tsx';
 import { usePlan } from '../billing/usePlan.ts';
-import { useFeedActions } from '../breastfeeding/useFeedActions.ts';
+import { useSideActions } from '../breastfeeding/useSideActions.ts';
 import { Text } from '../../ui/index.ts';
 import { InviteBanner } from '../household/InviteBanner.tsx';
 import { useLogQuery } from '../../log/index.ts';
@@ -30,7 +30,7 @@ export function HomeLog(): ReactElement {
   const home = useLogQuery((read) => readHome(read, childIds), [childIds.join()]);
   const state = home?.children[child.id];
   const actions = useTimerActions();
-  const feedActions = useFeedActions();
+  const sideActions = useSideActions();
   const plan = usePlan();
   const trialMatters = plan.state !== 'active' || plan.daysLeft <= TRIAL_REMINDER_DAYS;
   const pair = pairOf(children, child);
@@ -39,7 +39,7 @@ export function HomeLog(): ReactElement {
       {children.length > 1 ? <ChildSwitcher states={home?.children} /> : <ChildHeading child={child} />}
       {home && state && (
         <>
-          <RunningTimers timers={home.timers} actions={actions} feedActions={feedActions} />
+          <RunningTimers timers={home.timers} actions={actions} sideActions={sideActions} />
           <NeverStopped actions={actions} />
           <SyncBanner />
           {pair && <BothButtons pair={pair} states={home.children} actions={actions} />}
@@ -49,7 +49,7 @@ export function HomeLog(): ReactElement {
             </Text>
           )}
           <EventBoundary subject={state}>
-            <GlanceCard glance={state.glance} feedActions={feedActions} />
+            <GlanceCard glance={state.glance} sideActions={sideActions} />
           </EventBoundary>
           {trialMatters && <TrialBanner />}
           {home.empty && (
@@ -57,7 +57,7 @@ export function HomeLog(): ReactElement {
               {t('empty')}
             </Text>
           )}
-          <Tiles state={state} actions={actions} feedActions={feedActions} />
+          <Tiles state={state} actions={actions} sideActions={sideActions} />
           <PermissionBanner />
           <InviteBanner />
           {!trialMatters && <TrialBanner />}

@@ -1,10 +1,10 @@
-import type { Feed } from '@baby-log/domain/breastfeeding';
+import type { Breastfeed } from '@baby-log/domain/breastfeeding';
 import ArrowLeftRight from 'lucide-react-native/icons/arrow-left-right';
 import CircleStop from 'lucide-react-native/icons/circle-stop';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FeedCard } from '../breastfeeding/FeedCard.tsx';
-import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { BreastfeedCard } from '../breastfeeding/BreastfeedCard.tsx';
+import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { Button, Pair } from '../../ui/index.ts';
 import { EventBoundary } from '../timeline/EventBoundary.tsx';
 import { LongRunning } from '../timers/LongRunning.tsx';
@@ -16,10 +16,14 @@ import type { TimerActions } from '../timers/useTimerActions.ts';
 interface RunningTimersProps<Timers = Timer[]> {
   timers: Timers;
   actions: TimerActions;
-  feedActions: FeedActions;
+  sideActions: SideActions;
 }
 
-function BothFeeds({ timers: feeds, actions, feedActions }: RunningTimersProps<[Feed, Feed]>): ReactElement {
+function BothBreastfeeds({
+  timers: feeds,
+  actions,
+  sideActions,
+}: RunningTimersProps<[Breastfeed, Breastfeed]>): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const button = { compact: true, variant: 'outline' } as const;
   return (
@@ -28,7 +32,7 @@ function BothFeeds({ timers: feeds, actions, feedActions }: RunningTimersProps<[
         {...button}
         icon={ArrowLeftRight}
         label={t('both.swap')}
-        onPress={() => feedActions.swap(feeds)}
+        onPress={() => sideActions.swap(feeds)}
         testID="swap-both"
       />
       <Button
@@ -44,7 +48,7 @@ function BothFeeds({ timers: feeds, actions, feedActions }: RunningTimersProps<[
 }
 
 /** Every child's running timers, feeds first. */
-export function RunningTimers({ timers, actions, feedActions }: RunningTimersProps): ReactElement {
+export function RunningTimers({ timers, actions, sideActions }: RunningTimersProps): ReactElement {
   const { t } = useTranslation('home');
   const feeds = timers.filter((timer) => timer.type === 'breastfeed');
   const beganDuring = ({ childId, start }: Timer, type: Timer['type']): number | undefined =>
@@ -59,7 +63,7 @@ export function RunningTimers({ timers, actions, feedActions }: RunningTimersPro
         <LongRunning timer={timer} actions={actions} />
         {sleepStart !== undefined && <Meanwhile timer={timer} actions={actions} start={sleepStart} />}
         {timer.type === 'breastfeed' ? (
-          <FeedCard timer={timer} actions={actions} feedActions={feedActions} />
+          <BreastfeedCard timer={timer} actions={actions} sideActions={sideActions} />
         ) : (
           <PlainTimer timer={timer} actions={actions} feedStart={feedStart} />
         )}
@@ -70,7 +74,9 @@ export function RunningTimers({ timers, actions, feedActions }: RunningTimersPro
   return (
     <>
       {feeds.map(card)}
-      {feeds.length === 2 && <BothFeeds actions={actions} timers={feeds as [Feed, Feed]} feedActions={feedActions} />}
+      {feeds.length === 2 && (
+        <BothBreastfeeds actions={actions} timers={feeds as [Breastfeed, Breastfeed]} sideActions={sideActions} />
+      )}
       {timers.filter(({ type }) => type !== 'breastfeed').map(card)}
     </>
   );

@@ -4,11 +4,10 @@ import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries
 import { isPaused, type LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import { Line, Stack } from '../../ui/index.ts';
+import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { describeEvent, formatTime, joinParts, TILE_TYPES } from '../../ui/format/index.ts';
 import { useAuthorName, useSelectedChild, useUnits } from '../../account/index.ts';
-import { space } from '../../ui/theme/index.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
 import { MoreButtons } from './MoreButtons.tsx';
 import type { ChildState } from './readHome.ts';
@@ -20,19 +19,19 @@ import { ago, REFRESH_MS } from './words.ts';
 interface TilesProps {
   state: ChildState;
   actions: TimerActions;
-  feedActions: FeedActions;
+  sideActions: SideActions;
 }
 
 type Face = Pick<TileProps, 'detail' | 'look'>;
 
 /** The ways to log for the selected child. Each tile says when its last entry was and who logged it. */
-export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement {
+export function Tiles({ state, actions, sideActions }: TilesProps): ReactElement {
   const { t } = useTranslation(['home', 'breastfeeding']);
   const { latest, glance, medicine } = state;
   const authorName = useAuthorName();
   const units = useUnits();
   const now = useNow(REFRESH_MS);
-  const tileActions = useTileActions(useSelectedChild().child, state, actions, feedActions);
+  const tileActions = useTileActions(useSelectedChild().child, state, actions, sideActions);
   const when = (event: LogEvent): string =>
     joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
 
@@ -57,8 +56,8 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
   }
 
   return (
-    <View style={styles.tiles}>
-      <View style={styles.grid}>
+    <Stack>
+      <Line wrap>
         {SIDES.map((side) => (
           <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
         ))}
@@ -66,13 +65,8 @@ export function Tiles({ state, actions, feedActions }: TilesProps): ReactElement
         {TILE_TYPES.map((type) => (
           <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
         ))}
-      </View>
+      </Line>
       <MoreButtons actions={tileActions} />
-    </View>
+    </Stack>
   );
 }
-
-const styles = StyleSheet.create({
-  tiles: { gap: space.sm },
-  grid: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-});

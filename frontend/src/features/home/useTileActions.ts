@@ -5,7 +5,7 @@ import type { Child } from '@baby-log/domain/wire';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../billing/useLoggingGate.ts';
-import type { FeedActions } from '../breastfeeding/useFeedActions.ts';
+import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { choose } from '../../ui/index.ts';
 import { useLog } from '../../log/index.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
@@ -17,7 +17,7 @@ export interface TileActions {
 }
 
 /** What a tap on a tile does. */
-export function useTileActions(child: Child, state: ChildState, timers: TimerActions, feeds: FeedActions): TileActions {
+export function useTileActions(child: Child, state: ChildState, timers: TimerActions, feeds: SideActions): TileActions {
   const { t } = useTranslation('home');
   const navigation = useNavigation();
   const allowed = useLoggingGate();

@@ -2,7 +2,7 @@ import { MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Avatar, IconBubble, Text } from '../../ui/index.ts';
+import { Avatar, flex, IconBubble, Line, Stack, Text } from '../../ui/index.ts';
 import { eventIcon, typeTone } from '../../ui/format/icons.ts';
 import { describeEvent, eventLabel } from '../../ui/format/index.ts';
 import { useNow } from '../../log/index.ts';
@@ -29,18 +29,18 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
   const units = useUnits();
   const author = useAuthorName()(event);
   return (
-    <View style={styles.summary}>
+    <Line gap="md">
       {event.type === 'photo' && event.data.imageUrl ? (
         <Photo url={event.data.imageUrl} size={BUBBLE} label={event.data.caption} />
       ) : (
         <IconBubble icon={eventIcon(event)} tone={typeTone(event.type)} size={BUBBLE} />
       )}
-      <View style={styles.lines}>
+      <Stack gap={2} style={flex.fill}>
         <View style={styles.top}>
           <Text variant="cardTitle">{eventLabel(event)}</Text>
           <Text variant="detail">{when}</Text>
         </View>
-        <View style={styles.bottom}>
+        <Line gap="xs" align="center">
           <Text variant="chip" color="supporting" numberOfLines={3} style={styles.description}>
             {event.end === null ? <RunningDescription event={event} /> : describeEvent(event, units, event.end)}
           </Text>
@@ -48,21 +48,19 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
           <Text variant="caption" numberOfLines={1} style={styles.author}>
             {author}
           </Text>
-        </View>
+        </Line>
         {event.note ? (
           <Text variant="detail" color="text" numberOfLines={3}>
             {event.note}
           </Text>
         ) : null}
         {children}
-      </View>
-    </View>
+      </Stack>
+    </Line>
   );
 }
 
 const styles = StyleSheet.create({
-  summary: { flexDirection: 'row', gap: space.md },
-  lines: { flex: 1, gap: 2 },
   top: {
     flexDirection: 'row',
     flexWrap: 'wrap',
@@ -70,7 +68,6 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
     columnGap: space.sm,
   },
-  bottom: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
   description: { flex: 1, fontWeight: '400' },
   author: { maxWidth: '25%' },
 });

@@ -2,7 +2,7 @@ import type { DayTotals } from '@baby-log/domain/days';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Text } from '../../ui/index.ts';
+import { flex, Text } from '../../ui/index.ts';
 import { TYPE_ICONS, TYPE_TONES } from '../../ui/format/icons.ts';
 import { useUnits } from '../../account/index.ts';
 import { space, useTheme } from '../../ui/theme/index.ts';
@@ -20,7 +20,7 @@ export function Totals({ totals }: { totals: DayTotals }): ReactElement {
         return (
           <View key={type} style={styles.line}>
             <Icon size={15} color={tones[TYPE_TONES[type]].fg} />
-            <Text variant="detail" color="text" style={styles.text}>
+            <Text variant="detail" color="text" style={flex.shrink}>
               {text}
             </Text>
           </View>
@@ -33,5 +33,4 @@ export function Totals({ totals }: { totals: DayTotals }): ReactElement {
 const styles = StyleSheet.create({
   totals: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, rowGap: space.xs },
   line: { maxWidth: '100%', flexDirection: 'row', alignItems: 'center', gap: 6 },
-  text: { flexShrink: 1 },
 });

@@ -1,7 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, Text } from '../../ui/index.ts';
+import { Button, Line, Text } from '../../ui/index.ts';
 import { TimeField } from '../entry/fields/TimeField.tsx';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
@@ -56,10 +56,10 @@ export function EndQuestion(props: EndQuestionProps): ReactElement {
         error={error}
         testID={`${testID}-end`}
       />
-      <View style={styles.answers}>
+      <Line wrap>
         {props.children}
         <Button compact label={t('end.save')} onPress={save} testID={`${testID}-save`} style={styles.grow} />
-      </View>
+      </Line>
     </View>
   );
 }
@@ -73,6 +73,5 @@ const useStyles = makeStyles(({ radius, space, tones }) => ({
     borderColor: `${tones.warning.fg}2E`,
     backgroundColor: tones.warning.bg,
   },
-  answers: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   grow: { flexGrow: 1, flexShrink: 1 },
 }));

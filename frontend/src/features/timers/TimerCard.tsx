@@ -4,7 +4,7 @@ import RotateCcwClock from 'lucide-react-native/icons/rotate-ccw-clock';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Button, Card, IconBubble, Text } from '../../ui/index.ts';
+import { Button, Card, flex, IconBubble, Text } from '../../ui/index.ts';
 import { typeIcon, typeTone } from '../../ui/format/icons.ts';
 import { formatTime } from '../../ui/format/index.ts';
 import { useAuthorName } from '../../account/index.ts';
@@ -30,7 +30,7 @@ export function StopButton({ timer, actions }: TimerProps): ReactElement {
       accessibilityLabel={t('timer.action', { action: t('timer.stop'), timer: actions.nameOf(timer) })}
       onPress={() => actions.stop([timer])}
       testID={`stop-${timer.type}`}
-      style={styles.stop}
+      style={flex.grow}
     />
   );
 }
@@ -101,5 +101,4 @@ const styles = StyleSheet.create({
   mends: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
   spaced: { columnGap: space.gap },
   close: { marginTop: -space.gap, marginBottom: -space.md },
-  stop: { flexGrow: 1 },
 });

@@ -3,8 +3,8 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList, View } from 'react-native';
-import { Card, Text } from '../../ui/index.ts';
+import { FlatList } from 'react-native';
+import { Card, Stack, Text } from '../../ui/index.ts';
 import { describeEvent, formatFullDate } from '../../ui/format/index.ts';
 import { useUnits } from '../../account/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
@@ -38,13 +38,13 @@ export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactE
       initialNumToRender={5}
       windowSize={5}
       ListHeaderComponent={
-        <View style={styles.header}>
+        <Stack gap="gap">
           <GrowthSummary events={events} />
           <Text variant="detail">{t('noAdvice')}</Text>
           <Text variant="label" role="heading" style={styles.heading}>
             {t('records')}
           </Text>
-        </View>
+        </Stack>
       }
     />
   );
@@ -52,7 +52,6 @@ export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactE
 
 const useStyles = makeStyles(({ space }) => ({
   content: { gap: space.gap, paddingBottom: space.gap, paddingHorizontal: space.gutter, paddingTop: space.sm },
-  header: { gap: space.gap },
   heading: { marginTop: space.gap },
   row: { gap: 0, paddingVertical: space.md },
 }));

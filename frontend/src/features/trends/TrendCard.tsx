@@ -6,7 +6,7 @@ import Equal from 'lucide-react-native/icons/equal';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { BarChartCard, Pill, Text } from '../../ui/index.ts';
+import { BarChartCard, flex, Pill, Text } from '../../ui/index.ts';
 import { formatWeekday } from '../../ui/format/index.ts';
 import { makeStyles, type ToneName } from '../../ui/theme/index.ts';
 import type { Measure } from './measures.ts';
@@ -61,7 +61,7 @@ export function TrendCard({ measure, trend, details = [], stacked, ...card }: Tr
     >
       {details.map((detail, index) => (
         <View key={detail.label} testID={`${card.testID}-detail-${index}`} style={styles.detail}>
-          <Text variant="chip" color="supporting" style={styles.label}>
+          <Text variant="chip" color="supporting" style={flex.grow}>
             {detail.label}
           </Text>
           <Text variant="chip">{text(detail.trend.current)}</Text>
@@ -82,5 +82,4 @@ const useStyles = makeStyles(({ colors, space }) => ({
     borderTopWidth: 1,
     borderTopColor: colors.border,
   },
-  label: { flexGrow: 1 },
 }));

@@ -1,23 +1,23 @@
 import {
-  continueFeed as continued,
+  continueBreastfeed as continued,
   currentSide,
   feedOn,
   pauseFeed,
   relabelSide,
   swapSide,
-  type Feed,
-  type FeedPatch,
+  type Breastfeed,
+  type BreastfeedPatch,
 } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import type { Outcome } from './outcome.ts';
 import { run, type Action, type CommandContext } from './run.ts';
 
 /** Gives the feed as it was, or undefined if it is gone. */
-async function changeFeed(
+async function changeBreastfeed(
   { log, at }: Action,
   id: string,
-  change: (feed: Feed, at: number) => FeedPatch,
-): Promise<Feed | undefined> {
+  change: (feed: Breastfeed, at: number) => BreastfeedPatch,
+): Promise<Breastfeed | undefined> {
   const before = await log.change(id, (event) => (event.type === 'breastfeed' ? change(event, at) : null));
   return before?.type === 'breastfeed' ? before : undefined;
 }
@@ -27,7 +27,7 @@ export function goOn(context: CommandContext, id: string, side: Side, at?: numbe
   return run(context, {
     at,
     async work(action) {
-      const before = await changeFeed(action, id, (feed, now) => feedOn(feed, side, now));
+      const before = await changeBreastfeed(action, id, (feed, now) => feedOn(feed, side, now));
       if (before && currentSide(before) !== side) action.count('side_switched');
       return [id];
     },
@@ -38,7 +38,7 @@ export function pause(context: CommandContext, id: string, at?: number): Promise
   return run(context, {
     at,
     async work(action) {
-      await changeFeed(action, id, pauseFeed);
+      await changeBreastfeed(action, id, pauseFeed);
       action.count('feed_paused');
       return [id];
     },
@@ -49,7 +49,7 @@ export function pause(context: CommandContext, id: string, at?: number): Promise
 export function wrongSide(context: CommandContext, id: string, side: Side): Promise<Outcome> {
   return run(context, {
     async work(action) {
-      await changeFeed(action, id, (feed) => (currentSide(feed) === side ? {} : relabelSide(feed)));
+      await changeBreastfeed(action, id, (feed) => (currentSide(feed) === side ? {} : relabelSide(feed)));
       action.count('feed_corrected');
       return [id];
     },
@@ -61,7 +61,7 @@ export function swapSides(context: CommandContext, ids: readonly string[]): Prom
   return run(context, {
     async work(action) {
       for (const id of ids) if ((await action.log.event(id))?.end !== null) return [];
-      for (const id of ids) await changeFeed(action, id, swapSide);
+      for (const id of ids) await changeBreastfeed(action, id, swapSide);
       action.count('side_switched');
       return [...ids];
     },
@@ -69,12 +69,12 @@ export function swapSides(context: CommandContext, ids: readonly string[]): Prom
 }
 
 /** Picks a stopped feed up again. */
-export function continueFeed(context: CommandContext, id: string): Promise<Outcome> {
+export function continueBreastfeed(context: CommandContext, id: string): Promise<Outcome> {
   return run(context, {
     logs: true,
     places: true,
     async work(action) {
-      await changeFeed(action, id, continued);
+      await changeBreastfeed(action, id, continued);
       if (action.log.steps.size > 0) await action.checkRuns(id);
       return [id];
     },

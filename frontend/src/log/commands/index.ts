@@ -1,5 +1,5 @@
 import { add, importAll, merge, remove, resolve, save } from './entries.ts';
-import { continueFeed, goOn, pause, swapSides, wrongSide } from './feeds.ts';
+import { continueBreastfeed, goOn, pause, swapSides, wrongSide } from './feeds.ts';
 import type { CommandContext } from './run.ts';
 import { resumeSleep, start, startEarlier, stillRunning, stop } from './timers.ts';
 
@@ -17,7 +17,7 @@ const COMMANDS = {
   pause,
   wrongSide,
   swapSides,
-  continueFeed,
+  continueBreastfeed,
   add,
   save,
   remove,

@@ -1,4 +1,4 @@
-import { nextSide, startFeed, type Feed } from '@baby-log/domain/breastfeeding';
+import { nextSide, startFeed, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import { seemsForgotten, startEarlier as earlierBy, stopTimer } from '@baby-log/domain/corrections';
 import { deviceZone, startSleep } from '@baby-log/domain/days';
 import type { EntryDraft, Side, TimerType } from '@baby-log/domain/entries';
@@ -26,7 +26,7 @@ async function draftFor(action: Action, request: TimerRequest): Promise<EntryDra
   const { type, childId } = request;
   if (type === 'sleep') return startSleep(childId, action.at, deviceZone);
   if (type === 'pump') return { type, childId, startAt: toIso(action.at), endAt: null, data: {} };
-  const next = nextSide((await action.log.latest(request)) as Feed | undefined);
+  const next = nextSide((await action.log.latest(request)) as Breastfeed | undefined);
   const side = request.side ?? next;
   action.count(side === next ? 'next_side.taken' : 'next_side.other');
   return startFeed(childId, side, action.at);

@@ -12,7 +12,7 @@ import { formatAmount, unitOf } from '@baby-log/domain/units';
 import { isUnderstood, plainField, plainName, unknownFields } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
-import { describeFeed, joinParts, lengthText } from './phrases.ts';
+import { describeBreastfeed, joinParts, lengthText } from './phrases.ts';
 import type { ChoiceView } from './typeView.ts';
 import { TYPE_VIEWS, viewOf } from './typeViews.ts';
 
@@ -47,7 +47,7 @@ function describePlainly(event: LogEvent, units: Units, now: number): string {
     Object.hasOwn(AMOUNT_RANGES, key) && typeof value === 'number'
       ? formatAmount(value, unitOf(key as AmountKey, units))
       : plainField([key, value]);
-  if (event.type === 'breastfeed') return joinParts(describeFeed(event, now), ...unknownFields(event).map(field));
+  if (event.type === 'breastfeed') return joinParts(describeBreastfeed(event, now), ...unknownFields(event).map(field));
   return joinParts(lengthText(event, now), ...filled.map(field));
 }
 

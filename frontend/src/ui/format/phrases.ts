@@ -31,7 +31,7 @@ export function measured(stored: number | null | undefined, unit: Unit): string 
   return stored == null ? undefined : formatAmount(stored, unit);
 }
 
-export function describeFeed(feed: LogEvent<'breastfeed'>, now: number): string {
+export function describeBreastfeed(feed: LogEvent<'breastfeed'>, now: number): string {
   if (feed.spans.length === 0) return joinParts(lengthText(feed, now));
   const stretches: { side: Side; ms: number }[] = [];
   for (const { side, start, end } of feed.spans) {

@@ -1,7 +1,7 @@
 import { ENTRY_TYPES, sleepKindAt, type EntryType } from '@baby-log/domain/entries';
 import { formatAmount, formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
-import { describeFeed, diaperKind, joinParts, lengthText, measured, pumpAmounts } from './phrases.ts';
+import { describeBreastfeed, diaperKind, joinParts, lengthText, measured, pumpAmounts } from './phrases.ts';
 import type { TypedValues, TypeView } from './typeView.ts';
 
 const usual = (key: 'symptom' | 'name' | 'title') => () => t(`entry:presets.${key}`, { returnObjects: true });
@@ -15,7 +15,7 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
     tile: null,
     fields: { segments: { control: 'sides' }, lastSide: { control: 'none' } },
     end: 'needed',
-    describe: (feed, _units, now) => describeFeed(feed, now),
+    describe: (feed, _units, now) => describeBreastfeed(feed, now),
   },
   bottle: {
     icon: 'Milk',

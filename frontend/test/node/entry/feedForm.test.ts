@@ -120,7 +120,7 @@ test('an imported feed keeps its unknown order, or its lack of sides, when it is
 test('a feed that a partner continues while its editor is open runs on, or Save asks first', async () => {
   const { open, feed, commands, store, time } = await withFeed('16:32', ['L', 10], ['R', 5]);
   const [noting, lengthening] = [(await open(feed)).set({ note: 'Sleepy' }), (await open(feed)).minutes(0, '12')];
-  await commands.continueFeed(feed.id);
+  await commands.continueBreastfeed(feed.id);
   time.now += MINUTE;
   await commands.goOn(feed.id, 'L');
   time.now += MINUTE;

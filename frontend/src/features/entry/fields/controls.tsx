@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { Control } from '../../../ui/format/typeView.ts';
 import { Chip, Line } from '../../../ui/index.ts';
 import { PhotoField } from '../../photos/PhotoField.tsx';
-import { FeedEditor } from '../feed/FeedEditor.tsx';
+import { SidesEditor } from '../sides/SidesEditor.tsx';
 import { suggestions } from '../form/suggestions.ts';
 import { AmountField, ChoiceField, testIdOf, TextInputField, type ControlProps } from './inputs.tsx';
 import { LastDose } from './LastDose.tsx';
@@ -101,7 +101,7 @@ export const CONTROLS: Record<Control, ComponentType<ControlProps>> = {
   weight: Weight,
   medicine: Medicine,
   photo: Photo,
-  sides: FeedEditor,
+  sides: SidesEditor,
   diaper: Diaper,
   none: () => null,
 };

@@ -4,7 +4,7 @@ import { FUTURE_TOLERANCE_MS, type AmountKey } from '@baby-log/domain/entries';
 import { formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
 import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
-import { MAX_MINUTES } from './feedRows.ts';
+import { MAX_MINUTES } from './typedParts.ts';
 import { FieldReader, type FormErrors } from './fieldReader.ts';
 import { FORM_FIELDS, isNeeded, isShown, type FormField } from './formFields.ts';
 import { readTimes, type Times } from './readTimes.ts';
@@ -61,7 +61,7 @@ function readData(read: FieldReader, times: Times, { type, zone }: FormSubject):
   return data;
 }
 
-function checkFeed(read: FieldReader, { feed }: Times): void {
+function checkBreastfeed(read: FieldReader, { feed }: Times): void {
   if (feed?.problem === 'endDiffers')
     read.fail('end', t('entry:error.endDiffers', { duration: formatDuration(lengthOf(feed.parts)) }));
   else if (feed?.problem)
@@ -88,7 +88,7 @@ function readFields(values: EntryValues, subject: FormSubject, now: number): For
   const note = read.text('note');
   const ahead = firstAhead(times, subject, now);
   if (ahead) read.fail(ahead, t('entry:error.future'));
-  checkFeed(read, times);
+  checkBreastfeed(read, times);
   checkTimes(read, times, subject);
   return { ...times, data, note, errors: read.errors, ahead };
 }

@@ -4,7 +4,7 @@ import { isPicked, pickedMoment, pickedSpan } from '@baby-log/domain/days';
 import type { TimerType } from '@baby-log/domain/entries';
 import { isPaused, readSides, type LogEvent } from '@baby-log/domain/timers';
 import { viewOf } from '../../../ui/format/typeViews.ts';
-import { readFeed, type FeedReading } from './readFeed.ts';
+import { readBreastfeed, type BreastfeedReading } from './readBreastfeed.ts';
 import { isOpen, type EntryValues, type FormSubject } from './values.ts';
 
 export interface Times {
@@ -14,7 +14,7 @@ export interface Times {
   /** For any feed: its sides and pauses in order. */
   parts?: Part[];
   /** For a feed whose sides can be edited. */
-  feed?: FeedReading;
+  feed?: BreastfeedReading;
 }
 
 /** Where the end picker begins when a timer is given an end. */
@@ -44,6 +44,6 @@ export function readTimes(values: EntryValues, subject: FormSubject): Times {
     const { start, end } = readSpan(values, subject);
     return { start, end, parts: partsOf(readSides(event.data, start, end ?? event.end).spans, openedAt) };
   }
-  const feed = readFeed(values, subject);
+  const feed = readBreastfeed(values, subject);
   return { start: feed.start, end: feed.end, parts: feed.parts, feed };
 }

@@ -6,7 +6,7 @@ import type { Units } from '@baby-log/domain/wire';
 import { diaperKind, type DiaperKind } from '../../../ui/format/phrases.ts';
 import type { TypedKey } from '../../../ui/format/typeView.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
-import { rowsOf, type FeedRow } from './feedRows.ts';
+import { typedPartsOf, type TypedPart } from './typedParts.ts';
 import { FORM_FIELDS } from './formFields.ts';
 
 export type TextKey = TypedKey | 'weightOz' | 'note';
@@ -38,7 +38,7 @@ export interface EntryValues extends Record<TextKey, string> {
   end: Picked | null;
   /** When a time was last picked. */
   pickedAt: number;
-  feed: FeedRow[];
+  feed: TypedPart[];
   /** Null until chosen. */
   endedOn: Side | null;
   diaper: DiaperKind;
@@ -59,7 +59,7 @@ function dataValues(event: LogEvent, units: Units): Entered {
     if (typeof value === 'number') values[name] = amountText(value, name as AmountKey, units);
     else if (typeof value === 'string') values[name] = value;
   }
-  if (event.type === 'breastfeed') values.feed = rowsOf(event);
+  if (event.type === 'breastfeed') values.feed = typedPartsOf(event);
   if (event.type === 'diaper') values.diaper = diaperKind(event.data);
   if (event.type === 'growth' && event.data.weightG != null && units.weight === 'lb') {
     const { pounds, ounces } = poundsAndOunces(event.data.weightG);
@@ -99,7 +99,7 @@ export function valuesOf(subject: FormSubject, entered: Entered = {}): EntryValu
     start: {},
     end: viewOf(type)?.end && !isOpen(event) ? {} : null,
     pickedAt: openedAt,
-    feed: rowsOf(),
+    feed: typedPartsOf(),
     endedOn: null,
     diaper: 'wet',
     ...(source && dataValues(source, units)),

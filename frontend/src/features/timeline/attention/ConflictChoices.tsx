@@ -2,7 +2,7 @@ import { MINUTE } from '@baby-log/domain/time';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Text, toast, Touchable } from '../../../ui/index.ts';
+import { Line, Text, toast, Touchable } from '../../../ui/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { EntryError, useLog, useNow, type Conflict } from '../../../log/index.ts';
 import { Photo } from '../../photos/Photo.tsx';
@@ -60,17 +60,16 @@ export function ConflictChoices({ conflicts }: { conflicts: readonly Conflict[] 
   return disputesOf(conflicts).map((dispute) => (
     <View key={dispute[0].entry.id + dispute[0].field} testID="conflict" style={styles.dispute}>
       <Text variant="chip">{questionText(dispute)}</Text>
-      <View style={styles.choices}>
+      <Line>
         <Choice dispute={dispute} version="mine" />
         <Choice dispute={dispute} version="theirs" />
-      </View>
+      </Line>
     </View>
   ));
 }
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   dispute: { width: '100%', gap: space.sm },
-  choices: { flexDirection: 'row', gap: space.sm },
   choice: {
     flex: 1,
     gap: 2,

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Button, confirm, Text } from '../../../ui/index.ts';
+import { Button, confirm, flex, Line, Text } from '../../../ui/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { limitText } from '../../../locale/limitText.ts';
 import { useLog, type Refusal } from '../../../log/index.ts';
@@ -32,13 +32,13 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
       await commands.discard(entry.id);
   }
 
-  const look = { compact: true, variant: 'secondary', style: styles.button } as const;
+  const look = { compact: true, variant: 'secondary', style: flex.grow } as const;
   return (
     <View testID="refusal" style={styles.notice}>
       <Text variant="detail" color="error">
         {limitText(error) ?? t(`attention.reason.${reason}`, { message: error.message })}
       </Text>
-      <View style={styles.buttons}>
+      <Line wrap>
         {reason === 'trial_ended' ? (
           <Button
             {...look}
@@ -61,13 +61,11 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
           onPress={() => onTap(discard)}
           testID="refusal-discard"
         />
-      </View>
+      </Line>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   notice: { width: '100%', gap: space.sm },
-  buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-  button: { flexGrow: 1 },
 });

@@ -7,7 +7,7 @@ import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, EmptyState, Text } from '../../../ui/index.ts';
+import { Button, EmptyState, flex, Text } from '../../../ui/index.ts';
 import { formatDay } from '../../../ui/format/index.ts';
 import { useSyncStatus } from '../../../log/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
@@ -76,7 +76,7 @@ export function DayList({ child, startDay, today, onToday }: DayListProps): Reac
   }
 
   return (
-    <View style={styles.frame}>
+    <View style={flex.fill}>
       <FlashList
         testID="timeline-list"
         data={empty ? [] : items}
@@ -116,7 +116,6 @@ export function DayList({ child, startDay, today, onToday }: DayListProps): Reac
 
 const useStyles = makeStyles(({ colors, space }) => ({
   content: { paddingHorizontal: space.gutter, paddingBottom: space.section },
-  frame: { flex: 1 },
   day: {
     position: 'absolute',
     top: 0,

@@ -4,7 +4,7 @@ import Play from 'lucide-react-native/icons/play';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Button } from '../../../ui/index.ts';
+import { Button, flex } from '../../../ui/index.ts';
 import { space } from '../../../ui/theme/index.ts';
 import { ConflictChoices } from '../attention/ConflictChoices.tsx';
 import { RefusalNotice } from '../attention/RefusalNotice.tsx';
@@ -23,7 +23,7 @@ export function EventActions({ item }: { item: EventItem }): ReactElement {
   const navigation = useNavigation();
   const resume = useResume();
   const merge = useMerge();
-  const look = { compact: true, variant: 'secondary', style: styles.button } as const;
+  const look = { compact: true, variant: 'secondary', style: flex.grow } as const;
   return (
     <View style={[styles.actions, !needsAttention(item) && styles.tight]}>
       {mark && <ConflictChoices conflicts={mark.conflicts} />}
@@ -69,6 +69,5 @@ const styles = StyleSheet.create({
     paddingBottom: space.md,
   },
   tight: { marginTop: -space.sm, paddingBottom: 0, paddingHorizontal: 0 },
-  button: { flexGrow: 1 },
   quiet: { marginStart: 'auto' },
 });

@@ -5,7 +5,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Card, Text } from '../../../ui/index.ts';
+import { Card, flex, Line, Stack, Text } from '../../../ui/index.ts';
 import { formatHour, formatWeekday } from '../../../ui/format/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
 
@@ -53,7 +53,7 @@ export function Rhythm(props: Props): ReactElement {
       <Text variant="cardTitle" role="heading">
         {t('week.rhythm')}
       </Text>
-      <View accessible role="img" aria-label={t('week.rhythmLabel')} style={styles.plot}>
+      <Line accessible role="img" aria-label={t('week.rhythmLabel')} gap="xs">
         <View style={styles.axis}>
           {HOURS.map((hour) => (
             <Text key={hour} variant="caption" maxFontSizeMultiplier={1.2} style={styles.hour}>
@@ -62,7 +62,7 @@ export function Rhythm(props: Props): ReactElement {
           ))}
         </View>
         {days.map((day) => (
-          <View key={day} style={styles.column}>
+          <Stack key={day} gap="xs" style={flex.fill}>
             <View style={styles.track}>
               {blocks
                 .filter((block) => block.day === day)
@@ -73,15 +73,15 @@ export function Rhythm(props: Props): ReactElement {
             <Text variant="caption" center numberOfLines={1} maxFontSizeMultiplier={1}>
               {formatWeekday(day)}
             </Text>
-          </View>
+          </Stack>
         ))}
-      </View>
+      </Line>
       <View style={styles.legend}>
         {KINDS.map((kind) => (
-          <View key={kind} style={styles.key}>
+          <Line key={kind} align="center">
             <View style={[styles[kind], kind !== 'diapers' && styles.swatch]} />
             <Text variant="detail">{t(`week.${kind}`)}</Text>
-          </View>
+          </Line>
         ))}
       </View>
     </Card>
@@ -89,16 +89,13 @@ export function Rhythm(props: Props): ReactElement {
 }
 
 const useStyles = makeStyles(({ radius, space, tones }) => ({
-  plot: { flexDirection: 'row', gap: space.xs },
   axis: { height: HEIGHT, marginEnd: space.xs },
   hour: { flex: 1, textAlign: 'right' },
-  column: { flex: 1, gap: space.xs },
   track: { height: HEIGHT, overflow: 'hidden', borderRadius: radius.bar, backgroundColor: tones.neutral.bg },
   block: { position: 'absolute', alignSelf: 'center' },
   sleep: { width: '100%', minHeight: 2, backgroundColor: `${tones.sleep.fg}80` },
   feeds: { width: '100%', minHeight: 3, backgroundColor: tones.feed.fg },
   diapers: { width: 6, minHeight: 6, borderRadius: radius.pill, backgroundColor: tones.diaper.fg },
   legend: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: space.lg },
-  key: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   swatch: { width: 10, height: 10, borderRadius: 3 },
 }));

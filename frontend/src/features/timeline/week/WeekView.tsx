@@ -4,9 +4,9 @@ import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import { SidesChart } from '../../breastfeeding/SidesChart.tsx';
-import { Card, IconButton, Section, Text } from '../../../ui/index.ts';
+import { Card, flex, IconButton, Line, Section, Text } from '../../../ui/index.ts';
 import { formatDate, formatDay, formatFullDate, formatWeekday } from '../../../ui/format/index.ts';
 import { useLogQuery, useNow } from '../../../log/index.ts';
 import { useCountVisit } from '../../stats/useCountVisit.ts';
@@ -46,7 +46,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
   const totals = dailyTotals(events, range, deviceZone, now);
   return (
     <ScrollView testID="week-view" contentContainerStyle={styles.content}>
-      <View style={styles.pager}>
+      <Line align="center">
         <IconButton
           repeats
           icon={ChevronLeft}
@@ -56,7 +56,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
           onPress={() => setWeeksBack(weeksBack + 1)}
           testID="week-earlier"
         />
-        <Text variant="cardTitle" role="heading" center style={styles.range}>
+        <Text variant="cardTitle" role="heading" center style={flex.fill}>
           {t('week.range', { first: formatDate(range.first), last: formatFullDate(range.last) })}
         </Text>
         <IconButton
@@ -68,7 +68,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
           onPress={() => setWeeksBack(weeksBack - 1)}
           testID="week-later"
         />
-      </View>
+      </Line>
       <Rhythm events={events} days={totals.map(({ day }) => day)} now={now} />
       <SidesChart days={totals.map(({ day, leftMs, rightMs }) => ({ label: formatWeekday(day), leftMs, rightMs }))} />
       <Section title={t('week.totals')}>
@@ -85,6 +85,4 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
 
 const styles = StyleSheet.create({
   content: { gap: space.lg, paddingHorizontal: space.gutter, paddingTop: space.xs, paddingBottom: space.section },
-  pager: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  range: { flex: 1 },
 });

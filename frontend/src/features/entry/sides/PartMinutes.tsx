@@ -5,11 +5,11 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconButton, Line, Text } from '../../../ui/index.ts';
 import { useEntryForm } from '../fields/useField.ts';
-import { MAX_MINUTES, rowLength, wholeMinutes, withTyped } from '../form/feedRows.ts';
+import { MAX_MINUTES, typedLength, wholeMinutes, withTyped } from '../form/typedParts.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
 import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
 
-interface MinutesRowProps {
+interface PartMinutesProps {
   /** What a screen reader calls this length. */
   name: string;
   /** The row's place among the form's. */
@@ -20,7 +20,7 @@ interface MinutesRowProps {
 }
 
 /** A length in minutes, typed or stepped. */
-export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRowProps): ReactElement {
+export function PartMinutes({ name, index, testID, leading, trailing }: PartMinutesProps): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'entry']);
   const styles = useStyles();
   const { colors, dark } = useTheme();
@@ -70,7 +70,7 @@ export function MinutesRow({ name, index, testID, leading, trailing }: MinutesRo
         </Line>
         {trailing}
       </Line>
-      {rowLength(row) === null && (
+      {typedLength(row) === null && (
         <Text variant="detail" color="error" role="alert" testID={`${testID}-error`}>
           {t('entry:error.minutes', { max: MAX_MINUTES })}
         </Text>

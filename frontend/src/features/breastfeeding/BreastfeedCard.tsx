@@ -8,10 +8,10 @@ import { Stopwatch } from '../timers/Stopwatch.tsx';
 import { TimerCard } from '../timers/TimerCard.tsx';
 import { Announcement } from './Announcement.tsx';
 import { clockOf } from './clockOf.ts';
-import { FeedButtons, SideButton, SwitchButton, type FeedProps } from './FeedButtons.tsx';
+import { BreastfeedButtons, SideButton, SwitchButton, type BreastfeedProps } from './BreastfeedButtons.tsx';
 import { SideFace } from './SideFace.tsx';
 
-export function FeedCard(props: FeedProps): ReactElement {
+export function BreastfeedCard(props: BreastfeedProps): ReactElement {
   const { timer: feed, actions } = props;
   const { t } = useTranslation('breastfeeding');
   const cramped = useCramped();
@@ -44,7 +44,7 @@ export function FeedCard(props: FeedProps): ReactElement {
         </View>
         {side('R')}
       </View>
-      <FeedButtons {...props} />
+      <BreastfeedButtons {...props} />
     </TimerCard>
   );
 }

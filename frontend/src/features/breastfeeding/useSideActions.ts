@@ -1,4 +1,4 @@
-import { currentSide, otherSide, type Feed } from '@baby-log/domain/breastfeeding';
+import { currentSide, otherSide, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import { useTranslation } from 'react-i18next';
 import type { Outcome } from '../../log/commands/index.ts';
@@ -7,17 +7,17 @@ import { useLog } from '../../log/index.ts';
 import { onTap } from '../outcome/onTap.ts';
 import { useOutcome } from '../outcome/useOutcome.ts';
 
-export interface FeedActions {
+export interface SideActions {
   /** Switch, or Resume. */
-  goOn(feed: Feed, side: Side): void;
-  pause(feed: Feed): void;
-  relabel(feed: Feed): void;
-  pickUp(feed: Feed): void;
-  swap(feeds: [Feed, Feed]): void;
+  goOn(feed: Breastfeed, side: Side): void;
+  pause(feed: Breastfeed): void;
+  relabel(feed: Breastfeed): void;
+  pickUp(feed: Breastfeed): void;
+  swap(feeds: [Breastfeed, Breastfeed]): void;
 }
 
 /** What can be done to a feed, beyond what can to any timer. */
-export function useFeedActions(): FeedActions {
+export function useSideActions(): SideActions {
   const { t } = useTranslation('breastfeeding');
   const { commands } = useLog();
   const follow = useOutcome();
@@ -25,7 +25,7 @@ export function useFeedActions(): FeedActions {
 
   const run = (outcome: Promise<Outcome>, message: string): void =>
     onTap(() => follow(outcome, { say: () => message, sayBlocked: true }));
-  const whose = ({ childId }: Feed): { child: string } => ({ child: childNames(childId) });
+  const whose = ({ childId }: Breastfeed): { child: string } => ({ child: childNames(childId) });
   return {
     goOn: (feed, side) =>
       run(
@@ -37,7 +37,7 @@ export function useFeedActions(): FeedActions {
       const side = otherSide(currentSide(feed));
       run(commands.wrongSide(feed.id, side), t(`running.relabelled.${side}`, whose(feed)));
     },
-    pickUp: (feed) => run(commands.continueFeed(feed.id), t('running.resumed', whose(feed))),
+    pickUp: (feed) => run(commands.continueBreastfeed(feed.id), t('running.resumed', whose(feed))),
     swap: ([a, b]) =>
       run(commands.swapSides([a.id, b.id]), t('both.swapped', { children: childNames(a.childId, b.childId) })),
   };

@@ -10,7 +10,7 @@ import { useEntryForm } from '../fields/useField.ts';
 import { reshape } from '../form/picks.ts';
 import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
 import { EditableBar } from './EditableBar.tsx';
-import { MinutesRow } from './MinutesRow.tsx';
+import { PartMinutes } from './PartMinutes.tsx';
 
 const ADDED_MS = 5 * MINUTE;
 
@@ -52,7 +52,7 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
         testID={`${testID}-remove`}
       />
     );
-    return <MinutesRow key={index} {...{ name, index, testID, leading, trailing }} />;
+    return <PartMinutes key={index} {...{ name, index, testID, leading, trailing }} />;
   }
 
   return (

@@ -1,19 +1,19 @@
-import type { Feed } from '@baby-log/domain/breastfeeding';
+import type { Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Field } from '../../../ui/index.ts';
 import { useEntryForm } from '../fields/useField.ts';
-import { isByTotals } from '../form/feedRows.ts';
+import { isByTotals } from '../form/typedParts.ts';
 import { PartsEditor } from './PartsEditor.tsx';
 import { SidesBar } from './SidesBar.tsx';
 import { TotalsEditor } from './TotalsEditor.tsx';
 
 /** The sides of a feed in the Entry Sheet. */
-export function FeedEditor(): ReactElement {
+export function SidesEditor(): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const { subject, reading } = useEntryForm();
   const { feed, parts = [] } = reading;
-  const byTotals = feed !== undefined && isByTotals(subject.event as Feed | undefined);
+  const byTotals = feed !== undefined && isByTotals(subject.event as Breastfeed | undefined);
   return (
     <Field
       testID="feed-editor"

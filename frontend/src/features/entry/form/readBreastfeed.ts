@@ -5,18 +5,18 @@ import {
   nextSide,
   otherSide,
   SIDES,
-  type Feed,
-  type FeedData,
+  type Breastfeed,
+  type BreastfeedData,
   type Part,
 } from '@baby-log/domain/breastfeeding';
 import { isPicked, pickedMoment, type Span } from '@baby-log/domain/days';
 import type { Side } from '@baby-log/domain/entries';
-import { isByTotals, rowLength } from './feedRows.ts';
+import { isByTotals, typedLength } from './typedParts.ts';
 import { lastEvent, type EntryValues, type FormSubject } from './values.ts';
 
 /** A finished feed as its form has it. */
-export interface FeedReading extends Span {
-  data: FeedData;
+export interface BreastfeedReading extends Span {
+  data: BreastfeedData;
   /** In the order in which they were fed. */
   parts: Part[];
   /** The length to show in each of the form's rows. */
@@ -38,18 +38,20 @@ function startOf({ start, end, pickedAt: now }: EntryValues, subject: FormSubjec
 function lastSideOf(values: EntryValues, subject: FormSubject, fed: Side[]): Side | null {
   if (fed.length === 1) return fed[0]!;
   if (values.endedOn) return values.endedOn;
-  const stored = subject.event as Feed | undefined;
+  const stored = subject.event as Breastfeed | undefined;
   if (stored) return stored.spans.length > 0 ? stored.lastSide : null;
-  return fed.length === 0 ? null : otherSide(nextSide(lastEvent(subject, values.childIds[0]) as Feed | undefined));
+  return fed.length === 0
+    ? null
+    : otherSide(nextSide(lastEvent(subject, values.childIds[0]) as Breastfeed | undefined));
 }
 
 /**
  * Minutes are lengths and the start is a place, so the end follows from them. An end that was picked
  * stretches or cuts the last side, but never one whose minutes were typed: then the two must agree.
  */
-export function readFeed(values: EntryValues, subject: FormSubject): FeedReading {
-  const stored = subject.event as Feed | undefined;
-  const rows = values.feed.map((row, index) => ({ ...row, index, ms: rowLength(row) ?? 0 }));
+export function readBreastfeed(values: EntryValues, subject: FormSubject): BreastfeedReading {
+  const stored = subject.event as Breastfeed | undefined;
+  const rows = values.feed.map((row, index) => ({ ...row, index, ms: typedLength(row) ?? 0 }));
   const byTotals = isByTotals(stored);
   const fed = SIDES.filter((side) => rows.some(({ kind, ms }) => kind === side && ms > 0));
   const side = lastSideOf(values, subject, fed);
@@ -71,7 +73,7 @@ export function readFeed(values: EntryValues, subject: FormSubject): FeedReading
   const unknownOrder = byTotals && side === null;
   const unsided = unknownOrder && lengthOf(parts) === 0;
   const problems = {
-    minutes: values.feed.some((row) => rowLength(row) === null),
+    minutes: values.feed.some((row) => typedLength(row) === null),
     noSide: unsided && !sideless,
     sideWithoutMinutes: byTotals && values.endedOn !== null && values.endedOn !== side,
     endDiffers: overrides,

@@ -1,4 +1,4 @@
-import { currentSide, otherSide, type Feed } from '@baby-log/domain/breastfeeding';
+import { currentSide, otherSide, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import { isPaused } from '@baby-log/domain/timers';
@@ -15,13 +15,13 @@ import { Mend } from '../timers/Mend.tsx';
 import { LastLine, StopButton, type TimerProps } from '../timers/TimerCard.tsx';
 import { useElapsed } from '../timers/useElapsed.ts';
 import { clockOf } from './clockOf.ts';
-import type { FeedActions } from './useFeedActions.ts';
+import type { SideActions } from './useSideActions.ts';
 
-export type FeedProps = TimerProps<Feed> & { feedActions: FeedActions };
+export type BreastfeedProps = TimerProps<Breastfeed> & { sideActions: SideActions };
 
 /** Moves the feed to a side. It lies over the digits instead of holding them, or a screen reader would speak every second. */
-export function SideButton(props: FeedProps & { side: Side }): ReactElement {
-  const { timer: feed, feedActions, side } = props;
+export function SideButton(props: BreastfeedProps & { side: Side }): ReactElement {
+  const { timer: feed, sideActions, side } = props;
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
   const clock = clockOf(feed, side);
@@ -33,15 +33,15 @@ export function SideButton(props: FeedProps & { side: Side }): ReactElement {
         `running.${clock.since !== null ? 'sideNow' : isPaused(feed) ? 'sideResume' : 'sideSwitch'}`,
         words,
       )}
-      onPress={() => feedActions.goOn(feed, side)}
+      onPress={() => sideActions.goOn(feed, side)}
       style={styles.side}
       pressedStyle={styles.sidePressed}
     />
   );
 }
 
-export function SwitchButton(props: FeedProps): ReactElement {
-  const { timer: feed, actions, feedActions } = props;
+export function SwitchButton(props: BreastfeedProps): ReactElement {
+  const { timer: feed, actions, sideActions } = props;
   const { t } = useTranslation(['breastfeeding', 'home']);
   const styles = useStyles();
   const { colors } = useTheme();
@@ -50,7 +50,7 @@ export function SwitchButton(props: FeedProps): ReactElement {
     <Touchable
       testID="switch-side"
       aria-label={t('home:timer.action', { action: label, timer: actions.nameOf(feed) })}
-      onPress={() => feedActions.goOn(feed, otherSide(currentSide(feed)))}
+      onPress={() => sideActions.goOn(feed, otherSide(currentSide(feed)))}
       style={styles.switch}
     >
       <ArrowLeftRight size={22} color={colors.brand} />
@@ -62,7 +62,7 @@ export function SwitchButton(props: FeedProps): ReactElement {
 }
 
 /** The two lines of buttons under the sides. */
-export function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): ReactElement {
+export function BreastfeedButtons({ timer: feed, actions, sideActions }: BreastfeedProps): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'home']);
   const name = actions.nameOf(feed);
   const paused = isPaused(feed);
@@ -72,7 +72,7 @@ export function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): R
       icon={Repeat}
       label={t('running.wrongSide')}
       name={name}
-      onPress={() => feedActions.relabel(feed)}
+      onPress={() => sideActions.relabel(feed)}
       testID="wrong-side"
     />
   );
@@ -85,7 +85,7 @@ export function FeedButtons({ timer: feed, actions, feedActions }: FeedProps): R
           icon={paused ? Play : Pause}
           label={label}
           accessibilityLabel={t('home:timer.action', { action: label, timer: name })}
-          onPress={() => (paused ? feedActions.goOn(feed, currentSide(feed)) : feedActions.pause(feed))}
+          onPress={() => (paused ? sideActions.goOn(feed, currentSide(feed)) : sideActions.pause(feed))}
           testID={paused ? 'resume-feed' : 'pause-feed'}
         />
         <StopButton timer={feed} actions={actions} />

@@ -4,17 +4,17 @@ import { useTranslation } from 'react-i18next';
 import { Text } from '../../../ui/index.ts';
 import { ChoiceField } from '../fields/inputs.tsx';
 import { useField } from '../fields/useField.ts';
-import type { FeedReading } from '../form/readFeed.ts';
-import { MinutesRow } from './MinutesRow.tsx';
+import type { BreastfeedReading } from '../form/readBreastfeed.ts';
+import { PartMinutes } from './PartMinutes.tsx';
 
 /** Minutes on each side and the side that the feed ended on, which is enough by itself. */
-export function TotalsEditor({ feed }: { feed: FeedReading }): ReactElement {
+export function TotalsEditor({ feed }: { feed: BreastfeedReading }): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'entry']);
   const { onChange, error } = useField('endedOn');
   return (
     <>
       {SIDES.map((side, index) => (
-        <MinutesRow
+        <PartMinutes
           key={side}
           name={t(`part.${side}`)}
           index={index}

@@ -1,4 +1,4 @@
-import { canContinue, SIDES, type Feed } from '@baby-log/domain/breastfeeding';
+import { canContinue, SIDES, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import { elapsedMs, sideTotals } from '@baby-log/domain/timers';
 import { formatLength } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
@@ -11,14 +11,14 @@ import { makeStyles } from '../../ui/theme/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { ago } from './words.ts';
 
-interface LastFeedLineProps {
-  feed: Feed;
+interface Props {
+  feed: Breastfeed;
   now: number;
   onContinue: () => void;
 }
 
 /** The reason for the next side, and the way back into a feed that has just been stopped. */
-export function LastFeedLine({ feed, now, onContinue }: LastFeedLineProps): ReactElement {
+export function LastBreastfeedLine({ feed, now, onContinue }: Props): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
   const author = useAuthorName()(feed);
