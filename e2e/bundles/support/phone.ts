@@ -51,6 +51,7 @@ function commonFakes(phone, process) {
     ExpoNotificationPermissionsModule: { getPermissionsAsync: () => ({ granted: true, canAskAgain: true }) },
     ExpoPushTokenManager: { getDevicePushTokenAsync: () => phone.pushToken },
     ExpoLinking: { getLinkingURL: () => null },
+    StoreBilling: { unsettled: () => [] },
     NotificationsServerRegistrationModule: { getRegistrationInfoAsync: () => null },
     ExpoNotificationScheduler: { scheduleNotificationAsync: (id) => id, cancelScheduledNotificationAsync() {} },
     ExpoBackgroundNotificationTasksModule: { registerTaskAsync: register('push') },

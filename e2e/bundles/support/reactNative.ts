@@ -58,6 +58,8 @@ export function reactNativeModules(phone, process) {
     Networking: networking(phone, process),
     RNCAsyncStorage: asyncStorage(phone, process),
     LinkingManager: {},
+    // A socket that never opens, so that only pushes bring news.
+    WebSocketModule: { connect() {}, close() {} },
     HeadlessJsTaskSupport: { notifyTaskFinished: (id) => process.finished.add(id) },
   };
   for (const module of Object.values(modules)) Object.assign(module, { addListener() {}, removeListeners() {} });
