@@ -164,7 +164,8 @@ test('a second action keeps the first one’s Undo, and on a small phone no toas
   const { mum } = await app.family(TWINS);
   const a = await app.open(mum, { viewport: { width: 360, height: 640 } });
   const covered = (pattern: RegExp) => async () => {
-    const boxes = async (locator) => Promise.all((await locator.all()).map((each) => each.boundingBox()));
+    // Measured in one go, since a toast can leave at any moment.
+    const boxes = (locator) => locator.evaluateAll((all) => all.map((each) => each.getBoundingClientRect().toJSON()));
     const [toasts, buttons] = [await boxes(a.id('toast')), await boxes(a.id(pattern))];
     assert.ok(toasts.length > 0 && buttons.length > 0);
     return toasts.some((t) => buttons.some((b) => t.y < b.y + b.height && b.y < t.y + t.height) || t.y > 640);
