@@ -113,6 +113,11 @@ test(`phones agree, and the log holds what people meant, in ${numRuns} random hi
       world.close();
     }
   });
-  await fc.assert(property, { numRuns, seed, endOnFailure: process.env.SIMULATION_SHRINK === undefined });
+  await fc.assert(property, {
+    numRuns,
+    seed,
+    path: process.env.SIMULATION_PATH,
+    endOnFailure: process.env.SIMULATION_SHRINK === undefined,
+  });
   t.diagnostic(`${exact} events were checked to the millisecond`);
 });

@@ -93,12 +93,10 @@ export class Network implements Transport {
   serverTime = () => this.request(async () => ({ status: 'ok' }));
 
   recentEntries = () =>
-    this.asMember(async ({ householdId }) => ({
-      entries: JSON.parse(await readRecentJson(this.world.context.db, householdId)).entries.slice(
-        0,
-        this.world.pageSize,
-      ),
-    }));
+    this.asMember(async ({ householdId }) => {
+      const { entries } = JSON.parse(await readRecentJson(this.world.context.db, householdId));
+      return { entries: entries.sort((a, b) => b.startAt.localeCompare(a.startAt)).slice(0, this.world.pageSize) };
+    });
 
   changesSince = (since: string | null, until?: string | null) =>
     this.asMember(async (member) =>
