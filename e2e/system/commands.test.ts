@@ -400,6 +400,23 @@ test("Undo never discards another phone's change", async (t) => {
   assert.equal(await stopped.undo(), false);
 });
 
+test("a note that an Undo has put back meets another phone's unseen note as a conflict", async (t) => {
+  const f = await family(t);
+  const { event } = await done(f.a.start([{ type: 'sleep', childId: f.baby }]));
+  await done(f.a.save(event, { note: 'First' }));
+  await f.settle();
+  f.b.phone.goOffline();
+  await done(f.a.save((await f.a.events())[0], { note: 'Second' }));
+  await f.settle();
+  assert.equal(await (await done(f.b.save((await f.b.events())[0], { note: 'A slip' }))).undo(), true);
+  f.b.phone.goOnline();
+  await f.settle();
+  assert.deepEqual(
+    (await f.b.conflicts()).map(({ field, mine, theirs }) => [field, mine, theirs]),
+    [['note', 'First', 'Second']],
+  );
+});
+
 test('after the trial nothing is added, but a timer can be stopped, edited and deleted', async (t) => {
   const { a, baby, trial, world } = await family(t);
   const { id } = await done(a.start([{ type: 'breastfeed', childId: baby }]));

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
-import type { Entry } from '@baby-log/domain/entries';
+import { fieldsOf, type Entry } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import { eventToEntry, laneOf, readEvents } from '@baby-log/domain/timers';
 import * as fc from 'fast-check';
@@ -82,13 +82,18 @@ test(`phones agree, and the log holds what people meant, in ${numRuns} random hi
 
       for (const [index, step] of steps.entries()) {
         const phone = world.phones[step.phone % phones]!;
-        const before = new Map((await phone.rows()).map(({ id, note }) => [id, note]));
-        await story.take(phone, step, `note ${index}`);
-        for (const { id, note } of await phone.rows()) {
-          if (note === before.get(id)) continue;
+        const before = new Map((await phone.rows()).map((row) => [row.id, fieldsOf(row).get('note')]));
+        const text = `note ${index}`;
+        await story.take(phone, step, text);
+        for (const row of await phone.rows()) {
+          const { id, note } = row;
+          const earlier = before.get(id);
+          // After an Undo that was tapped at once, the phone has written both the new note and the earlier one.
+          if (note !== earlier?.value || fieldsOf(row).get('note')?.at !== earlier?.at)
+            for (const each of [note, text]) authors.add(`${id} ${each} ${phone.device.id}`);
+          if (note === earlier?.value) continue;
           written.add(`${id} ${note}`);
-          authors.add(`${id} ${note} ${phone.device.id}`);
-          accountedFor.add(`${id} ${before.get(id)}`);
+          accountedFor.add(`${id} ${earlier?.value}`);
         }
         await world.time.pass(step.thenWait);
       }
