@@ -22,9 +22,15 @@ export const householdSchema = z.object({
 });
 export type Household = z.infer<typeof householdSchema>;
 
+/** How many colours tell a household's members apart. */
+export const MEMBER_COLORS = 8;
+
 const memberSchema = z.object({
   userId: id,
+  /** The name that the household sees: the one that they chose for it, or else their account's. */
   displayName: z.string(),
+  /** Which of the `MEMBER_COLORS` is theirs, from 0. */
+  color: z.int().nonnegative().optional(),
   photoUrl: z.string().nullable(),
   role: z.enum(['owner', 'caregiver']).catch('caregiver'),
   joinedAt: time,
@@ -70,7 +76,7 @@ export const meSchema = z.object({
   household: householdSchema.nullable(),
   members: z.array(memberSchema),
   /** People who have left the household, so that their entries keep an author. A deleted account is not here. */
-  formerMembers: z.array(memberSchema.pick({ userId: true, displayName: true })),
+  formerMembers: z.array(memberSchema.pick({ userId: true, displayName: true, color: true })),
   children: z.array(childSchema),
 });
 export type Me = z.infer<typeof meSchema>;

@@ -1,6 +1,6 @@
 import type { Child, Household, Me, Units } from '@baby-log/domain/wire';
 import { createContext, use } from 'react';
-import { authorName, type Authored } from './authorName.ts';
+import { authorName, authorOf, type Author, type Authored } from './authorName.ts';
 import { activeChildren, selectedChild } from './children.ts';
 import { updateSettings } from './me.ts';
 
@@ -24,15 +24,16 @@ export function useUnits(): Units {
 }
 
 export interface ChildSelection {
+  /** An archived one only if all are archived. */
   child: Child;
-  /** Without the archived ones, which are in `useMe().children`. */
+  /** Without the archived ones, which are in `useMe().children`. So it can be empty. */
   children: Child[];
   select: (childId: string) => void;
 }
 
 const select = (selectedChildId: string): void => void updateSettings({ selectedChildId });
 
-/** The log opens only once the household has a child, so there always is one. */
+/** The log's screens open only once the household has a child, so there always is one. */
 export function useSelectedChild(): ChildSelection {
   const me = useMe();
   const children = activeChildren({ children: me.children });
@@ -44,4 +45,9 @@ export function useSelectedChild(): ChildSelection {
 export function useAuthorName(): (entry: Authored) => string {
   const me = useMe();
   return (entry) => authorName(me, entry);
+}
+
+export function useAuthor(): (entry: Authored) => Author {
+  const me = useMe();
+  return (entry) => authorOf(me, entry);
 }

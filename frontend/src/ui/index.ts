@@ -1,3 +1,4 @@
+export * from './AuthorAvatar.tsx';
 export * from './Avatar.tsx';
 export * from './Banner.tsx';
 export * from './BarChartCard.tsx';

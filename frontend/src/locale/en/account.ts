@@ -77,6 +77,8 @@ export const account = {
     archiveRunning: 'Stop {{name}}’s running timer first.',
     restore: 'Bring {{name}} back',
     archived: 'Archived',
+    noneTitle: 'Nobody to log for',
+    noneMessage: 'Every child is archived. Add one, or bring one back in Settings.',
   },
   household: {
     title: 'Household',
@@ -86,6 +88,8 @@ export const account = {
     you: '{{name}} (you)',
     owner: 'Owner',
     joined: 'Joined {{date}}',
+    newcomers_one: '{{names}} has joined your household.',
+    newcomers_other: '{{names}} have joined your household.',
     remove: 'Remove {{name}}',
     removeTitle: 'Remove {{name}}?',
     removeMessage: 'The log leaves their phone. What they logged stays, under their name.',

@@ -76,3 +76,26 @@ export const nightTones: Record<ToneName, Tone> = {
   pump: { fg: '#C69FCD', bg: '#2F2433' },
   health: { fg: '#DE989E', bg: '#352225' },
 };
+
+/** One for each of the `MEMBER_COLORS`. The first few, which most households use, lie furthest apart. */
+export const lightPeople: Tone[] = [
+  '#1F6F9F',
+  '#B4491F',
+  '#7A4BA8',
+  '#3F7220',
+  '#B03A6E',
+  '#7D6200',
+  '#0F706B',
+  '#555F6B',
+].map((bg) => ({ fg: lightColors.onBrand, bg }));
+
+export const nightPeople: Tone[] = [
+  '#6FA8CC',
+  '#D48F6E',
+  '#AC91CF',
+  '#8DB56F',
+  '#D188A8',
+  '#BFA855',
+  '#5FB0AA',
+  '#9AA3AE',
+].map((bg) => ({ fg: nightColors.onBrand, bg }));

@@ -1,12 +1,24 @@
 import { createContext, use } from 'react';
 import { StyleSheet, type ImageStyle, type TextStyle, type ViewStyle } from 'react-native';
-import { lightColors, lightTones, nightColors, nightTones, type Colors, type Tone, type ToneName } from './palette.ts';
+import {
+  lightColors,
+  lightPeople,
+  lightTones,
+  nightColors,
+  nightPeople,
+  nightTones,
+  type Colors,
+  type Tone,
+  type ToneName,
+} from './palette.ts';
 import { radius, size, space, type } from './scale.ts';
 
 export interface Theme {
   dark: boolean;
   colors: Colors;
   tones: Record<ToneName, Tone>;
+  /** Caregivers' colours. A `bg` also serves as text on a card or the page. */
+  people: Tone[];
   shadows: Record<'card' | 'hero' | 'button', ViewStyle>;
   space: typeof space;
   radius: typeof radius;
@@ -21,6 +33,7 @@ export const lightTheme: Theme = {
   dark: false,
   colors: lightColors,
   tones: lightTones,
+  people: lightPeople,
   shadows: {
     card: { boxShadow: '0 4px 12px rgba(27, 94, 53, 0.06)' },
     hero: { boxShadow: '0 6px 18px rgba(27, 94, 53, 0.1)' },
@@ -33,6 +46,7 @@ export const nightTheme: Theme = {
   dark: true,
   colors: nightColors,
   tones: nightTones,
+  people: nightPeople,
   shadows: { card: {}, hero: {}, button: {} },
 };
 
