@@ -4,7 +4,7 @@ import { FUTURE_TOLERANCE_MS } from './limits.ts';
 import { fieldsOf, mergeEntry, newerFields, withFields, type Fields } from './merge.ts';
 import { segmentsSchema, storedSchema, uploadSchema } from './schema.ts';
 import { type Entry, type EntryUpload, type Segment } from './types.ts';
-import { checkBounds, checkData, checkFrame, firstIssue, invalid, type Refused } from './values.ts';
+import { checkBounds, checkData, checkFrame, checkNote, firstIssue, invalid, type Refused } from './values.ts';
 
 export type { Problem } from './values.ts';
 export type Checked<T> = { value: T; problem?: undefined } | Refused;
@@ -102,7 +102,11 @@ function accept(
   checkTimes: (changes: Fields) => Refused | undefined,
 ): Checked<Entry> {
   const changes = newerFields(upload, stored);
-  const refused = checkFrame(upload, stored) ?? checkData(upload, stored, changes) ?? checkTimes(changes);
+  const refused =
+    checkFrame(upload, stored) ??
+    checkData(upload, stored, changes) ??
+    checkNote(upload, stored, changes) ??
+    checkTimes(changes);
   return refused ?? (stored ? { value: mergeEntry(stored, upload) } : firstVersion(upload, changes));
 }
 

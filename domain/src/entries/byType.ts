@@ -53,6 +53,10 @@ export function isHouseholdType(type: EntryType): boolean {
   return RULES[type]?.household === true;
 }
 
+export function needsNote(type: EntryType): boolean {
+  return RULES[type]?.needsNote === true;
+}
+
 /** A type of a later version has none. */
 export function mergeUnitOf(type: EntryType): readonly string[] {
   return RULES[type]?.mergeUnit ?? [];

@@ -15,6 +15,8 @@ export interface TypeRules<Key extends string = string> {
   feed?: true;
   /** It is stored with a child, but timed, shown and totalled for the household. */
   household?: true;
+  /** Its `note` is what it holds, and must not be blank. */
+  needsNote?: true;
 }
 
 function rules<const R extends TypeRules>(type: R & { mergeUnit?: readonly (keyof R['fields'])[] }): R {
@@ -73,4 +75,5 @@ export const TYPE_RULES = {
   routine: rules({ fields: { name: text('Name') } }),
   milestone: rules({ fields: { title: text('Name') } }),
   photo: rules({ fields: { imageUrl: text('Photo'), caption: optional(text('Name')) } }),
+  note: rules({ fields: {}, needsNote: true }),
 };

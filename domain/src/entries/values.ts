@@ -1,5 +1,5 @@
 import type { z } from 'zod';
-import { dataSchemas, isKnownType } from './byType.ts';
+import { dataSchemas, isKnownType, needsNote } from './byType.ts';
 import { MAX_DATA_FIELDS, MAX_UNKNOWN_LENGTH } from './limits.ts';
 import { sameValue, type Fields } from './merge.ts';
 import { uploadSchema } from './schema.ts';
@@ -52,6 +52,15 @@ export function checkFrame(upload: EntryUpload, stored: Entry | undefined): Refu
     )
       return invalid(key.slice(0, 40), 'Not a field that this version knows', true);
   return undefined;
+}
+
+export function checkNote(
+  { type, note }: EntryUpload,
+  stored: Entry | undefined,
+  changes: Fields,
+): Refused | undefined {
+  const blank = needsNote(type) && (!stored || changes.has('note')) && !note?.trim();
+  return blank ? invalid('note', 'Must not be empty') : undefined;
 }
 
 /** Checks the values of `data` that change. One that this version does not know is kept, if it is small. */

@@ -41,6 +41,7 @@ export const counters = {
     'entry_logged.routine': 'Routines logged',
     'entry_logged.milestone': 'Milestones logged',
     'entry_logged.photo': 'Photos logged',
+    'entry_logged.note': 'Notes logged',
     entry_edited: 'Entries edited',
     entry_deleted: 'Entries deleted',
     entry_restored: 'Deletions undone',

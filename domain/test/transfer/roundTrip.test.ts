@@ -71,6 +71,7 @@ const DATA = {
   routine: some({ name }, 'name'),
   milestone: some({ title: name }, 'title'),
   photo: some({ imageUrl: fc.nat(3).map((n) => `/photos/${n}`), caption: text }, 'imageUrl'),
+  note: fc.constant({}),
 };
 
 function toEntry({ typed: [type, data], start, length, ...rest }, index) {
@@ -84,6 +85,7 @@ function toEntry({ typed: [type, data], start, length, ...rest }, index) {
     }));
     data = { segments, ...order };
   }
+  if (type === 'note' && !rest.note?.trim()) rest.note = 'Fussy all afternoon';
   return createEntry(
     { id: `entry-${index}`, type, data, startAt: toIso(start), endAt: toIso(start + length), ...rest },
     NOW,

@@ -1,4 +1,4 @@
-import { isHouseholdType } from '@baby-log/domain/entries';
+import { isHouseholdType, needsNote } from '@baby-log/domain/entries';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -82,8 +82,11 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
         {event?.contradictory && <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />}
         <ChildField />
         <TypeFields />
+        {needsNote(type) && (
+          <TextInputField name="note" hint={t('noteHint')} multiline inputStyle={{ minHeight: 2 * size.row }} />
+        )}
         <TimesFields />
-        {hasNote && (
+        {hasNote && !needsNote(type) && (
           <TextInputField name="note" placeholder={t('optional')} multiline inputStyle={{ minHeight: size.row }} />
         )}
       </Sheet>

@@ -38,6 +38,7 @@ export const entry = {
     caption: 'Caption',
   },
   optional: 'Optional',
+  noteHint: 'Shows on everyone’s Home for a day.',
   less: 'Less',
   more: 'More',
 

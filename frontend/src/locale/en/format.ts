@@ -11,6 +11,7 @@ export const format = {
     routine: 'Routine',
     milestone: 'Milestone',
     photo: 'Photo',
+    note: 'Note',
   },
   sleep: { nap: 'Nap', night: 'Night sleep' },
   health: { temperature: 'Temperature', medicine: 'Medicine', symptom: 'Symptom' },

@@ -13,13 +13,29 @@ import Pill from 'lucide-react-native/icons/pill';
 import Ruler from 'lucide-react-native/icons/ruler';
 import Star from 'lucide-react-native/icons/star';
 import Stethoscope from 'lucide-react-native/icons/stethoscope';
+import StickyNote from 'lucide-react-native/icons/sticky-note';
 import Thermometer from 'lucide-react-native/icons/thermometer';
 import type { ToneName } from '../theme/index.ts';
 import { choiceOf } from './describe.ts';
 import { TYPE_VIEWS, viewOf } from './typeViews.ts';
 
 /** Types name their icons, so that their table loads without React Native. */
-const ICONS = { Apple, Baby, Bath, Camera, Droplets, Heart, Milk, Moon, Pill, Ruler, Star, Stethoscope, Thermometer };
+const ICONS = {
+  Apple,
+  Baby,
+  Bath,
+  Camera,
+  Droplets,
+  Heart,
+  Milk,
+  Moon,
+  Pill,
+  Ruler,
+  Star,
+  Stethoscope,
+  StickyNote,
+  Thermometer,
+};
 export type IconName = keyof typeof ICONS;
 
 export const TYPE_ICONS = byType((type) => ICONS[TYPE_VIEWS[type].icon]);

@@ -28,7 +28,7 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
   solids: {
     icon: 'Apple',
     tone: 'feed',
-    tile: 6,
+    tile: 7,
     fields: { food: { recent: true }, amount: {} },
     describe: ({ data }) => joinParts(data.food, data.amount),
   },
@@ -64,7 +64,7 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
   growth: {
     icon: 'Ruler',
     tone: 'brand',
-    tile: 7,
+    tile: 8,
     fields: { weightG: { control: 'weight' }, lengthMm: {}, headMm: { beside: true } },
     ifBlank: () => t('entry:error.measurement'),
     describe: ({ data }, units) =>
@@ -96,14 +96,15 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
   routine: {
     icon: 'Bath',
     tone: 'brand',
-    tile: 8,
+    tile: 9,
     fields: { name: { recent: true, usual: usual('name') } },
-    describe: ({ data }) => data.name,
+    end: 'optional',
+    describe: (routine, _units, now) => joinParts(routine.data.name, lengthText(routine, now)),
   },
   milestone: {
     icon: 'Star',
     tone: 'brand',
-    tile: 9,
+    tile: 10,
     fields: { title: { usual: usual('title') } },
     describe: ({ data }) => data.title,
   },
@@ -115,6 +116,7 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
     noNote: true,
     describe: ({ data }) => data.caption ?? '',
   },
+  note: { icon: 'StickyNote', tone: 'brand', tile: 6, fields: {}, forAll: true, describe: () => '' },
 };
 
 export const TILE_TYPES = ENTRY_TYPES.filter((type) => TYPE_VIEWS[type].tile !== null).sort(

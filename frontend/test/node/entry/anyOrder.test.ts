@@ -125,6 +125,7 @@ const FORMS = [
     saved: `${LAST_NIGHT} Iron · 2 ml`,
   },
   { type: 'routine', fields: [text('name', 'Bath'), day('start', '2024-05-14'), ...when], saved: `${LAST_NIGHT} Bath` },
+  { type: 'note', fields: [text('note', 'Fussy'), ...when], saved: `${LAST_NIGHT} Fussy` },
   { type: 'milestone', fields: [text('title', 'Sat up'), ...when], saved: `${LAST_NIGHT} Sat up` },
   {
     type: 'photo',

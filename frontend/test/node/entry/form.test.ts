@@ -69,7 +69,7 @@ test('4 oz stays 118.294 when someone in ml edits the note, or repeats the bottl
 test('every type saves, and an untouched form in other units changes nothing', async () => {
   const { open } = await phoneAt('2024-05-14T15:00:17.250Z');
   const filled = { amountMl: '95', leftMl: '33', weightG: '4,111', headMm: '36', tempC: '37,2', food: 'Pear' };
-  const named = { name: 'Bath', title: 'First smile', imageUrl: '/photos/1', endedOn: 'R' };
+  const named = { name: 'Bath', title: 'First smile', imageUrl: '/photos/1', endedOn: 'R', note: 'Fussy' };
   for (const type of ENTRY_TYPES) {
     const event = await (
       await open(type)
@@ -86,6 +86,7 @@ test('an empty form says what is missing, and impossible times are refused', asy
   const { open } = await phoneAt('2024-05-14T15:00:00Z');
   const missing = {
     bottle: 'amountMl',
+    note: 'note',
     solids: 'food',
     growth: 'weightG',
     health: 'tempC',
@@ -123,6 +124,21 @@ test('an imported routine keeps its length when it is moved, up to now', async (
   const endAfterMoveTo = async (clock) => toIso((await (await open(entry)).pick('start', clock).save()).end);
   assert.equal(await endAfterMoveTo('11:00'), '2024-05-14T11:10:00.000Z');
   assert.equal(await endAfterMoveTo('14:58'), '2024-05-14T15:00:00.000Z');
+});
+
+test('a routine has a length only once it is given an end', async () => {
+  const { open } = await phoneAt('2024-05-14T15:00:00Z');
+  const bath = async () => (await open('routine')).set({ name: 'Bath' });
+  assert.equal(shown(await (await bath()).earlier(15).save()), 'Bath');
+  assert.equal(shown(await (await bath()).pick('end', '14:20').pick('start', '14:00').save()), 'Bath · 20m');
+});
+
+test('a note is never stored blank', async () => {
+  const { open, commands } = await phoneAt('2024-05-14T15:00:00Z');
+  const note = await (await open('note')).set({ note: 'Left a bottle in the fridge' }).save();
+  assert.ok((await open(note)).set({ note: ' ' }).errors().note);
+  await assert.rejects(commands.save(note, { note: null }), /note: Must not be empty/);
+  await assert.rejects(commands.add([{ type: 'note', childId, startAt: toIso(note.start), data: {} }]), /note: Must/);
 });
 
 test('a timer cannot be made to run beside another, or from before the previous one ended', async () => {

@@ -4,7 +4,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import type { Commands, Outcome } from '../../../log/commands/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { readForm } from './readForm.ts';
-import type { Times } from './readTimes.ts';
+import { endOnceMoved, type Times } from './readTimes.ts';
 import { valuesOf, type EntryValues, type FormSubject } from './values.ts';
 
 /** A new entry for each chosen child. */
@@ -26,9 +26,8 @@ function timeChanges({ start, end, feed }: Times, before: Times, event: LogEvent
     return { startAt: toIso(feed.start), endAt: toIso(feed.end) };
   if (start === before.start && end === before.end) return {};
   if (!viewOf(event.type)?.end && event.end !== null) {
-    // An imported routine may have a length, which moves along.
-    const length = Math.min(event.end - event.start, Math.max(0, now - start));
-    return { startAt: toIso(start), endAt: toIso(start + length) };
+    // An imported bottle may have a length, which moves along.
+    return { startAt: toIso(start), endAt: toIso(endOnceMoved({ start: event.start, end: event.end }, start, now)) };
   }
   // A contradictory event shows an end that its rows do not hold, so both of its times are written.
   return {

@@ -1,6 +1,6 @@
 import { lengthOf } from '@baby-log/domain/breastfeeding';
 import { hourOf, type Zone } from '@baby-log/domain/days';
-import { FUTURE_TOLERANCE_MS, type AmountKey } from '@baby-log/domain/entries';
+import { FUTURE_TOLERANCE_MS, needsNote, type AmountKey } from '@baby-log/domain/entries';
 import { formatDuration } from '@baby-log/domain/units';
 import { t } from 'i18next';
 import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
@@ -86,6 +86,7 @@ function readFields(values: EntryValues, subject: FormSubject, now: number): For
   const times = readTimes(values, subject);
   const data = subject.foreign ? {} : readData(read, times, subject);
   const note = read.text('note');
+  if (needsNote(subject.type)) read.required('note', note);
   const ahead = firstAhead(times, subject, now);
   if (ahead) read.fail(ahead, t('entry:error.future'));
   checkBreastfeed(read, times);

@@ -1,7 +1,7 @@
 import { partsOf, type Part } from '@baby-log/domain/breastfeeding';
 import { offeredEnd } from '@baby-log/domain/corrections';
-import { isPicked, pickedMoment, pickedSpan } from '@baby-log/domain/days';
-import type { TimerType } from '@baby-log/domain/entries';
+import { isPicked, pickedMoment, pickedSpan, type Span } from '@baby-log/domain/days';
+import { isTimerType, type TimerType } from '@baby-log/domain/entries';
 import { isPaused, readSides, type LogEvent } from '@baby-log/domain/timers';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { readBreastfeed, type BreastfeedReading } from './readBreastfeed.ts';
@@ -22,11 +22,20 @@ export function firstEnd({ event }: FormSubject, now: number): number {
   return event && (event.needsReview || isPaused(event)) ? offeredEnd(event as LogEvent<TimerType>, now) : now;
 }
 
+/** The end of a span whose length moves along with its start, up to now. */
+export function endOnceMoved({ start, end }: Span, movedTo: number, now: number): number {
+  return movedTo + Math.min(end - start, Math.max(0, now - movedTo));
+}
+
 function readSpan(values: EntryValues, subject: FormSubject): Times {
   const { type, event, openedAt, zone } = subject;
   const opened = { start: event?.start ?? openedAt, end: event?.end ?? openedAt };
   const clock = { now: values.pickedAt, zone };
-  if (values.end === null) return { start: pickedMoment(values.start, { ...clock, from: opened.start }), end: null };
+  const alone = pickedMoment(values.start, { ...clock, from: opened.start });
+  if (values.end === null) return { start: alone, end: null };
+  // What is never timed, such as a routine, keeps its length until it is given an end.
+  if (!isTimerType(type) && !isPicked(values.end))
+    return alone === opened.start ? opened : { start: alone, end: endOnceMoved(opened, alone, clock.now) };
   const picked = { start: values.start, end: values.end };
   const { start, end } = pickedSpan(picked, { ...clock, opened, carry: event !== undefined });
   if (event) return { start, end };
