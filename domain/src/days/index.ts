@@ -1,4 +1,5 @@
 export * from './calendar.ts';
+export * from './gaps.ts';
 export * from './picking.ts';
 export * from './sleep.ts';
 export * from './split.ts';

@@ -1,14 +1,17 @@
 import { isHouseholdType, type EntryData } from '../entries/index.ts';
+import { DAY } from '../time/index.ts';
 import type { LogEvent } from '../timers/index.ts';
-import { dayOf, type Day } from './calendar.ts';
-import { splitByDay, type DayRange } from './split.ts';
+import { dayStart, type Day } from './calendar.ts';
+import { feedingOpeners, TOP_UP_MS } from './feedings.ts';
+import { rangeBounds, type DayRange } from './split.ts';
+import { routineKey, timeTaken, type Stretch } from './stretches.ts';
 import type { Zone } from './zone.ts';
 
 const NOTHING = {
   /** Events of any type. */
   entries: 0,
-  /** Breastfeeds, bottles and solids. */
-  feeds: 0,
+  /** A breastfeed and its top-up are one, and each is counted below too. */
+  feedings: 0,
   breastfeeds: 0,
   /** Time at the breast, also of feeds whose sides are unknown. */
   breastMs: 0,
@@ -28,17 +31,12 @@ const NOTHING = {
   pumpMl: 0,
 };
 
-/** Counts and amounts belong to the day on which an event starts. Minutes go to the day in which they pass. */
-export type DayTotals = typeof NOTHING & { day: Day };
-
-/** A stretch of time that adds to a total, and perhaps to one of its parts. */
-interface Stretch {
-  childId: string;
-  start: number;
-  end: number;
-  total: 'sleepMs' | 'breastMs';
-  part?: 'napMs' | 'nightMs' | 'leftMs' | 'rightMs';
-}
+/** Counts and amounts belong to the period in which an event starts. Minutes go to the one in which they pass. */
+export type Totals = typeof NOTHING & {
+  /** The time spent on each routine that was given an end. */
+  routines: { name: string; ms: number }[];
+};
+export type DayTotals = Totals & { day: Day };
 
 /** What a session gave: its two sides if either was measured, or else its total. Null if nothing was. */
 export function pumpedMl({ leftMl, rightMl, totalMl }: EntryData['pump']): number | null {
@@ -50,20 +48,17 @@ export function concernsChild(event: LogEvent, childId: string): boolean {
   return event.childId === childId || isHouseholdType(event.type);
 }
 
-function addCounts(totals: DayTotals, event: LogEvent): void {
+function addCounts(totals: Totals, event: LogEvent): void {
   totals.entries++;
   switch (event.type) {
     case 'breastfeed':
-      totals.feeds++;
       totals.breastfeeds++;
       break;
     case 'bottle':
-      totals.feeds++;
       totals.bottles++;
       totals.bottleMl += event.data.amountMl || 0;
       break;
     case 'solids':
-      totals.feeds++;
       totals.solids++;
       break;
     case 'sleep':
@@ -80,54 +75,68 @@ function addCounts(totals: DayTotals, event: LogEvent): void {
   }
 }
 
-/** A kind or side that a later version added counts to the total only. */
-const PARTS = new Map<string, Stretch['part']>([
-  ['nap', 'napMs'],
-  ['night', 'nightMs'],
-  ['L', 'leftMs'],
-  ['R', 'rightMs'],
-]);
+function addTime(totals: Totals, stretch: Stretch, ms: number): void {
+  if (stretch.total === 'routines') {
+    const routine = totals.routines.find(({ name }) => routineKey(name) === routineKey(stretch.name));
+    if (routine) routine.ms += ms;
+    else totals.routines.push({ name: stretch.name.trim(), ms });
+    return;
+  }
+  totals[stretch.total] += ms;
+  if (stretch.part) totals[stretch.part] += ms;
+}
 
-function stretchesOf(event: LogEvent, now: number): Stretch[] {
-  const { childId, start } = event;
-  const end = event.end ?? now;
-  if (event.type === 'sleep') return [{ childId, start, end, total: 'sleepMs', part: PARTS.get(event.data.kind) }];
-  if (event.type !== 'breastfeed') return [];
-  if (event.spans.length === 0) return [{ childId, start, end, total: 'breastMs' }];
-  return event.spans.map((span) => ({
-    childId,
-    start: span.start,
-    end: span.end ?? now,
-    total: 'breastMs',
-    part: PARTS.get(span.side),
-  }));
+/** The index of the last edge at or before `at`, or -1. */
+function periodAt(edges: readonly number[], at: number): number {
+  let [low, high] = [-1, edges.length - 1];
+  while (low < high) {
+    const middle = (low + high + 1) >> 1;
+    if (edges[middle]! <= at) low = middle;
+    else high = middle - 1;
+  }
+  return low;
+}
+
+/** The totals of the period from each edge to the next. */
+function totalsBetween(events: readonly LogEvent[], edges: readonly number[], now: number): Totals[] {
+  const periods = edges.slice(1).map((): Totals => ({ ...NOTHING, routines: [] }));
+  for (const event of events) {
+    const totals = periods[periodAt(edges, event.start)];
+    if (totals) addCounts(totals, event);
+  }
+  for (const { start } of feedingOpeners(events)) {
+    const totals = periods[periodAt(edges, start)];
+    if (totals) totals.feedings++;
+  }
+  for (const stretch of timeTaken(events, now)) {
+    const { start, end } = stretch;
+    for (let index = Math.max(0, periodAt(edges, start)); index < periods.length && edges[index]! < end; index++)
+      addTime(periods[index]!, stretch, Math.min(end, edges[index + 1]!) - Math.max(start, edges[index]!));
+  }
+  return periods;
+}
+
+/** What to read for the totals and gaps of `range`. The day before holds the start of its first gap and feeding. */
+export function figureBounds({ first, last }: DayRange, zone: Zone): { from: number; to: number } {
+  return rangeBounds({ first: first - 1, last }, zone);
 }
 
 /**
  * The totals of every day in `range`, earliest first, with running timers counted up to `now`.
- * Where a child's sleeps or feeds overlap, each minute counts once. `events` may be in any order.
+ * `events` are those of `figureBounds`, in any order.
  */
 export function dailyTotals(events: readonly LogEvent[], range: DayRange, zone: Zone, now: number): DayTotals[] {
-  const days: DayTotals[] = [];
-  for (let day = range.first; day <= range.last; day++) days.push({ ...NOTHING, day });
+  const edges: number[] = [];
+  for (let day = range.first; day <= range.last + 1; day++) edges.push(dayStart(day, zone));
+  return totalsBetween(events, edges, now).map((totals, index) => ({ ...totals, day: range.first + index }));
+}
 
-  const stretches: Stretch[] = [];
-  for (const event of events) {
-    const totals = days[dayOf(event.start, zone) - range.first];
-    if (totals) addCounts(totals, event);
-    stretches.push(...stretchesOf(event, now));
-  }
+/** From when to read for `last24Hours`: early enough to tell a top-up from a feeding. */
+export function last24HoursFrom(now: number): number {
+  return now - DAY - TOP_UP_MS;
+}
 
-  const countedUntil = new Map<string, number>();
-  for (const { childId, start, end, total, part } of stretches.sort((a, b) => a.start - b.start)) {
-    const from = Math.max(start, countedUntil.get(total + childId) ?? start);
-    if (end <= from) continue;
-    countedUntil.set(total + childId, end);
-    for (const piece of splitByDay(from, end, zone, range)) {
-      const totals = days[piece.day - range.first]!;
-      totals[total] += piece.end - piece.start;
-      if (part) totals[part] += piece.end - piece.start;
-    }
-  }
-  return days;
+/** It has no end, as another phone's latest entry can lie a little ahead. */
+export function last24Hours(events: readonly LogEvent[], now: number): Totals {
+  return totalsBetween(events, [now - DAY, Infinity], now)[0]!;
 }

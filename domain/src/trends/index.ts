@@ -1,2 +1,3 @@
+export * from './averages.ts';
 export * from './growth.ts';
 export * from './weeks.ts';

@@ -35,13 +35,13 @@ test('a feed stopped during a pause ends where the pause began', () => {
   assert.deepEqual([formatDuration(elapsedMs(feed, at('11:00'))), feed.end], ['10m', at('10:10')]);
 });
 
-test('8 feeds on both sides are 8 feeds that day', () => {
+test('8 feeds on both sides are 8 feedings that day', () => {
   const phone = new Phone();
   for (let hour = 10; hour < 18; hour++) phone.start(`${hour}:00`, 'L').on(`${hour}:10`, 'R').stop(`${hour}:15`);
   const zone = namedZone('UTC');
   const day = dayOf(at('12:00'), zone);
-  const { feeds, leftMs, rightMs } = dailyTotals(phone.events(), { first: day, last: day }, zone, at('20:00'))[0]!;
-  assert.deepEqual([feeds, leftMs / MINUTE, rightMs / MINUTE], [8, 80, 40]);
+  const { feedings, leftMs, rightMs } = dailyTotals(phone.events(), { first: day, last: day }, zone, at('20:00'))[0]!;
+  assert.deepEqual([feedings, leftMs / MINUTE, rightMs / MINUTE], [8, 80, 40]);
 });
 
 test('since last feed counts from its start', () => {

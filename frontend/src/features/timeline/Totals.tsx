@@ -1,4 +1,4 @@
-import type { DayTotals } from '@baby-log/domain/days';
+import type { Totals as Figures } from '@baby-log/domain/days';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -8,13 +8,13 @@ import { useUnits } from '../../account/index.ts';
 import { space, useTheme } from '../../ui/theme/index.ts';
 import { totalLines } from './totalsText.ts';
 
-export function Totals({ totals }: { totals: DayTotals }): ReactElement {
-  const { t } = useTranslation('timeline');
+export function Totals({ totals, testID = 'day-totals' }: { totals: Figures; testID?: string }): ReactElement {
+  const { t } = useTranslation('totals');
   const { tones } = useTheme();
   const lines = totalLines(totals, useUnits());
   return (
-    <View testID="day-totals" style={styles.totals}>
-      {lines.length === 0 && totals.entries === 0 && <Text variant="detail">{t('totals.nothing')}</Text>}
+    <View testID={testID} style={styles.totals}>
+      {lines.length === 0 && totals.entries === 0 && <Text variant="detail">{t('nothing')}</Text>}
       {lines.map(({ type, text }) => {
         const Icon = TYPE_ICONS[type];
         return (

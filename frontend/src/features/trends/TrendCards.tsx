@@ -23,7 +23,7 @@ export function TrendCards({ trends }: { trends: Trends }): ReactElement {
     trend: trends[name],
   });
   const cards: TrendCardProps[] = [
-    { ...card('feeds'), icon: TYPE_ICONS.breastfeed, tone: 'feed', measure: COUNT },
+    { ...card('feedings'), testID: 'trend-feeds', icon: TYPE_ICONS.breastfeed, tone: 'feed', measure: COUNT },
     { ...card('feedGap'), icon: Clock, tone: 'feed', measure: DURATION },
     {
       ...card('sleep'),

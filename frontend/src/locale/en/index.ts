@@ -9,10 +9,12 @@ import { growth } from './growth.ts';
 import { home } from './home.ts';
 import { limits } from './limits.ts';
 import { photos } from './photos.ts';
+import { report } from './report.ts';
 import { stats } from './stats.ts';
 import { surfaces } from './surfaces.ts';
 import { sync } from './sync.ts';
 import { timeline } from './timeline.ts';
+import { totals } from './totals.ts';
 import { transfer } from './transfer.ts';
 import { trends } from './trends.ts';
 
@@ -29,10 +31,12 @@ export const en = {
   importFailures,
   limits,
   photos,
+  report,
   stats,
   surfaces,
   sync,
   timeline,
+  totals,
   transfer,
   trends,
   trialReminder,

@@ -66,7 +66,7 @@ function totals({ events, range, zone, now, units }: ReportInput): Content {
   const rows = dailyTotals(events, range, zone, now).map((day) =>
     row([
       `${formatWeekday(day.day)}, ${formatDate(day.day)}`,
-      day.feeds || NONE,
+      day.feedings || NONE,
       duration(day.breastMs),
       amount(day.bottleMl, units.volume),
       duration(day.sleepMs),

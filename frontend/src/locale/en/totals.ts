@@ -1,0 +1,20 @@
+export const totals = {
+  feedings_one: '{{count}} feeding',
+  feedings_other: '{{count}} feedings',
+  breastfeeds: '{{count}} breast',
+  bottles: '{{count}} bottle',
+  solids: '{{count}} solids',
+  sleep: '{{duration}} sleep',
+  diapers_one: '{{count}} diaper',
+  diapers_other: '{{count}} diapers',
+  wet: '{{count}} wet',
+  dirty: '{{count}} dirty',
+  pumped: '{{amount}} pumped',
+  routine: '{{name}} {{duration}}',
+  nothing: 'Nothing logged',
+  gap: {
+    feeding: '{{duration}} since the feeding before',
+    awake: 'Awake {{duration}} before',
+    waking: 'Night waking of {{duration}} before',
+  },
+} as const;
