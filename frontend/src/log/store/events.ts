@@ -19,7 +19,7 @@ export interface EventFilter<T extends EntryType = EntryType> {
 /** Later than any time, and its negative earlier. */
 export const END_OF_TIME = 8e15;
 
-const IS_HOUSEHOLD = `IN ('${HOUSEHOLD_TYPES.join("', '")}')`;
+export const IS_HOUSEHOLD = `IN ('${HOUSEHOLD_TYPES.join("', '")}')`;
 
 /** Takes the filter's child as ?1 and its types as ?2. With no types it passes those of later versions too. */
 export const MATCHES_FILTER = `(?1 IS NULL OR child_id = ?1 OR type ${IS_HOUSEHOLD})
@@ -38,14 +38,14 @@ const CHILDREN = `
   )`;
 
 /** Each child and type that passes the filter, found in the same way. */
-const LANES = `${CHILDREN}, pairs(child_id, type) AS (
+export const LANES = `${CHILDREN}, pairs(child_id, type) AS (
     SELECT id, '' FROM children WHERE id IS NOT NULL
     UNION ALL
     SELECT child_id, (SELECT min(type) FROM entries WHERE deleted = 0 AND child_id = pairs.child_id AND type > pairs.type)
     FROM pairs WHERE type IS NOT NULL
   ), lanes AS (SELECT * FROM pairs WHERE type > '' AND ${MATCHES_FILTER})`;
 
-const inLane = (row: string, lane: string): string =>
+export const inLane = (row: string, lane: string): string =>
   `${row}.deleted = 0 AND ${row}.child_id = ${lane}.child_id AND ${row}.type = ${lane}.type`;
 
 /** How far behind a child's latest health entry a medicine is still shown. */
@@ -77,13 +77,19 @@ const aroundFew = (index: string, condition: string): string =>
   around(`entries INDEXED BY ${index} WHERE deleted = 0 AND ${condition} AND start_at < ?4 AND ${MATCHES_FILTER}`);
 const AROUND_OPEN_TIMERS = aroundFew('entries_open', 'end_at IS NULL');
 const AROUND_CROSSED = around('entries INDEXED BY entries_crossed WHERE deleted = 0 AND end_at < start_at');
+const AROUND_LISTED = around(
+  '(SELECT l.* FROM json_each(?) ids CROSS JOIN entries l ON l.id = ids.value WHERE l.deleted = 0)',
+);
 const IS_AROUND_ROW = `e.rowid IN (${CHILDREN} ${around('entries WHERE id = ? AND deleted = 0')})`;
 
-/** What lasts into a window from ?3 to ?4 starts at most a day before it, or is one of the few longer or open rows. */
+/**
+ * The periods ?5 lie between ?3 and ?4. What lasts into one starts at most a day before it, or is one of the few longer
+ * or open rows.
+ */
 const WINDOW = `${LANES}
   SELECT body FROM entries WHERE rowid IN (
-    SELECT e.rowid FROM lanes CROSS JOIN entries e ON ${inLane('e', 'lanes')}
-    AND e.start_at BETWEEN ?3 - ${DAY + TIMER_LOOKBACK_MS} AND ?4 + ${EVENT_SPREAD_MS}
+    SELECT e.rowid FROM lanes CROSS JOIN json_each(?5) period CROSS JOIN entries e ON ${inLane('e', 'lanes')}
+    AND e.start_at BETWEEN (period.value ->> 'from') - ${DAY + TIMER_LOOKBACK_MS} AND (period.value ->> 'to') + ${EVENT_SPREAD_MS}
     UNION ALL ${aroundFew('entries_long', `end_at - start_at > ${DAY} AND end_at >= ?3`)}
     UNION ALL ${AROUND_OPEN_TIMERS}
   )`;
@@ -117,17 +123,40 @@ export async function runningEvents(sql: Sql, filter?: EventFilter<TimerType>): 
   return (await recentEvents(sql, filter)).filter((event): event is LogEvent<TimerType> => event.end === null);
 }
 
-/** The events that start in, or last into, the time from `from` up to but not including `to`; earliest first. */
-export async function eventsBetween<T extends EntryType>(
+/** The time from `from` up to but not including `to`. */
+export interface Period {
+  from: number;
+  to: number;
+}
+
+/** The events that start in, or last into, one of the periods, which are in order; earliest first. */
+export async function eventsWithin<T extends EntryType>(
+  sql: Sql,
+  filter: EventFilter<T>,
+  periods: readonly Period[],
+): Promise<LogEvent<T>[]> {
+  const bounds = [periods[0]?.from ?? null, periods.at(-1)?.to ?? null];
+  const rows = await selectJson<Entry>(sql, WINDOW, [...filterParams(filter), ...bounds, JSON.stringify(periods)]);
+  return readEvents(rows).filter(({ start, end }) =>
+    periods.some(({ from, to }) => start < to && (start >= from || end === null || end > from)),
+  ) as LogEvent<T>[];
+}
+
+export function eventsBetween<T extends EntryType>(
   sql: Sql,
   filter: EventFilter<T>,
   from: number,
   to: number,
 ): Promise<LogEvent<T>[]> {
-  const rows = await selectJson<Entry>(sql, WINDOW, [...filterParams(filter), from, to]);
-  return readEvents(rows).filter(
-    ({ start, end }) => start < to && (start >= from || end === null || end > from),
-  ) as LogEvent<T>[];
+  return eventsWithin(sql, filter, [{ from, to }]);
+}
+
+/** The events that these rows are part of, earliest first. */
+export async function eventsOf(sql: Sql, rowIds: readonly string[]): Promise<LogEvent[]> {
+  const query = `${CHILDREN} SELECT body FROM entries WHERE rowid IN (${AROUND_LISTED})`;
+  const wanted = new Set(rowIds);
+  const events = readEvents(await selectJson<Entry>(sql, query, [JSON.stringify(rowIds)]));
+  return events.filter(({ rows }) => rows.some(({ id }) => wanted.has(id)));
 }
 
 export async function forgottenTimers(sql: Sql): Promise<LogEvent<TimerType>[]> {

@@ -1,20 +1,24 @@
 import type { Entry, EntryType, TimerType } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
+import { authors, type AuthorFilter } from './authors.ts';
 import type { Database } from './database.ts';
+import { recentlyDeleted, type DeletedPage } from './deleted.ts';
 import {
   END_OF_TIME,
   eventOf,
   eventsBetween,
-  filterParams,
+  eventsWithin,
   forgottenTimers,
   latestEvents,
-  MATCHES_FILTER,
   recentEvents,
   runningEvents,
   type EventFilter,
+  type Period,
 } from './events.ts';
 import { attention, marks, type Attention, type Mark } from './marks.ts';
 import { rowsById } from './rows.ts';
+import { search, splitNewPhrases, type Found, type SearchQuery } from './search.ts';
+import { starts, type StartsQuery } from './starts.ts';
 
 export const FIRST_REFUSALS = 200;
 
@@ -61,7 +65,17 @@ export class LogReader {
     to = END_OF_TIME,
     ...filter
   }: EventFilter<T> & { from?: number; to?: number } = {}): Promise<LogEvent<T>[]> {
-    return this.db.read((sql) => eventsBetween(sql, filter, Math.max(from, -END_OF_TIME), Math.min(to, END_OF_TIME)));
+    return this.within([{ from: Math.max(from, -END_OF_TIME), to: Math.min(to, END_OF_TIME) }], filter);
+  }
+
+  /** The same for several periods, which are in order. */
+  within<T extends EntryType = EntryType>(periods: readonly Period[], filter: EventFilter<T>): Promise<LogEvent<T>[]> {
+    return this.db.read((sql) => eventsWithin(sql, filter, periods));
+  }
+
+  /** When the rows that pass a filter start. It costs the same however rare they are. */
+  starts(query: StartsQuery): Promise<number[]> {
+    return this.db.read((sql) => starts(sql, query));
   }
 
   /** About `limit` events that start before `before`. */
@@ -71,12 +85,8 @@ export class LogReader {
     ...filter
   }: EventFilter<T> & { before?: number; limit: number }): Promise<EventPage<T>> {
     return this.db.read(async (sql) => {
-      const [last, beyond] = await sql.all<{ start_at: number }>(
-        `SELECT start_at FROM entries INDEXED BY entries_by_start WHERE deleted = 0 AND start_at < ?3 AND ${MATCHES_FILTER}
-         ORDER BY start_at DESC LIMIT 2 OFFSET ?4`,
-        [...filterParams(filter), before, limit - 1],
-      );
-      const next = last && beyond ? last.start_at : null;
+      const found = await starts(sql, { ...filter, to: before, limit: limit + 1, latestFirst: true });
+      const next = found.length > limit ? found[limit - 1]! : null;
       const from = next ?? -END_OF_TIME;
       const events = await eventsBetween(sql, filter, from, before);
       return { events: events.filter(({ start }) => start >= from).reverse(), next };
@@ -94,10 +104,28 @@ export class LogReader {
   }
 
   /** When the earliest entry starts; null if there is none. */
-  async firstStart(filter: EventFilter = {}): Promise<number | null> {
-    const query = `SELECT start_at FROM entries INDEXED BY entries_by_start WHERE deleted = 0 AND ${MATCHES_FILTER} ORDER BY start_at LIMIT 1`;
-    const [row] = await this.db.read((sql) => sql.all<{ start_at: number }>(query, filterParams(filter)));
-    return row?.start_at ?? null;
+  async firstStart(filter: AuthorFilter = {}): Promise<number | null> {
+    return (await this.starts({ ...filter, limit: 1 }))[0] ?? null;
+  }
+
+  /** The `authorKey` of everyone who has an entry in the log. */
+  authors(): Promise<string[]> {
+    return this.db.read(authors);
+  }
+
+  /** Takes the texts that have arrived since the last search into its index. A search does this too. */
+  prepareSearch(): Promise<void> {
+    return splitNewPhrases(this.db);
+  }
+
+  async search(query: SearchQuery): Promise<Found> {
+    await this.prepareSearch();
+    return this.db.read((sql) => search(sql, query));
+  }
+
+  /** About `limit` of the events that can still be restored, the last to be deleted first. */
+  deleted(now: number, limit: number): Promise<DeletedPage> {
+    return this.db.read((sql) => recentlyDeleted(sql, now, limit));
   }
 
   /** How many entries wait to be uploaded. Refused ones are in `attention`. */

@@ -1,16 +1,17 @@
 import { markOf, markSql, type Edit, type Entry, type Part, type PendingEntry } from '@baby-log/domain/entries';
 import { selectJson, type Sql, type SqlValue } from './database.ts';
+import { authorSql, textSql } from './schema.ts';
 
 const epochMs = (key: string): string => `CAST(round(unixepoch(value ->> '$.${key}', 'subsec') * 1000) AS INTEGER)`;
 
 /** A list of entries goes to SQLite as one JSON string. `jsonb_each` needs SQLite 3.51, and saves parsing each twice. */
 const upsert = ([storedAt, mark]: [string, string], also = ''): string => `
-  INSERT INTO entries (id, child_id, type, start_at, end_at, deleted, stored_at, mark, body)
+  INSERT INTO entries (id, child_id, type, start_at, end_at, deleted, stored_at, mark, author, text, body)
   SELECT value ->> '$.id', value ->> '$.childId', value ->> '$.type', ${epochMs('startAt')}, ${epochMs('endAt')},
-         value ->> '$.deleted', ${storedAt}, ${mark}, json(value)
+         value ->> '$.deleted', ${storedAt}, ${mark}, ${authorSql('value')}, ${textSql('value')}, json(value)
   FROM jsonb_each(?) WHERE true
   ON CONFLICT (id) DO UPDATE SET child_id = excluded.child_id, start_at = excluded.start_at, end_at = excluded.end_at,
-    deleted = excluded.deleted, body = excluded.body ${also}`;
+    deleted = excluded.deleted, author = excluded.author, text = excluded.text, body = excluded.body ${also}`;
 
 const WRITE = upsert(
   [`value ->> '$.storedAt'`, markSql('value')],

@@ -6,6 +6,33 @@ import type { Database, Sql } from './database.ts';
 export const ERASABLE = `deleted = 1 AND body ->> '$.erased' IS NULL`;
 export const DELETED_AT = `coalesce(body ->> '$.deletedAt', body ->> '$.storedAt', body ->> '$.updatedAt')`;
 
+/** The key of `data` that a search reads in each type, beside the note. A change here needs a migration. */
+export const SEARCHED_KEYS = {
+  solids: ['food'],
+  health: ['medicine', 'symptom'],
+  routine: ['name'],
+  milestone: ['title'],
+  photo: ['caption'],
+};
+
+/** What a search reads of an entry's JSON; null for most entries, and for a deleted one. */
+export function textSql(json: string): string {
+  const byType = Object.entries(SEARCHED_KEYS).map(
+    ([type, keys]) => `WHEN '${type}' THEN concat_ws(' ', ${keys.map((key) => `${json} ->> '$.data.${key}'`)})`,
+  );
+  return `CASE WHEN NOT ${json} ->> '$.deleted' THEN
+    nullif(concat_ws(' ', CASE ${json} ->> '$.type' ${byType.join(' ')} END, ${json} ->> '$.note'), '') END`;
+}
+
+/** `authorKey` of an entry's JSON. */
+export function authorSql(json: string): string {
+  return `coalesce('name:' || nullif(${json} ->> '$.authorName', ''), ${json} ->> '$.loggedBy', '')`;
+}
+
+const ADD_PHRASE = `INSERT INTO phrases (text) SELECT new.text
+  WHERE new.text IS NOT NULL AND NOT EXISTS (SELECT 1 FROM phrases WHERE text = new.text)`;
+const DROP_PHRASE = `DELETE FROM phrases WHERE text = old.text AND NOT EXISTS (SELECT 1 FROM entries WHERE text = old.text)`;
+
 /** Step N takes a database from format N to N + 1. A released step never changes. */
 const MIGRATIONS = [
   `CREATE TABLE entries (
@@ -37,6 +64,7 @@ const MIGRATIONS = [
 
   // `stored_at` and `mark` describe the version that the server holds, whatever this phone has made of it since.
   // `owed` is set while the server is without something that `queue.server` has.
+  // `phrases` holds each `text` once, for as long as an entry has it, and `words` what a search has split it into.
   `ALTER TABLE entries ADD COLUMN mark INTEGER;
    UPDATE entries SET mark = ${markSql('body')};
    UPDATE entries SET mark = ${markSql('queue.server')} FROM queue WHERE queue.entry_id = entries.id;
@@ -61,7 +89,25 @@ const MIGRATIONS = [
    DROP INDEX queue_in_order;
    CREATE INDEX queue_in_order ON queue (bulk, position) WHERE refusal IS NULL AND owed = 0;
    CREATE INDEX queue_owed ON queue (position) WHERE refusal IS NULL AND owed = 1;
-   CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);`,
+   CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);
+
+   ALTER TABLE entries ADD COLUMN author TEXT;
+   ALTER TABLE entries ADD COLUMN text TEXT;
+   UPDATE entries SET author = ${authorSql('body')}, text = ${textSql('body')};
+   CREATE INDEX entries_by_author ON entries (author, child_id, type, start_at) WHERE deleted = 0;
+   CREATE INDEX entries_by_text ON entries (text, start_at) WHERE text IS NOT NULL;
+   CREATE TABLE phrases (id INTEGER PRIMARY KEY, text TEXT NOT NULL UNIQUE, split INTEGER NOT NULL DEFAULT 0);
+   CREATE INDEX phrases_to_split ON phrases (id) WHERE split = 0;
+   INSERT INTO phrases (text) SELECT DISTINCT text FROM entries WHERE text IS NOT NULL;
+   CREATE TABLE words (word TEXT NOT NULL, phrase INTEGER NOT NULL, PRIMARY KEY (word, phrase)) WITHOUT ROWID;
+   CREATE INDEX words_by_phrase ON words (phrase);
+   CREATE TRIGGER text_added AFTER INSERT ON entries WHEN new.text IS NOT NULL BEGIN ${ADD_PHRASE}; END;
+   CREATE TRIGGER text_removed AFTER DELETE ON entries WHEN old.text IS NOT NULL BEGIN ${DROP_PHRASE}; END;
+   CREATE TRIGGER text_changed AFTER UPDATE OF text ON entries WHEN old.text IS NOT new.text BEGIN
+     ${ADD_PHRASE};
+     ${DROP_PHRASE};
+   END;
+   CREATE TRIGGER phrase_removed AFTER DELETE ON phrases BEGIN DELETE FROM words WHERE phrase = old.id; END;`,
 ];
 
 /** Even with `secure_delete`, pages keep stray copies of rows that have moved, and the write-ahead log keeps old pages. */
