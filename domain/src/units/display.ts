@@ -37,3 +37,10 @@ export function formatAmount(stored: number, unit: Unit): string {
   const text = ounces === 0 ? `${pounds} lb` : pounds === 0 ? `${ounces} oz` : `${pounds} lb ${ounces} oz`;
   return stored < 0 ? `-${text}` : text;
 }
+
+/** A stored amount, rounded to what `formatAmount` shows of it. Sums and differences of these add up as shown. */
+export function asShown(stored: number, unit: Unit): number {
+  if (unit !== 'lb') return toStored(displayValue(stored, unit), unit);
+  const { pounds, ounces } = poundsAndOunces(stored);
+  return toStored(pounds + ounces / OUNCES_PER_POUND, unit);
+}

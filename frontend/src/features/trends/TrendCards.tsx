@@ -1,54 +1,72 @@
-import type { Trends } from '@baby-log/domain/trends';
+import type { MeasureName, Trend, Trends } from '@baby-log/domain/trends';
+import type { LucideIcon } from 'lucide-react-native';
 import Clock from 'lucide-react-native/icons/clock';
+import MoonStar from 'lucide-react-native/icons/moon-star';
 import Sun from 'lucide-react-native/icons/sun';
+import Timer from 'lucide-react-native/icons/timer';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Text } from '../../ui/index.ts';
 import { TYPE_ICONS } from '../../ui/format/icons.ts';
 import { useUnits } from '../../account/index.ts';
-import { COUNT, DURATION, volumeIn } from './measures.ts';
-import { TrendCard, type TrendCardProps } from './TrendCard.tsx';
+import type { trends as words } from '../../locale/en/trends.ts';
+import type { ToneName } from '../../ui/theme/index.ts';
+import { measuresIn, remainder } from './measures.ts';
+import { TrendCard } from './TrendCard.tsx';
+
+type Named = MeasureName & keyof typeof words.name;
+
+interface CardView {
+  name: Named & keyof typeof words.counted;
+  id: string;
+  icon: LucideIcon;
+  tone: ToneName;
+  details?: Named[];
+  /** The two details are the parts of the card's measure. */
+  stacked?: true;
+}
+
+const CARDS: CardView[] = [
+  { name: 'feedings', id: 'feeds', icon: TYPE_ICONS.breastfeed, tone: 'feed' },
+  { name: 'feedGap', id: 'feed-gap', icon: Clock, tone: 'feed' },
+  { name: 'breast', id: 'breast', icon: Timer, tone: 'feed', details: ['left', 'right'], stacked: true },
+  { name: 'bottleSize', id: 'bottle-size', icon: TYPE_ICONS.bottle, tone: 'feed', details: ['bottleTotal'] },
+  { name: 'sleep', id: 'sleep', icon: TYPE_ICONS.sleep, tone: 'sleep', details: ['night', 'naps'], stacked: true },
+  { name: 'wakeWindow', id: 'wake-window', icon: Sun, tone: 'sleep' },
+  { name: 'longestNight', id: 'longest-night', icon: MoonStar, tone: 'sleep', details: ['nightWakings'] },
+  { name: 'diapers', id: 'diapers', icon: TYPE_ICONS.diaper, tone: 'diaper', details: ['wet', 'dirty'] },
+  { name: 'pumped', id: 'pumped', icon: TYPE_ICONS.pump, tone: 'pump' },
+];
+
+function hasFigures({ previous, days }: Trend): boolean {
+  return Boolean(previous) || days.some(({ value }) => value);
+}
 
 /** A card for each measure that has been logged in the two weeks. */
 export function TrendCards({ trends }: { trends: Trends }): ReactElement {
   const { t } = useTranslation('trends');
-  const { volume } = useUnits();
-  const named = (name: keyof Trends): { label: string; trend: Trends[typeof name] } => ({
-    label: t(`name.${name}`),
-    trend: trends[name],
-  });
-  const card = (name: keyof Trends): Pick<TrendCardProps, 'testID' | 'title' | 'trend'> => ({
-    testID: `trend-${name.replace(/[A-Z]/, '-$&').toLowerCase()}`,
-    title: t(`name.${name}`),
-    trend: trends[name],
-  });
-  const cards: TrendCardProps[] = [
-    { ...card('feedings'), testID: 'trend-feeds', icon: TYPE_ICONS.breastfeed, tone: 'feed', measure: COUNT },
-    { ...card('feedGap'), icon: Clock, tone: 'feed', measure: DURATION },
-    {
-      ...card('sleep'),
-      icon: TYPE_ICONS.sleep,
-      tone: 'sleep',
-      measure: DURATION,
-      details: [named('night'), named('naps')],
-      stacked: true,
-    },
-    { ...card('wakeWindow'), icon: Sun, tone: 'sleep', measure: DURATION },
-    {
-      ...card('bottleSize'),
-      icon: TYPE_ICONS.bottle,
-      tone: 'feed',
-      measure: volumeIn(volume),
-      details: [named('bottleTotal')],
-    },
-  ];
+  const measures = measuresIn(useUnits());
   return (
     <>
-      {cards
-        .filter(({ trend }) => trend.previous !== null || trend.days.some(({ value }) => value !== null))
-        .map((props) => (
-          <TrendCard key={props.testID} {...props} />
-        ))}
+      {CARDS.filter(({ name }) => hasFigures(trends[name])).map(({ name, id, details = [], ...look }) => (
+        <TrendCard
+          {...look}
+          key={name}
+          testID={`trend-${id}`}
+          title={t(`name.${name}`)}
+          counted={t(`counted.${name}`)}
+          trend={trends[name]}
+          measure={measures[name]}
+          details={details.map((detail, index) => ({
+            label: t(`name.${detail}`),
+            measure: measures[detail],
+            trend:
+              look.stacked && index === 1
+                ? remainder(trends[name], trends[details[0]!], trends[detail], measures[name])
+                : trends[detail],
+          }))}
+        />
+      ))}
       <Text variant="detail">{t('footnote')}</Text>
     </>
   );

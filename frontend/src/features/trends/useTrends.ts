@@ -1,7 +1,8 @@
-import { dayOf, deviceZone } from '@baby-log/domain/days';
+import { deviceZone } from '@baby-log/domain/days';
 import { MINUTE } from '@baby-log/domain/time';
-import { TREND_TYPES, trendBounds, weeklyTrends, type Trends } from '@baby-log/domain/trends';
+import type { Trends } from '@baby-log/domain/trends';
 import { useLog, useLogQuery, useNow } from '../../log/index.ts';
+import { readTrends } from './readTrends.ts';
 
 /** Undefined while they are read, and null if there is too little to go on. */
 export function useTrends(childId: string): Trends | null | undefined {
@@ -9,15 +10,7 @@ export function useTrends(childId: string): Trends | null | undefined {
   // A running sleep grows, and the day turns.
   const minute = Math.floor(useNow(MINUTE) / MINUTE);
   const result = useLogQuery(
-    async (read) => {
-      const now = clock.now();
-      const events = await read.between({
-        childId,
-        types: TREND_TYPES,
-        ...trendBounds(dayOf(now, deviceZone), deviceZone),
-      });
-      return { childId, trends: weeklyTrends(events, deviceZone, now) };
-    },
+    async (read) => ({ childId, trends: await readTrends(read, childId, deviceZone, clock.now()) }),
     [childId, minute],
   );
   return result?.childId === childId ? result.trends : undefined;
