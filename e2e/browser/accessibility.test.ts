@@ -26,6 +26,8 @@ test('the way in, and every empty screen, has no serious finding in either theme
   await inspect(phone, 'sign-in', 'sign-in-name');
   await phone.fill('sign-in-name', 'Mum');
   await phone.tap('sign-in-submit');
+  await inspect(phone, 'stats-notice');
+  await phone.tap('stats-notice-continue');
   await inspect(phone, 'household-setup');
   await phone.tap('setup-join');
   await phone.tap('code-submit');
@@ -37,7 +39,6 @@ test('the way in, and every empty screen, has no serious finding in either theme
   await inspect(phone, 'first-child');
   await phone.fill('child-name', 'Baby');
   await phone.tap('child-save');
-  await inspect(phone, 'stats-notice');
   await phone.reachHome();
   await inspect(phone, 'home-empty', 'empty-prompt');
   await phone.tap('tab-timeline');

@@ -55,6 +55,7 @@ test('Google sign-in leads to Household Setup, and a refusal keeps the user on S
   await phone.id('sign-in-refused').waitFor();
 
   await tryGoogle({ id_token: await idToken('web-client') });
+  await phone.tap('stats-notice-continue');
   await phone.sees('Welcome, Mum');
 
   const request = requests.at(-1)!;

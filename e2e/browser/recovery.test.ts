@@ -65,6 +65,7 @@ async function start(phone: Phone, type: 'sleep' | 'pump') {
 async function signInAs(phone: Phone, name: string) {
   await phone.fill('sign-in-name', name);
   await phone.tap('sign-in-submit');
+  await phone.tap('stats-notice-continue');
 }
 
 async function exportedCsv(phone: Phone, testId: string) {

@@ -6,6 +6,7 @@ import { ok, signIn, startApp, type Phone } from '../support/index.ts';
 async function signInAs(phone: Phone, name: string) {
   await phone.fill('sign-in-name', name);
   await phone.tap('sign-in-submit');
+  await phone.tap('stats-notice-continue');
 }
 
 test('a parent sets up twins, and an invite link survives sign-in, a reload and a dead spot', async (t) => {

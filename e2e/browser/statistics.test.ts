@@ -23,7 +23,7 @@ async function openWatched(app: App, device: Device | null, setUp = false) {
     page.context().on('request', (request) => requests.push(request));
     await page.clock.install({ time: app.server.clock.now() });
   }
-  const phone = await app.open(device, { prepare, setUp });
+  const phone = await app.open(device, { prepare, setUp, notice: setUp });
   return { ...phone, requests, reports: () => requests.filter((request) => request.url().includes('/stats')) };
 }
 
@@ -55,13 +55,14 @@ test('after real use, the report holds no name, note, id, token or time of day',
   await mum.context.addCookies([{ name: 'proxy', value: MARKER, url: app.server.url }]);
   await mum.fill('sign-in-name', `Mum ${MARKER}`);
   await mum.tap('sign-in-submit');
+  await mum.id('stats-notice-screen').waitFor();
+  assert.ok(await isOn(mum));
+  await mum.tap('stats-notice-continue');
   await mum.tap('setup-create');
   await mum.fill('household-name', `Home ${MARKER}`);
   await mum.tap('household-create');
   await mum.fill('child-name', `Baby ${MARKER}`);
   await mum.tap('child-save');
-  await mum.id('stats-notice-screen').waitFor();
-  assert.ok(await isOn(mum));
   await mum.reachHome();
 
   for (const id of ['tile-breastfeed-l', 'switch-side', 'stop-breastfeed']) await mum.tap(id);

@@ -14,6 +14,8 @@ export interface PhoneOptions extends BrowserContextOptions {
   path?: string;
   /** Stops at the set-up steps instead of passing them. */
   setUp?: boolean;
+  /** A signed-in phone has yet to pass the statistics notice. */
+  notice?: boolean;
   /** Stores in files of its own instead of in memory, at the cost of another browser. */
   onDisk?: boolean;
   /** Runs before the app loads, to install a page clock or a route. */
@@ -21,16 +23,20 @@ export interface PhoneOptions extends BrowserContextOptions {
 }
 
 /** Puts a session into storage, as if this device had signed in earlier. */
-async function signedInState(url: string, device: Device) {
+async function signedInState(url: string, device: Device, noticeShown: boolean) {
   const { sessionToken, refreshToken } = device.auth;
-  const stored = { 'session-tokens': { sessionToken, refreshToken }, me: await ok(device.get('/me')) };
+  const stored = {
+    'session-tokens': { sessionToken, refreshToken },
+    me: await ok(device.get('/me')),
+    stats: { noticeShown },
+  };
   const localStorage = Object.entries(stored).map(([name, value]) => ({ name, value: JSON.stringify(value) }));
   return { cookies: [], origins: [{ origin: url, localStorage }] };
 }
 
 /** One caregiver's phone: a browser profile of its own, the size of a phone. */
 export async function openPhone(browser: Browser, url: string, device: Device | null, options: PhoneOptions) {
-  const { path = '/', setUp, prepare, onDisk, ...contextOptions } = options;
+  const { path = '/', setUp, notice, prepare, onDisk, ...contextOptions } = options;
   const newContext = onDisk ? launchOnDisk : browser.newContext.bind(browser);
   const context = await newContext({
     baseURL: url,
@@ -39,7 +45,7 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
     locale: 'en-US',
     timezoneId: 'UTC',
     serviceWorkers: 'block',
-    storageState: device ? await signedInState(url, device) : undefined,
+    storageState: device ? await signedInState(url, device, !notice) : undefined,
     ...contextOptions,
   });
   context.setDefaultTimeout(20_000);

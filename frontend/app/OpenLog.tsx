@@ -8,11 +8,9 @@ import { openedLog } from '../src/log/files.ts';
 import { logFailed, tryLog } from '../src/log/holdLog.ts';
 import { Loading } from '../src/ui/index.ts';
 import { Navigator, Stack } from '../src/ui/navigation/Navigator.tsx';
-import { useStatsNoticeDue } from '../src/features/stats/useStats.ts';
 import { usePermissionStepDue } from '../src/features/surfaces/usePermissionStepDue';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
 import { NotificationPermissionScreen } from './auth/NotificationPermissionScreen.tsx';
-import { StatsNoticeScreen } from './auth/StatsNoticeScreen.tsx';
 import { AttentionScreen } from './modals/AttentionScreen.tsx';
 import { ChildScreen } from './modals/ChildScreen.tsx';
 import { DeleteAccountScreen } from './modals/DeleteAccountScreen.tsx';
@@ -33,14 +31,11 @@ const SHEET = {
 
 /** `getComponent` leaves a screen's code unloaded until it is opened. */
 function LogScreens(): ReactElement | null {
-  const noticeDue = useStatsNoticeDue();
   const permissionDue = usePermissionStepDue();
-  if (noticeDue === undefined || permissionDue === undefined) return null;
+  if (permissionDue === undefined) return null;
   return (
     <Navigator>
-      {noticeDue ? (
-        <Stack.Screen name="StatsNotice" component={StatsNoticeScreen} />
-      ) : permissionDue ? (
+      {permissionDue ? (
         <Stack.Screen name="NotificationPermission" component={NotificationPermissionScreen} />
       ) : (
         <>

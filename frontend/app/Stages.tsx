@@ -8,6 +8,7 @@ import { postponedIn, useKeptLog } from '../src/features/recovery/keptLogs.ts';
 import { MeContext } from '../src/account/hooks.ts';
 import { leftBehind } from '../src/features/session/leftBehind.ts';
 import { useSession } from '../src/features/session/session.ts';
+import { useStatsNoticeDue } from '../src/features/stats/useStats.ts';
 import { useSignal } from '../src/lib/signal.ts';
 import { CreateHouseholdScreen } from './auth/CreateHouseholdScreen.tsx';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
@@ -17,16 +18,28 @@ import { JoinScreen } from './auth/JoinScreen.tsx';
 import { KeptLogScreen } from './auth/KeptLogScreen.tsx';
 import { LeftBehindScreen } from './auth/LeftBehindScreen.tsx';
 import { SignInScreen } from './auth/SignInScreen.tsx';
+import { StatsNoticeScreen } from './auth/StatsNoticeScreen.tsx';
 import { DeleteAccountScreen } from './modals/DeleteAccountScreen.tsx';
+import { WhatIsSharedScreen } from './modals/WhatIsSharedScreen.tsx';
 import { OpenLog } from './OpenLog.tsx';
 
-function SignedIn({ me }: { me: Me }): ReactElement {
+function SignedIn({ me }: { me: Me }): ReactElement | null {
+  const noticeDue = useStatsNoticeDue();
   const invite = useSignal(heldInvite);
   const left = useSignal(leftBehind);
   const kept = useKeptLog(me);
   const postponed = useSignal(postponedIn) === (me.household?.id ?? '');
   const hasLeftBehind = left?.userId === me.user.id;
   useDepartureNotice(me.household?.name, Boolean(invite || kept) || hasLeftBehind);
+  if (noticeDue === undefined) return null;
+  if (noticeDue) {
+    return (
+      <Navigator key="notice">
+        <Stack.Screen name="StatsNotice" component={StatsNoticeScreen} />
+        <Stack.Screen name="WhatIsShared" getComponent={() => WhatIsSharedScreen} />
+      </Navigator>
+    );
+  }
   if (hasLeftBehind) {
     return (
       <Navigator key="left">

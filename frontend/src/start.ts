@@ -1,5 +1,4 @@
 import { clearCachedFiles } from './account/cachedFiles';
-import { selectedChild } from './account/children.ts';
 import { watchInviteLinks } from './account/heldInvite.ts';
 import { storedMe } from './account/me.ts';
 import { attachBilling } from './features/billing/attach.ts';
@@ -11,10 +10,9 @@ import { attachSystem } from './lib/system';
 import { startI18n } from './locale/index.ts';
 import { holdLog } from './log/holdLog.ts';
 
-/** The household whose log is to be open. It needs a child first. */
+/** The household whose log is to be open. */
 function loggingHousehold(): string | undefined {
-  const me = storedMe.get();
-  return me && selectedChild(me) ? me.household?.id : undefined;
+  return storedMe.get()?.household?.id;
 }
 
 /**

@@ -36,7 +36,6 @@ afterEach(() => act(() => tokens.save(null)));
 test('permission is asked with its reason first; after a refusal timers run, and a banner leads to settings', async () => {
   system.answer = { granted: false, canAskAgain: false };
   await launchApp();
-  await tap('stats-notice-continue');
   await screen.findByText('See timers on your lock screen');
   await tap('permission-allow');
   await tap('tile-sleep');
@@ -109,7 +108,6 @@ test('without pushes the phone schedules the trial reminder, whose tap opens Pur
   const household = { ...mum.household, trialState: 'active', trialStartAt: toIso(began) };
   system.response = { notification: { request: { content: { data: { path: 'purchase' } } } } };
   await launchApp({ household });
-  await tap('stats-notice-continue');
   await screen.findByTestId('purchase-screen');
   await waitFor(() => expect(system.scheduled.get('trial-reminder')?.trigger.date).toBe(began + 12 * DAY));
   await act(() => storedMe.save({ ...mum, household: { ...household, unlocked: true } }));

@@ -13,6 +13,7 @@ import { dropInvite } from '../../src/account/heldInvite.ts';
 import { openLog } from '../../src/log/index.ts';
 import { navigationRef, type Routes } from '../../src/ui/navigation/routes.ts';
 import { storedMe } from '../../src/account/me.ts';
+import { statsStore } from '../../src/account/usage/count.ts';
 import { tokens } from '../../src/api/tokens.ts';
 import { answers } from './answers.ts';
 import { system } from './phoneSystem.ts';
@@ -75,6 +76,7 @@ let stopApp: (() => Promise<void>) | undefined;
 export async function launchApp(me: Partial<Me> | null = {}, entries: EntryDraft[] = []) {
   await tokens.save(me && { sessionToken: 'session', refreshToken: 'refresh' });
   await storedMe.save(me && { ...mum, ...me });
+  await statsStore.update((state) => ({ ...state, noticeShown: me !== null }));
   const log = await openLog();
   if (entries.length > 0) await log!.store.write((writing) => writing.add(entries));
   stopApp = startApp();
@@ -86,7 +88,7 @@ export async function launchApp(me: Partial<Me> | null = {}, entries: EntryDraft
 export async function renderApp({ me, entries }: { me?: Partial<Me>; entries?: EntryDraft[] } = {}) {
   const log = await launchApp(me, entries);
   for (;;) {
-    const { testID } = (await screen.findByTestId(/^(tab-home|stats-notice-continue|permission-skip)$/)).props;
+    const { testID } = (await screen.findByTestId(/^(tab-home|permission-skip)$/)).props;
     if (testID === 'tab-home') return log;
     await tap(testID);
     await waitFor(() => expect(screen.queryByTestId(testID)).toBeNull());
