@@ -23,6 +23,8 @@ export interface Doings {
   backups: Awaited<ReturnType<typeof backUp>>[];
   /** Those whose removal the server has carried out, whether or not a restore has undone it since. */
   removed: Set<SimulatedPhone>;
+  /** Those whom someone already removed, or another of these, invited on a restored server. They go too. */
+  guests: Set<SimulatedPhone>;
   /** Those whose removal the owner's phone has the server's word for. */
   farewells: Set<SimulatedPhone>;
   /** The ids of entries that this server has to refuse, of those that someone deleted, and of those taken from a phone. */
@@ -133,7 +135,7 @@ const STEPS: { [name: string]: [number, (turn: Turn) => unknown] } = {
   join: [
     2,
     async (turn) => {
-      const { world, phone, text } = turn;
+      const { world, phone, doings, text } = turn;
       const invite =
         world.phones.length < MAX_PHONES &&
         (await ask(turn, phone, ({ userId }) => createInvite(world.context, userId)));
@@ -141,6 +143,7 @@ const STEPS: { [name: string]: [number, (turn: Turn) => unknown] } = {
       const auth = await signIn(world.context, { authSubject: text, displayName: text, photoUrl: null });
       await redeemInvite(world.context, auth.user.id, invite.code);
       const joined = await world.addPhone(deviceOf(phone.device.server, auth));
+      if (doings.removed.has(phone) || doings.guests.has(phone)) doings.guests.add(joined);
       await answered(world, joined.network.settleRoster());
     },
   ],
