@@ -3,6 +3,7 @@ import { randomUUID } from 'expo-crypto';
 import { count } from '../account/usage/count.ts';
 import { api, rosters, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
+import { inTurn } from '../lib/inTurn.ts';
 import { createCommands, type Commands } from './commands/index.ts';
 import { cachedMe, partFrom, refreshMe } from '../account/me.ts';
 import { refreshSession, sessionToken } from '../api/tokens.ts';
@@ -13,6 +14,7 @@ import { LogStore } from './store/logStore.ts';
 import { httpTransport } from './sync/httpTransport.ts';
 import { SyncLoop } from './sync/syncLoop.ts';
 import { openFile } from './files.ts';
+import { returnPhotos } from './returnPhotos.ts';
 import { fileOf } from './shelf.ts';
 
 export interface Log {
@@ -28,11 +30,13 @@ async function start(sql: Sql, owner: Owner): Promise<Log> {
   const settleRoster = (): Promise<Standing> => rosters.settle(householdId);
   const transport = httpTransport({ api, serverUrl, householdId, sessionToken, refreshSession, settleRoster });
   const sync = new SyncLoop(store, transport);
+  const photosInTurn = inTurn();
   sync.onNotice((notice) => {
     const { type } = notice;
     if (type === 'failed') warnUnlessOffline(notice.error);
     // If this fails the cached account stays, and the next connection asks again.
     if (type === 'accountChanged') void Promise.allSettled([refreshMe()]);
+    if (type === 'caughtUp') photosInTurn(() => returnPhotos(store)).catch(warnUnlessOffline);
     if (type === 'removed') partFrom(householdId, 'removed').then(refreshMe).catch(warnUnlessOffline);
   });
   const commands = createCommands({ store, trial: async () => (await cachedMe())?.household, count });

@@ -1,10 +1,12 @@
+import { photoIdOf } from '@baby-log/domain/photos';
 import Camera from 'lucide-react-native/icons/camera';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { errorMessage } from '../../api/errors.ts';
+import { errorMessage, warnUnlessOffline } from '../../api/errors.ts';
 import { useOnline } from '../../api/useOnline.ts';
+import { openLog } from '../../log/index.ts';
 import { choose, type ButtonProps } from '../../ui/index.ts';
 import { uploadPhotoBytes } from './photoApi.ts';
 import { mayUse, pickPhoto, shrinkPhoto, type PhotoSource } from './pickPhoto.ts';
@@ -14,6 +16,12 @@ export interface AddPhoto {
   /** For the photo button, which reads "Needs a connection." offline. */
   button: Omit<ButtonProps, 'testID'>;
   problem: string | undefined;
+}
+
+/** So that it can be handed back if the server loses it. */
+async function keep(url: string, jpeg: Uint8Array): Promise<void> {
+  const log = await openLog();
+  await log?.store.photos.keep({ id: photoIdOf(url)[0]!, jpeg, takenAt: log.clock.now() });
 }
 
 /** From the photo button to the address of the uploaded photo. */
@@ -38,7 +46,9 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     const bytes = await shrinkPhoto(uri).catch(() => setProblem(t('unreadable')));
     if (!bytes) return false;
     try {
-      onAdded(await uploadPhotoBytes(bytes));
+      const url = await uploadPhotoBytes(bytes);
+      keep(url, bytes).catch(warnUnlessOffline);
+      onAdded(url);
       return true;
     } catch (error) {
       setProblem(errorMessage(error));

@@ -1,7 +1,7 @@
 import { Emitter } from '../../lib/emitter.ts';
 import { inTurn } from '../../lib/inTurn.ts';
 
-export type SqlValue = string | number | null;
+export type SqlValue = string | number | Uint8Array | null;
 
 /** One SQLite connection: expo-sqlite on a phone or in a browser, node:sqlite in tests and benchmarks. */
 export interface Sql {

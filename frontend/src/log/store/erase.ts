@@ -1,6 +1,7 @@
 import { RESTORABLE_MS, toMarker, type Entry } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
 import { selectJson, type Database, type Sql } from './database.ts';
+import { eraseOldPhotos } from './keptPhotos.ts';
 import { ID_IN_LIST, writeRows } from './rows.ts';
 import { DELETED_AT, ERASABLE, readMeta, REWRITE_FILES, writeMeta } from './schema.ts';
 
@@ -35,6 +36,7 @@ async function eraseSome(sql: Sql, now: number): Promise<void> {
 /** Erases what is due, and clears the files of all that has been erased. True if there was anything to do. */
 export async function eraseExpired(db: Database, now: number): Promise<boolean> {
   while ((await db.read((sql) => expired(sql, now))).length > 0) await db.transaction((sql) => eraseSome(sql, now));
+  await eraseOldPhotos(db, now);
   if (!(await db.read(readMeta)).tracesLeft) return false;
   await db.write((sql) => sql.script(`${REWRITE_FILES}; DELETE FROM meta WHERE key = 'tracesLeft'`));
   return true;

@@ -4,6 +4,7 @@ import type { LogChange } from './changes.ts';
 import { Clock, type DeviceClock } from './clock.ts';
 import { Database, type Sql } from './database.ts';
 import { newEntry, type Owner } from './edits.ts';
+import { KeptPhotos } from './keptPhotos.ts';
 import { LogReader } from './reader.ts';
 import { Replica } from './replica.ts';
 import { discardPending } from './rows.ts';
@@ -29,6 +30,7 @@ export class LogStore {
   readonly clock: Clock;
   readonly read: LogReader;
   readonly replica: Replica;
+  readonly photos: KeptPhotos;
   /** The whole history had arrived before the log was opened. */
   readonly openedComplete: boolean;
   private readonly db: Database;
@@ -43,6 +45,7 @@ export class LogStore {
     this.clock = new Clock(deviceClock, meta);
     this.owner = owner;
     this.newId = newId;
+    this.photos = new KeptPhotos(db);
     this.read = new LogReader(db);
     this.replica = new Replica(db, this.clock, this.changes, meta);
   }

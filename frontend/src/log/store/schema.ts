@@ -89,6 +89,7 @@ const MIGRATIONS = [
    DROP INDEX queue_in_order;
    CREATE INDEX queue_in_order ON queue (bulk, position) WHERE refusal IS NULL AND owed = 0;
    CREATE INDEX queue_owed ON queue (position) WHERE refusal IS NULL AND owed = 1;
+   CREATE TABLE photos (id TEXT PRIMARY KEY, taken_at INTEGER NOT NULL, jpeg BLOB NOT NULL);
    CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);
 
    ALTER TABLE entries ADD COLUMN author TEXT;
@@ -126,7 +127,7 @@ export async function migrate(db: Database): Promise<void> {
 
 export function clearTables(sql: Sql): Promise<void> {
   return sql.script(
-    'DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM time_checks; DELETE FROM meta;',
+    'DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM time_checks; DELETE FROM photos; DELETE FROM meta;',
   );
 }
 

@@ -1,5 +1,6 @@
 import type { Entry } from '@baby-log/domain/entries';
 import { selectJson, type Sql } from '../store/database.ts';
+import { findKept, keptIds } from '../store/keptPhotos.ts';
 import type { LogStore } from '../store/logStore.ts';
 
 const AT_ONCE = 1000;
@@ -45,6 +46,7 @@ export async function adoptLog(store: LogStore, kept: Sql, { childIds, authorNam
     return [local];
   }
 
+  for (const id of await keptIds(kept)) await store.photos.keep((await findKept(kept, id))!);
   let added = 0;
   for (let after = ''; ;) {
     const rows = await selectJson<Entry>(kept, 'SELECT body FROM entries WHERE id > ? ORDER BY id LIMIT ?', [
