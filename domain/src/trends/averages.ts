@@ -38,6 +38,7 @@ export type MeasureName =
   | 'bottleTotal'
   | 'sleep'
   | 'naps'
+  | 'napCount'
   | 'night'
   | 'wakeWindow'
   | 'longestNight'
@@ -117,6 +118,7 @@ export function dailyShares(
     bottleTotal: perDay(fed, 'bottleMl'),
     sleep: perDay(slept, 'sleepMs'),
     naps: perDay(slept, 'napMs'),
+    napCount: perDay(slept, 'naps'),
     night: perDay(slept, 'nightMs'),
     wakeWindow: perGap(slept, gaps.awake),
     longestNight: shares(nights, ({ day }) => [longest.get(day) ?? 0, Number(nights.has(day))]),

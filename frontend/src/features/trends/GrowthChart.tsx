@@ -1,6 +1,7 @@
-import { dayOf, deviceZone } from '@baby-log/domain/days';
-import type { GrowthPoint } from '@baby-log/domain/trends';
+import { dayKey, dayOf, deviceZone } from '@baby-log/domain/days';
+import { timeAxis, valueTicks, type GrowthPoint } from '@baby-log/domain/trends';
 import { formatAmount, type Unit } from '@baby-log/domain/units';
+import dayjs from 'dayjs';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -9,15 +10,16 @@ import { Text } from '../../ui/index.ts';
 import { formatFullDate } from '../../ui/format/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
 
-const HEIGHT = 150;
+const HEIGHT = 180;
+const DATE_WIDTH = 56;
 /** Half a line of an axis label, which also keeps the dots inside the picture. */
 const INSET = 8;
 /** More dots than this run into one thick line. */
 const MAX_DOTS = 40;
 
-/** Maps `low` to `from` and `high` to `to`, or everything to the middle if they are equal. */
+/** Maps `low` to `from` and `high` to `to`. */
 function scale(low: number, high: number, from: number, to: number): (value: number) => number {
-  return (value) => from + (high === low ? 0.5 : (value - low) / (high - low)) * (to - from);
+  return (value) => from + ((value - low) / (high - low)) * (to - from);
 }
 
 export function dateOf({ at }: GrowthPoint): string {
@@ -31,11 +33,11 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
   const { colors } = useTheme();
   const [width, setWidth] = useState(0);
   const [first, last] = [points[0]!, points.at(-1)!];
-  const values = points.map(({ value }) => value).sort((a, b) => a - b);
-  const [low, high] = [values[0]!, values.at(-1)!];
-  const levels = low === high ? [low] : [high, low];
-  const x = scale(first.at, last.at, INSET, width - INSET);
-  const y = scale(low, high, HEIGHT - INSET, INSET);
+  const values = points.map(({ value }) => value);
+  const levels = valueTicks(values, unit);
+  const time = timeAxis(first.at, last.at, deviceZone);
+  const x = scale(time.from, time.to, INSET, width - INSET);
+  const y = scale(levels[0]!, levels.at(-1)!, HEIGHT - INSET, INSET);
   const describe = (point: GrowthPoint): string =>
     t('point', { amount: formatAmount(point.value, unit), date: dateOf(point) });
 
@@ -47,9 +49,9 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
       testID="growth-chart"
       style={styles.chart}
     >
-      <View style={[styles.levels, low === high && styles.flat]}>
+      <View style={styles.levels}>
         {levels.map((level) => (
-          <Text key={level} variant="caption" maxFontSizeMultiplier={1.2}>
+          <Text key={level} testID="growth-level" variant="caption" maxFontSizeMultiplier={1.2}>
             {formatAmount(level, unit)}
           </Text>
         ))}
@@ -66,6 +68,9 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
               stroke={colors.outline}
               strokeDasharray="3 4"
             />
+          ))}
+          {time.ticks.map(({ day, at }) => (
+            <Line key={day} x1={x(at)} x2={x(at)} y1={HEIGHT - INSET} y2={HEIGHT} stroke={colors.outline} />
           ))}
           <Polyline
             points={points.map(({ at, value }) => `${x(at)},${y(value)}`).join(' ')}
@@ -87,9 +92,16 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
           ))}
         </Svg>
         <View style={styles.dates}>
-          {[first, last].map((point) => (
-            <Text key={point.eventId} variant="caption" maxFontSizeMultiplier={1.2}>
-              {dateOf(point)}
+          {time.ticks.map(({ day, at }) => (
+            <Text
+              key={day}
+              center
+              variant="caption"
+              maxFontSizeMultiplier={1.2}
+              testID="growth-date"
+              style={[styles.date, { left: x(at) - DATE_WIDTH / 2 }]}
+            >
+              {dayjs(dayKey(day)).format(t(`tick.${time.step}`))}
             </Text>
           ))}
         </View>
@@ -100,8 +112,9 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
 
 const useStyles = makeStyles(({ space }) => ({
   chart: { flexDirection: 'row', gap: space.sm },
-  levels: { height: HEIGHT, alignItems: 'flex-end', justifyContent: 'space-between' },
-  flat: { justifyContent: 'center' },
+  levels: { height: HEIGHT, flexDirection: 'column-reverse', alignItems: 'flex-end', justifyContent: 'space-between' },
   plot: { flex: 1, minWidth: 0, gap: space.xs },
-  dates: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
+  dates: { flexDirection: 'row' },
+  // Each takes no room in the row, so all start from its left edge, and the row is still as tall as they are.
+  date: { width: DATE_WIDTH, marginRight: -DATE_WIDTH },
 }));

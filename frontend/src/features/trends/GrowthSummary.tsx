@@ -7,6 +7,7 @@ import { View } from 'react-native';
 import { Card, ChipGroup, Text } from '../../ui/index.ts';
 import { useUnits } from '../../account/index.ts';
 import { dateOf, GrowthChart } from './GrowthChart.tsx';
+import { growthChanges } from './growthText.ts';
 
 /** The latest value of one measure, and its chart. */
 export function GrowthSummary({ events }: { events: LogEvent<'growth'>[] }): ReactElement {
@@ -35,7 +36,16 @@ export function GrowthSummary({ events }: { events: LogEvent<'growth'>[] }): Rea
         </View>
       )}
       {points.length > 1 ? (
-        <GrowthChart points={points} unit={unit} />
+        <>
+          <View testID="growth-change">
+            {growthChanges(points, measure, unit).map((line) => (
+              <Text key={line} variant="detail" color="text">
+                {line}
+              </Text>
+            ))}
+          </View>
+          <GrowthChart points={points} unit={unit} />
+        </>
       ) : (
         <Text color="supporting">{t(latest ? 'needsSecond' : 'notMeasured')}</Text>
       )}

@@ -54,7 +54,7 @@ export function TrendCards({ trends }: { trends: Trends }): ReactElement {
           key={name}
           testID={`trend-${id}`}
           title={t(`name.${name}`)}
-          counted={t(`counted.${name}`)}
+          counted={`${t(`counted.${name}`)} ${t('leftOut')}`}
           trend={trends[name]}
           measure={measures[name]}
           details={details.map((detail, index) => ({
@@ -67,7 +67,7 @@ export function TrendCards({ trends }: { trends: Trends }): ReactElement {
           }))}
         />
       ))}
-      <Text variant="detail">{t('footnote')}</Text>
+      <Text variant="detail">{t('leftOut')}</Text>
     </>
   );
 }

@@ -38,14 +38,13 @@ export const trends = {
   },
   previous: 'Previous 7 days: {{amount}}',
   noPrevious: 'No average for the previous 7 days',
-  noAverage: 'An average needs a full day of logging',
+  noAverage: 'An average needs two past days logged in a row',
   up: '+{{amount}}',
   down: '−{{amount}}',
   same: 'Same',
   noFigure: '–',
   notLogged: 'nothing logged',
-  footnote:
-    'Figures are averages. They leave out today, days with nothing logged, and the day on which logging began or resumed.',
+  leftOut: 'Averages leave out today, days with nothing logged, and the day on which logging began or resumed.',
   empty: {
     title: 'Not enough data yet.',
     message: 'Trends appear once feeds, sleep, diapers or pumping have been logged on two days.',
