@@ -5,7 +5,7 @@ import { space } from '../../src/ui/theme/index.ts';
 
 export function HomeScreen(): ReactElement {
   return (
-    <Screen testID="home-screen" gap={space.md}>
+    <Screen testID="home-screen" gap={space.sm}>
       <HomeLog />
     </Screen>
   );

@@ -1,4 +1,4 @@
-import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { BottomTabBar, createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { LucideIcon } from 'lucide-react-native';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
@@ -8,6 +8,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { Dock } from '../../src/features/home/dock/Dock.tsx';
 import type { TabRoutes } from '../../src/ui/navigation/routes.ts';
 import { makeStyles, size, useTheme } from '../../src/ui/theme/index.ts';
 import { HomeScreen } from './HomeScreen.tsx';
@@ -31,6 +32,7 @@ export function Tabs(): ReactElement {
   const insets = useSafeAreaInsets();
   return (
     <Tab.Navigator
+ tabBar={(props) => (<><Dock /><BottomTabBar {...props} /></>)}
       screenOptions={({ route: { name } }) => ({
         headerShown: false,
         title: t(`tabs.${name}`),

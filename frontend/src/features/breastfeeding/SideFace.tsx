@@ -1,74 +1,69 @@
 import { currentSide, type Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { Side } from '@baby-log/domain/entries';
-import CircleDot from 'lucide-react-native/icons/circle-dot';
-import Pause from 'lucide-react-native/icons/pause';
-import type { ReactElement, ReactNode } from 'react';
+import { MINUTE } from '@baby-log/domain/time';
+import { isPaused } from '@baby-log/domain/timers';
+import { formatDuration } from '@baby-log/domain/units';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Line, Text } from '../../ui/index.ts';
-import { makeStyles, useTheme } from '../../ui/theme/index.ts';
+import { Text, Touchable } from '../../ui/index.ts';
+import { makeStyles } from '../../ui/theme/index.ts';
+import { DOCK_TEXT } from '../timers/DockButton.tsx';
 import { Stopwatch } from '../timers/Stopwatch.tsx';
+import { useElapsed } from '../timers/useElapsed.ts';
 import { clockOf } from './clockOf.ts';
+import type { SideActions } from './useSideActions.ts';
 
-/** One side of a running feed, with its total. `children` is its button. */
-export function SideFace({
-  feed,
-  side,
-  children,
-}: {
+interface SideFaceProps {
   feed: Breastfeed;
   side: Side;
-  children: ReactNode;
-}): ReactElement {
+  sideActions: SideActions;
+}
+
+/** One side of a running feed, with its total. The button that moves the feed there lies over the digits. */
+export function SideFace({ feed, side, sideActions }: SideFaceProps): ReactElement {
   const { t } = useTranslation('breastfeeding');
   const styles = useStyles();
-  const { colors, dark } = useTheme();
   const clock = clockOf(feed, side);
+  const words = { side: t(`part.${side}`), duration: formatDuration(useElapsed(clock, MINUTE)) };
   const current = side === currentSide(feed);
   const active = clock.since !== null;
-  const ink = !current ? 'supporting' : active && !dark ? 'onBrand' : 'brand';
-  const Mark = active ? CircleDot : Pause;
+  const ink = { ...DOCK_TEXT, 'aria-hidden': true, tone: current ? 'feed' : 'neutral' } as const;
   const testID = `side-${side.toLowerCase()}`;
   return (
     <View
       testID={active ? `${testID}-active` : undefined}
       style={[styles.side, current && styles.current, active && styles.active]}
     >
-      <Line aria-hidden gap="xs" align="center">
-        {current && <Mark size={14} color={colors[ink]} strokeWidth={3} />}
-        <Text variant="label" color={ink}>
-          {t(`part.${side}`)}
-        </Text>
-      </Line>
-      <Stopwatch
-        aria-hidden
-        variant="title"
-        hoursVariant="section"
-        color={ink}
-        {...clock}
-        testID={`${testID}-time`}
-        style={styles.digits}
+      <Text {...ink} variant="caption">
+        {words.side}
+      </Text>
+      <Stopwatch {...ink} {...clock} variant="cardTitle" testID={`${testID}-time`} style={styles.digits} />
+      <Touchable
+        testID={testID}
+        aria-label={t(`running.${active ? 'sideNow' : isPaused(feed) ? 'sideResume' : 'sideSwitch'}`, words)}
+        onPress={() => sideActions.goOn(feed, side)}
+        style={styles.over}
+        pressedStyle={styles.pressed}
       />
-      {children}
     </View>
   );
 }
 
-const useStyles = makeStyles(({ colors, dark, radius, space }) => ({
+const useStyles = makeStyles(({ colors, radius, size, space, tones }) => ({
   side: {
-    flexGrow: 1,
-    flexBasis: 0,
-    minHeight: 80,
+    minWidth: 64,
+    minHeight: size.target,
     alignItems: 'center',
     justifyContent: 'center',
-    paddingVertical: space.sm,
-    borderRadius: radius.button,
+    paddingHorizontal: space.xs,
+    borderRadius: radius.input,
     borderWidth: 2,
     borderColor: colors.border,
-    backgroundColor: colors.page,
   },
-  current: { borderColor: colors.brand, borderStyle: 'dashed' },
-  // At night a filled button would be the brightest thing in the room.
-  active: { borderStyle: 'solid', backgroundColor: dark ? colors.tint : colors.brand },
+  current: { borderColor: tones.feed.fg, borderStyle: 'dashed' },
+  active: { borderStyle: 'solid', backgroundColor: tones.feed.bg },
   digits: { fontVariant: ['tabular-nums'] },
+  over: { position: 'absolute', inset: -2, borderRadius: radius.input },
+  pressed: { backgroundColor: colors.card, opacity: 0.4 },
 }));

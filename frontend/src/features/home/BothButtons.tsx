@@ -1,4 +1,5 @@
 import { sidesForBoth } from '@baby-log/domain/breastfeeding';
+import type { EntryType } from '@baby-log/domain/entries';
 import type { Child } from '@baby-log/domain/wire';
 import Sun from 'lucide-react-native/icons/sun';
 import type { ReactElement } from 'react';
@@ -10,19 +11,20 @@ import type { HomeState } from './readHome.ts';
 
 interface BothButtonsProps {
   pair: [Child, Child];
+  /** The caregiver's tiles. A button goes with its tile. */
+  shown: EntryType[];
   states: HomeState['children'];
   actions: TimerActions;
 }
 
-/** Starts a feed for both twins, or starts or ends their sleep. Nothing while either is feeding. */
-export function BothButtons({ pair, states, actions }: BothButtonsProps): ReactElement | null {
+/** Starts a feed for both twins, or starts or ends their sleep. Both wait while either is feeding. */
+export function BothButtons({ pair, shown, states, actions }: BothButtonsProps): ReactElement | null {
   const { t } = useTranslation('home');
   const [first, second] = pair.map(({ id }) => states[id]);
   if (!first || !second) return null;
   const feeding = [first, second].some(({ latest }) => latest.breastfeed?.end === null);
   const [sleep, otherSleep] = [first.latest.sleep, second.latest.sleep];
   const bothAsleep = sleep?.end === null && otherSleep?.end === null;
-  if (feeding) return null;
 
   const feedBoth = (): void => {
     const sides = sidesForBoth(first.glance, second.glance);
@@ -35,22 +37,24 @@ export function BothButtons({ pair, states, actions }: BothButtonsProps): ReactE
 
   return (
     <Pair>
-      <Button
+{shown.includes('breastfeed') && <Button
         compact
+        disabled={feeding}
         variant="secondary"
         icon={TYPE_ICONS.breastfeed}
         label={t('both.feed')}
         onPress={feedBoth}
         testID="feed-both"
-      />
-      <Button
+/>}
+{shown.includes('sleep') && <Button
         compact
+        disabled={feeding}
         variant="secondary"
         icon={bothAsleep ? Sun : TYPE_ICONS.sleep}
         label={t(bothAsleep ? 'both.wake' : 'both.sleep')}
         onPress={bothAsleep ? () => actions.stop([sleep, otherSleep]) : sleepBoth}
         testID={bothAsleep ? 'wake-both' : 'sleep-both'}
-      />
-    </Pair>
+      />}
+</Pair>
   );
 }

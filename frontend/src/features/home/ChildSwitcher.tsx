@@ -48,12 +48,12 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
           >
             <Line gap={6} align="center">
               <ChildAvatar child={child} size={32} />
-              <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={2} style={flex.fill}>
+              <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={1} style={flex.fill}>
                 {child.name}
               </Text>
               {chosen && <CircleCheck size={18} color={colors.brand} />}
             </Line>
-            {glance && <Text variant="detail">{lines.join('\n')}</Text>}
+            {lines.map((line) => (<Text key={line} variant="detail" numberOfLines={1}>{line}</Text>))}
           </Touchable>
         );
       })}
@@ -67,7 +67,7 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
     flexBasis: '40%',
     justifyContent: 'center',
     paddingHorizontal: space.gap,
-    paddingVertical: space.sm,
+    paddingVertical: 6,
     borderRadius: radius.card,
     borderWidth: 2,
     borderColor: colors.border,

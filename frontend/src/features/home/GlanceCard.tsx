@@ -1,5 +1,4 @@
 import { currentSide } from '@baby-log/domain/breastfeeding';
-import type { Glance } from '@baby-log/domain/glance';
 import { isPaused } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,7 +7,9 @@ import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { Card, Text, useCramped } from '../../ui/index.ts';
 import { sideLetter } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import { LastBreastfeedLine } from './LastBreastfeedLine.tsx';
+import { Last24Hours } from './Last24Hours.tsx';
+import { LastFeedLine } from './LastFeedLine.tsx';
+import type { ChildState } from './readHome.ts';
 import { useNow } from '../../log/index.ts';
 import { timeSince, REFRESH_MS } from './words.ts';
 
@@ -24,10 +25,10 @@ function Figure({ label, value, testID }: FigureProps): ReactElement {
   const spoken = t('glance.figure', { label, value: value ?? t('glance.noneLabel') });
   return (
     <View accessible role="group" aria-label={spoken} testID={testID} style={styles.figure}>
-      <Text variant="statistic" color={value === null ? 'supporting' : 'brand'} center testID={`${testID}-value`}>
+      <Text variant="statistic" color={value === null ? 'supporting' : 'brand'} center numberOfLines={1} adjustsFontSizeToFit testID={`${testID}-value`}>
         {value ?? t('glance.none')}
       </Text>
-      <Text variant="caption" center style={styles.label}>
+      <Text variant="caption" center numberOfLines={1} adjustsFontSizeToFit style={styles.label}>
         {label}
       </Text>
     </View>
@@ -35,12 +36,17 @@ function Figure({ label, value, testID }: FigureProps): ReactElement {
 }
 
 interface GlanceProps {
-  glance: Glance;
+  state: ChildState;
+  /** Whether this caregiver has the Breastfeed tiles. Without them, the last diaper takes the place of Next side. */
+  sides: boolean;
+  empty: boolean;
+  withTotals: boolean;
   sideActions: SideActions;
 }
 
-/** Last fed, Awake for and Next side, with the feed that the side follows from. */
-export function GlanceCard({ glance, sideActions }: GlanceProps): ReactElement {
+/** Last fed, Awake for and Next side, with what the last feed was. Its height never changes. */
+export function GlanceCard({ withTotals, ...props }: GlanceProps): ReactElement {
+  const { glance, latest } = props.state;
   const { t } = useTranslation('home');
   const styles = useStyles();
   const cramped = useCramped();
@@ -59,7 +65,9 @@ export function GlanceCard({ glance, sideActions }: GlanceProps): ReactElement {
           <Figure label={t('glance.asleepFor')} value={since(asleepSince)} testID="asleep-for" />
         )}
         {divider}
-        {feed?.end === null ? (
+        {!props.sides ? (
+<Figure label={t('glance.lastDiaper')} value={since(latest.diaper?.start ?? null)} testID="last-diaper" />
+) : feed?.end === null ? (
           <Figure
             label={t(isPaused(feed) ? 'glance.pausedOn' : 'glance.feedingOn')}
             value={sideLetter(currentSide(feed))}
@@ -69,16 +77,16 @@ export function GlanceCard({ glance, sideActions }: GlanceProps): ReactElement {
           <Figure label={t('glance.nextSide')} value={sideLetter(glance.nextSide)} testID="next-side" />
         )}
       </View>
-      {feed && feed.end !== null && (
-        <LastBreastfeedLine feed={feed} now={now} onContinue={() => sideActions.pickUp(feed)} />
-      )}
+      <LastFeedLine {...props} now={now} />
+{withTotals && <Last24Hours style={styles.totals} />}
     </Card>
   );
 }
 
 const useStyles = makeStyles(({ colors, space }) => ({
   card: { gap: 0, padding: 0 },
-  figures: { flexDirection: 'row', paddingVertical: space.md },
+  figures: { flexDirection: 'row', paddingVertical: space.sm },
+  totals: { paddingStart: space.md, paddingEnd: space.xs, paddingBottom: space.sm },
   stacked: { gap: space.md, paddingVertical: space.md },
   figure: { flexGrow: 1, flexShrink: 1, minWidth: '28%', justifyContent: 'flex-end', paddingHorizontal: space.xs },
   label: { textTransform: 'uppercase', letterSpacing: 0.4 },

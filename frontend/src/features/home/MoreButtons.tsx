@@ -1,25 +1,27 @@
+import { useNavigation } from '@react-navigation/native';
 import ClockPlus from 'lucide-react-native/icons/clock-plus';
+import LayoutGrid from 'lucide-react-native/icons/layout-grid';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair } from '../../ui/index.ts';
-import { TYPE_ICONS } from '../../ui/format/icons.ts';
-import { typeLabel } from '../../ui/format/index.ts';
-import type { TileActions } from './useTileActions.ts';
+import { useAddPast } from './useTileActions.ts';
 
 const QUIET = { compact: true, variant: 'secondary' } as const;
 
-/** What has no tile: a timer that is logged afterwards, and a photo. */
-export function MoreButtons({ actions }: { actions: TileActions }): ReactElement {
+/** Logs a timer afterwards, or opens the choice of tiles. */
+export function MoreButtons(): ReactElement {
   const { t } = useTranslation('home');
+  const navigation = useNavigation();
+  const addPast = useAddPast();
   return (
     <Pair>
-      <Button {...QUIET} icon={ClockPlus} label={t('past.button')} onPress={actions.addPast} testID="add-past" />
+      <Button {...QUIET} icon={ClockPlus} label={t('past.button')} onPress={addPast} testID="add-past" />
       <Button
         {...QUIET}
-        icon={TYPE_ICONS.photo}
-        label={typeLabel('photo')}
-        onPress={() => actions.press('photo')}
-        testID="tile-photo"
+        icon={LayoutGrid}
+        label={t('arrange.title')}
+        onPress={() => navigation.navigate('Tiles')}
+        testID="arrange-tiles"
       />
     </Pair>
   );

@@ -1,72 +1,58 @@
-import { currentSide, SIDES } from '@baby-log/domain/breastfeeding';
-import { seemsForgotten } from '@baby-log/domain/corrections';
-import { isTimerType, type EntryType, type Side } from '@baby-log/domain/entries';
-import { isPaused, type LogEvent } from '@baby-log/domain/timers';
-import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Line, Stack } from '../../ui/index.ts';
+import { SIDES } from '@baby-log/domain/breastfeeding';
+import type { EntryType } from '@baby-log/domain/entries';
+import type { ReactElement, ReactNode } from 'react';
+import { ScrollView, StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
+import { Pair, Stack } from '../../ui/index.ts';
+import { space } from '../../ui/theme/index.ts';
 import type { SideActions } from '../breastfeeding/useSideActions.ts';
-import { describeEvent, formatTime, joinParts, TILE_TYPES } from '../../ui/format/index.ts';
-import { useAuthorName, useSelectedChild, useUnits } from '../../account/index.ts';
 import type { TimerActions } from '../timers/useTimerActions.ts';
-import { MoreButtons } from './MoreButtons.tsx';
 import type { ChildState } from './readHome.ts';
-import { Tile, type TileProps } from './Tile.tsx';
-import { useTileActions } from './useTileActions.ts';
-import { useNow } from '../../log/index.ts';
-import { ago, REFRESH_MS } from './words.ts';
+import { Tile } from './Tile.tsx';
+import { layOutTiles } from './tileLayout.ts';
+import { useFaces } from './useFaces.ts';
+import { useTilePress } from './useTileActions.ts';
+
+/** The screen's edge then cuts the third tile on any phone, which shows that there are more. */
+const SHELF_TILE_WIDTH = 132;
 
 interface TilesProps {
+  shown: EntryType[];
   state: ChildState;
   actions: TimerActions;
   sideActions: SideActions;
+  /** Between the grid and the shelf. */
+  children?: ReactNode;
 }
 
-type Face = Pick<TileProps, 'detail' | 'look'>;
-
-/** The ways to log for the selected child. Each tile says when its last entry was and who logged it. */
-export function Tiles({ state, actions, sideActions }: TilesProps): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
-  const { latest, glance, medicine } = state;
-  const authorName = useAuthorName();
-  const units = useUnits();
-  const now = useNow(REFRESH_MS);
-  const tileActions = useTileActions(useSelectedChild().child, state, actions, sideActions);
-  const when = (event: LogEvent): string =>
-    joinParts(ago(event.type === 'sleep' ? (event.end ?? now) : event.start, now), authorName(event));
-
-  function face(type: EntryType): Face {
-    const event = latest[type];
-    if (!event) return { detail: t(isTimerType(type) ? 'tile.start' : 'tile.never') };
-    if (event.end === null) return { detail: t('tile.running', { time: formatTime(event.start) }), look: 'running' };
-    if (type !== 'health') return { detail: when(event) };
-    const lines = (medicine ? [event, medicine] : [event]).map((e) => joinParts(describeEvent(e, units, now), when(e)));
-    return { detail: lines.join('\n') };
-  }
-
-  function sideFace(side: Side): Face {
-    const feed = latest.breastfeed;
-    if (feed?.end === null) {
-      if (seemsForgotten(feed, now)) return { detail: t('tile.startNew') };
-      if (side !== currentSide(feed)) return { detail: t('tile.switchHere') };
-      return { detail: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), look: 'running' };
-    }
-    if (side !== glance.nextSide) return face('breastfeed');
-    return { detail: t('tile.nextSide', { side: t(`breastfeeding:letter.${side}`) }), look: 'suggested' };
-  }
+/** The ways to log for the selected child: the first six in a grid, and the rest on a shelf that slides. */
+export function Tiles({ shown, state, actions, sideActions, children }: TilesProps): ReactElement {
+  const { fontScale } = useWindowDimensions();
+  const faceOf = useFaces(state);
+  const press = useTilePress(state, actions, sideActions);
+  const { rows, shelf } = layOutTiles(shown);
+  const tiles = (types: EntryType[], style?: ViewStyle): ReactElement[] =>
+    types.flatMap((type) =>
+      (type === 'breastfeed' ? SIDES : [undefined]).map((side) => (
+        <Tile key={type + side} type={type} side={side} {...faceOf(type, side)} onPress={press} style={style} />
+      )),
+    );
 
   return (
     <Stack>
-      <Line wrap>
-        {SIDES.map((side) => (
-          <Tile key={side} type="breastfeed" side={side} {...sideFace(side)} onPress={tileActions.press} />
-        ))}
-        {/* Health has a line to itself, to name the medicine. */}
-        {TILE_TYPES.map((type) => (
-          <Tile key={type} type={type} wide={type === 'health'} {...face(type)} onPress={tileActions.press} />
-        ))}
-      </Line>
-      <MoreButtons actions={tileActions} />
+      {rows.map((row) => (
+        <Pair key={row.join()}>{tiles(row)}</Pair>
+      ))}
+      {children}
+      {shelf.length > 0 && (
+        <ScrollView horizontal testID="shelf" style={styles.shelf} contentContainerStyle={styles.shelved}>
+          {tiles(shelf, { width: SHELF_TILE_WIDTH * Math.max(1, fontScale) })}
+        </ScrollView>
+      )}
     </Stack>
   );
 }
+
+const styles = StyleSheet.create({
+  shelf: { flexGrow: 0, marginHorizontal: -space.gutter, marginBottom: -space.sm },
+  shelved: { gap: space.sm, paddingHorizontal: space.gutter, paddingBottom: space.sm },
+});

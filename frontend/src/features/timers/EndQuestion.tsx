@@ -6,7 +6,7 @@ import { TimeField } from '../entry/fields/TimeField.tsx';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import type { TimerProps } from './TimerCard.tsx';
+import type { TimerProps } from './TimerRow.tsx';
 
 interface EndQuestionProps extends TimerProps {
   title: string;

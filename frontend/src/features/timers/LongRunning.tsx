@@ -7,7 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '../../ui/index.ts';
 import { useNow } from '../../log/index.ts';
 import { EndQuestion } from './EndQuestion.tsx';
-import type { TimerProps } from './TimerCard.tsx';
+import type { TimerProps } from './TimerRow.tsx';
 
 /** Asks whether a timer that has run for long was forgotten. */
 export function LongRunning({ timer, actions }: TimerProps): ReactElement | null {

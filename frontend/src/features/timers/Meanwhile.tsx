@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '../../ui/index.ts';
 import { typeIcon, typeTone } from '../../ui/format/icons.ts';
 import { formatTime } from '../../ui/format/index.ts';
-import type { TimerProps } from './TimerCard.tsx';
+import type { TimerProps } from './TimerRow.tsx';
 
 /** Offers to end a sleep where a feed began, or a feed where a sleep began. */
 export function Meanwhile({ timer, actions, start }: TimerProps & { start: number }): ReactElement {

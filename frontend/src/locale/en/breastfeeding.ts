@@ -4,6 +4,7 @@ export const breastfeeding = {
   running: {
     feeding: { L: 'Feeding on the left', R: 'Feeding on the right' },
     paused: 'Paused',
+    previous: 'Previous: {{sides}}',
     sideNow: '{{side}}, feeding now, {{duration}}',
     sideSwitch: 'Switch to {{side}}, {{duration}} so far',
     sideResume: 'Resume on {{side}}, {{duration}} so far',

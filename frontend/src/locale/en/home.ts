@@ -1,6 +1,6 @@
 export const home = {
   empty: 'Tap a tile to log your first entry.',
-  logFor: 'Log for {{child}}',
+  dock: 'Running timers',
   children: 'Child to log for',
   age: {
     today: 'Born today',
@@ -23,6 +23,8 @@ export const home = {
     noneLabel: 'nothing logged yet',
     figure: '{{label}}: {{value}}',
     endedOn: 'Last breastfeed ended on {{side}}',
+    lastFeed: 'Last feed',
+    lastDiaper: 'Last diaper',
     unknownOrder: 'Last breastfeed',
     continue: 'Continue',
     continueLabel: 'Continue {{child}}’s feed',
@@ -46,6 +48,23 @@ export const home = {
     startNew: 'Tap to start a new one',
     never: 'None yet',
   },
+  day: {
+    title: 'Last 24 hours',
+    titleFor: '{{child}}’s last 24 hours',
+    feedings_one: '{{count}} feeding',
+    feedings_other: '{{count}} feedings',
+    diapers: '{{wet}} wet, {{dirty}} dirty',
+    sleep: '{{duration}} sleep',
+    nothing: 'No feeds, diapers or sleep',
+  },
+  arrange: {
+    title: 'Edit tiles',
+    subtitle: 'For you, on this phone',
+    footnote: 'The first six tiles are always in view. Hiding Breastfeed also hides Next side. No entry is deleted.',
+    up: 'Move {{name}} up',
+    down: 'Move {{name}} down',
+    reset: 'Show all in the usual order',
+  },
   both: { feed: 'Feed both', sleep: 'Both asleep', wake: 'Both awake' },
   past: {
     button: 'Past entry',
@@ -64,6 +83,7 @@ export const home = {
     started: 'Started {{time}} by {{author}}',
     stop: 'Stop',
     edit: 'Edit',
+    more: 'More',
     earlier: 'Started earlier',
     action: '{{action}}: {{timer}}',
     begun: '{{timer}} started',

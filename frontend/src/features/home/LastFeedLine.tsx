@@ -1,0 +1,93 @@
+import { canContinue } from '@baby-log/domain/breastfeeding';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { useAuthorName, useUnits } from '../../account/index.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
+import { describeEvent, joinParts, sideLetter } from '../../ui/format/index.ts';
+import { Button, Text } from '../../ui/index.ts';
+import { makeStyles } from '../../ui/theme/index.ts';
+import { sidesText } from '../breastfeeding/sidesText.ts';
+import type { SideActions } from '../breastfeeding/useSideActions.ts';
+import type { ChildState } from './readHome.ts';
+import { SteadyText } from './SteadyText.tsx';
+import { ago } from './words.ts';
+
+interface Props {
+  state: ChildState;
+  /** Whether this caregiver has the Breastfeed tiles. */
+  sides: boolean;
+  /** Nothing at all has been logged. */
+  empty: boolean;
+  now: number;
+  sideActions: SideActions;
+}
+
+/** What the last feed was, the reason for the next side, and the way back into a feed that has just been stopped. */
+export function LastFeedLine({ state, sides, empty, now, sideActions }: Props): ReactElement {
+  const { t } = useTranslation('home');
+  const styles = useStyles();
+  const authorName = useAuthorName();
+  const childNames = useChildNames();
+  const units = useUnits();
+  const { lastFeed, lastBreastfeed } = state.glance;
+  const other = lastFeed?.type === 'breastfeed' ? undefined : lastFeed;
+  const feed = sides || !other ? state.finishedFeed : undefined;
+
+  function lines(): [string, string] {
+    const side = feed?.lastSide && sideLetter(feed.lastSide);
+    const reason = side ? t('glance.endedOn', { side }) : t('glance.unknownOrder');
+    if (other) {
+      const what = joinParts(describeEvent(other, units, now), authorName(other));
+      if (!feed) return [t('glance.lastFeed'), what];
+      return [what, joinParts(reason, sidesText(feed))];
+    }
+    if (!feed) return lastFeed ? [t('line.feeding'), authorName(lastFeed)] : [t('glance.lastFeed'), t('tile.never')];
+    return [
+reason,      joinParts(sidesText(feed), ago(feed.start, now), authorName(feed)),
+    ];
+  }
+
+  const [first, second] = lines();
+  return (
+    <View style={styles.line}>
+      <View testID={feed ? 'next-side-reason' : 'last-feed'} style={styles.words}>
+        <SteadyText color="text" style={styles.strong}>
+          {!empty && first}
+        </SteadyText>
+        <SteadyText>{!empty && second}</SteadyText>
+      </View>
+      {empty && (
+        <View style={styles.prompt}>
+          <Text variant="chip" color="supporting" center testID="empty-prompt">
+            {t('empty')}
+          </Text>
+        </View>
+      )}
+      {feed && feed.id === lastBreastfeed?.id && canContinue(feed, now) && (
+        <Button
+          compact
+          variant="text"
+          label={t('glance.continue')}
+          accessibilityLabel={t('glance.continueLabel', { child: childNames(feed.childId) })}
+          onPress={() => sideActions.pickUp(feed)}
+          testID="continue-feed"
+        />
+      )}
+    </View>
+  );
+}
+
+const useStyles = makeStyles(({ colors, space }) => ({
+  line: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingStart: space.md,
+    paddingEnd: space.xs,
+    borderTopWidth: 1,
+    borderTopColor: colors.border,
+  },
+  words: { flex: 1, paddingVertical: 6 },
+  strong: { fontWeight: '600' },
+  prompt: { position: 'absolute', inset: 0, justifyContent: 'center' },
+}));

@@ -1,0 +1,35 @@
+import { TRIAL_REMINDER_DAYS } from '@baby-log/domain/trial';
+import type { ReactElement } from 'react';
+import { Card } from '../../ui/index.ts';
+import { space } from '../../ui/theme/index.ts';
+import { TrialBanner } from '../billing/TrialBanner.tsx';
+import { usePlan } from '../billing/usePlan.ts';
+import { InviteBanner } from '../household/InviteBanner.tsx';
+import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
+import { SyncBanner } from '../timeline/SyncBanner.tsx';
+import { NeverStopped } from '../timers/NeverStopped.tsx';
+import type { TimerActions } from '../timers/useTimerActions.ts';
+import { Last24Hours } from './Last24Hours.tsx';
+import { MoreButtons } from './MoreButtons.tsx';
+
+/** What lies under the tiles, most urgent first. */
+export function Notices({ actions, withTotals }: { actions: TimerActions; withTotals: boolean }): ReactElement {
+  const plan = usePlan();
+  const trialEnding = plan.state === 'ended' || (plan.state === 'active' && plan.daysLeft <= TRIAL_REMINDER_DAYS);
+  return (
+    <>
+      <SyncBanner />
+      {trialEnding && <TrialBanner />}
+      {withTotals && (
+        <Card style={{ padding: space.sm, paddingStart: space.md, paddingEnd: space.xs }}>
+          <Last24Hours />
+        </Card>
+      )}
+      <NeverStopped actions={actions} />
+      <MoreButtons />
+      <PermissionBanner />
+      <InviteBanner />
+      {!trialEnding && <TrialBanner />}
+    </>
+  );
+}
