@@ -1,14 +1,16 @@
 import { BottomTabBar, createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { useIsFocused } from '@react-navigation/native';
 import type { LucideIcon } from 'lucide-react-native';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import ChartColumn from 'lucide-react-native/icons/chart-column';
 import House from 'lucide-react-native/icons/house';
 import Settings from 'lucide-react-native/icons/settings';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Dock } from '../../src/features/home/dock/Dock.tsx';
+import { flex } from '../../src/ui/index.ts';
 import type { TabRoutes } from '../../src/ui/navigation/routes.ts';
 import { makeStyles, size, useTheme } from '../../src/ui/theme/index.ts';
 import { HomeScreen } from './HomeScreen.tsx';
@@ -25,6 +27,16 @@ const ICONS: Record<keyof TabRoutes, LucideIcon> = {
   Settings,
 };
 
+/** A browser keeps a visited tab behind the others, where the Tab key would reach it. */
+function TabScene({ children }: { children: ReactNode }): ReactElement {
+  const focused = useIsFocused();
+  return (
+    <View style={flex.fill} {...{ inert: !focused }}>
+      {children}
+    </View>
+  );
+}
+
 export function Tabs(): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
@@ -32,7 +44,13 @@ export function Tabs(): ReactElement {
   const insets = useSafeAreaInsets();
   return (
     <Tab.Navigator
- tabBar={(props) => (<><Dock /><BottomTabBar {...props} /></>)}
+      tabBar={(props) => (
+        <>
+          <Dock />
+          <BottomTabBar {...props} />
+        </>
+      )}
+      screenLayout={({ children }) => <TabScene>{children}</TabScene>}
       screenOptions={({ route: { name } }) => ({
         headerShown: false,
         title: t(`tabs.${name}`),

@@ -37,24 +37,28 @@ export function BothButtons({ pair, shown, states, actions }: BothButtonsProps):
 
   return (
     <Pair>
-{shown.includes('breastfeed') && <Button
-        compact
-        disabled={feeding}
-        variant="secondary"
-        icon={TYPE_ICONS.breastfeed}
-        label={t('both.feed')}
-        onPress={feedBoth}
-        testID="feed-both"
-/>}
-{shown.includes('sleep') && <Button
-        compact
-        disabled={feeding}
-        variant="secondary"
-        icon={bothAsleep ? Sun : TYPE_ICONS.sleep}
-        label={t(bothAsleep ? 'both.wake' : 'both.sleep')}
-        onPress={bothAsleep ? () => actions.stop([sleep, otherSleep]) : sleepBoth}
-        testID={bothAsleep ? 'wake-both' : 'sleep-both'}
-      />}
-</Pair>
+      {shown.includes('breastfeed') && (
+        <Button
+          compact
+          disabled={feeding}
+          variant="secondary"
+          icon={TYPE_ICONS.breastfeed}
+          label={t('both.feed')}
+          onPress={feedBoth}
+          testID="feed-both"
+        />
+      )}
+      {shown.includes('sleep') && (
+        <Button
+          compact
+          disabled={feeding}
+          variant="secondary"
+          icon={bothAsleep ? Sun : TYPE_ICONS.sleep}
+          label={t(bothAsleep ? 'both.wake' : 'both.sleep')}
+          onPress={bothAsleep ? () => actions.stop([sleep, otherSleep]) : sleepBoth}
+          testID={bothAsleep ? 'wake-both' : 'sleep-both'}
+        />
+      )}
+    </Pair>
   );
 }

@@ -53,7 +53,11 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
               </Text>
               {chosen && <CircleCheck size={18} color={colors.brand} />}
             </Line>
-            {lines.map((line) => (<Text key={line} variant="detail" numberOfLines={1}>{line}</Text>))}
+            {lines.map((line) => (
+              <Text key={line} variant="detail" numberOfLines={1}>
+                {line}
+              </Text>
+            ))}
           </Touchable>
         );
       })}

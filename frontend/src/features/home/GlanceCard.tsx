@@ -25,7 +25,14 @@ function Figure({ label, value, testID }: FigureProps): ReactElement {
   const spoken = t('glance.figure', { label, value: value ?? t('glance.noneLabel') });
   return (
     <View accessible role="group" aria-label={spoken} testID={testID} style={styles.figure}>
-      <Text variant="statistic" color={value === null ? 'supporting' : 'brand'} center numberOfLines={1} adjustsFontSizeToFit testID={`${testID}-value`}>
+      <Text
+        variant="statistic"
+        color={value === null ? 'supporting' : 'brand'}
+        center
+        numberOfLines={1}
+        adjustsFontSizeToFit
+        testID={`${testID}-value`}
+      >
         {value ?? t('glance.none')}
       </Text>
       <Text variant="caption" center numberOfLines={1} adjustsFontSizeToFit style={styles.label}>
@@ -66,8 +73,8 @@ export function GlanceCard({ withTotals, ...props }: GlanceProps): ReactElement 
         )}
         {divider}
         {!props.sides ? (
-<Figure label={t('glance.lastDiaper')} value={since(latest.diaper?.start ?? null)} testID="last-diaper" />
-) : feed?.end === null ? (
+          <Figure label={t('glance.lastDiaper')} value={since(latest.diaper?.start ?? null)} testID="last-diaper" />
+        ) : feed?.end === null ? (
           <Figure
             label={t(isPaused(feed) ? 'glance.pausedOn' : 'glance.feedingOn')}
             value={sideLetter(currentSide(feed))}
@@ -78,7 +85,7 @@ export function GlanceCard({ withTotals, ...props }: GlanceProps): ReactElement 
         )}
       </View>
       <LastFeedLine {...props} now={now} />
-{withTotals && <Last24Hours style={styles.totals} />}
+      {withTotals && <Last24Hours style={styles.totals} />}
     </Card>
   );
 }

@@ -43,9 +43,7 @@ export function LastFeedLine({ state, sides, empty, now, sideActions }: Props): 
       return [what, joinParts(reason, sidesText(feed))];
     }
     if (!feed) return lastFeed ? [t('line.feeding'), authorName(lastFeed)] : [t('glance.lastFeed'), t('tile.never')];
-    return [
-reason,      joinParts(sidesText(feed), ago(feed.start, now), authorName(feed)),
-    ];
+    return [reason, joinParts(sidesText(feed), ago(feed.start, now), authorName(feed))];
   }
 
   const [first, second] = lines();

@@ -5,6 +5,7 @@ import { space } from '../../ui/theme/index.ts';
 import { TrialBanner } from '../billing/TrialBanner.tsx';
 import { usePlan } from '../billing/usePlan.ts';
 import { InviteBanner } from '../household/InviteBanner.tsx';
+import { JoinedBanner } from '../household/JoinedBanner.tsx';
 import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
 import { SyncBanner } from '../timeline/SyncBanner.tsx';
 import { NeverStopped } from '../timers/NeverStopped.tsx';
@@ -15,11 +16,12 @@ import { MoreButtons } from './MoreButtons.tsx';
 /** What lies under the tiles, most urgent first. */
 export function Notices({ actions, withTotals }: { actions: TimerActions; withTotals: boolean }): ReactElement {
   const plan = usePlan();
-  const trialEnding = plan.state === 'ended' || (plan.state === 'active' && plan.daysLeft <= TRIAL_REMINDER_DAYS);
+  const trialMatters = plan.state !== 'active' || plan.daysLeft <= TRIAL_REMINDER_DAYS;
   return (
     <>
       <SyncBanner />
-      {trialEnding && <TrialBanner />}
+      <JoinedBanner />
+      {trialMatters && <TrialBanner />}
       {withTotals && (
         <Card style={{ padding: space.sm, paddingStart: space.md, paddingEnd: space.xs }}>
           <Last24Hours />
@@ -29,7 +31,7 @@ export function Notices({ actions, withTotals }: { actions: TimerActions; withTo
       <MoreButtons />
       <PermissionBanner />
       <InviteBanner />
-      {!trialEnding && <TrialBanner />}
+      {!trialMatters && <TrialBanner />}
     </>
   );
 }

@@ -52,7 +52,12 @@ export function Tile({ type, side, what, when, look, onPress, style }: TileProps
           {title}
         </Text>
       </Line>
-      <Text variant="detail" color={ink ?? (when ? 'text' : 'supporting')} numberOfLines={1} style={look && styles.strong}>
+      <Text
+        variant="detail"
+        color={ink ?? (when ? 'text' : 'supporting')}
+        numberOfLines={1}
+        style={look && styles.strong}
+      >
         {what || BLANK}
       </Text>
       <Text variant="caption" color={ink} numberOfLines={1} style={styles.when}>

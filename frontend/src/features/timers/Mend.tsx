@@ -30,6 +30,13 @@ export function Mend({ label, icon: Icon, name, ...touchable }: MendProps): Reac
 }
 
 const styles = StyleSheet.create({
-  mend: { flexGrow: 1, maxWidth: '100%', flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.xs },
+  mend: {
+    flexGrow: 1,
+    maxWidth: '100%',
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: space.xs,
+  },
   label: { flexShrink: 1, fontWeight: '600' },
 });

@@ -110,7 +110,13 @@ export function TimerRow(props: TimerProps & Fold): ReactElement {
   const started = useStartedText(timer);
   return (
     <Line align="center" testID={`timer-${timer.type}`}>
-      <TimerFace {...props} bubble title={actions.nameOf(timer)} clock={{ ms: 0, since: timer.start }} detail={started} />
+      <TimerFace
+        {...props}
+        bubble
+        title={actions.nameOf(timer)}
+        clock={{ ms: 0, since: timer.start }}
+        detail={started}
+      />
       <StopButton timer={timer} actions={actions} />
     </Line>
   );

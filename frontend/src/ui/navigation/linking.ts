@@ -29,6 +29,7 @@ export const linking: LinkingOptions<Routes> = {
       StatsNotice: 'app/statistics-notice',
       NotificationPermission: 'app/notifications',
       EntrySheet: 'app/entry',
+      Tiles: 'app/tiles',
       Growth: 'app/growth',
       Attention: 'app/attention',
       Purchase: 'app/purchase',

@@ -22,6 +22,7 @@ export type Routes = {
   NotificationPermission: undefined;
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
   EntrySheet: { type: EntryType; childId: string } | { eventId: string };
+  Tiles: undefined;
   Growth: undefined;
   Attention: undefined;
   Purchase: undefined;

@@ -19,7 +19,7 @@ export interface Theme {
   tones: Record<ToneName, Tone>;
   /** Caregivers' colours. A `bg` also serves as text on a card or the page. */
   people: Tone[];
-  shadows: Record<'card' | 'hero' | 'button', ViewStyle>;
+  shadows: Record<'card' | 'hero' | 'button' | 'dock', ViewStyle>;
   space: typeof space;
   radius: typeof radius;
   size: typeof size;
@@ -38,6 +38,7 @@ export const lightTheme: Theme = {
     card: { boxShadow: '0 4px 12px rgba(27, 94, 53, 0.06)' },
     hero: { boxShadow: '0 6px 18px rgba(27, 94, 53, 0.1)' },
     button: { boxShadow: '0 8px 14px rgba(27, 94, 53, 0.25)' },
+    dock: { boxShadow: '0 -4px 16px rgba(27, 94, 53, 0.12)' },
   },
 };
 
@@ -47,7 +48,7 @@ export const nightTheme: Theme = {
   colors: nightColors,
   tones: nightTones,
   people: nightPeople,
-  shadows: { card: {}, hero: {}, button: {} },
+  shadows: { card: {}, hero: {}, button: {}, dock: {} },
 };
 
 export const ThemeContext = createContext(lightTheme);
