@@ -63,6 +63,7 @@ test('a double tap starts one feed, which offers to end the nap and whose slips 
   const [, nap, feed, ...more] = (await allEntries(mum)).sort((x, y) => x.startAt.localeCompare(y.startAt));
   assert.deepEqual([nap?.endAt, feed?.endAt, more], [feed?.startAt, null, []]);
 
+  await a.tap('unfold-breastfeed');
   await a.tap('wrong-side');
   await feedsOn(b, 'right');
   await shows(b, 'side-l-time', /^0:00$/);
@@ -90,7 +91,7 @@ test('an offline switch and the other phone’s stop both survive', async (t) =>
 
   await a.setOffline(false);
   for (const phone of [a, b]) {
-    await phone.sees('L 10m · R 10m', 'next-side-reason');
+    await phone.sees('L 10m, R 10m', 'next-side-reason');
     await phone.sees('Next side: L');
     assert.equal(await phone.id('attention-banner').count(), 0);
   }
@@ -103,7 +104,7 @@ test('a feed running for over 90 minutes asks for its end, and runs until it get
   await a.id('forgotten-breastfeed').waitFor({ state: 'detached' });
   await shows(a, 'elapsed-breastfeed', /^1:35:\d\d$/);
   await b.tap('forgotten-breastfeed-save');
-  await a.sees('L 10m · R 15m', 'next-side-reason');
+  await a.sees('L 10m, R 15m', 'next-side-reason');
 });
 
 test('a feed is logged afterwards by its minutes, then edited side by side', async (t) => {
@@ -117,7 +118,7 @@ test('a feed is logged afterwards by its minutes, then edited side by side', asy
   await a.tap('feed-ended-on-l');
   await a.tap('entry-save');
   await b.sees('Next side: R');
-  await b.sees('L 10m · R 6m · 16m ago · Mum', 'next-side-reason');
+  await b.sees('L 10m, R 6m · 16m ago · Mum', 'next-side-reason');
 
   await b.tap('tab-timeline');
   await b.page.getByText('R 6m · L 10m').first().click();
@@ -127,7 +128,7 @@ test('a feed is logged afterwards by its minutes, then edited side by side', asy
   await b.tap('feed-part-2-side');
   await b.page.getByRole('img', { name: 'Left 9m, Right 5m' }).waitFor();
   await b.tap('entry-save');
-  await a.sees('L 9m · R 5m', 'next-side-reason');
+  await a.sees('L 9m, R 5m', 'next-side-reason');
   await a.sees('Next side: L');
 });
 
@@ -161,8 +162,8 @@ test('a running feed fits 320 points, and the same screen at twice the size', as
   for (const width of [320, 390 / 2]) {
     await a.page.setViewportSize({ width, height: 844 });
     await a.page.waitForFunction(() => {
-      const home = document.querySelector('[data-testid=home-screen]')!;
-      const parts = home.querySelectorAll('[role=button], [dir], [role=timer]');
+      const dock = document.querySelector('[data-testid=dock]')!;
+      const parts = dock.querySelectorAll('[role=button], [role=button] [dir], [role=timer]');
       return [...parts]
         .filter((e) => !e.ariaLive)
         .every((e) => e.getBoundingClientRect().right <= innerWidth && e.scrollWidth <= e.clientWidth);

@@ -87,9 +87,9 @@ atEveryGap('a double tap on a timer’s control acts once', async (gap) => {
   await leaves('pause-feed', 'breastfeed LRRL paused', 'breastfeed RL');
   await leaves('resume-feed', 'breastfeed LRRLL running', 'breastfeed RL');
   await leaves('side-r', 'breastfeed LRRLLR running', 'breastfeed RL');
-  // With twins, Continue comes to lie where Stop was.
   await leaves('stop-breastfeed', 'breastfeed LRRLLR', 'breastfeed RL');
   await leaves('tile-breastfeed-l', 'breastfeed LRRLLR, breastfeed L running', 'breastfeed RL');
+  await twice('unfold-breastfeed');
   await leaves('wrong-side', 'breastfeed LRRLLR, breastfeed R running', 'breastfeed RL');
 
   await leaves('tile-sleep', 'sleep running');

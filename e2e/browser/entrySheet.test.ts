@@ -133,6 +133,7 @@ test('a running nap moves to the other twin, and a stopped pump asks for its amo
   await a.fill('entry-left-ml', '70');
   await a.fill('entry-right-ml', '50');
   await a.tap('entry-save');
+  await a.tap('unfold-sleep');
   await a.tap('edit-sleep');
   await a.tap(`entry-child-${children[1].id}`);
   await a.tap('entry-save');

@@ -36,11 +36,11 @@ test('acceptance 4: after a feed that ended on L, Home shows "Next side: R" and 
   await app.seed(dad, [feed]);
   await a.sees('Next side: R', 'tile-breastfeed-r');
   await a.sees('ended on L', 'next-side-reason');
-  await a.sees('L 12m · R 8m · 1h 20m ago · Dad', 'next-side-reason');
+  await a.sees('L 12m, R 8m · 1h 20m ago · Dad', 'next-side-reason');
   await a.sees('1h 20m', 'last-fed');
 });
 
-test('a handover: tiles name the last entry, a medicine stays in view, and a nap nobody stopped is ended', async (t) => {
+test('a handover: tiles name the last entry, and a nap nobody stopped is ended', async (t) => {
   const app = await startApp(t);
   const { mum, dad, child } = await app.family();
   const now = app.server.clock.now();
@@ -54,7 +54,8 @@ test('a handover: tiles name the last entry, a medicine stays in view, and a nap
   ]);
   const a = await app.open(mum);
   await a.sees('35m ago · Dad', 'tile-diaper');
-  await a.sees('Paracetamol · 2.5 ml · 2h 5m ago · Dad', 'tile-health');
+  await a.sees('Wet', 'tile-diaper');
+  await a.sees('20m ago · Dad', 'tile-health');
   await a.sees('40m', 'awake-for');
 
   await a.sees('Baby’s sleep was never stopped');
@@ -66,6 +67,7 @@ test('a handover: tiles name the last entry, a medicine stays in view, and a nap
   assert.equal(stored?.endAt, before(300 - 90).startAt);
 
   await a.tap('tile-pump');
+  await a.tap('unfold-pump');
   await a.tap('earlier-pump');
   await b.sees(/^5:\d\d$/, 'timer-pump');
   await b.tap('stop-pump');

@@ -39,7 +39,7 @@ test('a past feed keeps its minutes and its start through slips, and a side alon
   await a.sees('14:00–14:17 · L 10m, R 7m', 'entry-preview');
   await a.screenshot('feed-past');
   await a.tap('entry-save');
-  await b.sees('L 10m · R 7m', 'next-side-reason');
+  await b.sees('L 10m, R 7m', 'next-side-reason');
 
   await b.tap('add-past');
   await b.tap('confirm-breastfeed');
@@ -55,7 +55,7 @@ test('a past feed keeps its minutes and its start through slips, and a side alon
 
 test('an edit and a move each have an Undo', async () => {
   const [feed] = await app.seed(dad, [finishedFeed(twinA.id, clock.now() - 5 * MINUTE, { L: 10 }, { R: 5 })]);
-  await a.sees('L 10m · R 5m', 'next-side-reason');
+  await a.sees('L 10m, R 5m', 'next-side-reason');
   await edit(a, 'row-breastfeed', '16:32');
   await a.fill('feed-part-1', '122');
   await a.fill('feed-part-1', '12');

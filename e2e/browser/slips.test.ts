@@ -38,6 +38,7 @@ test('Started earlier three times, 250 ms apart, is 15 minutes, and one Undo tak
   const startAt = ago(1);
   await app.seed(mum, [{ type: 'sleep', childId: child.id, startAt, endAt: null, data: { kind: 'nap' } }]);
   const a = await app.open(mum);
+  await a.tap('unfold-sleep');
   await a.id('earlier-sleep').tap({ trial: true });
   await a.id('first-sync-banner').waitFor({ state: 'detached' });
   const { x, y } = (await a.id('earlier-sleep').boundingBox())!;
@@ -97,7 +98,7 @@ test('a side of 3 seconds reads "L 3s", and a side with no minutes as its letter
     finishedFeed(child.id, now(), { L: 0.05 }, { R: 4 }),
   ]);
   const a = await app.open(mum);
-  await a.sees('L 3s · R 4m', 'next-side-reason');
+  await a.sees('L 3s, R 4m', 'next-side-reason');
   await a.tap('tab-timeline');
   await a.sees('L 3s · R 4m', 'row-breastfeed');
   await a.sees(/^R$/, 'row-breastfeed');
@@ -171,7 +172,6 @@ test('a second action keeps the first one’s Undo, and on a small phone no toas
     return toasts.some((t) => buttons.some((b) => t.y < b.y + b.height && b.y < t.y + t.height) || t.y > 640);
   };
   await a.tap('feed-both');
-  await a.id('timer-breastfeed').first().scrollIntoViewIfNeeded();
   await a.id('switch-side').first().click();
   await a.sees('Twin A switched');
   await becomes(covered(/^stop-/), false);

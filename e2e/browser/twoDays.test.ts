@@ -56,6 +56,7 @@ test('three caregivers and twins: two days with a dead spot, a wrong tap, a nigh
   // Dad hits Pump on his way to Diaper.
   await dad.tap('tile-pump');
   await allShow(1, 'pump');
+  await dad.tap('unfold-pump');
   await dad.tap('edit-pump');
   await dad.tap('entry-delete');
   await allShow(0, 'pump');

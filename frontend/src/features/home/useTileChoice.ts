@@ -1,6 +1,7 @@
 import type { EntryType } from '@baby-log/domain/entries';
 import { z } from 'zod';
 import { useMe } from '../../account/index.ts';
+import { count } from '../../account/usage/count.ts';
 import { useSignal } from '../../lib/signal.ts';
 import { storedSignal } from '../../lib/storedSignal.ts';
 import { TILE_TYPES } from '../../ui/format/index.ts';
@@ -31,8 +32,10 @@ export function useTileChoice(): Arrangement | undefined {
   if (stored === undefined) return undefined;
   const choice = stored?.[userId] ?? USUAL;
   const all = inChosenOrder(TYPES, choice);
-  const save = (change: Partial<TileChoice>): void =>
-    void choices.save({ ...stored, [userId]: { ...choice, ...change } }).catch(toastError);
+  function save(change: Partial<TileChoice>): void {
+    choices.save({ ...stored, [userId]: { ...choice, ...change } }).catch(toastError);
+    count('tiles_arranged');
+  }
   return {
     all,
     shown: all.filter((type) => !choice.hidden.includes(type)),

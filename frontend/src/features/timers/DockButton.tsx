@@ -9,7 +9,7 @@ export const DOCK_TEXT = { numberOfLines: 1, maxFontSizeMultiplier: 1.4 } as con
 
 interface DockButtonProps {
   label: string;
-  icon: LucideIcon;
+  icon?: LucideIcon;
   /** The timer's name, for a screen reader. */
   name: string;
   /** `wide` shares its line with others. */
@@ -30,7 +30,7 @@ export function DockButton({ label, icon: Icon, name, shape, main, ...touchable 
       aria-label={t('timer.action', { action: label, timer: name })}
       style={[styles.button, styles[shape], main && styles.main]}
     >
-      <Icon size={20} color={colors[ink]} strokeWidth={2.25} />
+      {Icon && <Icon size={20} color={colors[ink]} strokeWidth={2.25} />}
       {shape !== 'icon' && (
         <Text {...DOCK_TEXT} variant="chip" color={ink} style={styles.label}>
           {label}

@@ -34,11 +34,12 @@ export function useStartedText(timer: Timer): string {
 
 export function StopButton({ timer, actions, wide }: TimerProps & { wide?: boolean }): ReactElement {
   const { t } = useTranslation('home');
+  const cramped = useCramped();
   return (
     <DockButton
       main
       shape={wide ? 'wide' : 'word'}
-      icon={CircleStop}
+      icon={cramped ? undefined : CircleStop}
       label={t('timer.stop')}
       name={actions.nameOf(timer)}
       onPress={() => actions.stop([timer])}
@@ -64,6 +65,25 @@ export function TimerFace(props: TimerFaceProps): ReactElement {
   const { colors } = useTheme();
   const cramped = useCramped();
   const Chevron = unfolded ? ChevronDown : ChevronUp;
+  // Large text moves these to the second line, or the names of twins would be cut off.
+  const digits = (
+    <>
+      {mark && (
+        <Text {...DOCK_TEXT} aria-hidden variant="cardTitle" tone="feed" style={styles.whole}>
+          {mark}
+        </Text>
+      )}
+      <Stopwatch
+        {...DOCK_TEXT}
+        {...clock}
+        role="timer"
+        variant="cardTitle"
+        color="brand"
+        testID={`elapsed-${timer.type}`}
+        style={styles.whole}
+      />
+    </>
+  );
   return (
     <Line align="center" style={styles.face}>
       {bubble && !cramped && <IconBubble icon={typeIcon(timer.type)} tone={typeTone(timer.type)} size={32} />}
@@ -72,25 +92,15 @@ export function TimerFace(props: TimerFaceProps): ReactElement {
           <Text {...DOCK_TEXT} variant="chip" style={flex.shrink}>
             {title}
           </Text>
-          {mark && (
-            <Text {...DOCK_TEXT} aria-hidden variant="cardTitle" tone="feed" style={styles.whole}>
-              {mark}
-            </Text>
-          )}
-          <Stopwatch
-            {...DOCK_TEXT}
-            {...clock}
-            role="timer"
-            variant="cardTitle"
-            color="brand"
-            testID={`elapsed-${timer.type}`}
-            style={styles.whole}
-          />
+          {!cramped && digits}
           <Chevron size={16} color={colors.supporting} />
         </Line>
-        <Text {...DOCK_TEXT} variant="detail">
-          {detail}
-        </Text>
+        <Line gap={6} align="center">
+          {cramped && digits}
+          <Text {...DOCK_TEXT} variant="detail" style={flex.shrink}>
+            {detail}
+          </Text>
+        </Line>
       </View>
       <Touchable
         testID={`unfold-${timer.type}`}

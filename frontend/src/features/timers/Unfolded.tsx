@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Line, Text } from '../../ui/index.ts';
 import { joinParts } from '../../ui/format/index.ts';
+import { space } from '../../ui/theme/index.ts';
 import { Mend } from './Mend.tsx';
 import { useStartedText, type TimerProps } from './TimerRow.tsx';
 
@@ -14,7 +15,7 @@ export function Unfolded({ timer, actions, children }: TimerProps & { children?:
   const name = actions.nameOf(timer);
   const started = useStartedText(timer);
   return (
-    <View testID="dock-unfolded">
+    <View testID="dock-unfolded" style={{ paddingTop: space.sm }}>
       <Text variant="detail">{joinParts(name, started)}</Text>
       <Line wrap align="center" gap="xs">
         {children}

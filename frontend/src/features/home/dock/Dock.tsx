@@ -3,6 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSelectedChild } from '../../../account/index.ts';
+import { count } from '../../../account/usage/count.ts';
 import { useLogQuery } from '../../../log/index.ts';
 import type { LogReader } from '../../../log/store/reader.ts';
 import { useCramped, useKeepClear } from '../../../ui/index.ts';
@@ -52,7 +53,11 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
   const room = width < NARROW_WIDTH ? 'stop' : feeds.length > 1 || cramped ? 'line' : 'full';
 
   function row(timer: Timer): ReactElement {
-    const onFold = (): void => setUnfoldedId(timer === unfolded ? undefined : timer.id);
+    function onFold(): void {
+      if (timer === unfolded) return setUnfoldedId(undefined);
+      setUnfoldedId(timer.id);
+      count('dock.unfolded');
+    }
     const props = { actions, unfolded: timer === unfolded, onFold };
     const stop = { label: t('timer.stop'), onPress: () => actions.stop([timer]) };
     return (
@@ -91,8 +96,10 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
           {rows.map((timer) => (
             <Questions key={timer.id} timer={timer} timers={timers} actions={actions} />
           ))}
-          {feeds.length === 2 && (
-            <BothFeeds feeds={feeds as [Breastfeed, Breastfeed]} actions={actions} sideActions={sideActions} />
+          {feeds.length === 2 && (!cramped || unfolded) && (
+            <View style={styles.both}>
+              <BothFeeds feeds={feeds as [Breastfeed, Breastfeed]} actions={actions} sideActions={sideActions} />
+            </View>
           )}
         </ScrollView>
         <ScrollView style={[styles.timers, most]} contentContainerStyle={[styles.stack, styles.lines]}>
@@ -112,7 +119,7 @@ export function Dock(): ReactElement | null {
 const useStyles = makeStyles(({ colors, radius, shadows, size, space }) => ({
   dock: {
     ...shadows.dock,
-    paddingTop: 6,
+    paddingTop: space.xs,
     borderTopLeftRadius: radius.summary,
     borderTopRightRadius: radius.summary,
     borderWidth: 1,
@@ -124,5 +131,6 @@ const useStyles = makeStyles(({ colors, radius, shadows, size, space }) => ({
   extras: { flexGrow: 0, flexShrink: 1 },
   timers: { flexGrow: 0, flexShrink: 0 },
   stack: { gap: 6, paddingHorizontal: space.md },
+  both: { paddingTop: 6 },
   lines: { paddingTop: 6, paddingBottom: space.sm },
 }));
