@@ -20,6 +20,7 @@ import { GrowthScreen } from './modals/GrowthScreen.tsx';
 import { HouseholdScreen } from './modals/HouseholdScreen.tsx';
 import { ImportScreen } from './modals/ImportScreen.tsx';
 import { PurchaseScreen } from './modals/PurchaseScreen.tsx';
+import { TilesScreen } from './modals/TilesScreen.tsx';
 import { WhatIsSharedScreen } from './modals/WhatIsSharedScreen.tsx';
 import { Tabs } from './tabs/Tabs.tsx';
 
@@ -41,6 +42,7 @@ function LogScreens(): ReactElement | null {
         <>
           <Stack.Screen name="Tabs" component={Tabs} />
           <Stack.Screen name="EntrySheet" getComponent={() => EntrySheet} options={SHEET} />
+          <Stack.Screen name="Tiles" getComponent={() => TilesScreen} />
           <Stack.Screen name="Growth" getComponent={() => GrowthScreen} />
           <Stack.Screen name="Attention" getComponent={() => AttentionScreen} />
           <Stack.Screen name="Purchase" getComponent={() => PurchaseScreen} />
