@@ -4,11 +4,19 @@ import type { Caller } from '../auth/sessions.ts';
 import { unauthorized } from '../errors.ts';
 import type { Context } from '../feature.ts';
 import { listChildren } from '../households/children.ts';
+import { colorsOf } from '../households/colors.ts';
 import { findHousehold, toHousehold } from '../households/households.ts';
 import { listFormerMembers, listMembers } from '../households/members.ts';
+import { listOpenInvites } from '../invites/invites.ts';
+import { toInvite } from '../invites/links.ts';
+import { readHistory } from '../roster/history.ts';
 import { settingsOf, toUser } from './users.ts';
 
-export async function readMe({ db, clock, canSell }: Context, { userId, householdId }: Caller): Promise<Me> {
+export async function readMe(
+  { db, clock, canSell }: Context,
+  { userId, householdId }: Caller,
+  origin: string,
+): Promise<Me> {
   const user = await db.selectFrom('users').selectAll().where('id', '=', userId).executeTakeFirstOrThrow(unauthorized);
   const own = {
     user: toUser(user),
@@ -18,11 +26,14 @@ export async function readMe({ db, clock, canSell }: Context, { userId, househol
   };
   const household = householdId && (await findHousehold(db, householdId));
   if (!household) return { ...own, household: null, members: [], formerMembers: [], children: [] };
+  const colors = colorsOf(await readHistory(db, household.id));
+  const withColor = <T extends { userId: string }>(each: T): T => ({ ...each, color: colors.get(each.userId) });
   return {
     ...own,
     household: toHousehold(household, clock.now()),
-    members: await listMembers(db, household),
-    formerMembers: await listFormerMembers(db, household.id),
+    members: (await listMembers(db, household)).map(withColor),
+    formerMembers: (await listFormerMembers(db, household.id)).map(withColor),
     children: await listChildren(db, household.id),
+    invites: (await listOpenInvites(db, household.id, clock.now())).map((invite) => toInvite(invite, origin)),
   };
 }

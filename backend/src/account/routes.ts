@@ -3,13 +3,14 @@ import { callerOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
 import { confirmsDeletion } from '../households/routes.ts';
 import { parseInput } from '../http/input.ts';
+import { originOf } from '../invites/links.ts';
 import { attachFarewell } from '../roster/routes.ts';
 import { deleteAccount } from './deletion.ts';
 import { readMe } from './me.ts';
 import { changeSettings } from './users.ts';
 
 export const accountRoutes: Feature = (app, context) => {
-  app.get('/me', async (request) => readMe(context, callerOf(request)));
+  app.get('/me', async (request) => readMe(context, callerOf(request), originOf(context.config, request)));
 
   app.put('/settings', async (request) =>
     changeSettings(context, callerOf(request).userId, parseInput(settingsPatchSchema, request.body)),

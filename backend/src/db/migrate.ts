@@ -1,5 +1,6 @@
 import { Migrator, type Migration } from 'kysely/migration';
 import { addEntryTotals } from '../entries/schema.ts';
+import { addHouseholdDetails } from '../households/schema.ts';
 import { createPhotoNotes, createPhotosTables } from '../photos/schema.ts';
 import { createPurchasesTables } from '../purchases/schema.ts';
 import { addTestTimers, createPushTables } from '../push/schema.ts';
@@ -22,6 +23,7 @@ const migrations: Record<string, Migration> = {
   '003-roster': { up: createRosterTables },
   '004-photo-notes': { up: createPhotoNotes },
   '005-test-timers': { up: addTestTimers },
+  '006-household-details': { up: addHouseholdDetails },
 };
 
 /** Runs in one transaction and under a lock, so servers can start together. */

@@ -1,6 +1,7 @@
 import type { EntryType } from '@baby-log/domain/entries';
 import type { Kysely } from 'kysely';
 import type { EntriesTables } from '../entries/schema.ts';
+import type { HouseholdTables } from '../households/schema.ts';
 import type { PhotosTables } from '../photos/schema.ts';
 import type { PurchasesTables } from '../purchases/schema.ts';
 import type { PushTables } from '../push/schema.ts';
@@ -55,7 +56,19 @@ export interface ChildRow {
   birthDate: string | null;
   photoUrl: string | null;
   archived: 0 | 1;
+  /** Hides the child for as long as they have no entries. */
+  deleted: 0 | 1;
   createdAt: number;
+}
+
+export interface InviteRow {
+  code: string;
+  householdId: string;
+  createdBy: string;
+  /** Its place in time among the household's joins and leaves. */
+  issuedAt: number;
+  expiresAt: number;
+  usedBy: string | null;
 }
 
 /** `json` is the entry in wire form; the other columns repeat what queries look for. */
@@ -74,7 +87,8 @@ export interface EntryRow {
   json: string;
 }
 
-export interface Tables extends EntriesTables, RosterTables, StatsTables, PushTables, PurchasesTables, PhotosTables {
+export interface Tables
+  extends EntriesTables, HouseholdTables, RosterTables, StatsTables, PushTables, PurchasesTables, PhotosTables {
   meta: { name: string; value: string };
   users: UserRow;
   sessions: SessionRow;
@@ -83,7 +97,7 @@ export interface Tables extends EntriesTables, RosterTables, StatsTables, PushTa
   households: HouseholdRow;
   memberships: { userId: string; householdId: string; joinedAt: number };
   formerMembers: { householdId: string; userId: string };
-  invites: { code: string; householdId: string; createdBy: string; expiresAt: number; usedBy: string | null };
+  invites: InviteRow;
   children: ChildRow;
   entries: EntryRow;
 }

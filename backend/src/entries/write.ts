@@ -6,6 +6,7 @@ import { transact, type Core, type Tx } from '../core.ts';
 import type { EntryRow } from '../db/schema.ts';
 import { householdChanged } from '../errors.ts';
 import { GroupCommit } from '../groupCommit.ts';
+import { announceReturningChildren } from '../households/childDeletion.ts';
 import { saveEntryTotals } from '../households/households.ts';
 import { lockMembership } from '../households/lock.ts';
 import { takeRoom } from './capacity.ts';
@@ -82,6 +83,7 @@ async function store(tx: Tx, writer: MemberCaller, log: Log, { before, after, ro
 
   tellPhones(tx, household.id, rows, messages, members);
   const write = { household, writer, entries, replaced, timersBefore, timersAfter };
+  await announceReturningChildren(tx, write, log.deletedChildIds);
   for (const hooks of tx.hooks) await hooks.entriesWritten?.(tx, write);
 }
 

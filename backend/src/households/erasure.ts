@@ -32,7 +32,7 @@ async function eraseSlice(db: Db, id: string): Promise<boolean> {
 export async function eraseHousehold(db: Db, id: string): Promise<void> {
   if (!(await eraseSlice(db, id))) return;
   await db.updateTable('households').set({ ownerId: NOBODY, name: '', timerRows: '[]' }).where('id', '=', id).execute();
-  for (const table of ['children', 'invites', 'formerMembers', 'purchases', 'trialReminders'] as const)
+  for (const table of ['children', 'invites', 'formerMembers', 'nicknames', 'purchases', 'trialReminders'] as const)
     await db.deleteFrom(table).where('householdId', '=', id).execute();
 }
 

@@ -21,7 +21,15 @@ const selectMembership = prepared((db, bind: Bind<string>) =>
     .selectFrom('memberships')
     .leftJoin('children', 'children.householdId', 'memberships.householdId')
     .leftJoin('entryTotals', 'entryTotals.householdId', 'memberships.householdId')
-    .select(['memberships.householdId', 'joinedAt', 'children.id as childId', 'count', 'live', 'bytes'])
+    .select([
+      'memberships.householdId',
+      'joinedAt',
+      'children.id as childId',
+      'children.deleted',
+      'count',
+      'live',
+      'bytes',
+    ])
     .where(
       'userId',
       '=',
@@ -31,7 +39,9 @@ const selectMembership = prepared((db, bind: Bind<string>) =>
 
 export interface LockedMembership {
   household: HouseholdRow;
+  /** Deleted ones too, which still take entries. */
   childIds: string[];
+  deletedChildIds: string[];
   joinedAt: number;
   totals: Omit<EntryTotals, 'sum'>;
 }
@@ -44,7 +54,9 @@ export async function lockMembership({ db }: Tx, userId: string): Promise<Locked
   if (!household || rows[0]?.householdId !== household.id) return undefined;
   const { joinedAt, count, live, bytes } = rows[0];
   const totals = { count: count ?? 0, live: live ?? 0, bytes: bytes ?? 0 };
-  return { household, childIds: rows.flatMap(({ childId }) => childId ?? []), joinedAt, totals };
+  const idsOf = (some: typeof rows): string[] => some.flatMap(({ childId }) => childId ?? []);
+  const deletedChildIds = idsOf(rows.filter(({ deleted }) => deleted));
+  return { household, childIds: idsOf(rows), deletedChildIds, joinedAt, totals };
 }
 
 export async function lockHouseholdOf(tx: Tx, userId: string): Promise<HouseholdRow | undefined> {

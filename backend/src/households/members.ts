@@ -1,6 +1,7 @@
 import { LIMITS } from '@baby-log/domain/limits';
 import { toIso } from '@baby-log/domain/time';
 import type { Household, Me, Member } from '@baby-log/domain/wire';
+import { sql } from 'kysely';
 import { transact, type Core, type Tx } from '../core.ts';
 import type { Db, HouseholdRow } from '../db/schema.ts';
 import { notFound, overLimit, Refusal } from '../errors.ts';
@@ -11,13 +12,19 @@ import type { Farewell } from '../roster/roster.ts';
 import { toHousehold } from './households.ts';
 import { lockHouseholdOf } from './lock.ts';
 
+/** For a query that has `users`, and has joined their `nicknames` in one household. */
+export const SHOWN_NAME = sql<string>`coalesce(nicknames.name, users."displayName")`;
+
 /** The longest-standing first. */
 export async function listMembers(db: Db, { id, ownerId }: HouseholdRow): Promise<Member[]> {
   const rows = await db
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'memberships.userId')
-    .select(['userId', 'displayName', 'photoUrl', 'joinedAt'])
-    .where('householdId', '=', id)
+    .leftJoin('nicknames', (join) =>
+      join.onRef('nicknames.userId', '=', 'users.id').on('nicknames.householdId', '=', id),
+    )
+    .select(['users.id as userId', SHOWN_NAME.as('displayName'), 'photoUrl', 'joinedAt'])
+    .where('memberships.householdId', '=', id)
     .orderBy('joinedAt')
     .execute();
   return rows.map((row) => ({
@@ -31,8 +38,11 @@ export function listFormerMembers(db: Db, householdId: string): Promise<Me['form
   return db
     .selectFrom('formerMembers')
     .innerJoin('users', 'users.id', 'formerMembers.userId')
-    .select(['userId', 'displayName'])
-    .where('householdId', '=', householdId)
+    .leftJoin('nicknames', (join) =>
+      join.onRef('nicknames.userId', '=', 'users.id').on('nicknames.householdId', '=', householdId),
+    )
+    .select(['users.id as userId', SHOWN_NAME.as('displayName')])
+    .where('formerMembers.householdId', '=', householdId)
     .execute();
 }
 
@@ -40,13 +50,13 @@ export function listFormerMembers(db: Db, householdId: string): Promise<Me['form
 export async function admit(
   tx: Tx,
   household: HouseholdRow,
-  joining: Pick<Move, 'userId' | 'by' | 'invite'>,
+  joining: Required<Omit<Move, 'kind' | 'at'>>,
 ): Promise<Household> {
   const history = await readHistory(tx.db, household.id);
   if ((await listMembers(tx.db, household)).length >= LIMITS.members.max) throw overLimit('members');
   if (history.moves.filter(({ kind }) => kind === 'join').length >= LIMITS.joins.max) throw overLimit('joins');
   // Later than every deletion so far, whose content this member is not to see.
-  const at = nextMoveAt(history, Math.max(tx.now, household.lastStoredAt + 1));
+  const at = nextMoveAt(history, Math.max(tx.now, household.lastStoredAt + 1, joining.issuedAt));
   const moves: Move[] = [{ kind: 'join', at, ...joining }];
   return toHousehold(await enact(tx, household, mergeHistories(history, { moves })), tx.now);
 }
@@ -64,7 +74,14 @@ export async function depart(
     throw new Refusal(409, 'would_delete_household', message);
   }
   const history = await readHistory(tx.db, household.id);
-  const moves: Move[] = [{ kind: 'leave', at: nextMoveAt(history, tx.now), ...leaving }];
+  // No earlier than any invite that it is to end, however the clock has stepped.
+  const invites = await tx.db
+    .selectFrom('invites')
+    .select('issuedAt')
+    .where('householdId', '=', household.id)
+    .execute();
+  const at = nextMoveAt(history, Math.max(tx.now, ...invites.map(({ issuedAt }) => issuedAt)));
+  const moves: Move[] = [{ kind: 'leave', at, ...leaving }];
   await enact(tx, household, mergeHistories(history, { moves, deleted }));
   return { household: { id: household.id, history: { moves, deleted } } };
 }

@@ -9,12 +9,14 @@ import {
 } from '@baby-log/domain/wire';
 import { lockUser } from '../account/users.ts';
 import { transact, type Core } from '../core.ts';
-import type { Db, Tables } from '../db/schema.ts';
-import { overLimit, Refusal } from '../errors.ts';
-import { toHousehold } from '../households/households.ts';
+import type { Db, InviteRow } from '../db/schema.ts';
+import { notFound, overLimit, Refusal } from '../errors.ts';
+import { announceHousehold, toHousehold } from '../households/households.ts';
 import { lockHouseholdOf, lockOwnHousehold } from '../households/lock.ts';
-import { admit, depart, listMembers } from '../households/members.ts';
+import { admit, depart, listMembers, SHOWN_NAME } from '../households/members.ts';
+import { enact } from '../roster/enact.ts';
 import { readHistory } from '../roster/history.ts';
+import { CANCELLED, mergeHistories, nextMoveAt } from '../roster/moves.ts';
 import type { Farewell } from '../roster/roster.ts';
 
 function invalidCode(): Refusal {
@@ -25,10 +27,11 @@ function randomCode(): string {
   return Array.from({ length: INVITE_CODE_LENGTH }, () => INVITE_ALPHABET[randomInt(INVITE_ALPHABET.length)]).join('');
 }
 
-export function createInvite(core: Core, userId: string): Promise<Tables['invites']> {
+export function createInvite(core: Core, userId: string): Promise<InviteRow> {
   return transact(core, async (tx) => {
     const { db, now } = tx;
-    const { id: householdId } = await lockOwnHousehold(tx, userId);
+    const household = await lockOwnHousehold(tx, userId);
+    const householdId = household.id;
     await db
       .deleteFrom('invites')
       .where('householdId', '=', householdId)
@@ -36,13 +39,18 @@ export function createInvite(core: Core, userId: string): Promise<Tables['invite
       .execute();
     const open = await db.selectFrom('invites').select('code').where('householdId', '=', householdId).execute();
     if (open.length >= LIMITS.openInvites.max) throw overLimit('openInvites');
-    const { moves } = await readHistory(db, householdId);
+    const history = await readHistory(db, householdId);
+    // Checked here, since cancelling must never be refused.
+    const cancelled = Object.keys(history.changedAt).filter((key) => key.startsWith(CANCELLED));
+    if (cancelled.length >= LIMITS.cancelledInvites.max) throw overLimit('cancelledInvites');
+    announceHousehold(tx, 'member.changed', household);
+    const times = { issuedAt: nextMoveAt(history, now), expiresAt: now + INVITE_LIFETIME_MS };
     for (;;) {
       const code = randomCode();
-      if (moves.some((move) => move.invite === code)) continue;
+      if (cancelled.includes(CANCELLED + code) || history.moves.some((move) => move.invite === code)) continue;
       const invite = await db
         .insertInto('invites')
-        .values({ code, householdId, createdBy: userId, expiresAt: now + INVITE_LIFETIME_MS })
+        .values({ code, householdId, createdBy: userId, ...times })
         .onConflict((conflict) => conflict.doNothing())
         .returningAll()
         .executeTakeFirst();
@@ -51,12 +59,41 @@ export function createInvite(core: Core, userId: string): Promise<Tables['invite
   });
 }
 
+/** The latest first. */
+export function listOpenInvites(db: Db, householdId: string, now: number): Promise<InviteRow[]> {
+  return db
+    .selectFrom('invites')
+    .selectAll()
+    .where('householdId', '=', householdId)
+    .where('usedBy', 'is', null)
+    .where('expiresAt', '>', now)
+    .orderBy('expiresAt', 'desc')
+    .orderBy('code')
+    .execute();
+}
+
+/** Any member may cancel any of the household's invites. */
+export function cancelInvite(core: Core, userId: string, code: string): Promise<void> {
+  return transact(core, async (tx) => {
+    const { db, now } = tx;
+    const household = await lockOwnHousehold(tx, userId);
+    const invite = (await listOpenInvites(db, household.id, now)).find((each) => each.code === code);
+    if (!invite) throw notFound('invite');
+    const history = await readHistory(db, household.id);
+    const changedAt = { [CANCELLED + code]: nextMoveAt(history, now) };
+    await enact(tx, household, mergeHistories(history, { changedAt }));
+  });
+}
+
 export function previewInvite(db: Db, code: string, now: number): Promise<InvitePreview> {
   return db
     .selectFrom('invites')
     .innerJoin('households', 'households.id', 'invites.householdId')
     .innerJoin('users', 'users.id', 'invites.createdBy')
-    .select(['householdId', 'households.name as householdName', 'users.displayName as invitedBy'])
+    .leftJoin('nicknames', (join) =>
+      join.onRef('nicknames.userId', '=', 'users.id').onRef('nicknames.householdId', '=', 'households.id'),
+    )
+    .select(['invites.householdId', 'households.name as householdName', SHOWN_NAME.as('invitedBy')])
     .where('code', '=', code)
     .where('usedBy', 'is', null)
     .where('expiresAt', '>', now)
@@ -93,11 +130,11 @@ export function redeemInvite(
     if (current && (current.entryCountTotal > 0 || (await listMembers(db, current)).length > 1))
       throw new Refusal(409, 'already_in_household', 'Leave your household before you join another.');
     const farewell = current && (await depart(tx, current, { userId, by: userId }, true));
-    const invite = await db
+    const { createdBy: by, issuedAt } = await db
       .selectFrom('invites')
-      .select('createdBy')
+      .selectAll()
       .where('code', '=', code)
       .executeTakeFirstOrThrow();
-    return { household: await admit(tx, target, { userId, by: invite.createdBy, invite: code }), farewell };
+    return { household: await admit(tx, target, { userId, by, invite: code, issuedAt }), farewell };
   });
 }

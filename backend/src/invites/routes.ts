@@ -1,4 +1,3 @@
-import { toIso } from '@baby-log/domain/time';
 import { normalizeInviteCode, type Invite } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import { callerOf } from '../auth/guard.ts';
@@ -6,7 +5,8 @@ import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
 import { attachFarewell } from '../roster/routes.ts';
 import { guessLimit } from './guessLimit.ts';
-import { createInvite, previewInvite, redeemInvite } from './invites.ts';
+import { cancelInvite, createInvite, previewInvite, redeemInvite } from './invites.ts';
+import { originOf, toInvite } from './links.ts';
 
 const withCode = z.object({ code: z.string().max(100).transform(normalizeInviteCode) });
 
@@ -14,9 +14,12 @@ export const inviteRoutes: Feature = (app, context) => {
   const limited = guessLimit(app, context);
 
   app.post('/invites', async (request): Promise<Invite> => {
-    const { code, expiresAt } = await createInvite(context, callerOf(request).userId);
-    const origin = context.config.PUBLIC_URL ?? `${request.protocol}://${request.host}`;
-    return { code, url: `${origin}/invite/${code}`, expiresAt: toIso(expiresAt) };
+    return toInvite(await createInvite(context, callerOf(request).userId), originOf(context.config, request));
+  });
+
+  app.delete('/invites/:code', async (request, reply) => {
+    await cancelInvite(context, callerOf(request).userId, parseInput(withCode, request.params).code);
+    return reply.code(204).send();
   });
 
   app.get('/invites/:code', async (request) => {

@@ -3,6 +3,7 @@ import type { Tx } from '../core.ts';
 import type { HouseholdRow } from '../db/schema.ts';
 import { restoreChildren } from '../households/children.ts';
 import { announceHousehold, findHousehold, newHouseholdRow } from '../households/households.ts';
+import { restoreNicknames } from '../households/nicknames.ts';
 import { enact, release } from './enact.ts';
 import { hashOf, readHistory, saveHistory } from './history.ts';
 import { mergeHistories, nextMoveAt, replay, type History, type Move } from './moves.ts';
@@ -93,6 +94,7 @@ async function absorbHousehold(tx: Tx, roster: Roster): Promise<void> {
   if (!existing || hashOf(after) !== hashOf(before)) {
     if (!existing) await db.insertInto('households').values(newHouseholdRow(roster.household)).execute();
     for (const person of roster.people) await restoreUser(tx, person);
+    await restoreNicknames(tx, roster, before);
     await restoreChildren(tx, roster, before);
     // An earlier account of one of these people may just have been taken out of this very household.
     const history = await withoutObstacles(tx, id, mergeHistories(await readHistory(db, id), after));

@@ -5,14 +5,24 @@ import { eraseHousehold } from '../households/erasure.ts';
 import { announceHousehold } from '../households/households.ts';
 import { lockHouseholdOf } from '../households/lock.ts';
 import { readHistory, saveHistory } from './history.ts';
-import { mergeHistories, replay, type History, type Move } from './moves.ts';
+import { mergeHistories, replay, type History, type Invitation, type Move } from './moves.ts';
 
 async function letGo(tx: Tx, householdId: string, userId: string): Promise<void> {
   for (const hooks of tx.hooks) await hooks.memberLeaving?.(tx, { userId, householdId });
   tx.notify({ to: `member:${householdId}:${userId}`, close: SOCKET_CLOSE.notAMember });
   await tx.db.deleteFrom('memberships').where('userId', '=', userId).execute();
-  // Otherwise a removed member could come back with a code of their own.
-  await tx.db.deleteFrom('invites').where('householdId', '=', householdId).where('createdBy', '=', userId).execute();
+}
+
+async function endInvites({ db }: Tx, householdId: string, hasEnded: (invite: Invitation) => boolean): Promise<void> {
+  const invites = await db.selectFrom('invites').selectAll().where('householdId', '=', householdId).execute();
+  const ended = invites.filter(({ code, createdBy, issuedAt }) => hasEnded({ invite: code, by: createdBy, issuedAt }));
+  const codes = ended.map(({ code }) => code);
+  if (codes.length > 0) await db.deleteFrom('invites').where('code', 'in', codes).execute();
+}
+
+function wentUnwillingly({ moves }: History, userId: string): boolean {
+  const { by } = moves.findLast((move) => move.userId === userId)!;
+  return by !== userId && by !== null;
 }
 
 async function listAsFormer({ db }: Tx, householdId: string, userIds: string[]): Promise<void> {
@@ -29,7 +39,7 @@ async function listAsFormer({ db }: Tx, householdId: string, userIds: string[]):
 export async function enact(tx: Tx, household: HouseholdRow, history: History): Promise<HouseholdRow> {
   const { db } = tx;
   const householdId = household.id;
-  const { members, former } = replay(history);
+  const { members, former, admits } = replay(history);
   await saveHistory(db, householdId, history);
 
   const rows = await db.selectFrom('memberships').selectAll().where('householdId', '=', householdId).execute();
@@ -46,9 +56,9 @@ export async function enact(tx: Tx, household: HouseholdRow, history: History): 
       await db.updateTable('memberships').set({ joinedAt }).where('userId', '=', userId).execute();
   }
   await listAsFormer(tx, householdId, [...former.keys()]);
-  const spent = history.moves.flatMap(({ invite }) => invite ?? []);
-  if (spent.length > 0)
-    await db.deleteFrom('invites').where('householdId', '=', householdId).where('code', 'in', spent).execute();
+  // On a restored server, someone who had been removed has also seen the invites that were made since.
+  const removal = rows.some(({ userId }) => former.has(userId) && wentUnwillingly(history, userId));
+  await endInvites(tx, householdId, (invite) => removal || !admits(invite));
 
   const [ownerId = household.ownerId] = members.keys();
   await db.updateTable('households').set({ ownerId }).where('id', '=', householdId).execute();

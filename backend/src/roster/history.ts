@@ -34,6 +34,17 @@ export async function saveHistory(db: Db, householdId: string, history: History)
     .execute();
 }
 
+/** Notes that these keys of `changedAt` are set now, later than before whatever the clock says. */
+export async function stampChanges(db: Db, householdId: string, keys: string[], now: number): Promise<void> {
+  const history = await readHistory(db, householdId);
+  const changedAt = Object.fromEntries(keys.map((key) => [key, Math.max(now, (history.changedAt[key] ?? 0) + 1)]));
+  await saveHistory(db, householdId, mergeHistories(history, { changedAt }));
+}
+
+export function changedLater(held: History, own: History, key: string): boolean {
+  return (held.changedAt[key] ?? 0) > (own.changedAt[key] ?? 0);
+}
+
 /** Names a roster: it changes with anything in it that a restore could lose. */
 export function rosterMark(hash: string | null, household: Pick<HouseholdRow, 'unlockedAt'>): string {
   return [hash, household.unlockedAt].join('.');

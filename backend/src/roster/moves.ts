@@ -10,13 +10,15 @@ export interface Move {
   by: string | null;
   /** The code that a join used up. */
   invite?: string;
+  /** When that code was made. */
+  issuedAt?: number;
 }
 
 /** All that decides who belongs to a household. Two histories merge whatever their age, even if they forked. */
 export interface History {
   /** In order. */
   moves: Move[];
-  /** When each field that can be edited was last set, by a key such as `<childId>.name`. */
+  /** When each field that can be edited was last set, by a key such as `<childId>.name`, and each invite cancelled. */
   changedAt: Record<string, number>;
   deleted: boolean;
 }
@@ -28,7 +30,14 @@ export interface Belonging {
   members: Map<string, number>;
   /** Everyone else that the moves name. `recorded` is false if nobody decided that they should go. */
   former: Map<string, { recorded: boolean }>;
+  /** Whether an invite would let someone in after the last move. */
+  admits(invitation: Invitation): boolean;
 }
+
+export type Invitation = Pick<Move, 'by' | 'invite' | 'issuedAt'>;
+
+/** Begins the key in `changedAt` of a cancelled invite, which ends with its code. */
+export const CANCELLED = 'cancelled.';
 
 /** Sorts by time. At the same moment, leaving comes first. */
 function keyOf({ at, kind, userId, by, invite = '' }: Move): string {
@@ -57,16 +66,27 @@ export function nextMoveAt({ moves }: History, now: number): number {
 
 /**
  * Plays the moves in order, and skips each that its maker had no right to at its time. So what was
- * done on a restored server, by someone who had in truth gone or with a code that was spent, is void.
+ * done on a restored server, by someone who had in truth gone or with a code that had ended, is void.
  */
-export function replay({ moves }: History): Belonging {
+export function replay({ moves, changedAt }: History): Belonging {
   const members: Belonging['members'] = new Map();
   const former: Belonging['former'] = new Map();
   const spent = new Set<string | undefined>();
-  for (const { kind, userId, at, by, invite } of moves) {
+  let lastRemoval = -Infinity;
+
+  /** A removal ends every invite made before it, and leaving ends the leaver's own. */
+  function admits({ by, invite, issuedAt = Infinity }: Invitation, at = Infinity): boolean {
+    if (by === null) return true;
+    const cancelledAt = changedAt[CANCELLED + invite];
+    if (spent.has(invite) || (cancelledAt !== undefined && cancelledAt <= at)) return false;
+    return (members.get(by) ?? Infinity) < issuedAt && lastRemoval < issuedAt;
+  }
+
+  for (const move of moves) {
+    const { kind, userId, at, by } = move;
     if (kind === 'join') {
-      const invited = by === null || (members.has(by) && !spent.has(invite));
-      spent.add(invite);
+      const invited = admits(move, at);
+      spent.add(move.invite);
       if (members.has(userId)) continue;
       if (invited) {
         members.set(userId, at);
@@ -75,7 +95,8 @@ export function replay({ moves }: History): Belonging {
     } else if (by === userId || (by === null ? members.has(userId) : by === members.keys().next().value)) {
       members.delete(userId);
       former.set(userId, { recorded: by !== null });
+      if (by !== userId && by !== null) lastRemoval = at;
     }
   }
-  return { members, former };
+  return { members, former, admits };
 }

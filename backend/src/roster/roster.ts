@@ -10,6 +10,8 @@ export interface Roster {
   /** Those named by the history, apart from `deletedUserIds`. */
   people: Person[];
   deletedUserIds: string[];
+  nicknames: Tables['nicknames'][];
+  /** Deleted ones too. */
   children: ChildRow[];
   purchase?: Tables['purchases'];
 }
@@ -30,6 +32,7 @@ export async function readRoster(db: Db, household: HouseholdRow, history: Histo
     history,
     people: users.map(personOf),
     deletedUserIds: deleted.map((user) => user.id),
+    nicknames: await db.selectFrom('nicknames').selectAll().where('householdId', '=', id).execute(),
     children: await childRows(db, id),
     purchase: await db.selectFrom('purchases').selectAll().where('householdId', '=', id).executeTakeFirst(),
   };

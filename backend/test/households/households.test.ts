@@ -75,7 +75,7 @@ test('only the owner removes others; the removed member is cut off and stays the
   assert.equal(await socket.closed, 4403);
   assert.equal((await nanny.post('/invites/redeem', ownInvite)).status, 410);
   assert.equal((await allEntries(dad))[0].loggedBy, nanny.id);
-  assert.deepEqual((await ok(dad.get('/me'))).formerMembers, [{ userId: nanny.id, displayName: 'Nanny' }]);
+  assert.deepEqual((await ok(dad.get('/me'))).formerMembers, [{ userId: nanny.id, displayName: 'Nanny', color: 2 }]);
 
   await ok(nanny.post('/invites/redeem', await ok(mum.post('/invites'))));
   assert.deepEqual((await ok(dad.get('/me'))).formerMembers, []);

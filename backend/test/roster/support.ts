@@ -14,6 +14,7 @@ const TABLES = [
   'farewells',
   'memberships',
   'formerMembers',
+  'nicknames',
   'invites',
   'children',
   'purchases',

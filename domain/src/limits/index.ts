@@ -25,6 +25,8 @@ export const LIMITS = {
   members: { max: 50, of: 'members in a household', ...FULL },
   joins: { max: 1000, of: 'joins in the life of a household', ...FULL },
   children: { max: 50, of: 'children in a household', ...FULL },
+  childrenAdded: { max: 250, of: 'children added in the life of a household', ...FULL },
+  cancelledInvites: { max: 1000, of: 'cancelled invites in the life of a household', ...FULL },
   openInvites: { max: 500, of: 'open invites in a household', status: 429, code: 'too_many_invites' },
   entries: { max: 1_000_000, of: 'entries in a household', ...FULL },
   entryBytes: { max: 1024 * MB, of: 'bytes of entries in a household', ...FULL },

@@ -64,6 +64,12 @@ export const settingsSchema = z.object({
 });
 export type Settings = z.infer<typeof settingsSchema>;
 
+export const inviteSchema = z.object({ code: id, url: z.string(), expiresAt: time });
+export type Invite = z.infer<typeof inviteSchema>;
+
+const openInviteSchema = inviteSchema.extend({ createdBy: id });
+export type OpenInvite = z.infer<typeof openInviteSchema>;
+
 export const meSchema = z.object({
   user: userSchema,
   /** Stands for whoever signs in with this Google account, and is the same on any database. */
@@ -78,14 +84,13 @@ export const meSchema = z.object({
   /** People who have left the household, so that their entries keep an author. A deleted account is not here. */
   formerMembers: z.array(memberSchema.pick({ userId: true, displayName: true, color: true })),
   children: z.array(childSchema),
+  /** The household's open invites, the latest first. */
+  invites: z.array(openInviteSchema).optional(),
 });
 export type Me = z.infer<typeof meSchema>;
 
 export const authAnswerSchema = z.object({ sessionToken: id, refreshToken: id, user: userSchema });
 export type AuthAnswer = z.infer<typeof authAnswerSchema>;
-
-export const inviteSchema = z.object({ code: id, url: z.string(), expiresAt: time });
-export type Invite = z.infer<typeof inviteSchema>;
 
 /** `GET /invites/:code`: what a code leads to, without using it up. */
 export const invitePreviewSchema = z.object({ householdId: id, householdName: z.string(), invitedBy: z.string() });

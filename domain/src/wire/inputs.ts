@@ -15,6 +15,9 @@ export const nameSchema = z
   .max(MAX_NAME_LENGTH)
   .refine((name) => !/\p{Cc}/u.test(name), 'Must be one line of text');
 
+/** `PUT /me/name` */
+export const memberNameSchema = z.object({ name: nameSchema });
+
 /** `POST /households` */
 export const householdInputSchema = z.object({
   name: nameSchema,
