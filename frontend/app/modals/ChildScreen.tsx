@@ -1,8 +1,9 @@
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorBanner, Screen } from '../../src/ui/index.ts';
+import { Button, ErrorBanner, Screen, Stack, toast } from '../../src/ui/index.ts';
 import { ArchiveButton } from '../../src/features/household/ArchiveButton.tsx';
 import { ChildFields } from '../../src/features/household/ChildFields.tsx';
+import { DeleteChildButton } from '../../src/features/household/DeleteChildButton.tsx';
 import { useChildForm } from '../../src/features/household/useChildForm.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useConfirmDiscard } from '../../src/ui/navigation/useConfirmDiscard.ts';
@@ -12,11 +13,15 @@ export function ChildScreen({ navigation, route }: ScreenPropsOf<'Child'>): Reac
   const { t } = useTranslation(['account', 'common']);
   const child = useMe().children.find(({ id }) => id === route.params?.childId);
   const form = useChildForm(child);
-  useConfirmDiscard(form.dirty && !form.saved);
+  const [opened] = useState(child);
+  const deleted = child ? undefined : opened;
+  const isOver = form.saved || Boolean(deleted);
+  useConfirmDiscard(form.dirty && !isOver);
 
   useEffect(() => {
-    if (form.saved) navigation.goBack();
-  }, [form.saved, navigation]);
+    if (deleted) toast(t('child.deleted', { name: deleted.name }));
+    if (isOver) navigation.goBack();
+  }, [deleted, isOver, navigation, t]);
 
   const footer = (
     <>
@@ -25,9 +30,14 @@ export function ChildScreen({ navigation, route }: ScreenPropsOf<'Child'>): Reac
     </>
   );
   return (
-    <Screen testID="child-screen" title={t(child ? 'child.editTitle' : 'child.addTitle')} footer={footer}>
+    <Screen testID="child-screen" title={t(opened ? 'child.editTitle' : 'child.addTitle')} footer={footer}>
       <ChildFields form={form} />
-      {child && <ArchiveButton child={child} onDone={navigation.goBack} />}
+      {child && (
+        <Stack>
+          <ArchiveButton child={child} onDone={navigation.goBack} />
+          <DeleteChildButton child={child} />
+        </Stack>
+      )}
     </Screen>
   );
 }

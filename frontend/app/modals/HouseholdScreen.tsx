@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row, RowGroup, Screen, toastError } from '../../src/ui/index.ts';
 import { askToLeave } from '../../src/features/household/departure.ts';
-import { InviteCard } from '../../src/features/household/InviteCard.tsx';
+import { Invites } from '../../src/features/household/Invites.tsx';
 import { MemberRows } from '../../src/features/household/MemberRows.tsx';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useMe } from '../../src/account/index.ts';
@@ -14,7 +14,7 @@ export function HouseholdScreen({ navigation }: ScreenPropsOf<'Household'>): Rea
   const me = useMe();
   return (
     <Screen testID="household-screen" title={t('household.title')} subtitle={me.household?.name}>
-      <InviteCard />
+      <Invites />
       <MemberRows />
       <RowGroup>
         {me.members.length === 1 && (

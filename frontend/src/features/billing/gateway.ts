@@ -15,6 +15,8 @@ export type PurchaseResult =
   | 'offline'
   /** Paid for, but the server has not taken it yet. `retry` sends it again. */
   | 'unconfirmed'
+  /** The store has the purchase, but the server did not answer and `retry` would not send it. */
+  | 'restore_offline'
   | Exclude<PurchaseErrorCode, 'store_unreachable'>;
 
 export interface BillingGateway {
@@ -82,13 +84,20 @@ export function createBillingGateway({ store, platform, server, householdId }: B
     return outcome.status === 'pending' ? 'purchase_pending' : 'cancelled';
   }
 
+  const unsettled = (): Promise<Receipt[]> => inTime(STORE_TIMEOUT_MS, store.unsettled(UNLOCK_PRODUCT_ID));
+
+  async function restore(): Promise<PurchaseResult> {
+    const result = await submitAny(await store.owned(UNLOCK_PRODUCT_ID));
+    return result === 'unconfirmed' && (await unsettled()).length === 0 ? 'restore_offline' : result;
+  }
+
   const storeFailed = (): PurchaseResult => 'store_failed';
 
   return {
     getProduct,
     isUnlocked: server.isUnlocked,
     purchase: async () => (await reasonNotToBuy().catch(() => 'offline' as const)) ?? buy().catch(storeFailed),
-    restore: () => store.owned(UNLOCK_PRODUCT_ID).then(submitAny, storeFailed),
-    retry: () => inTime(STORE_TIMEOUT_MS, store.unsettled(UNLOCK_PRODUCT_ID)).then(submitAny, storeFailed),
+    restore: () => restore().catch(storeFailed),
+    retry: () => unsettled().then(submitAny, storeFailed),
   };
 }

@@ -6,14 +6,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, confirm, toast, toastError } from '../../ui/index.ts';
 import { useLog } from '../../log/index.ts';
-import { useSelectedChild } from '../../account/index.ts';
 import { editChild } from './editChild.ts';
 
-/** Archives a child, or brings one back. The last child stays, since the log needs one. */
-export function ArchiveButton({ child, onDone }: { child: Child; onDone: () => void }): ReactElement | null {
+/** Archives a child, or brings one back. */
+export function ArchiveButton({ child, onDone }: { child: Child; onDone: () => void }): ReactElement {
   const { t } = useTranslation('account');
   const { store } = useLog();
-  const { children } = useSelectedChild();
   const { id, name, archived } = child;
 
   async function mayArchive(): Promise<boolean> {
@@ -34,7 +32,6 @@ export function ArchiveButton({ child, onDone }: { child: Child; onDone: () => v
     onError: toastError,
   });
 
-  if (!archived && children.length === 1) return null;
   return (
     <Button
       variant="text"

@@ -11,7 +11,10 @@ import type { ChildForm } from './useChildForm.ts';
 /** A browser's date field reads a typed "26" as the year 26. */
 const EARLIEST_BIRTH = '1990-01-01';
 
-export function ChildFields({ form: { control, isNew, uploads } }: { form: ChildForm }): ReactElement {
+const folded = (name: string): string => name.trim().toLowerCase();
+
+export function ChildFields({ form }: { form: ChildForm }): ReactElement {
+  const { control, isNew, takenNames, uploads } = form;
   const { t } = useTranslation('account');
   const [today] = useState(() => dayKey(dayOf(Date.now(), deviceZone)));
   const name = useWatch({ control, name: 'name' });
@@ -29,6 +32,11 @@ export function ChildFields({ form: { control, isNew, uploads } }: { form: Child
   });
   const nameInput = { control, maxLength: MAX_NAME_LENGTH, autoCapitalize: 'words', autoCorrect: false } as const;
 
+  function checkName(text: string, taken: string[]): string | true {
+    if (text.trim() === '') return t('child.nameRequired');
+    return !taken.map(folded).includes(folded(text)) || t('child.sameName');
+  }
+
   return (
     <>
       <ChildPhotoField name={name} value={photo.value} onChange={photo.onChange} uploads={uploads} />
@@ -36,7 +44,8 @@ export function ChildFields({ form: { control, isNew, uploads } }: { form: Child
         {...nameInput}
         name="name"
         label={t('child.name')}
-        validate={(text) => text.trim() !== '' || t('child.nameRequired')}
+        validate={(text) => checkName(text, takenNames)}
+        autoFocus={isNew}
         testID="child-name"
       />
       <DateField
@@ -65,11 +74,7 @@ export function ChildFields({ form: { control, isNew, uploads } }: { form: Child
           {...nameInput}
           name="twinName"
           label={t('child.twinName')}
-          validate={(text, values) => {
-            if (!values.twins) return true;
-            if (text.trim() === '') return t('child.nameRequired');
-            return text.trim() !== values.name.trim() || t('child.sameName');
-          }}
+          validate={(text, values) => !values.twins || checkName(text, [...takenNames, values.name])}
           autoFocus
           testID="child-twin-name"
         />

@@ -6,23 +6,38 @@ import { z } from 'zod';
 import { useSignal } from '../../lib/signal.ts';
 import { Banner } from '../../ui/index.ts';
 import { useMe } from '../../account/index.ts';
+import { useLogQuery } from '../../log/index.ts';
 import { storedSignal } from '../../lib/storedSignal.ts';
 
-const dismissed = storedSignal('invite-banner-dismissed', z.boolean());
+const FIRST_ENTRIES = 3;
 
-/** Leads a household's only caregiver to the invite, until they dismiss it. */
-export function InviteBanner(): ReactElement | null {
+const offered = storedSignal('invite-banner-dismissed', z.boolean());
+
+function Offer(): ReactElement | null {
   const { t } = useTranslation('account');
   const { navigate } = useNavigation();
-  const { members } = useMe();
-  if (useSignal(dismissed) !== null || members.length > 1) return null;
+  const isDue = useLogQuery(async (read) => (await read.page({ limit: FIRST_ENTRIES })).events.length >= FIRST_ENTRIES, []);
+  if (!isDue) return null;
+
+  function accept(): void {
+    void offered.save(true);
+    navigate('Household');
+  }
+
   return (
     <Banner
       icon={UserPlus}
       message={t('invite.prompt')}
-      action={{ label: t('invite.promptAction'), onPress: () => navigate('Household') }}
-      onDismiss={() => dismissed.save(true)}
+      action={{ label: t('invite.promptAction'), onPress: accept }}
+      onDismiss={() => offered.save(true)}
       testID="invite-banner"
     />
   );
+}
+
+/** Offers a household's only caregiver the invite after their first entries, until they have answered once. */
+export function InviteBanner(): ReactElement | null {
+  const { members, formerMembers, invites = [] } = useMe();
+  const hasInvited = members.length + formerMembers.length + invites.length > 1;
+  return useSignal(offered) === null && !hasInvited ? <Offer /> : null;
 }

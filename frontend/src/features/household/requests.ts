@@ -35,7 +35,36 @@ export async function saveChildren(children: (ChildInput & { id: string })[]): P
 export async function createInvite(): Promise<Invite> {
   const invite = await ask(inviteSchema, { method: 'post', url: '/invites', data: {} });
   count('invite.created');
+  await refreshMe();
   return invite;
+}
+
+/** Gives false if another phone was first, so that there was nothing to delete. */
+async function remove(url: string): Promise<boolean> {
+  const found = await api.delete(url).then(
+    () => true,
+    (error: unknown) => {
+      if (apiErrorOf(error)?.code !== 'not_found') throw error;
+      return false;
+    },
+  );
+  await refreshMe();
+  return found;
+}
+
+/** Gives whether it was still open. */
+export function cancelInvite(code: string): Promise<boolean> {
+  return remove(`/invites/${code}`);
+}
+
+export async function setOwnName(name: string): Promise<void> {
+  await api.put('/me/name', { name });
+  await refreshMe();
+}
+
+export async function deleteChild(id: string): Promise<void> {
+  await api.delete(`/children/${id}`);
+  await refreshMe();
 }
 
 export function isInvalidCode(error: unknown): boolean {
@@ -54,7 +83,10 @@ async function answerToCode<T>(request: Promise<T>): Promise<T> {
 export function invitePreview(code: string): UseQueryOptions<InvitePreview> {
   return {
     queryKey: ['invite', code],
-    queryFn: () => answerToCode(ask(invitePreviewSchema, { url: `/invites/${code}` })),
+    queryFn() {
+      count('setup.invitee.arrived');
+      return answerToCode(ask(invitePreviewSchema, { url: `/invites/${code}` }));
+    },
   };
 }
 
@@ -71,8 +103,7 @@ export async function redeemInvite(code: string): Promise<void> {
 }
 
 export async function removeMember(userId: string): Promise<void> {
-  await api.delete(`/members/${userId}`);
-  await refreshMe();
+  await remove(`/members/${userId}`);
 }
 
 /** The server answers 409 if this would delete the household, unless `deleteHousehold` allows it. */

@@ -4,6 +4,7 @@ import { randomUUID } from 'expo-crypto';
 import { useState } from 'react';
 import { useForm, type Control } from 'react-hook-form';
 import { useUploads, type Uploads } from '../photos/useUploads.ts';
+import { useMe } from '../../account/index.ts';
 import { count } from '../../account/usage/count.ts';
 import { editChild } from './editChild.ts';
 import { saveChildren } from './requests.ts';
@@ -21,6 +22,8 @@ export interface ChildForm {
   control: Control<ChildValues>;
   uploads: Uploads;
   isNew: boolean;
+  /** The names of the household's other children. */
+  takenNames: string[];
   dirty: boolean;
   saving: boolean;
   saved: boolean;
@@ -33,6 +36,7 @@ export function useChildForm(child?: Child): ChildForm {
   const [opened] = useState(child);
   const [ids] = useState(() => ({ child: randomUUID(), twin: randomUUID() }));
   const uploads = useUploads();
+  const others = useMe().children.filter(({ id }) => ![opened?.id, ids.child, ids.twin].includes(id));
   const { control, handleSubmit, formState } = useForm<ChildValues>({
     defaultValues: {
       name: child?.name ?? '',
@@ -65,6 +69,7 @@ export function useChildForm(child?: Child): ChildForm {
     control,
     uploads,
     isNew: !opened,
+    takenNames: others.map(({ name }) => name).filter((name) => name !== opened?.name),
     dirty: formState.isDirty || uploads.busy,
     saving: save.isPending,
     saved: save.data === true,

@@ -49,6 +49,7 @@ export const billing = {
     store_failed: 'The store could not complete this, and nothing has changed. Please try again.',
     offline: 'Needs a connection. You were not charged.',
     unconfirmed: 'Your purchase is safe. The household unlocks by itself as soon as the server can confirm it.',
+    restore_offline: 'Your purchase was found, but the server did not answer. Restore it again once you are connected.',
     purchase_pending: 'The store is waiting for your payment. The household unlocks once it arrives.',
     purchase_invalid: 'The store did not confirm this purchase. It may have been refunded.',
     purchase_used:
