@@ -24,6 +24,7 @@ after(server.close);
 const mum = await signIn(server, 'Secret Mum');
 const household = await ok(mum.post('/households', { name: 'Secret Home', timeZone: 'UTC' }));
 const child = await addChild(mum, 'Secret Baby');
+const emptyChild = await addChild(mum, 'Secret Twin');
 const nap = await putEntry(mum, { ...newNap(child.id), note: 'Secret note' });
 const photoUrl = await uploadPhoto(mum);
 const stopped = editEntry(nap, { endAt: toIso(Date.now()) }, Date.now());
@@ -54,6 +55,9 @@ const ATTEMPTS = {
   'GET /me': [['/me']],
   'PUT /settings': [['/settings', { selectedChildId: child.id }]],
   'PUT /children/:id': [[`/children/${child.id}`, { name: 'Taken', householdId: household.id }, REFUSED]],
+  'DELETE /children/:id': [[`/children/${emptyChild.id}`, undefined, REFUSED]],
+  'PUT /me/name': [['/me/name', { name: 'Taken', userId: mum.id, householdId: household.id }]],
+  'DELETE /invites/:code': [[`/invites/${usedInvite.code}`, undefined, REFUSED]],
   'DELETE /members/:id': [[`/members/${mum.id}?deleteHousehold=true`, undefined, REFUSED]],
   'POST /roster': [['/roster', { householdId: household.id, roster: 'forged' }]],
   'POST /invites': [['/invites', { householdId: household.id }]],

@@ -5,8 +5,8 @@ import { LIMITS } from '@baby-log/domain/limits';
 import { signIn as signInDirectly } from '../../src/auth/sessions.ts';
 import { saveChild } from '../../src/households/children.ts';
 import { createInvite, redeemInvite } from '../../src/invites/invites.ts';
-import { readHistory, saveHistory } from '../../src/roster/history.ts';
-import { mergeHistories, type Move } from '../../src/roster/moves.ts';
+import { readHistory, saveHistory, stampChanges } from '../../src/roster/history.ts';
+import { CANCELLED, mergeHistories, type Move } from '../../src/roster/moves.ts';
 import { addChild, addMember, api, createFamily, ok, refusal, signIn, startTestServer } from '../support/index.ts';
 import { takeRoster } from './support.ts';
 
@@ -45,7 +45,7 @@ test('members', async () => {
   const [late, invite] = [await signIn(server), await ok(mum.post('/invites'))];
   await assertRefusedFor('members', late.post('/invites/redeem', invite));
   await ok(mum.delete(`/members/${last.id}`));
-  await ok(late.post('/invites/redeem', invite));
+  await ok(late.post('/invites/redeem', await ok(mum.post('/invites'))));
 });
 
 test('joins, at which the roster can still be handed back and members can still leave', async () => {
@@ -71,6 +71,25 @@ test('children, at which they can still be edited', async () => {
   await addChild(mum);
   await assertRefusedFor('children', mum.put(`/children/${randomUUID()}`, { name: 'One more' }));
   await ok(mum.put(`/children/${child.id}`, { name: 'Renamed' }));
+  await ok(mum.delete(`/children/${child.id}`));
+  await addChild(mum);
+});
+
+test('children ever added, and cancelled invites, at which one can still be cancelled', async () => {
+  const { mum, household } = await createFamily(server);
+  const row = { householdId: household.id, name: 'Slip', archived: 0, deleted: 1, createdAt: 0 } as const;
+  const rows = Array.from({ length: LIMITS.childrenAdded.max - 2 }, () => ({ ...row, id: randomUUID() }));
+  await server.db.insertInto('children').values(rows).execute();
+  await addChild(mum);
+  await assertRefusedFor('childrenAdded', mum.put(`/children/${randomUUID()}`, { name: 'One more' }));
+
+  const keys = Array.from({ length: LIMITS.cancelledInvites.max - 1 }, (_, index) => CANCELLED + index);
+  await stampChanges(server.db, household.id, keys, 1);
+  const invites = [await ok(mum.post('/invites')), await ok(mum.post('/invites'))];
+  for (const { code } of invites) {
+    await ok(mum.delete(`/invites/${code}`));
+    await assertRefusedFor('cancelledInvites', mum.post('/invites'));
+  }
 });
 
 test('open invites', async () => {
