@@ -88,7 +88,16 @@ test('a household with twins and a history has no serious finding in either them
   await phone.tap('household-leave');
   await inspect(phone, 'confirmation', 'confirm-dialog');
 
-  for (const name of ['child', 'delete-account', 'purchase', 'attention', 'what-is-shared', 'export', 'import']) {
+  for (const name of [
+    'child',
+    'own-name',
+    'delete-account',
+    'purchase',
+    'attention',
+    'what-is-shared',
+    'export',
+    'import',
+  ]) {
     await phone.page.goto(`/app/${name}`);
     await inspect(phone, name);
   }

@@ -1,6 +1,16 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
-import { allEntries, newEntry, ok, putEntry, refusal, signIn, startApp, type App, type Phone } from '../support/index.ts';
+import {
+  allEntries,
+  newEntry,
+  ok,
+  putEntry,
+  refusal,
+  signIn,
+  startApp,
+  type App,
+  type Phone,
+} from '../support/index.ts';
 import { becomes } from './logged.ts';
 
 let app: App;
@@ -61,7 +71,14 @@ test('leaving ends only the leaver’s invites, and members see who has joined',
   await b.id('household-setup-screen').waitFor();
   assert.equal(await a.id('joined-banner').count(), 0);
   await a.page.goto('/app/household');
-  await becomes(() => a.id('invite-row').getByText(/Made by/).allInnerTexts(), ['Made by Mum']);
+  await becomes(
+    () =>
+      a
+        .id('invite-row')
+        .getByText(/Made by/)
+        .allInnerTexts(),
+    ['Made by Mum'],
+  );
 
   await a.page.goto('about:blank');
   await ok((await signIn(app.server, 'Gran')).post('/invites/redeem', mums));
@@ -75,7 +92,10 @@ test('leaving ends only the leaver’s invites, and members see who has joined',
 test('a member sets the name that the others see, and the same initial has another colour', async () => {
   const { mum, dad, child } = await app.family();
   await putEntry(dad, newEntry(child.id));
-  const [a, b] = await Promise.all([app.open(mum, { path: '/app/timeline' }), app.open(dad, { path: '/app/household' })]);
+  const [a, b] = await Promise.all([
+    app.open(mum, { path: '/app/timeline' }),
+    app.open(dad, { path: '/app/household' }),
+  ]);
   await b.tap('own-name-open');
   await b.fill('own-name', ' ');
   await b.tap('own-name-save');
@@ -147,7 +167,10 @@ test('the only child comes back with what an offline phone had logged', async ()
 
   await b.setOffline(false);
   for (const phone of [a, b]) await phone.tap('tab-timeline');
-  assert.deepEqual((await allEntries(mum)).map(({ type, childId }) => [type, childId]), [['diaper', child.id]]);
+  assert.deepEqual(
+    (await allEntries(mum)).map(({ type, childId }) => [type, childId]),
+    [['diaper', child.id]],
+  );
   for (const phone of [a, b]) {
     await phone.sees('Wet', 'timeline-screen');
     await phone.context.close();

@@ -19,6 +19,7 @@ import { ExportScreen } from './modals/ExportScreen.tsx';
 import { GrowthScreen } from './modals/GrowthScreen.tsx';
 import { HouseholdScreen } from './modals/HouseholdScreen.tsx';
 import { ImportScreen } from './modals/ImportScreen.tsx';
+import { OwnNameScreen } from './modals/OwnNameScreen.tsx';
 import { PurchaseScreen } from './modals/PurchaseScreen.tsx';
 import { TilesScreen } from './modals/TilesScreen.tsx';
 import { WhatIsSharedScreen } from './modals/WhatIsSharedScreen.tsx';
@@ -49,6 +50,7 @@ function LogScreens(): ReactElement | null {
           <Stack.Screen name="Import" getComponent={() => ImportScreen} />
           <Stack.Screen name="Export" getComponent={() => ExportScreen} />
           <Stack.Screen name="Household" getComponent={() => HouseholdScreen} />
+          <Stack.Screen name="OwnName" getComponent={() => OwnNameScreen} />
           <Stack.Screen name="Child" getComponent={() => ChildScreen} />
           <Stack.Screen name="EnterCode" getComponent={() => EnterCodeScreen} />
           <Stack.Screen name="DeleteAccount" getComponent={() => DeleteAccountScreen} />

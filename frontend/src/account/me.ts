@@ -38,7 +38,8 @@ export function partFrom(householdId: string, standing: Exclude<Standing, 'membe
     if (me?.household?.id !== householdId) return;
     await (standing === 'removed' ? logs.giveUp(me) : logs.setAside(me));
     // The screens go first, so that none reads a log that has been closed.
-    if (storedMe.get()) await storedMe.save({ ...me, household: null, members: [], formerMembers: [], children: [], invites: [] });
+    if (storedMe.get())
+      await storedMe.save({ ...me, household: null, members: [], formerMembers: [], children: [], invites: [] });
     if (standing === 'removed') queryClient.removeQueries({ queryKey: ['photo'] });
     await logs.release();
   });

@@ -16,7 +16,12 @@ function serverTakesPurchases() {
 
 beforeEach(() => {
   answers.set('/config', { demo: false, google: null });
-  Object.assign(nativeStore, { price: noAnswer, owned: async () => [receipt], unsettled: async () => [], settle: jest.fn(async () => {}) });
+  Object.assign(nativeStore, {
+    price: noAnswer,
+    owned: async () => [receipt],
+    unsettled: async () => [],
+    settle: jest.fn(async () => {}),
+  });
 });
 
 test('with no price, Purchase offers to try again', async () => {

@@ -41,9 +41,24 @@ export function InviteCode({ invite: { code, url } }: { invite: Invite }): React
         </Text>
       </View>
       <Line wrap>
-        <Button compact variant="secondary" icon={Copy} label={t('invite.copy')} onPress={copy} style={flex.grow} testID="invite-copy" />
+        <Button
+          compact
+          variant="secondary"
+          icon={Copy}
+          label={t('invite.copy')}
+          onPress={copy}
+          style={flex.grow}
+          testID="invite-copy"
+        />
         {canShare && (
-          <Button compact icon={Share2} label={t('invite.share')} onPress={share} style={flex.grow} testID="invite-share" />
+          <Button
+            compact
+            icon={Share2}
+            label={t('invite.share')}
+            onPress={share}
+            style={flex.grow}
+            testID="invite-share"
+          />
         )}
       </Line>
       <Button

@@ -12,7 +12,6 @@ export type TabRoutes = {
 export type Routes = {
   SignIn: undefined;
   HouseholdSetup: undefined;
-  CreateHousehold: undefined;
   EnterCode: undefined;
   Join: undefined;
   KeptLog: undefined;
@@ -30,6 +29,7 @@ export type Routes = {
   Export: undefined;
   WhatIsShared: undefined;
   Household: undefined;
+  OwnName: undefined;
   Child: { childId: string } | undefined;
   DeleteAccount: undefined;
 };
