@@ -2,10 +2,8 @@ import { isFeedType, type EntryType } from '../entries/index.ts';
 import { MINUTE } from '../time/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 
-export const TOP_UP_MS = 30 * MINUTE;
-
 /** How soon after the end of a milk feed each kind of milk feed still belongs to its feeding. */
-const JOINS_WITHIN: Partial<Record<EntryType, number>> = { bottle: TOP_UP_MS, breastfeed: 10 * MINUTE };
+const JOINS_WITHIN: Partial<Record<EntryType, number>> = { bottle: 30 * MINUTE, breastfeed: 10 * MINUTE };
 
 /** Of two that start together the breastfeed comes first, so that the order of `events` never matters. */
 const inOrder = (a: LogEvent, b: LogEvent): number =>

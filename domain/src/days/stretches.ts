@@ -14,8 +14,8 @@ const PARTS = new Map<string, 'napMs' | 'nightMs' | 'leftMs' | 'rightMs'>([
   ['R', 'rightMs'],
 ]);
 
-/** "Tummy time" and "tummy time " are one routine. */
-export function routineKey(name: string): string {
+/** "Tummy time" and "tummy time " are one name. */
+export function nameKey(name: string): string {
   return name.trim().toLowerCase();
 }
 
@@ -40,7 +40,7 @@ export function timeTaken(events: readonly LogEvent[], now: number): Stretch[] {
   const countedUntil = new Map<string, number>();
   const taken: Stretch[] = [];
   for (const stretch of events.flatMap((event) => stretchesOf(event, now)).sort((a, b) => a.start - b.start)) {
-    const key = stretch.childId + (stretch.total === 'routines' ? ` ${routineKey(stretch.name)}` : stretch.total);
+    const key = stretch.childId + (stretch.total === 'routines' ? ` ${nameKey(stretch.name)}` : stretch.total);
     stretch.start = Math.max(stretch.start, countedUntil.get(key) ?? -Infinity);
     if (stretch.end <= stretch.start) continue;
     countedUntil.set(key, stretch.end);

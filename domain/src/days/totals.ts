@@ -1,10 +1,10 @@
 import { isHouseholdType, type EntryData } from '../entries/index.ts';
-import { DAY } from '../time/index.ts';
+import { DAY, HOUR } from '../time/index.ts';
 import type { LogEvent } from '../timers/index.ts';
 import { dayStart, type Day } from './calendar.ts';
-import { feedingOpeners, TOP_UP_MS } from './feedings.ts';
+import { feedingOpeners } from './feedings.ts';
 import { rangeBounds, type DayRange } from './split.ts';
-import { routineKey, timeTaken, type Stretch } from './stretches.ts';
+import { nameKey, timeTaken, type Stretch } from './stretches.ts';
 import type { Zone } from './zone.ts';
 
 const NOTHING = {
@@ -77,7 +77,7 @@ function addCounts(totals: Totals, event: LogEvent): void {
 
 function addTime(totals: Totals, stretch: Stretch, ms: number): void {
   if (stretch.total === 'routines') {
-    const routine = totals.routines.find(({ name }) => routineKey(name) === routineKey(stretch.name));
+    const routine = totals.routines.find(({ name }) => nameKey(name) === nameKey(stretch.name));
     if (routine) routine.ms += ms;
     else totals.routines.push({ name: stretch.name.trim(), ms });
     return;
@@ -133,7 +133,7 @@ export function dailyTotals(events: readonly LogEvent[], range: DayRange, zone: 
 
 /** From when to read for `last24Hours`: early enough to tell a top-up from a feeding. */
 export function last24HoursFrom(now: number): number {
-  return now - DAY - TOP_UP_MS;
+  return now - DAY - HOUR;
 }
 
 /** It has no end, as another phone's latest entry can lie a little ahead. */

@@ -1,23 +1,25 @@
-import { dayFromKey, dayKey, dayOf, deviceZone, type DayRange } from '@baby-log/domain/days';
+import { dayFromKey, dayKey, dayOf, deviceZone } from '@baby-log/domain/days';
 import { childNames } from '@baby-log/domain/transfer';
-import type { Child } from '@baby-log/domain/wire';
 import FileText from 'lucide-react-native/icons/file-text';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, ChipGroup, DateField, Section, Text } from '../../../ui/index.ts';
+import { View } from 'react-native';
+import { Button, Card, ChipGroup, DateField, Section, SwitchRow, Text } from '../../../ui/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { useMe, useSelectedChild } from '../../../account/index.ts';
+import { space } from '../../../ui/theme/index.ts';
 import { MAX_REPORT_DAYS } from './report.ts';
+import type { ReportChoice } from './reportParts.ts';
 
 const PERIODS = ['7', '30', 'custom'] as const;
 
 export interface ReportFormProps {
   busy: boolean;
-  onCreate: (child: Child, range: DayRange) => void;
+  onCreate: (choice: ReportChoice) => void;
 }
 
 export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
-  const { t } = useTranslation('transfer');
+  const { t } = useTranslation(['transfer', 'report']);
   const { clock } = useLog();
   const { children } = useMe();
   const selected = useSelectedChild().child;
@@ -25,6 +27,7 @@ export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
   const [childId, setChildId] = useState(selected.id);
   const [period, setPeriod] = useState<(typeof PERIODS)[number]>('7');
   const [dates, setDates] = useState({ from: dayKey(today - 6), to: dayKey(today) });
+  const [withEntries, setWithEntries] = useState(true);
 
   const range =
     period === 'custom'
@@ -36,7 +39,7 @@ export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
   return (
     <Section title={t('export.report')}>
       <Card>
-        <Text variant="detail">{t('export.reportDetail')}</Text>
+        <Text variant="detail">{t('report:formDetail')}</Text>
         {children.length > 1 && (
           <ChipGroup
             label={t('export.child')}
@@ -69,6 +72,14 @@ export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
               onChange={(date) => setDates({ ...dates, [end]: date })}
             />
           ))}
+        <View style={{ marginHorizontal: -space.lg }}>
+          <SwitchRow
+            testID="report-entries"
+            label={t('report:withEntries')}
+            value={withEntries}
+            onChange={setWithEntries}
+          />
+        </View>
         <Button
           compact
           icon={FileText}
@@ -76,7 +87,7 @@ export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
           label={t('export.makeReport')}
           loading={busy}
           disabled={problem !== undefined}
-          onPress={() => onCreate(children.find(({ id }) => id === childId) ?? selected, range)}
+          onPress={() => onCreate({ child: children.find(({ id }) => id === childId) ?? selected, range, withEntries })}
         />
       </Card>
     </Section>

@@ -1,105 +1,20 @@
-import {
-  concernsChild,
-  dailyTotals,
-  dayFromKey,
-  dayOf,
-  type Day,
-  type DayRange,
-  type Zone,
-} from '@baby-log/domain/days';
+import { dayFromKey, dayOf, rangeBounds, type Day } from '@baby-log/domain/days';
 import type { LogEvent } from '@baby-log/domain/timers';
-import { formatAmount, formatLength, type Unit } from '@baby-log/domain/units';
-import type { Child, Units } from '@baby-log/domain/wire';
-import { formatDate, formatFullDate, formatWeekday } from '../../../ui/format/dates.ts';
+import { dailyShares, shareBounds } from '@baby-log/domain/trends';
+import { formatFullDate, formatWeekday } from '../../../ui/format/dates.ts';
 import { describeEvent, eventLabel, joinParts } from '../../../ui/format/describe.ts';
-import type { transfer } from '../../../locale/en/transfer.ts';
 import { i18n } from '../../../locale/index.ts';
+import type { LogReader } from '../../../log/store/reader.ts';
 import { html, type Content, type Markup } from './html.ts';
+import { averages, periods } from './reportFigures.ts';
+import { growth, medicines, temperatures } from './reportHealth.ts';
+import { row, t, table, type ReportInput } from './reportParts.ts';
 import { reportStyle } from './reportStyle.ts';
 
 export const MAX_REPORT_DAYS = 366;
 
-export interface ReportInput {
-  child: Child;
-  range: DayRange;
-  /** Those that touch the range, earliest first. Other children's are left out here. */
-  events: readonly LogEvent[];
-  units: Units;
-  zone: Zone;
-  now: number;
-  authorOf(event: LogEvent): string;
-  formatTime(ms: number): string;
-}
-
-const t = i18n.getFixedT(null, 'transfer', 'report');
-const NONE = '–';
-
-const row = (cells: Content[]): Markup =>
-  html`<tr>
-    ${cells.map((cell) => html`<td>${cell}</td>`)}
-  </tr>`;
-const amount = (stored: number | null | undefined, unit: Unit): string => (stored ? formatAmount(stored, unit) : NONE);
-const duration = (ms: number): string => (ms ? formatLength(ms) : NONE);
-
-function section(
-  title: string,
-  style: string,
-  columns: (keyof typeof transfer.report.column)[],
-  rows: Markup[],
-): Content {
-  const head = columns.map((column) => html`<th>${t(`column.${column}`)}</th>`);
-  return (
-    rows.length > 0 &&
-    html`<h2>${title}</h2>
-      <table class="${style}">
-        <thead>
-          <tr>
-            ${head}
-          </tr>
-        </thead>
-        ${rows}
-      </table>`
-  );
-}
-
-function totals({ events, range, zone, now, units }: ReportInput): Content {
-  const rows = dailyTotals(events, range, zone, now).map((day) =>
-    row([
-      `${formatWeekday(day.day)}, ${formatDate(day.day)}`,
-      day.feedings || NONE,
-      duration(day.breastMs),
-      amount(day.bottleMl, units.volume),
-      duration(day.sleepMs),
-      day.naps || NONE,
-      day.wet || NONE,
-      day.dirty || NONE,
-      amount(day.pumpMl, units.volume),
-    ]),
-  );
-  return section(
-    t('totals'),
-    'figures',
-    ['day', 'feeds', 'breast', 'bottle', 'sleep', 'naps', 'wet', 'dirty', 'pumped'],
-    rows,
-  );
-}
-
-function growth({ events, zone, units }: ReportInput): Content {
-  const rows = events
-    .filter((event) => event.type === 'growth')
-    .map(({ start, data }) =>
-      row([
-        formatFullDate(dayOf(start, zone)),
-        amount(data.weightG, units.weight),
-        amount(data.lengthMm, units.length),
-        amount(data.headMm, units.length),
-      ]),
-    );
-  return section(t('growth'), 'figures', ['day', 'weight', 'length', 'head'], rows);
-}
-
 /** Each under the day on which it starts, so a night that runs into the range stands under the day before. */
-function entries({ events, zone, units, now, authorOf, formatTime }: ReportInput): Content {
+function entries({ zone, units, now, authorOf, formatTime }: ReportInput, events: readonly LogEvent[]): Content {
   const rows: Markup[] = [];
   let shownDay: Day | undefined;
   for (const event of events) {
@@ -107,7 +22,7 @@ function entries({ events, zone, units, now, authorOf, formatTime }: ReportInput
     if (day !== shownDay)
       rows.push(
         html`<tr class="day">
-          <th colspan="4">${formatWeekday(day)}, ${formatFullDate(day)}</th>
+          <th colspan="4">${t('day', { weekday: formatWeekday(day), date: formatFullDate(day) })}</th>
         </tr>`,
       );
     shownDay = day;
@@ -115,18 +30,32 @@ function entries({ events, zone, units, now, authorOf, formatTime }: ReportInput
     const note = event.note && html`<span class="note">${event.note}</span>`;
     rows.push(row([formatTime(event.start), eventLabel(event), [details, note], authorOf(event)]));
   }
-  return section(t('entries'), 'entries', ['time', 'entry', 'details', 'author'], rows);
+  const columns = ['time', 'entry', 'details', 'author'] as const;
+  return html`<section id="entries">${table({ title: t('entries'), style: 'entries', columns, rows })}</section>`;
 }
 
-/** One child's report, as a page to print. */
-export function reportHtml(input: ReportInput): string {
+/** `events` begin before the range, as its figures need. */
+function body(input: ReportInput, events: readonly LogEvent[]): Content {
+  const { range, zone, now, withEntries } = input;
+  const { from } = rangeBounds(range, zone);
+  const inRange = events.filter(({ start, end }) => start >= from || (end ?? now) > from);
+  if (inRange.length === 0) return html`<h2>${t('empty')}</h2>`;
+  const shares = dailyShares(events, range, zone, now);
+  return html`${averages(input, shares)}
+    <div class="columns">
+      <div class="periods">${periods(input, shares)}</div>
+      <div class="health">${[growth, temperatures, medicines].map((part) => part(input, inRange))}</div>
+    </div>
+    <p class="small">${t('method')}</p>
+    ${withEntries && entries(input, inRange)}`;
+}
+
+/** One child's report, to print: a page for the doctor and, if wanted, every entry. */
+export async function readReport(read: LogReader, input: ReportInput): Promise<string> {
   const { child, range, zone, now } = input;
-  const own = { ...input, events: input.events.filter((event) => concernsChild(event, child.id)) };
+  const events = await read.between({ childId: child.id, ...shareBounds(range, zone) });
   const title = t('title', { name: child.name });
-  const period = i18n.t('transfer:preview.range', {
-    first: formatFullDate(range.first),
-    last: formatFullDate(range.last),
-  });
+  const period = t('range', { first: formatFullDate(range.first), last: formatFullDate(range.last) });
   const born = child.birthDate && t('born', { date: formatFullDate(dayFromKey(child.birthDate)) });
   return html`<!doctype html>
     <html lang="${i18n.language}">
@@ -138,8 +67,8 @@ export function reportHtml(input: ReportInput): string {
       <body>
         <h1>${title}</h1>
         <p>${joinParts(period, born)}</p>
-        <p><b>${t('disclaimer')}</b> ${t('made', { date: formatFullDate(dayOf(now, zone)) })}</p>
-        ${own.events.length > 0 ? [totals(own), growth(own), entries(own)] : html`<h2>${t('empty')}</h2>`}
+        <p class="small"><b>${t('disclaimer')}</b> ${t('made', { date: formatFullDate(dayOf(now, zone)) })}</p>
+        ${body(input, events)}
       </body>
     </html>`.text;
 }

@@ -1,7 +1,7 @@
 import { lightColors as colors } from '../../../ui/theme/palette.ts';
 import { html } from './html.ts';
 
-/** Paper is always light. */
+/** Paper is always light. The first page's sizes let 53 weeks fit on US Letter, which is shorter than A4. */
 export const reportStyle = html`<style>
   @page {
     margin: 14mm;
@@ -9,7 +9,7 @@ export const reportStyle = html`<style>
   body {
     margin: 0;
     font:
-      10pt/1.35 -apple-system,
+      9pt/1.3 -apple-system,
       Roboto,
       Arial,
       sans-serif;
@@ -19,23 +19,26 @@ export const reportStyle = html`<style>
   }
   h1 {
     margin: 0;
-    font-size: 20pt;
+    font-size: 16pt;
     color: ${colors.brand};
     overflow-wrap: anywhere;
   }
   h2 {
-    margin: 18pt 0 4pt;
-    font-size: 13pt;
+    margin: 8pt 0 1pt;
+    font-size: 10.5pt;
     break-after: avoid;
   }
   p {
-    margin: 3pt 0;
+    margin: 1pt 0;
+  }
+  .small {
+    margin: 3pt 0 0;
+    font-size: 7.5pt;
     color: ${colors.supporting};
   }
   table {
     width: 100%;
-    border-collapse: collapse;
-    table-layout: fixed;
+    border-spacing: 0;
     font-variant-numeric: tabular-nums;
   }
   tr {
@@ -43,26 +46,78 @@ export const reportStyle = html`<style>
   }
   th,
   td {
-    padding: 3pt 5pt;
-    border-bottom: 0.5pt solid ${colors.border};
+    padding: 1pt 2pt;
+    box-shadow: inset 0 -0.5pt ${colors.border};
     text-align: left;
     vertical-align: top;
-    overflow-wrap: anywhere;
   }
   thead th {
-    font-size: 8.5pt;
+    font-size: 7pt;
     color: ${colors.supporting};
-    border-color: ${colors.brand};
+    vertical-align: bottom;
+    box-shadow: inset 0 -0.5pt ${colors.brand};
   }
-  .figures tr > :first-child {
-    width: 17%;
+  .averages td {
+    padding: 3pt 6pt 3pt 2pt;
+    font-weight: 700;
+    white-space: nowrap;
+    background: ${colors.tint};
   }
-  .figures tr > :not(:first-child) {
-    text-align: right;
+  .columns {
+    display: flex;
+    gap: 14pt;
+    font-size: 8pt;
+  }
+  .columns table {
+    font-size: inherit;
+  }
+  .columns > :empty {
+    display: none;
+  }
+  .periods {
+    flex: 2;
+  }
+  .health {
+    flex: 1;
+  }
+  .health td {
+    padding-block: 0.5pt;
+  }
+  .periods td {
+    padding-block: 3pt;
+  }
+  .periods .dense td {
+    padding-block: 0;
+    font-size: 7.5pt;
+    line-height: 9.75pt;
+  }
+  .figures td,
+  .medicines tr > :last-child {
     white-space: nowrap;
   }
+  .figures tr > :not(:first-child),
+  .medicines tr > :last-child {
+    text-align: right;
+  }
+  .medicines td,
+  .entries td {
+    overflow-wrap: anywhere;
+  }
+  .medicines .note {
+    font-size: 7pt;
+  }
+  #entries {
+    break-before: page;
+  }
+  .entries {
+    table-layout: fixed;
+  }
+  .entries th,
+  .entries td {
+    padding: 3pt 5pt;
+  }
   .entries thead th {
-    width: 16%;
+    width: 14%;
   }
   .entries thead th:nth-child(3) {
     width: 52%;

@@ -1,6 +1,5 @@
-import { dayKey, deviceZone, rangeBounds, type DayRange } from '@baby-log/domain/days';
+import { dayKey, deviceZone } from '@baby-log/domain/days';
 import { photoUrlsOf, type LogToExport } from '@baby-log/domain/transfer';
-import type { Child } from '@baby-log/domain/wire';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { errorMessage } from '../../../api/errors.ts';
@@ -12,7 +11,8 @@ import { count } from '../../../account/usage/count.ts';
 import { savePdf } from '../files';
 import { nextFrame } from '../nextFrame.ts';
 import { fetchPhotos } from './fetchPhotos.ts';
-import { reportHtml } from './report.ts';
+import { readReport } from './report.ts';
+import type { ReportChoice } from './reportParts.ts';
 import { logToExport, saveBackup, saveCsv } from './saveLog.ts';
 
 export type ExportKind = 'csv' | 'pdf' | 'backup';
@@ -22,7 +22,7 @@ export interface Exports {
   error: string | null;
   csv(): Promise<void>;
   backup(): Promise<void>;
-  pdf(child: Child, range: DayRange): Promise<void>;
+  pdf(choice: ReportChoice): Promise<void>;
 }
 
 /** Every export is made from this phone's copy of the log, so only a backup's photos need the server. */
@@ -65,10 +65,12 @@ export function useExport(): Exports {
     await saveBackup(log, photos, clock.now());
   }
 
-  async function pdf(child: Child, range: DayRange): Promise<void> {
-    const events = await store.read.between(rangeBounds(range, deviceZone));
-    const page = reportHtml({ child, range, events, units, zone: deviceZone, now: clock.now(), authorOf, formatTime });
+  async function pdf(choice: ReportChoice): Promise<void> {
+    const { range, withEntries } = choice;
+    const now = clock.now();
+    const page = await readReport(store.read, { ...choice, units, zone: deviceZone, now, authorOf, formatTime });
     await savePdf(`baby-log-${dayKey(range.first)}-to-${dayKey(range.last)}.pdf`, page);
+    if (!withEntries) count('export.pdf_summary');
   }
 
   return {
@@ -76,6 +78,6 @@ export function useExport(): Exports {
     error,
     csv: () => run('csv', async () => saveCsv(await wholeLog(), clock.now())),
     backup: () => run('backup', backup),
-    pdf: (child, range) => run('pdf', () => pdf(child, range)),
+    pdf: (choice) => run('pdf', () => pdf(choice)),
   };
 }
