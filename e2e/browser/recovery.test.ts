@@ -1,8 +1,10 @@
 import assert from 'node:assert/strict';
+import { randomBytes } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test, type TestContext } from 'node:test';
 import { HOUR } from '@baby-log/domain/time';
+import sharp from 'sharp';
 import {
   addChild,
   addMember,
@@ -106,6 +108,32 @@ test('a restored server gets everything back from a caregiver who joined after t
   assert.equal((await dad.get('/entries')).status, 409);
   await until(phone, async () => !(await ok(gran.get('/me'))).settings.statsEnabled);
   await phone.id('timer-sleep').waitFor();
+});
+
+test('a photo that a restore has lost comes back from the phone that added it', SLOW, async (t) => {
+  const { app, backUp, restore } = await startReplaceable(t);
+  const { mum, dad } = await app.family();
+  backUp();
+  const phone = await app.open(mum);
+  const buffer = await sharp(randomBytes(900 * 600 * 3), { raw: { width: 900, height: 600, channels: 3 } })
+    .jpeg()
+    .toBuffer();
+  await phone.tap('tile-photo');
+  await phone.pickFiles('photo-add', { name: 'photo.jpg', mimeType: 'image/jpeg', buffer });
+  await phone.id('photo').waitFor();
+  await phone.tap('entry-save');
+  await until(phone, async () => (await allEntries(dad)).length === 1);
+  const { imageUrl } = (await allEntries(dad))[0].data;
+  const stored = await ok(dad.get(imageUrl));
+
+  await phone.setOffline(true);
+  await restore();
+  assert.equal((await dad.get(imageUrl)).status, 404);
+  await phone.setOffline(false);
+  await phone.page.reload();
+  await until(phone, async () => (await dad.get(imageUrl)).status === 200);
+  assert.deepEqual(await ok(dad.get(imageUrl)), stored);
+  assert.equal((await allEntries(dad))[0].data.imageUrl, imageUrl);
 });
 
 test('after a lost database two phones put their logs into one new household', SLOW, async (t) => {

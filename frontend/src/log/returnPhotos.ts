@@ -17,6 +17,7 @@ export async function returnPhotos({ photos, owner }: LogStore): Promise<void> {
   const options = { headers: { ...headers, 'Content-Type': 'image/jpeg' }, timeout: MINUTE };
   for (const id of missing.ids) {
     const photo = await photos.find(id);
-    if (photo) await api.put(photoUrl(id), photo.jpeg, options).catch(warnUnlessOffline);
+    // Axios sends the whole buffer behind a view, and SQLite's may hold much more than the picture.
+    if (photo) await api.put(photoUrl(id), photo.jpeg.slice(), options).catch(warnUnlessOffline);
   }
 }
