@@ -193,7 +193,7 @@ test(
 
     await a.tap('timeline-view-week');
     const day = dayKey(dayOf(now, namedZone('UTC')) - 5);
-    await a.sees('1 feed · L 15m · R 15m', `week-day-${day}`);
+    await a.sees('1 feeding · L 15m · R 15m', `week-day-${day}`);
     await a.sees('L 15m · R 15m', 'sides-chart');
     await a.tap(`week-day-${day}`);
     await a.id('timeline-list').waitFor();

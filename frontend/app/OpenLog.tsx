@@ -21,6 +21,7 @@ import { HouseholdScreen } from './modals/HouseholdScreen.tsx';
 import { ImportScreen } from './modals/ImportScreen.tsx';
 import { OwnNameScreen } from './modals/OwnNameScreen.tsx';
 import { PurchaseScreen } from './modals/PurchaseScreen.tsx';
+import { RecentlyDeletedScreen } from './modals/RecentlyDeletedScreen.tsx';
 import { TilesScreen } from './modals/TilesScreen.tsx';
 import { WhatIsSharedScreen } from './modals/WhatIsSharedScreen.tsx';
 import { Tabs } from './tabs/Tabs.tsx';
@@ -46,6 +47,7 @@ function LogScreens(): ReactElement | null {
           <Stack.Screen name="Tiles" getComponent={() => TilesScreen} />
           <Stack.Screen name="Growth" getComponent={() => GrowthScreen} />
           <Stack.Screen name="Attention" getComponent={() => AttentionScreen} />
+          <Stack.Screen name="RecentlyDeleted" getComponent={() => RecentlyDeletedScreen} />
           <Stack.Screen name="Purchase" getComponent={() => PurchaseScreen} />
           <Stack.Screen name="Import" getComponent={() => ImportScreen} />
           <Stack.Screen name="Export" getComponent={() => ExportScreen} />

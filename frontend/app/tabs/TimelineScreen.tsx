@@ -10,6 +10,9 @@ import { useSelectedChild } from '../../src/account/index.ts';
 import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
 import { space } from '../../src/ui/theme/index.ts';
 import { DayList } from '../../src/features/timeline/days/DayList.tsx';
+import { NO_CHOICE, toFilter } from '../../src/features/timeline/find/filter.ts';
+import { FindBar } from '../../src/features/timeline/find/FindBar.tsx';
+import { SearchResults } from '../../src/features/timeline/find/SearchResults.tsx';
 import { SyncBanner } from '../../src/features/timeline/SyncBanner.tsx';
 import { WeekView } from '../../src/features/timeline/week/WeekView.tsx';
 
@@ -26,7 +29,15 @@ export function TimelineScreen(): ReactElement {
     view: 'days',
     visit: 0,
   });
-  const openDays = (at?: Day): void => setPlace({ view: 'days', day: at, visit: visit + 1 });
+  const [text, setText] = useState('');
+  const [choice, setChoice] = useState(NO_CHOICE);
+  const filter = toFilter(choice, child.id);
+  const startDay = day ?? today;
+
+  function openDays(at?: Day): void {
+    setText('');
+    setPlace({ view: 'days', day: at === today ? undefined : at, visit: visit + 1 });
+  }
 
   const toggle = (
     <ChipGroup
@@ -40,7 +51,18 @@ export function TimelineScreen(): ReactElement {
   return (
     <Screen testID="timeline-screen" title={t('title')} action={!cramped && toggle} scroll={false}>
       {cramped && <View style={styles.bar}>{toggle}</View>}
-      {children.length > 1 && (
+      {view === 'days' && (
+        <FindBar
+          text={text}
+          onText={setText}
+          choice={choice}
+          onChoice={setChoice}
+          day={startDay}
+          today={today}
+          onJump={openDays}
+        />
+      )}
+      {children.length > 1 && (view === 'week' || !choice.allChildren) && (
         <View style={styles.bar}>
           <ChildSwitcher />
         </View>
@@ -48,11 +70,14 @@ export function TimelineScreen(): ReactElement {
       <SyncBanner style={styles.bar} />
       {view === 'week' ? (
         <WeekView childId={child.id} today={today} onOpenDay={openDays} />
+      ) : text.trim() !== '' ? (
+        <SearchResults text={text} filter={filter} today={today} onOpenDay={openDays} />
       ) : (
         <DayList
-          key={`${child.id} ${today} ${visit}`}
+          key={JSON.stringify([filter, startDay, visit])}
           child={child}
-          startDay={day ?? today}
+          filter={filter}
+          startDay={startDay}
           today={today}
           onToday={() => openDays()}
         />

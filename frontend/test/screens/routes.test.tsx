@@ -78,6 +78,7 @@ test('every tab and every screen above them renders', async () => {
   for (const [route, name] of [
     ['Growth', 'growth'],
     ['Attention', 'attention'],
+    ['RecentlyDeleted', 'deleted'],
     ['Purchase', 'purchase'],
     ['Import', 'import'],
     ['Export', 'export'],

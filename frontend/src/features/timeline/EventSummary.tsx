@@ -1,13 +1,15 @@
+import { isHouseholdType } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Avatar, flex, IconBubble, Line, Stack, Text } from '../../ui/index.ts';
+import { AuthorAvatar, flex, IconBubble, Line, Stack, Text } from '../../ui/index.ts';
 import { eventIcon, typeTone } from '../../ui/format/icons.ts';
-import { describeEvent, eventLabel } from '../../ui/format/index.ts';
+import { describeEvent, eventLabel, joinParts } from '../../ui/format/index.ts';
 import { useNow } from '../../log/index.ts';
 import { Photo } from '../photos/Photo.tsx';
 import { useAuthorName, useUnits } from '../../account/index.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
 import { space } from '../../ui/theme/index.ts';
 
 const BUBBLE = 44;
@@ -20,14 +22,18 @@ interface Props {
   event: LogEvent;
   /** When it happened, in words. */
   when: string;
+  /** It says which child's it is. */
+  named?: boolean;
   /** More lines, under the note. */
   children?: ReactNode;
 }
 
 /** What an event is, when it was and who logged it. */
-export function EventSummary({ event, when, children }: Props): ReactElement {
+export function EventSummary({ event, when, named, children }: Props): ReactElement {
   const units = useUnits();
   const author = useAuthorName()(event);
+  const childNames = useChildNames();
+  const whose = named === true && !isHouseholdType(event.type) && childNames(event.childId);
   return (
     <Line gap="md">
       {event.type === 'photo' && event.data.imageUrl ? (
@@ -37,14 +43,16 @@ export function EventSummary({ event, when, children }: Props): ReactElement {
       )}
       <Stack gap={2} style={flex.fill}>
         <View style={styles.top}>
-          <Text variant="cardTitle">{eventLabel(event)}</Text>
+          <Text variant="cardTitle" style={flex.shrink}>
+            {joinParts(whose, eventLabel(event))}
+          </Text>
           <Text variant="detail">{when}</Text>
         </View>
         <Line gap="xs" align="center">
           <Text variant="chip" color="supporting" numberOfLines={3} style={styles.description}>
             {event.end === null ? <RunningDescription event={event} /> : describeEvent(event, units, event.end)}
           </Text>
-          <Avatar name={author} size={20} />
+          <AuthorAvatar of={event} size={20} />
           <Text variant="caption" numberOfLines={1} style={styles.author}>
             {author}
           </Text>

@@ -1,5 +1,6 @@
 import { add, importAll, merge, remove, resolve, save } from './entries.ts';
 import { continueBreastfeed, goOn, pause, swapSides, wrongSide } from './feeds.ts';
+import { restore } from './restore.ts';
 import type { CommandContext } from './run.ts';
 import { resumeSleep, start, startEarlier, stillRunning, stop } from './timers.ts';
 
@@ -21,6 +22,7 @@ const COMMANDS = {
   add,
   save,
   remove,
+  restore,
   merge,
   resolve,
   importAll,

@@ -16,7 +16,7 @@ export function authorKey({ authorName, loggedBy }: Authored): string {
   return authorName ? NAMED + authorName : (loggedBy ?? '');
 }
 
-export function authorOf(key: string): Authored {
+export function authoredBy(key: string): Authored {
   return key.startsWith(NAMED) ? { authorName: key.slice(NAMED.length) } : { loggedBy: key };
 }
 

@@ -31,6 +31,7 @@ export const linking: LinkingOptions<Routes> = {
       Tiles: 'app/tiles',
       Growth: 'app/growth',
       Attention: 'app/attention',
+      RecentlyDeleted: 'app/deleted',
       Purchase: 'app/purchase',
       Import: 'app/import',
       Export: 'app/export',

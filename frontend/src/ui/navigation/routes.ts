@@ -24,6 +24,7 @@ export type Routes = {
   Tiles: undefined;
   Growth: undefined;
   Attention: undefined;
+  RecentlyDeleted: undefined;
   Purchase: undefined;
   Import: undefined;
   Export: undefined;

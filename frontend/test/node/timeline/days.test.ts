@@ -29,7 +29,7 @@ async function week(now: string, zoneName: string, drafts, shownChild = childId)
   const last = dayOf(time.now, zone);
   const items = withLoaded(
     [],
-    await readDays(store.read, { childId: shownChild, range: { first: last - 6, last }, zone, ...time }),
+    await readDays(store.read, { filter: { childId: shownChild }, range: { first: last - 6, last }, zone, ...time }),
   );
   return items
     .filter(({ kind }) => kind === 'day')
@@ -49,9 +49,9 @@ test('New York: bottles around the start of summer time fall on three days', asy
     data: { milk: 'formula', amountMl },
   }));
   assert.deepEqual(await week('2023-03-13T12:00-04:00', 'America/New_York', drafts), [
-    ['2023-03-13', '1 feed · 60 ml', 1],
-    ['2023-03-12', '1 feed · 90 ml', 1],
-    ['2023-03-11', '1 feed · 100 ml', 1],
+    ['2023-03-13', '1 feeding · 60 ml', 1],
+    ['2023-03-12', '1 feeding · 90 ml', 1],
+    ['2023-03-11', '1 feeding · 100 ml', 1],
   ]);
 });
 
@@ -87,7 +87,7 @@ test('a reader meets every entry, over a gap, from any day and in both direction
   const data = { wet: true, dirty: false };
   await store.add(starts.map((start) => ({ type: 'diaper', childId, startAt: toIso(start), data })));
   const today = dayOf(now, zone);
-  const query = { childId, zone, now, range: { first: today - 451, last: today - 450 } };
+  const query = { filter: { childId }, zone, now, range: { first: today - 451, last: today - 450 } };
   let [list, loaded] = [[], undefined];
   async function show(range) {
     query.range = range;

@@ -4,6 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { FlashList, type ListRenderItemInfo, type ViewToken } from '@shopify/flash-list';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import ListFilter from 'lucide-react-native/icons/list-filter';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -11,6 +12,9 @@ import { Button, EmptyState, flex, Text } from '../../../ui/index.ts';
 import { formatDay } from '../../../ui/format/index.ts';
 import { useSyncStatus } from '../../../log/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
+import { useSelectedChild } from '../../../account/index.ts';
+import type { AuthorFilter } from '../../../log/store/authors.ts';
+import { narrows } from '../find/filter.ts';
 import { DayHeading } from './DayHeading.tsx';
 import { EventCard } from './EventCard.tsx';
 import type { ListItem } from './window.ts';
@@ -18,6 +22,7 @@ import { useDayWindow } from './useDayWindow.ts';
 
 export interface DayListProps {
   child: Child;
+  filter: AuthorFilter;
   /** The day at the top when the list opens. */
   startDay: Day;
   today: Day;
@@ -29,7 +34,7 @@ const UNLOADED = { height: 78 };
 
 function renderItem({ item, extraData: today }: ListRenderItemInfo<ListItem>): ReactElement {
   if ('unloaded' in item) return <View style={UNLOADED} />;
-  return item.kind === 'day' ? <DayHeading totals={item.totals} today={today} /> : <EventCard item={item} />;
+  return item.kind === 'day' ? <DayHeading item={item} today={today} /> : <EventCard item={item} />;
 }
 
 /** Further days are read this early, so that a fast flick does not reach the end and then draw many rows at once. */
@@ -41,6 +46,7 @@ const kindOf = ({ kind }: ListItem): string => kind;
 function NothingLogged({ child }: { child: Child }): ReactElement | null {
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
+  const canLog = useSelectedChild().children.length > 0;
   if (useSyncStatus().firstSync) return null;
   return (
     <EmptyState
@@ -49,21 +55,30 @@ function NothingLogged({ child }: { child: Child }): ReactElement | null {
       title={t('empty.title')}
       message={t('empty.message', { name: child.name })}
     >
-      <Button
-        variant="secondary"
-        label={t('empty.action')}
-        onPress={() => navigation.navigate('Tabs', { screen: 'Home' })}
-        testID="timeline-start"
-      />
+      {canLog && (
+        <Button
+          variant="secondary"
+          label={t('empty.action')}
+          onPress={() => navigation.navigate('Tabs', { screen: 'Home' })}
+          testID="timeline-start"
+        />
+      )}
     </EmptyState>
   );
 }
 
-export function DayList({ child, startDay, today, onToday }: DayListProps): ReactElement | null {
+function NoMatch(): ReactElement {
+  const { t } = useTranslation('timeline');
+  return (
+    <EmptyState testID="timeline-no-match" icon={ListFilter} title={t('filter.nothing')} message={t('filter.widen')} />
+  );
+}
+
+export function DayList({ child, filter, startDay, today, onToday }: DayListProps): ReactElement | null {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
   const [top, setTop] = useState({ day: startDay, headingInView: true });
-  const window = useDayWindow(child.id, startDay, today);
+  const window = useDayWindow(filter, startDay, today);
   if (!window) return null;
   const { items, showOlder, showNewer, follow } = window;
   const empty = !showOlder && !showNewer && items.every(({ kind }) => kind === 'day');
@@ -88,9 +103,10 @@ export function DayList({ child, startDay, today, onToday }: DayListProps): Reac
         onEndReachedThreshold={SCREENS_AHEAD}
         onStartReached={showNewer}
         onStartReachedThreshold={SCREENS_AHEAD}
+        keyboardDismissMode="on-drag"
         onViewableItemsChanged={onVisible}
         viewabilityConfig={AT_ONCE}
-        ListEmptyComponent={<NothingLogged child={child} />}
+        ListEmptyComponent={narrows(filter) ? <NoMatch /> : <NothingLogged child={child} />}
         contentContainerStyle={styles.content}
       />
       {top.day < today && !top.headingInView && (
@@ -100,7 +116,7 @@ export function DayList({ child, startDay, today, onToday }: DayListProps): Reac
           </Text>
         </View>
       )}
-      {top.day < today - 1 && (
+      {top.day < (startDay < today ? today : today - 1) && (
         <Button
           compact
           icon={ArrowUp}

@@ -9,6 +9,7 @@ import { useDelete } from '../../entry/useDelete.ts';
 import { makeStyles, type ToneName } from '../../../ui/theme/index.ts';
 import { EventSummary } from '../EventSummary.tsx';
 import { EventBoundary } from '../EventBoundary.tsx';
+import { gapText } from '../totalsText.ts';
 import { whenText } from '../whenText.ts';
 import type { EventItem } from './readDays.ts';
 import { needsAttention, EventActions } from './EventActions.tsx';
@@ -35,7 +36,7 @@ function Content({ item }: { item: EventItem }): ReactElement {
   const styles = useStyles();
   const navigation = useNavigation();
   const remove = useDelete();
-  const { event, shareMs } = item;
+  const { event, shareMs, gap } = item;
   const states = statesOf(item);
   return (
     <SwipeToDelete itemKey={item.key} onDelete={() => remove(event.id)}>
@@ -48,7 +49,12 @@ function Content({ item }: { item: EventItem }): ReactElement {
             onAccessibilityAction={({ nativeEvent }) => nativeEvent.actionName === 'delete' && remove(event.id)}
             style={styles.body}
           >
-            <EventSummary event={event} when={whenText(event)}>
+            <EventSummary event={event} when={whenText(event)} named={item.named}>
+              {gap && (
+                <Text variant="detail" testID="event-gap">
+                  {gapText(gap)}
+                </Text>
+              )}
               {shareMs !== null && (
                 <Text variant="detail">{t('row.share', { duration: formatDuration(shareMs) })}</Text>
               )}

@@ -3,6 +3,7 @@ import { MINUTE } from '@baby-log/domain/time';
 import { useState } from 'react';
 import { toastError } from '../../../ui/index.ts';
 import { useLog, useLogQuery, useNow } from '../../../log/index.ts';
+import type { AuthorFilter } from '../../../log/store/authors.ts';
 import { readDays, type DaysQuery, type LoadedDays } from './readDays.ts';
 import { newerRange, olderRange, rangeAround, withLoaded, type ListItem } from './window.ts';
 
@@ -15,14 +16,17 @@ export interface DayWindow {
   showNewer?: () => void;
 }
 
-/** A child's log from `startDay` back. Only the days around the reader are in memory and read again on a change. */
-export function useDayWindow(childId: string, startDay: Day, today: Day): DayWindow | undefined {
+/**
+ * The log from `startDay` back. Only the days around the reader are in memory and read again on a change.
+ * Another filter takes a new list.
+ */
+export function useDayWindow(filter: AuthorFilter, startDay: Day, today: Day): DayWindow | undefined {
   const { store, clock } = useLog();
   const [range, setRange] = useState<DayRange>({ first: startDay - 1, last: startDay });
   // Running timers add to the totals as the minutes pass.
   const minute = Math.floor(useNow(MINUTE) / MINUTE);
-  const query = (): DaysQuery => ({ childId, range, zone: deviceZone, now: clock.now() });
-  const latest = useLogQuery((read) => readDays(read, query()), [childId, range, minute]);
+  const query = (): DaysQuery => ({ filter, range, opened: startDay, zone: deviceZone, now: clock.now() });
+  const latest = useLogQuery((read) => readDays(read, query()), [range, minute]);
   const [{ loaded, items }, setList] = useState<{ loaded?: LoadedDays; items: ListItem[] }>({ items: [] });
   if (latest && latest !== loaded) setList({ loaded: latest, items: withLoaded(items, latest) });
   if (!loaded) return undefined;

@@ -1,10 +1,9 @@
-import { dayOf, dayStart, rangeBounds, type DayRange } from '@baby-log/domain/days';
+import { dayOf, dayStart, type DayRange } from '@baby-log/domain/days';
 import type { LogReader } from '../../../log/store/reader.ts';
 import type { DaysQuery, Item, LoadedDays } from './readDays.ts';
 
 /** About how many events one step adds to the list, which always ends at whole days. */
 const STEP_EVENTS = 40;
-const STEP_DAYS = 3;
 /** The window moves when its edge is this many rows from the top of the screen, and then reaches further. */
 const NEAR_ROWS = 30;
 const REACH_ROWS = 60;
@@ -48,22 +47,19 @@ export function rangeAround(list: readonly ListItem[], index: number, range: Day
 
 /** The window that adds to the end of the list, over any gap in the log. */
 export async function olderRange(read: LogReader, query: DaysQuery, list: readonly ListItem[]): Promise<DayRange> {
-  const { childId, range, zone } = query;
+  const { filter, range, zone } = query;
   const end = list.length > 0 ? daysAround(list, list.length - 1, REACH_ROWS) : range;
-  const { events } = await read.page({ childId, before: dayStart(end.first, zone), limit: STEP_EVENTS });
-  const oldest = events.at(-1);
-  return oldest ? { first: dayOf(oldest.start, zone), last: end.last } : range;
+  const to = dayStart(Math.min(end.first, range.first), zone);
+  const oldest = (await read.starts({ ...filter, to, limit: STEP_EVENTS, latestFirst: true })).at(-1);
+  return oldest === undefined ? range : { first: dayOf(oldest, zone), last: end.last };
 }
 
 /** The window that adds to the top of a list that was opened in the past. */
 export async function newerRange(read: LogReader, query: DaysQuery, list: readonly ListItem[]): Promise<DayRange> {
-  const { childId, range, zone, now } = query;
+  const { filter, range, zone, now } = query;
   const today = dayOf(now, zone);
   const top = list.length > 0 ? daysAround(list, 0, REACH_ROWS) : range;
-  let { last } = top;
-  for (let found = 0; found < STEP_EVENTS && last < today; last += STEP_DAYS) {
-    const bounds = rangeBounds({ first: last + 1, last: last + STEP_DAYS }, zone);
-    found += (await read.between({ childId, ...bounds })).length;
-  }
-  return { first: top.first, last: Math.min(last, today) };
+  const starts = await read.starts({ ...filter, from: dayStart(top.last + 1, zone), limit: STEP_EVENTS });
+  const newest = starts[STEP_EVENTS - 1];
+  return { first: top.first, last: newest === undefined ? today : Math.min(dayOf(newest, zone), today) };
 }

@@ -1,4 +1,4 @@
-import { dailyTotals, dayKey, deviceZone, rangeBounds, type Day } from '@baby-log/domain/days';
+import { dailyTotals, dayKey, deviceZone, figureBounds, rangeBounds, type Day } from '@baby-log/domain/days';
 import { MINUTE } from '@baby-log/domain/time';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
@@ -33,7 +33,7 @@ export function WeekView({ childId, today, onOpenDay }: Props): ReactElement | n
       const range = { first: last - WEEK + 1, last };
       const bounds = rangeBounds(range, deviceZone);
       const [events, firstStart] = await Promise.all([
-        read.between({ childId, ...bounds }),
+        read.between({ childId, ...figureBounds(range, deviceZone) }),
         read.firstStart({ childId }),
       ]);
       return { range, events, hasOlder: firstStart !== null && firstStart < bounds.from };

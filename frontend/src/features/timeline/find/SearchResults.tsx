@@ -1,0 +1,132 @@
+import { dayOf, deviceZone, type Day } from '@baby-log/domain/days';
+import type { LogEvent } from '@baby-log/domain/timers';
+import { useNavigation } from '@react-navigation/native';
+import { FlashList } from '@shopify/flash-list';
+import Search from 'lucide-react-native/icons/search';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useLogQuery, useSyncStatus } from '../../../log/index.ts';
+import type { AuthorFilter } from '../../../log/store/authors.ts';
+import { Card, EmptyState, flex, Line, Loading, Stack, Text, Touchable } from '../../../ui/index.ts';
+import { makeStyles } from '../../../ui/theme/index.ts';
+import { EventBoundary } from '../EventBoundary.tsx';
+import { EventSummary } from '../EventSummary.tsx';
+import { datedText } from '../whenText.ts';
+import { narrows } from './filter.ts';
+
+const FIRST_PAGE = 20;
+
+interface Props {
+  text: string;
+  filter: AuthorFilter;
+  today: Day;
+  onOpenDay: (day: Day) => void;
+}
+
+function Result({ event, today, named }: { event: LogEvent; today: Day; named: boolean }): ReactElement {
+  const styles = useStyles();
+  const navigation = useNavigation();
+  return (
+    <EventBoundary subject={event} eventId={event.id}>
+      <Card
+        testID={`result-${event.type}`}
+        onPress={() => navigation.navigate('EntrySheet', { eventId: event.id })}
+        style={styles.result}
+      >
+        <EventSummary event={event} when={datedText(event.start, today)} named={named} />
+      </Card>
+    </EventBoundary>
+  );
+}
+
+interface EndProps extends Pick<Props, 'today' | 'onOpenDay'> {
+  which: 'first' | 'last';
+  at: number;
+}
+
+function End({ which, at, today, onOpenDay }: EndProps): ReactElement {
+  const { t } = useTranslation('timeline');
+  const styles = useStyles();
+  return (
+    <Touchable
+      testID={`search-${which}`}
+      accessibilityHint={t('search.openDay')}
+      onPress={() => onOpenDay(dayOf(at, deviceZone))}
+      style={styles.end}
+    >
+      <Text variant="detail">{t(`search.${which}`)}</Text>
+      <Text variant="chip" color="brand">
+        {datedText(at, today)}
+      </Text>
+    </Touchable>
+  );
+}
+
+export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactElement {
+  const { t } = useTranslation('timeline');
+  const styles = useStyles();
+  const { firstSync } = useSyncStatus();
+  const asked = JSON.stringify([text, filter]);
+  const [paged, setPaged] = useState({ asked, limit: FIRST_PAGE });
+  const limit = paged.asked === asked ? paged.limit : FIRST_PAGE;
+  const found = useLogQuery(
+    async (read) => ({ ...(await read.search({ ...filter, text, limit })), asked, text }),
+    [asked, limit],
+  );
+  if (!found) return <Loading />;
+  const { count, first, events } = found;
+  const [last] = events;
+  const advice = firstSync ? 'stillFetching' : narrows(filter) ? 'filtered' : 'covers';
+
+  const summary = last && first !== null && (
+    <Stack style={styles.summary}>
+      <Text variant="header" role="heading" aria-live="polite" testID="search-count">
+        {t('search.count', { count })}
+      </Text>
+      <Line wrap>
+        <End which="first" at={first} today={today} onOpenDay={onOpenDay} />
+        <End which="last" at={last.start} today={today} onOpenDay={onOpenDay} />
+      </Line>
+    </Stack>
+  );
+  return (
+    <FlashList
+      // Another search starts at the top.
+      key={found.asked}
+      testID="search-results"
+      tabIndex={0}
+      style={flex.fill}
+      data={events}
+      keyExtractor={({ id }) => id}
+      renderItem={({ item }) => <Result event={item} today={today} named={filter.childId === undefined} />}
+      onEndReached={() => events.length < count && setPaged({ asked, limit: 2 * limit })}
+      onEndReachedThreshold={1}
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
+      ListHeaderComponent={summary || null}
+      ListEmptyComponent={
+        <EmptyState
+          testID="search-empty"
+          icon={Search}
+          title={t('search.nothing', { text: found.text.trim() })}
+          message={t(`search.${advice}`)}
+        />
+      }
+      contentContainerStyle={styles.content}
+    />
+  );
+}
+
+const useStyles = makeStyles(({ colors, radius, space }) => ({
+  content: { paddingHorizontal: space.gutter, paddingBottom: space.section },
+  summary: { paddingTop: space.xs, paddingBottom: space.md },
+  end: {
+    flexGrow: 1,
+    flexBasis: 140,
+    paddingHorizontal: space.md,
+    paddingVertical: space.sm,
+    borderRadius: radius.input,
+    backgroundColor: colors.tint,
+  },
+  result: { marginBottom: space.sm, padding: space.md },
+}));
