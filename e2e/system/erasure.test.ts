@@ -103,6 +103,8 @@ test('30 days after entries are deleted, by any route, no answer and no file hol
   );
   const online = await phoneOf(mum, household.id, 'online');
   const offline = await phoneOf(dad, household.id, 'offline');
+  for (const phone of [online, offline])
+    assert.equal((await phone.store.read.search({ text: SECRET, limit: 1 })).count, many.length + 4);
 
   await putEntries(mum, many.map(deleted));
   await change(dad, nap, { deleted: true });
@@ -128,7 +130,7 @@ test('30 days after entries are deleted, by any route, no answer and no file hol
   assert.equal(await offline.sync.syncNow(), false);
   assert.doesNotMatch(await everyAnswer(mum), new RegExp(SECRET));
   assert.equal((await mum.get(imageUrl)).status, 404);
-  assert.deepEqual([holding(), holding(picture)], [[], []]);
+  assert.deepEqual([holding(), holding(SECRET.toLowerCase()), holding(picture)], [[], [], []]);
   assert.equal((await online.store.read.between()).length, 600);
 });
 

@@ -63,8 +63,10 @@ const SEARCH = `
   SELECT json_object(
     'rows', count(*),
     'first', min(start_at),
-    'latest', (SELECT json_group_array(id) FROM (SELECT id FROM hits ORDER BY start_at DESC LIMIT CAST(?5 AS INTEGER))),
-    'crowded', (SELECT json_group_array(id) FROM timers WHERE near > 1)
+    'latest', json((
+      SELECT json_group_array(id) FROM (SELECT id FROM hits ORDER BY start_at DESC LIMIT CAST(?5 AS INTEGER))
+    )),
+    'crowded', json((SELECT json_group_array(id) FROM timers WHERE near > 1))
   ) AS body FROM hits`;
 
 interface Hits {
