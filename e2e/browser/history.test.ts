@@ -2,9 +2,10 @@ import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
 import { setTimeout as rest } from 'node:timers/promises';
 import { dayKey, dayOf, namedZone } from '@baby-log/domain/days';
-import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
+import { editEntry } from '@baby-log/domain/entries';
+import { DAY, HOUR, toIso } from '@baby-log/domain/time';
 import { generateHistory } from '../../bench/history.ts';
-import { addChild, allEntries, startApp, type App, type Phone } from '../support/index.ts';
+import { addChild, allEntries, putEntry, startApp, type App, type Phone } from '../support/index.ts';
 
 let app: App;
 let family;
@@ -87,8 +88,8 @@ test('search answers offline as it is typed, with the count, the first time and 
   await phone.tap('entry-save');
   await phone.sees('Teething', 'result-health');
 
-  await phone.fill('timeline-search', '<b>"_*');
-  await phone.sees('Nothing found for “<b>"_*”', 'search-empty');
+  await phone.fill('timeline-search', '<div>"_*');
+  await phone.sees('Nothing found for “<div>"_*”', 'search-empty');
   await phone.screenshot('history-search-empty');
   await phone.fill('timeline-search', 'brouille oeuf');
   await phone.sees('1 entry', 'search-count');
@@ -154,6 +155,10 @@ test('a jump opens any date; an edit, a delete and its Undo leave the list where
   await phone.fill('timeline-date', dayKey(today - 5));
   await opensAt(5);
   await phone.sees('Nothing logged', heading(5));
+  await phone.fill('timeline-date', dayKey(today - 900));
+  await phone.sees('Nothing logged', heading(900));
+  await rest(1000);
+  assert.ok((await topOf(heading(900))) < (await topOf('tab-timeline')));
   await phone.fill('timeline-date', dayKey(today - 300));
   await opensAt(300);
   await phone.screenshot('history-jump');
@@ -204,8 +209,7 @@ test('Recently deleted says who deleted each entry, and Restore brings it back f
   await phone.id('row-sleep').first().click();
   await phone.tap('entry-delete');
   await phone.id('entry-sheet').waitFor({ state: 'detached' });
-  const updatedAt = toIso(app.server.clock.now() + MINUTE);
-  await app.seed(family.dad, [{ ...lastDose, deleted: true, updatedAt }]);
+  await putEntry(family.dad, editEntry(lastDose, { deleted: true }, app.server.clock.now()));
 
   await phone.tap('timeline-deleted');
   await phone.sees('Deleted by Mum', 'deleted-sleep');

@@ -7,7 +7,7 @@ import { DAY, HOUR, MINUTE, toIso, toMs } from '@baby-log/domain/time';
 import '../../support/words.ts';
 import { historyWithRarities } from '../../../../bench/history.ts';
 import { HOUSEHOLD, readDays } from '../../../src/features/timeline/days/readDays.ts';
-import { newerRange, olderRange, withLoaded } from '../../../src/features/timeline/days/window.ts';
+import { newerRange, olderRange, openingRange, withLoaded } from '../../../src/features/timeline/days/window.ts';
 import { caregiversOf, passes } from '../../../src/features/timeline/find/filter.ts';
 import { createCommands } from '../../../src/log/commands/index.ts';
 import { SEARCHED_KEYS } from '../../../src/log/store/schema.ts';
@@ -150,7 +150,7 @@ test('under any filter, from any day, the list has just what passes, with its to
   ]) {
     const all = await store.read.between({ childId: filter.childId });
     const [passing, gaps] = [all.filter((event) => passes(event, filter)), gapsBefore(all, zone)];
-    const query = { filter, zone, now, opened: today - 10, range: { first: today - 11, last: today - 10 } };
+    const query = { filter, zone, now, opened: today - 10, range: await openingRange(store.read, filter, today - 10, zone) };
     const met = new Map();
     let [list, loaded] = [[], undefined];
     async function show(range) {

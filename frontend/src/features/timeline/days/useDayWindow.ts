@@ -5,7 +5,7 @@ import { toastError } from '../../../ui/index.ts';
 import { useLog, useLogQuery, useNow } from '../../../log/index.ts';
 import type { AuthorFilter } from '../../../log/store/authors.ts';
 import { readDays, type DaysQuery, type LoadedDays } from './readDays.ts';
-import { newerRange, olderRange, rangeAround, withLoaded, type ListItem } from './window.ts';
+import { newerRange, olderRange, openingRange, rangeAround, withLoaded, type ListItem } from './window.ts';
 
 export interface DayWindow {
   items: ListItem[];
@@ -22,19 +22,22 @@ export interface DayWindow {
  */
 export function useDayWindow(filter: AuthorFilter, startDay: Day, today: Day): DayWindow | undefined {
   const { store, clock } = useLog();
-  const [range, setRange] = useState<DayRange>({ first: startDay - 1, last: startDay });
+  const [range, setRange] = useState<DayRange>();
   // Running timers add to the totals as the minutes pass.
   const minute = Math.floor(useNow(MINUTE) / MINUTE);
-  const query = (): DaysQuery => ({ filter, range, opened: startDay, zone: deviceZone, now: clock.now() });
-  const latest = useLogQuery((read) => readDays(read, query()), [range, minute]);
+  const query = (days: DayRange): DaysQuery => ({ filter, range: days, opened: startDay, zone: deviceZone, now: clock.now() });
+  const latest = useLogQuery(async (read) => readDays(read, query(range ?? (await openingRange(read, filter, startDay, deviceZone)))), [range, minute]);
   const [{ loaded, items }, setList] = useState<{ loaded?: LoadedDays; items: ListItem[] }>({ items: [] });
   if (latest && latest !== loaded) setList({ loaded: latest, items: withLoaded(items, latest) });
   if (!loaded) return undefined;
 
-  const extend = (step: typeof olderRange) => () => void step(store.read, query(), items).then(setRange, toastError);
+  const extend = (step: typeof olderRange) => () => void step(store.read, query(range ?? loaded.range), items).then(setRange, toastError);
   return {
     items,
-    follow: (index) => setRange((current) => rangeAround(items, index, current)),
+    follow: (index) => setRange((current) => {
+const next = rangeAround(items, index, current ?? loaded.range);
+return next === loaded.range ? current : next;
+}),
     showOlder: loaded.hasOlder ? extend(olderRange) : undefined,
     showNewer: (items[0]?.day ?? startDay) < today ? extend(newerRange) : undefined,
   };

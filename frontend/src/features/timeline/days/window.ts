@@ -1,9 +1,11 @@
-import { dayOf, dayStart, type DayRange } from '@baby-log/domain/days';
+import { dayOf, dayStart, type Day, type DayRange, type Zone } from '@baby-log/domain/days';
+import type { AuthorFilter } from '../../../log/store/authors.ts';
 import type { LogReader } from '../../../log/store/reader.ts';
 import type { DaysQuery, Item, LoadedDays } from './readDays.ts';
 
 /** About how many events one step adds to the list, which always ends at whole days. */
 const STEP_EVENTS = 40;
+const SCREEN_EVENTS = 20;
 /** The window moves when its edge is this many rows from the top of the screen, and then reaches further. */
 const NEAR_ROWS = 30;
 const REACH_ROWS = 60;
@@ -43,6 +45,12 @@ export function rangeAround(list: readonly ListItem[], index: number, range: Day
     first: index + REACH_ROWS >= list.length ? Math.min(first, range.first) : first,
     last: index < REACH_ROWS ? Math.max(last, range.last) : last,
   };
+}
+
+/** The first window of a list that opens at `day`. It fills the screen, or later days would push that day down. */
+export async function openingRange(read: LogReader, filter: AuthorFilter, day: Day, zone: Zone): Promise<DayRange> {
+  const starts = await read.starts({ ...filter, to: dayStart(day + 1, zone), limit: SCREEN_EVENTS, latestFirst: true });
+  return { first: starts.length > 0 ? dayOf(starts.at(-1)!, zone) : day, last: day };
 }
 
 /** The window that adds to the end of the list, over any gap in the log. */
