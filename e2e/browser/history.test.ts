@@ -131,7 +131,10 @@ test('the list and its totals follow the type, the caregiver and all children', 
   ]);
   await phone.screenshot('history-filter');
 
-  await phone.id(/^filter-caregiver-/).getByText('By Dad').click();
+  await phone
+    .id(/^filter-caregiver-/)
+    .getByText('By Dad')
+    .click();
   await phone.sees('1 feeding · 100 ml', heading(1));
   await phone.sees('All children · Bottle · By Dad', 'timeline-filtered');
   await phone.id('row-bottle').nth(1).waitFor({ state: 'detached' });

@@ -5,7 +5,7 @@ import { FlashList } from '@shopify/flash-list';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useCountVisit } from '../../src/features/stats/useCountVisit.ts';
 import { DeletedCard } from '../../src/features/timeline/deleted/DeletedCard.tsx';
 import { useLog, useLogQuery, useNow } from '../../src/log/index.ts';
@@ -27,7 +27,9 @@ export function RecentlyDeletedScreen(): ReactElement {
   return (
     <Screen testID="deleted-screen" title={t('deleted.title')} scroll={false}>
       {page?.events.length === 0 && (
-        <EmptyState testID="deleted-empty" icon={Trash} title={t('deleted.nothing')} message={rule} />
+        <View style={styles.content}>
+          <EmptyState testID="deleted-empty" icon={Trash} title={t('deleted.nothing')} message={rule} />
+        </View>
       )}
       {page && page.events.length > 0 && (
         <FlashList

@@ -18,7 +18,13 @@ const now = toMs('2024-05-15T12:00Z');
 const zone = namedZone('Europe/Berlin');
 const today = dayOf(now, zone);
 const ago = (ms) => toIso(now - ms);
-const diaper = (note, ms = HOUR) => ({ type: 'diaper', childId, startAt: ago(ms), note, data: { wet: true, dirty: false } });
+const diaper = (note, ms = HOUR) => ({
+  type: 'diaper',
+  childId,
+  startAt: ago(ms),
+  note,
+  data: { wet: true, dirty: false },
+});
 const nap = (from, to, more = {}) => ({
   type: 'sleep',
   childId,
@@ -62,16 +68,23 @@ test('search reads notes, foods, medicines, symptoms, routines, milestones and c
     ['milestone', { title: 'Echo' }],
     ['photo', { imageUrl: '/photos/zulu', caption: 'Foxtrot' }],
   ];
-  await store.replica.receive(typed.map(([type, data]) => stored({ type, data, childId, startAt: ago(0), note: 'Golf' })));
+  await store.replica.receive(
+    typed.map(([type, data]) => stored({ type, data, childId, startAt: ago(0), note: 'Golf' })),
+  );
   for (const [index, word] of ['alpha', 'bravo', 'charlie', 'delta', 'echo', 'foxtrot'].entries())
-    assert.deepEqual((await search(`golf ${word}`)).events.map(({ data }) => data), [typed[index][1]]);
+    assert.deepEqual(
+      (await search(`golf ${word}`)).events.map(({ data }) => data),
+      [typed[index][1]],
+    );
   assert.equal((await search('golf')).count, 6);
   for (const word of ['zulu', 'medicine', 'null', childId]) assert.equal((await search(word)).count, 0);
 });
 
 test('every text of every type is searched, but for quantities and addresses', () => {
   const left = ENTRY_TYPES.flatMap((type) =>
-    DATA_FIELDS[type].flatMap(([key, { holds }]) => (holds === 'text' && !SEARCHED_KEYS[type]?.includes(key) ? key : [])),
+    DATA_FIELDS[type].flatMap(([key, { holds }]) =>
+      holds === 'text' && !SEARCHED_KEYS[type]?.includes(key) ? key : [],
+    ),
   );
   assert.deepEqual(left, ['amount', 'dose', 'imageUrl']);
 });
@@ -82,7 +95,7 @@ test('search ignores case and accents, goes by how words begin, and reads what i
     'Purée d’Œuf': ['puree', 'PURÉE', 'pure\u0301e', 'oeuf', "d'œuf", 'oeu pur', ' purée, '],
     'Grießbrei İyi Łyżka': ['griess', 'iyi', 'lyzka'],
     'ЯЙЦО Ёлка': ['яйцо', 'елка'],
-    '今日は卵を食べた': ['卵', '卵を食べ'],
+    今日は卵を食べた: ['卵', '卵を食べ'],
     'Scrambled eggs': ['egg', 'ｅｇｇ'],
     'Veggies 100% "done" OR NOT': ['%', '100%', '"', 'or not', 'NOT'],
     'Gave 2,5ml 🤒': ['2.5', '2,5 ml', '🤒'],
@@ -150,7 +163,13 @@ test('under any filter, from any day, the list has just what passes, with its to
   ]) {
     const all = await store.read.between({ childId: filter.childId });
     const [passing, gaps] = [all.filter((event) => passes(event, filter)), gapsBefore(all, zone)];
-    const query = { filter, zone, now, opened: today - 10, range: await openingRange(store.read, filter, today - 10, zone) };
+    const query = {
+      filter,
+      zone,
+      now,
+      opened: today - 10,
+      range: await openingRange(store.read, filter, today - 10, zone),
+    };
     const met = new Map();
     let [list, loaded] = [[], undefined];
     async function show(range) {
@@ -184,7 +203,11 @@ test('all children together have totals of their own, and pumping is counted onc
   const { heading, ...rows } = days[today];
   assert.deepEqual(
     [childId, twinId, HOUSEHOLD].map((id) => [heading.totalsOf[id].sleepMs, heading.totalsOf[id].pumpMl]),
-    [[2 * HOUR, 0], [HOUR, 0], [0, 90]],
+    [
+      [2 * HOUR, 0],
+      [HOUR, 0],
+      [0, 90],
+    ],
   );
   assert.equal(Object.values(rows).filter(({ resumable }) => resumable).length, 2);
 });
@@ -215,7 +238,11 @@ test('recently deleted has 30 days, the latest first, with who deleted each, als
   await store.remove(again.id);
   assert.deepEqual(
     (await deleted()).map(({ event, by, unsent }) => [event.note, by, unsent]),
-    [['again', undefined, true], ['mine', undefined, true], ['lately', dad, false]],
+    [
+      ['again', undefined, true],
+      ['mine', undefined, true],
+      ['lately', dad, false],
+    ],
   );
   assert.equal((await store.read.deleted(now, 1)).more, true);
   assert.equal((await commands.restore([erased.id])).status, 'unchanged');

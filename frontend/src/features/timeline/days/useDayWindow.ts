@@ -25,19 +25,30 @@ export function useDayWindow(filter: AuthorFilter, startDay: Day, today: Day): D
   const [range, setRange] = useState<DayRange>();
   // Running timers add to the totals as the minutes pass.
   const minute = Math.floor(useNow(MINUTE) / MINUTE);
-  const query = (days: DayRange): DaysQuery => ({ filter, range: days, opened: startDay, zone: deviceZone, now: clock.now() });
-  const latest = useLogQuery(async (read) => readDays(read, query(range ?? (await openingRange(read, filter, startDay, deviceZone)))), [range, minute]);
+  const query = (days: DayRange): DaysQuery => ({
+    filter,
+    range: days,
+    opened: startDay,
+    zone: deviceZone,
+    now: clock.now(),
+  });
+  const latest = useLogQuery(
+    async (read) => readDays(read, query(range ?? (await openingRange(read, filter, startDay, deviceZone)))),
+    [range, minute],
+  );
   const [{ loaded, items }, setList] = useState<{ loaded?: LoadedDays; items: ListItem[] }>({ items: [] });
   if (latest && latest !== loaded) setList({ loaded: latest, items: withLoaded(items, latest) });
   if (!loaded) return undefined;
 
-  const extend = (step: typeof olderRange) => () => void step(store.read, query(range ?? loaded.range), items).then(setRange, toastError);
+  const extend = (step: typeof olderRange) => () =>
+    void step(store.read, query(range ?? loaded.range), items).then(setRange, toastError);
   return {
     items,
-    follow: (index) => setRange((current) => {
-const next = rangeAround(items, index, current ?? loaded.range);
-return next === loaded.range ? current : next;
-}),
+    follow: (index) =>
+      setRange((current) => {
+        const next = rangeAround(items, index, current ?? loaded.range);
+        return next === loaded.range ? current : next;
+      }),
     showOlder: loaded.hasOlder ? extend(olderRange) : undefined,
     showNewer: (items[0]?.day ?? startDay) < today ? extend(newerRange) : undefined,
   };

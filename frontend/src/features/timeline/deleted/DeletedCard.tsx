@@ -2,7 +2,7 @@ import type { Day } from '@baby-log/domain/days';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useAuthorName, useMe } from '../../../account/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { useLog } from '../../../log/index.ts';
@@ -34,28 +34,30 @@ export function DeletedCard({ deleted, today }: { deleted: DeletedEvent; today: 
 
   return (
     <EventBoundary subject={event} action={{ label: t('deleted.restore'), onPress: restore }}>
-      <Card testID={`deleted-${event.type}`} style={styles.card}>
-        <EventSummary event={event} when={datedText(event.start, today)} named={children.length > 1} />
-        <Line align="center">
-          <Text variant="detail" style={flex.fill}>
-            {by ? t('deleted.by', { name: authorName({ loggedBy: by }), when }) : t('deleted.at', { when })}
-          </Text>
-          <Button
-            compact
-            variant="secondary"
-            icon={Undo2}
-            label={t('deleted.restore')}
-            accessibilityLabel={t('deleted.restoreThis', {
-              label: eventLabel(event),
-              when: datedText(event.start, today),
-            })}
-            onPress={restore}
-            testID={`restore-${event.id}`}
-          />
-        </Line>
-      </Card>
+      <View style={styles.frame}>
+        <Card testID={`deleted-${event.type}`} style={styles.card}>
+          <EventSummary event={event} when={datedText(event.start, today)} named={children.length > 1} />
+          <Line align="center">
+            <Text variant="detail" style={flex.fill}>
+              {by ? t('deleted.by', { name: authorName({ loggedBy: by }), when }) : t('deleted.at', { when })}
+            </Text>
+            <Button
+              compact
+              variant="secondary"
+              icon={Undo2}
+              label={t('deleted.restore')}
+              accessibilityLabel={t('deleted.restoreThis', {
+                label: eventLabel(event),
+                when: datedText(event.start, today),
+              })}
+              onPress={restore}
+              testID={`restore-${event.id}`}
+            />
+          </Line>
+        </Card>
+      </View>
     </EventBoundary>
   );
 }
 
-const styles = StyleSheet.create({ card: { marginBottom: space.sm, padding: space.md } });
+const styles = StyleSheet.create({ frame: { marginBottom: space.sm }, card: { padding: space.md } });

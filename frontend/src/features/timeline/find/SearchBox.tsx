@@ -2,10 +2,10 @@ import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { TextInput } from 'react-native';
+import { TextInput, View } from 'react-native';
 import { count } from '../../../account/usage/count.ts';
 import { useLog } from '../../../log/index.ts';
-import { IconButton, Line, toastError } from '../../../ui/index.ts';
+import { IconButton, toastError } from '../../../ui/index.ts';
 import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
 
 const MAX_SEARCH_LENGTH = 200;
@@ -22,8 +22,7 @@ export function SearchBox({ text, onChange }: { text: string; onChange: (text: s
   }
 
   return (
-    <Line gap={0} align="center" style={styles.box}>
-      <Search size={18} color={colors.supporting} />
+    <View style={styles.box}>
       <TextInput
         testID="timeline-search"
         aria-label={t('search.label')}
@@ -39,31 +38,34 @@ export function SearchBox({ text, onChange }: { text: string; onChange: (text: s
         keyboardAppearance={dark ? 'dark' : 'light'}
         placeholderTextColor={colors.quiet}
         selectionColor={colors.accent}
-        style={styles.input}
+        style={[styles.input, text !== '' && styles.clearable]}
       />
+      <View style={styles.lens}>
+        <Search size={18} color={colors.supporting} />
+      </View>
       {text !== '' && (
-        <IconButton icon={X} label={t('search.clear')} onPress={() => onChange('')} testID="timeline-search-clear" />
+        <View style={styles.clear}>
+          <IconButton icon={X} label={t('search.clear')} onPress={() => onChange('')} testID="timeline-search-clear" />
+        </View>
       )}
-    </Line>
+    </View>
   );
 }
 
 const useStyles = makeStyles(({ colors, radius, size, space, type }) => ({
-  box: {
-    flex: 1,
-    paddingStart: space.md,
+  box: { flex: 1, justifyContent: 'center' },
+  input: {
+    minHeight: size.target,
+    paddingStart: 38,
+    paddingEnd: space.sm,
     borderWidth: 1,
     borderColor: colors.outline,
     borderRadius: radius.input,
     backgroundColor: colors.card,
-  },
-  input: {
-    flex: 1,
-    minWidth: 0,
-    minHeight: size.target,
-    paddingHorizontal: space.sm,
-    borderRadius: radius.input,
     fontSize: type.body.fontSize,
     color: colors.text,
   },
+  clearable: { paddingEnd: size.target },
+  lens: { position: 'absolute', start: space.md, pointerEvents: 'none' },
+  clear: { position: 'absolute', end: 0 },
 }));

@@ -5,6 +5,7 @@ import { FlashList } from '@shopify/flash-list';
 import Search from 'lucide-react-native/icons/search';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { useLogQuery, useSyncStatus } from '../../../log/index.ts';
 import type { AuthorFilter } from '../../../log/store/authors.ts';
 import { Card, EmptyState, flex, Line, Loading, Stack, Text, Touchable } from '../../../ui/index.ts';
@@ -37,6 +38,10 @@ function Result({ event, today, named }: { event: LogEvent; today: Day; named: b
       </Card>
     </EventBoundary>
   );
+}
+
+function Between(): ReactElement {
+  return <View style={useStyles().between} />;
 }
 
 interface EndProps extends Pick<Props, 'today' | 'onOpenDay'> {
@@ -103,6 +108,7 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
       onEndReachedThreshold={1}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
+      ItemSeparatorComponent={Between}
       ListHeaderComponent={summary || null}
       ListEmptyComponent={
         <EmptyState
@@ -128,5 +134,6 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
     borderRadius: radius.input,
     backgroundColor: colors.tint,
   },
-  result: { marginBottom: space.sm, padding: space.md },
+  between: { height: space.sm },
+  result: { padding: space.md },
 }));
