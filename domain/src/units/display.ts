@@ -20,6 +20,8 @@ export function unitSymbol(unit: Unit): string {
 export function displayValue(stored: number, unit: Unit): number {
   const [converted, typed] = DECIMALS[unit];
   const value = fromStored(stored, unit);
+  // Whole millilitres or millimetres were typed as such, though 118 ml comes as near to 3.99 oz as a typed value would.
+  if (Number.isInteger(stored) && (unit === 'oz' || unit === 'in')) return roundTo(value, converted);
   const fine = roundTo(value, typed);
   return Math.abs(toStored(fine, unit) - stored) < 0.005 ? fine : roundTo(value, converted);
 }

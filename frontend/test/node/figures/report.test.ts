@@ -79,6 +79,14 @@ test('the first page lists temperatures and doses, also a temperature taken with
   assert.deepEqual(rows(page, 'Medicines').slice(1), ['Ibuprofen · 2.5 ml|Jun 21, 09:00']);
 });
 
+test('a week of fever keeps every reading and dose', async () => {
+  const drafts = times(18).map((hour) =>
+    health(before(0, hour), { kind: 'medicine', medicine: 'Ibuprofen', tempC: 39 }),
+  );
+  const page = await report(drafts);
+  assert.deepEqual([rows(page, 'Temperatures').length, rows(page, 'Medicines').length], [1 + 18, 1 + 18]);
+});
+
 test('many readings, doses and weights are summed up, and the page says what it leaves out', async () => {
   const page = await report(
     [

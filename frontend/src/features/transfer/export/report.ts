@@ -7,7 +7,7 @@ import { i18n } from '../../../locale/index.ts';
 import type { LogReader } from '../../../log/store/reader.ts';
 import { html, type Content, type Markup } from './html.ts';
 import { averages, periods } from './reportFigures.ts';
-import { growth, medicines, temperatures } from './reportHealth.ts';
+import { health } from './reportHealth.ts';
 import { row, t, table, type ReportInput } from './reportParts.ts';
 import { reportStyle } from './reportStyle.ts';
 
@@ -44,7 +44,7 @@ function body(input: ReportInput, events: readonly LogEvent[]): Content {
   return html`${averages(input, shares)}
     <div class="columns">
       <div class="periods">${periods(input, shares)}</div>
-      <div class="health">${[growth, temperatures, medicines].map((part) => part(input, inRange))}</div>
+      <div class="health">${health(input, inRange)}</div>
     </div>
     <p class="small">${t('method')}</p>
     ${withEntries && entries(input, inRange)}`;

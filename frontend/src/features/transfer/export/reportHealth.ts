@@ -7,8 +7,13 @@ import { joinParts } from '../../../ui/format/describe.ts';
 import { html, type Content } from './html.ts';
 import { NONE, row, t, table, type ReportInput } from './reportParts.ts';
 
-/** The rows for which the first page has room. */
-const ROOM = { growth: 12, temperatures: 12, doses: 12, medicines: 7 };
+/** The rows for which the first page has room: in all, and for each part when they do not all fit. */
+const ROOM = { all: 38, growth: 12, temperatures: 12, doses: 12, medicines: 7 };
+
+interface Reading {
+  at: number;
+  tempC: number;
+}
 
 function moment({ zone, formatTime }: ReportInput, at: number): string {
   return t('moment', { date: formatDate(dayOf(at, zone)), time: formatTime(at) });
@@ -24,8 +29,7 @@ function spread<T>(items: T[], most: number): T[] {
   return Array.from({ length: most }, (_, index) => items[Math.round((index * (items.length - 1)) / (most - 1))]!);
 }
 
-export function growth({ zone, units }: ReportInput, events: readonly LogEvent[]): Content {
-  const records = events.filter((event) => event.type === 'growth');
+function growth({ zone, units }: ReportInput, records: LogEvent<'growth'>[]): Content {
   const columns = GROWTH_MEASURES.filter((measure) => records.some(({ data }) => data[measure] != null));
   // Weights are taken far more often than the rest, and must not crowd out the few full check-ups.
   const checkUps = spread(
@@ -49,35 +53,31 @@ export function growth({ zone, units }: ReportInput, events: readonly LogEvent[]
   return table({ title: t('growth'), style: 'figures', columns: ['day', ...columns], rows, footnote });
 }
 
-/** Every reading or, if they are many, each day's highest. A reading can also come with a medicine or a symptom. */
-export function temperatures(input: ReportInput, events: readonly LogEvent[]): Content {
-  const readings = events.flatMap((event) =>
-    event.type === 'health' && event.data.tempC != null ? [{ at: event.start, tempC: event.data.tempC }] : [],
-  );
-  const highest = new Map<Day, (typeof readings)[number]>();
+/** Every reading or, if they are many, each day's highest. */
+function temperatures(input: ReportInput, readings: Reading[], room: number): Content {
+  const highest = new Map<Day, Reading>();
   for (const reading of readings) {
     const day = dayOf(reading.at, input.zone);
     if (reading.tempC > (highest.get(day)?.tempC ?? -Infinity)) highest.set(day, reading);
   }
-  const all = readings.length <= ROOM.temperatures;
+  const all = readings.length <= room;
   const listed = all ? readings : [...highest.values()];
   return table({
     title: t('temperatures'),
     style: 'figures',
     columns: ['time', all ? 'reading' : 'highest'],
     rows: listed
-      .slice(-ROOM.temperatures)
+      .slice(-room)
       .map(({ at, tempC }) => row([moment(input, at), formatAmount(tempC, input.units.temperature)])),
-    footnote: earlier(listed.length - ROOM.temperatures),
+    footnote: earlier(listed.length - room),
   });
 }
 
 /** Every dose or, if they are many, a row for each medicine and dose. */
-export function medicines(input: ReportInput, events: readonly LogEvent[]): Content {
-  const doses = events.filter((event) => event.type === 'health').filter(({ data }) => data.kind === 'medicine');
+function medicines(input: ReportInput, doses: LogEvent<'health'>[], room: number): Content {
   const name = ({ data }: LogEvent<'health'>): string => joinParts(data.medicine, data.dose);
   const heading = { title: t('medicines'), style: 'medicines' };
-  if (doses.length <= ROOM.doses) {
+  if (doses.length <= room) {
     const rows = doses.map((dose) => row([name(dose), moment(input, dose.start)]));
     return table({ ...heading, columns: ['medicine', 'time'], rows });
   }
@@ -96,4 +96,19 @@ export function medicines(input: ReportInput, events: readonly LogEvent[]): Cont
       return row([[name(last), html`<span class="note">${when}</span>`], count]);
     });
   return table({ ...heading, columns: ['medicine', 'given'], rows, footnote: earlier(courses.size - rows.length) });
+}
+
+/** Growth, temperatures and medicines, which share one column of the page. */
+export function health(input: ReportInput, events: readonly LogEvent[]): Content {
+  const records = events.filter((event) => event.type === 'growth');
+  const entries = events.filter((event) => event.type === 'health');
+  // A reading can also come with a medicine or a symptom.
+  const readings = entries.flatMap(({ start, data: { tempC } }) => (tempC == null ? [] : [{ at: start, tempC }]));
+  const doses = entries.filter(({ data }) => data.kind === 'medicine');
+  const allFit = Math.min(records.length, ROOM.growth) + readings.length + doses.length <= ROOM.all;
+  return [
+    growth(input, records),
+    temperatures(input, readings, allFit ? ROOM.all : ROOM.temperatures),
+    medicines(input, doses, allFit ? ROOM.all : ROOM.doses),
+  ];
 }

@@ -38,7 +38,7 @@ export const reportStyle = html`<style>
   }
   table {
     width: 100%;
-    border-spacing: 0;
+    border-collapse: collapse;
     font-variant-numeric: tabular-nums;
   }
   tr {
@@ -47,7 +47,7 @@ export const reportStyle = html`<style>
   th,
   td {
     padding: 1pt 2pt;
-    box-shadow: inset 0 -0.5pt ${colors.border};
+    border-bottom: 0.5pt solid ${colors.border};
     text-align: left;
     vertical-align: top;
   }
@@ -55,7 +55,7 @@ export const reportStyle = html`<style>
     font-size: 7pt;
     color: ${colors.supporting};
     vertical-align: bottom;
-    box-shadow: inset 0 -0.5pt ${colors.brand};
+    border-color: ${colors.brand};
   }
   .averages td {
     padding: 3pt 6pt 3pt 2pt;
@@ -81,15 +81,15 @@ export const reportStyle = html`<style>
     flex: 1;
   }
   .health td {
-    padding-block: 0.5pt;
+    padding-block: 0;
   }
   .periods td {
-    padding-block: 3pt;
+    padding-block: 2.5pt;
   }
   .periods .dense td {
     padding-block: 0;
     font-size: 7.5pt;
-    line-height: 9.75pt;
+    line-height: 9pt;
   }
   .figures td,
   .medicines tr > :last-child {
