@@ -57,7 +57,7 @@ export function Sheet({ label, header, footer, draggable, onClose, children }: S
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const { width } = useWindowDimensions();
-  const opening = useOpening(top + space.md);
+  const opening = useOpening(top + space.md, onClose);
   // The footer lies over the content, which keeps as much room free at its end.
   const [footerHeight, setFooterHeight] = useState(space.md + size.button + space.lg + bottom);
   const footerBox = (
@@ -93,7 +93,6 @@ export function Sheet({ label, header, footer, draggable, onClose, children }: S
           backgroundComponent={Background}
           handleComponent={Handle}
           footerComponent={Footer}
-          onClose={onClose}
         >
           <BottomSheetScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
             {children}
