@@ -11,6 +11,7 @@ const FEATURE_RANKS = [
   ['timers', 'transfer'],
   ['breastfeeding', 'recovery'],
   ['timeline'],
+  ['handover'],
   ['home'],
 ];
 

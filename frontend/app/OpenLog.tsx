@@ -19,6 +19,7 @@ import { ExportScreen } from './modals/ExportScreen.tsx';
 import { GrowthScreen } from './modals/GrowthScreen.tsx';
 import { HouseholdScreen } from './modals/HouseholdScreen.tsx';
 import { ImportScreen } from './modals/ImportScreen.tsx';
+import { NewsScreen } from './modals/NewsScreen.tsx';
 import { OwnNameScreen } from './modals/OwnNameScreen.tsx';
 import { PurchaseScreen } from './modals/PurchaseScreen.tsx';
 import { RecentlyDeletedScreen } from './modals/RecentlyDeletedScreen.tsx';
@@ -48,6 +49,7 @@ function LogScreens(): ReactElement | null {
           <Stack.Screen name="Growth" getComponent={() => GrowthScreen} />
           <Stack.Screen name="Attention" getComponent={() => AttentionScreen} />
           <Stack.Screen name="RecentlyDeleted" getComponent={() => RecentlyDeletedScreen} />
+          <Stack.Screen name="News" getComponent={() => NewsScreen} />
           <Stack.Screen name="Purchase" getComponent={() => PurchaseScreen} />
           <Stack.Screen name="Import" getComponent={() => ImportScreen} />
           <Stack.Screen name="Export" getComponent={() => ExportScreen} />

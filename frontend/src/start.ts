@@ -2,6 +2,7 @@ import { clearCachedFiles } from './account/cachedFiles';
 import { watchInviteLinks } from './account/heldInvite.ts';
 import { storedMe } from './account/me.ts';
 import { attachBilling } from './features/billing/attach.ts';
+import { attachLooking } from './features/handover/looking.ts';
 import { attachSession } from './features/session/session.ts';
 import { attachStats } from './features/stats/attach.ts';
 import { attachSurfaces } from './features/surfaces/attach';
@@ -27,7 +28,7 @@ export function startApp(): () => Promise<void> {
 
   const inHousehold = (): Undo[] => [
     clearCachedFiles,
-    holdLog((log) => [stats.withLog(log), attachBilling(log), surfaces.withLog(log)]),
+    holdLog((log) => [stats.withLog(log), attachBilling(log), attachLooking(log), surfaces.withLog(log)]),
   ];
   const signedIn = (userId: string): Undo[] => [
     clearCachedFiles,

@@ -11,6 +11,7 @@ import { useAuthorName } from '../../account/index.ts';
 import { size, space } from '../../ui/theme/index.ts';
 import { ChildField } from './fields/ChildField.tsx';
 import { TextInputField } from './fields/inputs.tsx';
+import { DoseAgain } from './fields/medicine.tsx';
 import { TimesFields } from './fields/TimesFields.tsx';
 import { TypeFields } from './fields/TypeFields.tsx';
 import { EntryFormContext } from './fields/useField.ts';
@@ -40,6 +41,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
 
   const name = isHouseholdType(type) ? t('household') : childNames(...values.childIds);
   const subtitle = event ? t('loggedBy', { name, author: authorName(event) }) : name;
+  const changed = subject.editedBy && t('changedBy', { editor: authorName({ loggedBy: subject.editedBy }) });
   const hasNote = !viewOf(type)?.noNote || Boolean(event?.note) || subject.foreign;
 
   const footer = (
@@ -64,7 +66,13 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
             }}
           />
         )}
-        <Button label={t('common:save')} loading={waiting} onPress={save} testID="entry-save" style={{ flex: 1 }} />
+        <Button
+          label={t('common:save')}
+          loading={waiting}
+          onPress={() => save()}
+          testID="entry-save"
+          style={{ flex: 1 }}
+        />
       </Line>
     </View>
   );
@@ -73,7 +81,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
     <EntryFormContext value={state}>
       <Sheet
         label={typeLabel(type)}
-        header={<SheetHeader type={type} subtitle={subtitle} onClose={navigation.goBack} />}
+        header={<SheetHeader type={type} subtitle={subtitle} changed={changed} onClose={navigation.goBack} />}
         footer={footer}
         draggable={!touched}
         onClose={navigation.goBack}
@@ -81,6 +89,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
         {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
         {event?.contradictory && <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />}
         <ChildField />
+        {type === 'health' && !event && <DoseAgain save={() => save('usual_logged')} />}
         <TypeFields />
         {needsNote(type) && (
           <TextInputField name="note" hint={t('noteHint')} multiline inputStyle={{ minHeight: 2 * size.row }} />

@@ -1,5 +1,6 @@
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { Countable } from '@baby-log/domain/stats';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { eventLabel, formatMoment, problemText } from '../../ui/format/index.ts';
 import { EntryError, useLog } from '../../log/index.ts';
@@ -8,11 +9,13 @@ import type { EntryFormState } from './fields/useField.ts';
 import { saveForm } from './form/changes.ts';
 import { valuesOf, type Entered } from './form/values.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
+import { count } from '../../account/usage/count.ts';
 import { useConflictQuestions } from './useConflictQuestions.ts';
 import type { EntryControl } from './useOpenForm.ts';
 
 export interface Saving {
-  save: () => void;
+  /** `counter` is counted once the entry is stored. */
+  save: (counter?: Countable) => void;
   /** Save has been tapped, and a photo is still on its way. */
   waiting: boolean;
 }
@@ -68,13 +71,15 @@ export function useSave(form: EntryControl, { subject, uploads }: EntryFormState
     return saved;
   }
 
-  async function save(): Promise<void> {
+  async function save(counter?: Countable): Promise<void> {
     // However slow the phone, a second tap saves nothing more.
     if (busy.current) return;
     busy.current = true;
     busy.current = await submit();
-    if (busy.current) onSaved();
+    if (!busy.current) return;
+    if (counter) count(counter);
+    onSaved();
   }
 
-  return { save: () => void save(), waiting };
+  return { save: (counter) => void save(counter), waiting };
 }

@@ -8,6 +8,7 @@ import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { count } from '../../account/usage/count.ts';
 import { useNameOf } from './timer.ts';
+import { useDoseQuestion } from '../../ui/useDoseQuestion.ts';
 import { useUndoToast, type UndoOptions } from './useUndoToast.ts';
 
 export type Settled = Exclude<Outcome, { status: 'ask' }> | { status: 'declined' };
@@ -28,10 +29,12 @@ export function useOutcome(): Follow {
   const navigation = useNavigation();
   const childNames = useChildNames();
   const nameOf = useNameOf();
+  const askAboutDoses = useDoseQuestion();
   const offerUndo = useUndoToast();
 
   return async (first, { say, sayBlocked, ...undoOptions } = {}) => {
     function ask(question: Question): Promise<boolean> {
+      if (question.kind === 'secondDose') return askAboutDoses(question.others);
       if (question.kind === 'long') {
         const { type, childId } = question.event;
         const key = type === 'sleep' || type === 'breastfeed' ? type : 'pump';

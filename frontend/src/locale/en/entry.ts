@@ -5,6 +5,7 @@ export const entry = {
   all: 'All children',
   and: '{{first}} and {{last}}',
   loggedBy: '{{name}} · logged by {{author}}',
+  changedBy: 'Last changed by {{editor}}',
   household: 'Counted for the household',
   /** The name of each value that an entry holds, also used for conflicts. */
   field: {
@@ -76,6 +77,23 @@ export const entry = {
   },
   notAdvice: 'Not medical advice.',
   lastGiven: 'Last given {{when}} by {{author}}',
+  again: 'Save again in one tap',
+  againLabel: 'Save {{dose}} again',
+  outOfTouch: {
+    since: 'This phone has been out of touch since {{when}}. It does not know of doses that others logged after that.',
+    never: 'This phone has not synced yet. It does not know of doses that others have logged.',
+  },
+  /** Asked before a second dose is saved. */
+  secondDose: {
+    title: '{{medicine}} is already logged for {{name}}',
+    theirs: '{{author}} gave {{dose}} {{ago}} ({{time}}).',
+    mine: 'You gave {{dose}} {{ago}} ({{time}}).',
+    noAmount: 'it',
+    now: 'just now',
+    ago: '{{duration}} ago',
+    yes: 'Save another dose',
+    no: 'Don’t save',
+  },
   presets: {
     symptom: ['Cough', 'Runny nose', 'Rash', 'Vomiting', 'Teething'],
     name: ['Bath', 'Tummy time', 'Walk', 'Story'],
@@ -110,6 +128,9 @@ export const entry = {
     failed: 'Could not save. What you entered is still here; please try again.',
   },
   gone: 'That entry is no longer in the log.',
+  fetching: 'Fetching the entry',
+  notSynced: 'That entry has not arrived yet. It will be in the timeline once the phone that logged it has synced.',
+  notReached: 'That entry is not on this phone yet. It will be in the timeline once you are back in touch.',
   saved: '{{label}} saved for {{name}}',
   moved: '{{label}} moved to {{name}}',
   deleted: '{{label}} deleted for {{name}}',

@@ -16,6 +16,8 @@ export const format = {
   sleep: { nap: 'Nap', night: 'Night sleep' },
   health: { temperature: 'Temperature', medicine: 'Medicine', symptom: 'Symptom' },
   milk: { breast: 'Breast milk', formula: 'Formula', mixed: 'Mixed' },
+  bottleOf: { breast: '{{amount}} breast milk', formula: '{{amount}} formula', mixed: '{{amount}} mixed' },
+  comma: ', ',
   diaper: { wet: 'Wet', dirty: 'Dirty', both: 'Wet and dirty', dry: 'Dry' },
   onSide: '{{side}} {{value}}',
   head: 'head {{value}}',

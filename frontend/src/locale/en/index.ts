@@ -6,6 +6,7 @@ import { common } from './common.ts';
 import { entry } from './entry.ts';
 import { format } from './format.ts';
 import { growth } from './growth.ts';
+import { handover } from './handover.ts';
 import { home } from './home.ts';
 import { limits } from './limits.ts';
 import { photos } from './photos.ts';
@@ -27,6 +28,7 @@ export const en = {
   entry,
   format,
   growth,
+  handover,
   home,
   importFailures,
   limits,

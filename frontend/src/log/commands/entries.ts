@@ -3,6 +3,7 @@ import { isTimerType, type Entry, type EntryDraft, type EntryPatch, type TimerTy
 import { toMs } from '@baby-log/domain/time';
 import { combine, type AmountChoice, type LogEvent } from '@baby-log/domain/timers';
 import type { Conflict } from '../store/marks.ts';
+import { checkDose } from './doses.ts';
 import type { Outcome } from './outcome.ts';
 import { run, type Action, type CommandContext } from './run.ts';
 
@@ -37,6 +38,7 @@ export function add(context: CommandContext, drafts: readonly EntryDraft[]): Pro
         if (draft.endAt === null) await checkRoom(action, draft);
         ids.push(...(await addDrafts(action, [draft])));
         await action.checkLength(ids.at(-1)!);
+        await checkDose(action, await action.log.event(ids.at(-1)!));
       }
       return ids;
     },
@@ -66,6 +68,7 @@ export function save(context: CommandContext, opened: LogEvent, changes: EntryPa
       if (runs && (patch.startAt ?? patch.childId)) await checkRoom(action, { ...combine(current.rows), ...patch }, id);
       await log.change(id, patch);
       await action.checkLength(id, patch.endAt && opened.end === null ? undefined : opened);
+      await checkDose(action, await log.event(id), wasDeleted ? undefined : current);
 
       const clashes = clashesSince(combine(opened.rows), { ...combine(current.rows), deleted: wasDeleted }, patch);
       await log.addConflicts(id, clashes);

@@ -1,4 +1,5 @@
 import type { TimerType } from '@baby-log/domain/entries';
+import type { Dose } from '@baby-log/domain/medicines';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { Conflict } from '../store/marks.ts';
 
@@ -16,6 +17,8 @@ export interface Done {
 
 export type Question =
   | { kind: 'stopRunning'; timers: LogEvent<TimerType>[] }
+  /** The same medicine is logged for that child at about that time; newest first. */
+  | { kind: 'secondDose'; others: Dose[] }
   /** The event would last `ms`, which is more often a slip than the truth. */
   | { kind: 'long'; event: LogEvent; ms: number };
 

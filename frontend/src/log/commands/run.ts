@@ -1,5 +1,6 @@
 import { LONG_MS, seemsForgotten, stopTimer } from '@baby-log/domain/corrections';
 import { isTimerType, type TimerType } from '@baby-log/domain/entries';
+import type { Dose } from '@baby-log/domain/medicines';
 import type { Countable } from '@baby-log/domain/stats';
 import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
 import { canLog, type TrialFacts } from '@baby-log/domain/trial';
@@ -23,6 +24,8 @@ interface Agreed {
   long: boolean;
   /** The ids of the rows of the timers that may be stopped. */
   stops: ReadonlySet<string>;
+  /** The ids of the doses that another may be saved beside. */
+  doses: readonly string[];
 }
 
 /** Ends a command, and rolls back what it has written. */
@@ -69,6 +72,11 @@ export class Action {
   askToStop(timers: Timer[]): void {
     const unasked = timers.filter(({ rows }) => !rows.some(({ id }) => this.agreed.stops.has(id)));
     if (unasked.length > 0) throw new Halt({ kind: 'stopRunning', timers: unasked });
+  }
+
+  /** Returns only if the user has agreed to another dose beside these. */
+  askAboutDoses(others: Dose[]): void {
+    if (others.some(({ id }) => !this.agreed.doses.includes(id))) throw new Halt({ kind: 'secondDose', others });
   }
 
   /** Returns only if a timer that has been set running does run, and is not ended at once by a later event. */
@@ -173,6 +181,8 @@ async function undo({ store, count }: CommandContext, command: Command, stored: 
 
 function withAnswer(agreed: Agreed, question: Question): Agreed {
   if (question.kind === 'long') return { ...agreed, long: true };
+  if (question.kind === 'secondDose')
+    return { ...agreed, doses: [...agreed.doses, ...question.others.map(({ id }) => id)] };
   const ids = question.timers.flatMap(({ rows }) => rows.map(({ id }) => id));
   return { ...agreed, stops: new Set([...agreed.stops, ...ids]) };
 }
@@ -181,7 +191,7 @@ function withAnswer(agreed: Agreed, question: Question): Agreed {
 export async function run(
   context: CommandContext,
   command: Command,
-  agreed: Agreed = { long: false, stops: new Set() },
+  agreed: Agreed = { long: false, stops: new Set(), doses: [] },
 ): Promise<Outcome> {
   const at = command.at ?? context.store.clock.now();
   if (command.logs) {

@@ -1,4 +1,5 @@
 import type { Entry, EntryType, TimerType } from '@baby-log/domain/entries';
+import type { IsoTime } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { authors, type AuthorFilter } from './authors.ts';
 import type { Database } from './database.ts';
@@ -16,6 +17,7 @@ import {
   type Period,
 } from './events.ts';
 import { attention, marks, type Attention, type Mark } from './marks.ts';
+import { lastStoredAt, rowsStoredSince } from './news.ts';
 import { rowsById } from './rows.ts';
 import { search, splitNewPhrases, type Found, type SearchQuery } from './search.ts';
 import { starts, type StartsQuery } from './starts.ts';
@@ -126,6 +128,16 @@ export class LogReader {
   /** About `limit` of the events that can still be restored, the last to be deleted first. */
   deleted(now: number, limit: number): Promise<DeletedPage> {
     return this.db.read((sql) => recentlyDeleted(sql, now, limit));
+  }
+
+  /** When the server stored the latest version that this phone holds. */
+  lastStoredAt(): Promise<IsoTime> {
+    return this.db.read(lastStoredAt);
+  }
+
+  /** The rows stored after `since` that someone other than `userId` has had a hand in, newest first. */
+  storedSince(since: IsoTime, userId: string, limit: number): Promise<Entry[]> {
+    return this.db.read((sql) => rowsStoredSince(sql, since, userId, limit));
   }
 
   /** How many entries wait to be uploaded. Refused ones are in `attention`. */

@@ -29,7 +29,15 @@ import {
 import type { Clock } from './clock.ts';
 import type { Sql } from './database.ts';
 import { edited } from './edits.ts';
-import { eventOf, latestEvents, rowsNear, runningEvents, type EditableEvent, type EventFilter } from './events.ts';
+import {
+  eventOf,
+  eventsBetween,
+  latestEvents,
+  rowsNear,
+  runningEvents,
+  type EditableEvent,
+  type EventFilter,
+} from './events.ts';
 import type { Conflict } from './marks.ts';
 import { editableById, rowsById, writePending, type Unsaved } from './rows.ts';
 
@@ -76,6 +84,10 @@ export class Writing {
 
   timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
     return runningEvents(this.sql, filter);
+  }
+
+  between(filter: EventFilter, from: number, to: number): Promise<LogEvent[]> {
+    return eventsBetween(this.sql, filter, from, to);
   }
 
   /** The latest event of a lane, leaving out the one that has the id `except`. */
@@ -144,6 +156,15 @@ export class Writing {
     await this.change(first.id, mergePatch(first, second, amounts));
     await this.patchRows(second.rows, { deleted: true });
     return first.id;
+  }
+
+  /** Records in a row that this write has changed that it is known to be another event than these. */
+  async keepApart(id: string, others: readonly string[]): Promise<void> {
+    const [row] = await editableById(this.sql, [id]);
+    if (!row || !this.steps.has(id)) return;
+    const local = { ...row.local, origin: withApart(originOf(row.local), others) };
+    await writePending(this.sql, [{ ...row, local }], false);
+    this.note(row.local, local, [id]);
   }
 
   async addConflicts(id: string, clashes: readonly Clash[]): Promise<void> {

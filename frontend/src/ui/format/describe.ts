@@ -12,7 +12,7 @@ import { formatAmount, unitOf } from '@baby-log/domain/units';
 import { isUnderstood, plainField, plainName, unknownFields } from '@baby-log/domain/unknown';
 import type { Units } from '@baby-log/domain/wire';
 import { t } from 'i18next';
-import { describeBreastfeed, joinParts, lengthText } from './phrases.ts';
+import { BETWEEN_PARTS, describeBreastfeed, joinParts, lengthText } from './phrases.ts';
 import type { ChoiceView } from './typeView.ts';
 import { TYPE_VIEWS, viewOf } from './typeViews.ts';
 
@@ -55,6 +55,12 @@ function describePlainly(event: LogEvent, units: Units, now: number): string {
 export function describeEvent(event: LogEvent, units: Units, now: number): string {
   if (!isUnderstood(event)) return describePlainly(event, units, now);
   return joinParts(viewOf(event.type)!.describe(event, units, now), ...unknownFields(event).map(plainField));
+}
+
+/** What an event holds, in a few words: "135 ml formula", "L 12m, R 4m", "Dirty". */
+export function describeBriefly(event: LogEvent, units: Units, now: number): string {
+  const brief = isUnderstood(event) ? viewOf(event.type)!.brief?.(event, units) : undefined;
+  return brief ?? describeEvent(event, units, now).replaceAll(BETWEEN_PARTS, t('format:comma'));
 }
 
 /** Why the log would not take a change. */

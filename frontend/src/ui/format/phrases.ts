@@ -1,14 +1,15 @@
-import { pumpedMl } from '@baby-log/domain/days';
 import type { EntryData, Side } from '@baby-log/domain/entries';
 import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
-import { formatAmount, formatDuration, formatLength, type Unit } from '@baby-log/domain/units';
+import { asShown, formatAmount, formatDuration, formatLength, type Unit } from '@baby-log/domain/units';
 import { t } from 'i18next';
 
 type Part = string | null | undefined | false;
 
+export const BETWEEN_PARTS = ' · ';
+
 /** The parts that have something to say, with a dot between them. */
 export function joinParts(...parts: Part[]): string {
-  return parts.filter(Boolean).join(' · ');
+  return parts.filter(Boolean).join(BETWEEN_PARTS);
 }
 
 /** "L", or a later version's side as it came. */
@@ -52,9 +53,15 @@ export function describeBreastfeed(feed: LogEvent<'breastfeed'>, now: number): s
 /** "105 ml (L 60 ml, R 45 ml)", "L 60 ml" or "105 ml". */
 export function pumpAmounts(data: EntryData['pump'], unit: Unit): string {
   const [left, right] = [measured(data.leftMl, unit), measured(data.rightMl, unit)];
-  const total = left && right ? `${measured(pumpedMl(data), unit)} ` : '';
+  const total =
+    left && right ? `${formatAmount(asShown(data.leftMl!, unit) + asShown(data.rightMl!, unit), unit)} ` : '';
   const sides = [left && onSide('L', left), right && onSide('R', right)].filter(Boolean).join(', ');
   return total ? `${total}(${sides})` : sides || (measured(data.totalMl, unit) ?? '');
+}
+
+/** "Ibuprofen 2.5 ml" */
+export function doseText({ data }: LogEvent<'health'>): string {
+  return [data.medicine, data.dose].filter(Boolean).join(' ');
 }
 
 export type DiaperKind = 'wet' | 'dirty' | 'both' | 'dry';

@@ -52,6 +52,8 @@ export interface TypeView<T extends EntryType = EntryType> {
   fields: { [K in keyof Required<EntryData[T]>]: ViewOf<T, K> };
   /** What it holds, without its label, time or note. */
   describe(event: LogEvent<T>, units: Units, now: number): string;
+  /** For a tile or a card. By default, `describe` with commas. */
+  brief?(event: LogEvent<T>, units: Units): string;
   /** The form has an end. With `optional`, an entry that is given only its time has no length. */
   end?: 'needed' | 'optional';
   /** A new one starts from the child's last. */

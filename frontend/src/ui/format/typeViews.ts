@@ -23,6 +23,8 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
     tile: 3,
     fields: { amountMl: { control: 'stepper' }, milk: { word: (milk) => t(`format:milk.${milk}`) } },
     repeatsLast: true,
+    brief: ({ data }, units) =>
+      t(`format:bottleOf.${data.milk}`, { amount: formatAmount(data.amountMl, units.volume) }),
     describe: ({ data }, units) => joinParts(formatAmount(data.amountMl, units.volume), t(`format:milk.${data.milk}`)),
   },
   solids: {
@@ -116,7 +118,15 @@ export const TYPE_VIEWS: { [T in EntryType]: TypeView<T> } = {
     noNote: true,
     describe: ({ data }) => data.caption ?? '',
   },
-  note: { icon: 'StickyNote', tone: 'brand', tile: 6, fields: {}, forAll: true, describe: () => '' },
+  note: {
+    icon: 'StickyNote',
+    tone: 'brand',
+    tile: 6,
+    fields: {},
+    forAll: true,
+    describe: () => '',
+    brief: ({ note }) => note ?? '',
+  },
 };
 
 export const TILE_TYPES = ENTRY_TYPES.filter((type) => TYPE_VIEWS[type].tile !== null).sort(

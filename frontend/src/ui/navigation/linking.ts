@@ -32,6 +32,7 @@ export const linking: LinkingOptions<Routes> = {
       Growth: 'app/growth',
       Attention: 'app/attention',
       RecentlyDeleted: 'app/deleted',
+      News: 'app/news',
       Purchase: 'app/purchase',
       Import: 'app/import',
       Export: 'app/export',

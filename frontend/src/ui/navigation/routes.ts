@@ -25,6 +25,7 @@ export type Routes = {
   Growth: undefined;
   Attention: undefined;
   RecentlyDeleted: undefined;
+  News: undefined;
   Purchase: undefined;
   Import: undefined;
   Export: undefined;

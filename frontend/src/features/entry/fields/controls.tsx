@@ -1,4 +1,6 @@
 import type { AmountKey } from '@baby-log/domain/entries';
+import { usualMedicines } from '@baby-log/domain/medicines';
+import type { LogEvent } from '@baby-log/domain/timers';
 import type { ComponentType, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Control } from '../../../ui/format/typeView.ts';
@@ -7,15 +9,19 @@ import { PhotoField } from '../../photos/PhotoField.tsx';
 import { SidesEditor } from '../sides/SidesEditor.tsx';
 import { suggestions } from '../form/suggestions.ts';
 import { AmountField, ChoiceField, testIdOf, TextInputField, type ControlProps } from './inputs.tsx';
-import { LastDose } from './LastDose.tsx';
+import { LastDose, OutOfTouch } from './medicine.tsx';
 import { Stepper } from './Stepper.tsx';
 import { useEntryForm, useField, useSubject } from './useField.ts';
 
-/** Free text, with the usual answers one tap away. */
-function FreeText({ field: { name, recent, usual }, input }: ControlProps): ReactElement {
+/** Free text, with the usual answers one tap away. Those of the events in `first` lead. */
+function FreeText({
+  field: { name, recent, usual },
+  input,
+  first = [],
+}: ControlProps & { first?: LogEvent[] }): ReactElement {
   const { value, onChange } = useField(name);
   const subject = useSubject();
-  const presets = suggestions(name, recent && subject.recent, usual?.());
+  const presets = suggestions(name, recent && [...first, ...(subject.recent ?? [])], usual?.());
   return (
     <>
       <TextInputField name={name} {...input} />
@@ -66,11 +72,14 @@ function Weight(): ReactElement {
 }
 
 function Medicine(props: ControlProps): ReactElement {
-  const { event } = useSubject();
+  const { subject, values } = useEntryForm();
+  const { event, recent = [], openedAt } = subject;
+  const usual = usualMedicines(recent, values.childIds[0]!, openedAt).map(({ last }) => last);
   return (
     <>
+      {!event && <OutOfTouch />}
       {!event && <LastDose />}
-      <FreeText {...props} />
+      <FreeText {...props} first={usual} />
     </>
   );
 }

@@ -1,5 +1,6 @@
 import type { Picked, Zone } from '@baby-log/domain/days';
 import { sameValue, type AmountKey, type EntryType, type Side } from '@baby-log/domain/entries';
+import { lastDose } from '@baby-log/domain/medicines';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { displayValue, poundsAndOunces, unitOf } from '@baby-log/domain/units';
 import type { Units } from '@baby-log/domain/wire';
@@ -21,6 +22,8 @@ export interface FormSubject {
   zone: Zone;
   /** The event being edited, as it was when the sheet opened. */
   event?: LogEvent;
+  /** Who last changed that event, if anyone has. */
+  editedBy?: string;
   /** The event comes from a later version of the app: only its child, times and note can be edited. */
   foreign?: boolean;
   /** For a new entry: the latest events of its type, newest first, of every child. */
@@ -79,6 +82,12 @@ export function sourceOf(subject: FormSubject, childId: string | undefined): Log
   return viewOf(subject.type)?.repeatsLast ? lastEvent(subject, childId) : undefined;
 }
 
+/** A new dose starts as the one that this child last had of that medicine. */
+function usualDose({ recent = [] }: FormSubject, childId: string, medicine = ''): Entered {
+  const dose = lastDose(recent, childId, medicine)?.data.dose;
+  return dose ? { dose } : {};
+}
+
 /** A timer that runs, or that nobody stopped. */
 export function isOpen(event: LogEvent | undefined): boolean {
   return event !== undefined && (event.end === null || event.needsReview);
@@ -87,7 +96,8 @@ export function isOpen(event: LogEvent | undefined): boolean {
 /** Every field: as the user entered it, or else as the form offers it. */
 export function valuesOf(subject: FormSubject, entered: Entered = {}): EntryValues {
   const { type, event, childId, units, openedAt } = subject;
-  const source = sourceOf(subject, entered.childIds?.[0] ?? childId);
+  const chosen = entered.childIds?.[0] ?? childId;
+  const source = sourceOf(subject, chosen);
   const blanks = (FORM_FIELDS[type] ?? []).map(({ name, required, choices, offered }) => [
     name,
     required && choices && !offered ? choices[0] : '',
@@ -103,6 +113,7 @@ export function valuesOf(subject: FormSubject, entered: Entered = {}): EntryValu
     endedOn: null,
     diaper: 'wet',
     ...(source && dataValues(source, units)),
+    ...usualDose(subject, chosen, entered.medicine),
     note: event?.note ?? '',
     ...entered,
   };

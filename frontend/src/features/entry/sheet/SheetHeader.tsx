@@ -10,10 +10,12 @@ import { typeLabel } from '../../../ui/format/index.ts';
 interface Props {
   type: EntryType;
   subtitle: string;
+  /** Who last changed the entry. */
+  changed?: string;
   onClose: () => void;
 }
 
-export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
+export function SheetHeader({ type, subtitle, changed, onClose }: Props): ReactElement {
   const { t } = useTranslation('entry');
   return (
     <Line gap="md" align="center">
@@ -25,6 +27,11 @@ export function SheetHeader({ type, subtitle, onClose }: Props): ReactElement {
         <Text variant="detail" numberOfLines={2} testID="entry-subtitle">
           {subtitle}
         </Text>
+        {changed ? (
+          <Text variant="detail" numberOfLines={1} testID="entry-changed-by">
+            {changed}
+          </Text>
+        ) : null}
       </View>
       <IconButton icon={X} label={t('close')} onPress={onClose} testID="entry-close" />
     </Line>

@@ -1,0 +1,85 @@
+import { byMedicine, CLOSE_DOSES_MS, unaskedDoses, type Dose } from '@baby-log/domain/medicines';
+import { DAY, MINUTE } from '@baby-log/domain/time';
+import type { LogEvent } from '@baby-log/domain/timers';
+import { useNavigation } from '@react-navigation/native';
+import RotateCcwClock from 'lucide-react-native/icons/rotate-ccw-clock';
+import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useAuthorName } from '../../account/index.ts';
+import { useSignal } from '../../lib/signal.ts';
+import { useLog, useLogQuery, useNow } from '../../log/index.ts';
+import { eventIcon, typeTone } from '../../ui/format/icons.ts';
+import { doseText, formatMoment, joinParts } from '../../ui/format/index.ts';
+import { RowGroup } from '../../ui/index.ts';
+import { HandoverRow } from './HandoverRow.tsx';
+import { news } from './looking.ts';
+import { newsLine } from './newsLine.ts';
+import { useTellOfDoses } from './useTellOfDoses.ts';
+
+/** What the next caregiver needs beside the tiles: what others did meanwhile, the latest note and the medicines. */
+export function Handover({ childId }: { childId: string }): ReactElement | null {
+  const { t } = useTranslation('handover');
+  const { clock } = useLog();
+  const navigation = useNavigation();
+  const authorName = useAuthorName();
+  const now = useNow(MINUTE);
+  const unread = useSignal(news);
+  // Of every child, since a double dose is told whoever is selected.
+  const events =
+    useLogQuery((read) => read.between({ types: ['health', 'note'], from: clock.now() - DAY - CLOSE_DOSES_MS }), []) ??
+    [];
+  const doubles = unaskedDoses(events).filter(([last]) => last.start > now - DAY);
+  useTellOfDoses(doubles);
+
+  const own = events.filter((event) => event.childId === childId && event.start > now - DAY);
+  const note = own.filter(({ type }) => type === 'note').at(-1);
+  const medicines = byMedicine(own);
+  if (unread.items.length === 0 && !note && medicines.length === 0) return null;
+
+  const whenAndWho = (event: LogEvent): string => joinParts(formatMoment(event.start, now), authorName(event));
+  const edit = ({ id }: LogEvent): void => navigation.navigate('EntrySheet', { eventId: id });
+  const isDouble = (dose: Dose): boolean => doubles.some((doses) => doses.includes(dose));
+  return (
+    <RowGroup>
+      {unread.items.length > 0 && (
+        <HandoverRow
+          testID="since-looked"
+          icon={RotateCcwClock}
+          tone="brand"
+          title={t('news.title')}
+          details={[newsLine(unread, (loggedBy) => authorName({ loggedBy }))]}
+          onPress={() => navigation.navigate('News')}
+        />
+      )}
+      {note && (
+        <HandoverRow
+          testID="latest-note"
+          icon={eventIcon(note)}
+          tone={typeTone('note')}
+          title={note.note ?? ''}
+          details={[whenAndWho(note)]}
+          onPress={() => edit(note)}
+        />
+      )}
+      {medicines.map(([last, ...earlier], index) => {
+        const double = [last, ...earlier].some(isDouble);
+        return (
+          <HandoverRow
+            key={last.id}
+            testID={`medicine-${index}`}
+            icon={double ? TriangleAlert : eventIcon(last)}
+            tone={double ? 'warning' : typeTone('health')}
+            title={doseText(last)}
+            details={[
+              whenAndWho(last),
+              ...earlier.map((dose) => joinParts(whenAndWho(dose), dose.data.dose)),
+              ...(double ? [t('double.short')] : []),
+            ]}
+            onPress={() => edit(last)}
+          />
+        );
+      })}
+    </RowGroup>
+  );
+}
