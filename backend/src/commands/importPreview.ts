@@ -41,7 +41,7 @@ export async function run(args: string[]): Promise<void> {
   const explain = englishReasons();
   const failures = preview.failures.map((failure) => ({ ...failure, reason: explain(failure.reason) }));
   const children = preview.children.map(({ childId, source }) => ({ id: childId, name: source.name }));
-  const entries = drafts.map((draft) => createEntry(draft, now));
+  const entries = drafts.map(({ imported: _mark, ...draft }) => createEntry(draft, now));
   console.log(JSON.stringify({ format, counts, duplicates, failures, timeZone, children, entries }, null, 2));
 
   if (!dateOrder && dateOrderOpenIn.length > 0)

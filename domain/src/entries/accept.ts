@@ -79,7 +79,7 @@ function checkOrder(changes: Fields, { startAt, endAt }: EntryUpload): Refused |
 }
 
 function firstVersion(upload: EntryUpload, fields: Fields): Checked<Entry> {
-  const { id, type, childId, startAt, authorName, origin } = upload;
+  const { id, type, childId, startAt, authorName, origin, imported } = upload;
   if (!childId || !startAt) return invalid(childId ? 'startAt' : 'childId', 'Required');
   const at = upload.updatedAt;
   if (!fields.has('endAt')) fields.set('endAt', { value: isTimerType(type) ? null : startAt, at });
@@ -92,6 +92,7 @@ function firstVersion(upload: EntryUpload, fields: Fields): Checked<Entry> {
     ...(timed ? { timed } : {}),
     ...(origin ? { origin } : {}),
     ...(authorName ? { authorName } : {}),
+    ...(imported ? { imported } : {}),
   };
   return { value: withFields(frame as Entry, fields) };
 }

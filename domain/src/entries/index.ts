@@ -2,6 +2,7 @@ export * from './accept.ts';
 export * from './byType.ts';
 export * from './digest.ts';
 export type { DataField } from './fields.ts';
+export * from './imported.ts';
 export * from './limits.ts';
 export * from './marker.ts';
 export * from './merge.ts';

@@ -1,5 +1,6 @@
 import { toIso, toMs, type IsoTime } from '../time/index.ts';
 import { isTimerType } from './byType.ts';
+import { sumOf } from './imported.ts';
 import { withApart } from './origin.ts';
 import type { Entry, EntryDraft, EntryPatch, EntryUpload, Field } from './types.ts';
 import { BREASTFEED_LAYOUT, unitFields, withWholeUnit, type Part } from './units.ts';
@@ -120,6 +121,7 @@ export function mergeEntry(stored: Entry, incoming: Version): Entry {
   if (newer.size === 0 && !becomesTimed) return stored;
   const frame = { ...stored };
   if (becomesTimed) frame.timed = true;
+  if (stored.imported && incoming.imported?.undone) frame.imported = { ...stored.imported, undone: true };
   if (incoming.origin) frame.origin = withApart(stored.origin ?? incoming.origin, incoming.origin.apart);
   return withFields(frame, new Map([...fieldsOf(stored), ...newer]));
 }
@@ -128,7 +130,7 @@ export function mergeEntry(stored: Entry, incoming: Version): Entry {
 export function createEntry(draft: EntryDraft & { id: string }, now: number): Entry {
   const updatedAt = toIso(now);
   const runs = draft.endAt === null && isTimerType(draft.type);
-  return {
+  const entry: Entry = {
     ...draft,
     endAt: runs ? null : (draft.endAt ?? draft.startAt),
     updatedAt,
@@ -136,6 +138,8 @@ export function createEntry(draft: EntryDraft & { id: string }, now: number): En
     deleted: false,
     ...(runs ? { timed: true } : {}),
   };
+  if (draft.imported) entry.imported = { ...draft.imported, sum: sumOf(entry) };
+  return entry;
 }
 
 /**

@@ -16,6 +16,7 @@ export const idSchema = z.guid().toLowerCase();
 export const sideSchema = z.enum(['L', 'R']);
 
 const text = z.string().max(MAX_TEXT_LENGTH);
+const label = z.string().max(40);
 export const requiredText = text.regex(/\S/, 'Must not be empty');
 
 export const segmentsSchema = z
@@ -45,6 +46,18 @@ export const uploadSchema = z.looseObject({
     })
     .optional(),
   authorName: text.optional(),
+  imported: z
+    .strictObject({
+      at: timeSchema,
+      of: z.int().positive(),
+      format: label,
+      source: label,
+      sum: label.optional(),
+      unfinished: z.literal(true).optional(),
+      replaces: idSchema.optional(),
+      undone: z.literal(true).optional(),
+    })
+    .optional(),
   basedOn: timeSchema.nullish(),
 });
 

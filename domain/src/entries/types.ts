@@ -25,6 +25,26 @@ export interface Origin {
   inferred?: true;
 }
 
+/** How an import brought an entry. Only `undone` is ever added later. */
+export interface Imported {
+  /** When the import was made, which is also what tells it from others. */
+  at: IsoTime;
+  /** How many entries it brings. */
+  of: number;
+  /** The kind of file. */
+  format: string;
+  /** A fingerprint of the file's row. */
+  source: string;
+  /** A fingerprint of the entry's values as it was added. */
+  sum?: string;
+  /** Its timer was still running when the file was made. */
+  unfinished?: true;
+  /** The unfinished entry of an earlier import that it took the place of. */
+  replaces?: string;
+  /** It was deleted by undoing the import. */
+  undone?: true;
+}
+
 export interface EntryBase {
   id: string;
   childId: string;
@@ -42,6 +62,7 @@ export interface EntryBase {
   origin?: Origin;
   /** The author of an imported or restored entry. */
   authorName?: string;
+  imported?: Imported;
   householdId?: string;
   loggedBy?: string;
   /** Who last changed a value, if anyone has since the entry was first stored. */
@@ -63,7 +84,7 @@ export type Entry<T extends EntryType = EntryType> = EntryBase & Typed<T>;
 /** A new entry. Leaving out `endAt` makes it an instant; null starts a timer. */
 export type EntryDraft<T extends EntryType = EntryType> = Typed<T> &
   Pick<EntryBase, 'childId' | 'startAt'> &
-  Partial<Pick<EntryBase, 'id' | 'endAt' | 'note' | 'authorName' | 'timed' | 'origin' | 'createdAt'>>;
+  Partial<Pick<EntryBase, 'id' | 'endAt' | 'note' | 'authorName' | 'imported' | 'timed' | 'origin' | 'createdAt'>>;
 
 /** The fields that an edit sets. */
 export type EntryPatch<T extends EntryType = EntryType> = Partial<

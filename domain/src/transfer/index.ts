@@ -1,8 +1,9 @@
-export { nameKey } from './cells/words.ts';
+export { looseName, nameKey } from './cells/words.ts';
 export * from './export/backup.ts';
 export * from './export/csv.ts';
 export * from './export/log.ts';
 export type { ChildMatch } from './import/children.ts';
+export type { EarlierImport } from './import/earlier.ts';
 export * from './import/load.ts';
 export { openFiles, type OpenedFiles } from './import/open.ts';
 export * from './import/preview.ts';

@@ -1,7 +1,7 @@
 import type { Typed } from '../entries/index.ts';
 import type { importFailures } from '../words/index.ts';
 
-export type FormatName = 'huckleberry' | 'nara' | 'baby-tracker' | 'csv' | 'backup';
+export type FormatName = 'huckleberry' | 'nara' | 'baby-tracker' | 'baby-connect' | 'csv' | 'backup';
 export type DateOrder = 'dmy' | 'mdy';
 
 export interface PickedFile {
@@ -63,8 +63,13 @@ export interface SourceRow {
   authorName: string | undefined;
   /** The step of the file's times, in milliseconds. */
   precision: number;
-  /** Only a backup has these. */
-  originalId?: string;
+  /** Its timer was still running when the file was made. */
+  unfinished: boolean;
+  /** The entry that one of our own files was written from. */
+  originalId?: string | undefined;
+  /** Its fingerprint, once that has been needed. */
+  source?: string;
+  /** Only a backup has it. */
   photo?: Photo | undefined;
 }
 

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { zipSync } from 'fflate';
-import { file, fixture, huckleberry, preview, reasons, summary } from './support.ts';
+import { child, file, fixture, huckleberry, preview, reasons, summary } from './support.ts';
 
 test('Huckleberry: every type of row', () => {
   const result = preview(fixture('huckleberry.csv'));
@@ -98,9 +98,11 @@ test('Baby Tracker: every kind of file, in a zip, beside a file that is named as
       'Baby,Time,Length (inches),Weight (lbs.),Head size (inches),Note\nTwin A,6/20/25 4:00 PM,24,13.5,0',
     ),
     file('joy.csv', 'Baby,Time,Note\nTwin A,6/20/25 4:00 PM,smiled'),
+    file('shopping.csv', 'Item,Price\nWipes,3'),
     file('__MACOSX/._joy.csv', '\0'),
   ];
-  const result = preview(file('all.zip', zipSync(Object.fromEntries(members.map(({ name, bytes }) => [name, bytes])))));
+  const zip = zipSync(Object.fromEntries(members.map(({ name, bytes }) => [name, bytes])));
+  const result = preview(file('all.zip', zip), { children: [child(1, 'Twin A')] });
   assert.deepEqual(summary(result), [
     ['06-20T17:10:00', 1025, 'sleep', { kind: 'night' }, 'teething'],
     ['06-02T10:40:00', 55, 'sleep', { kind: 'nap' }],
@@ -114,11 +116,12 @@ test('Baby Tracker: every kind of file, in a zip, beside a file that is named as
     ['06-20T12:00:00', 15, 'pump', { leftMl: 29.574, rightMl: 59.147 }],
     ['06-20T13:00:00', 30, 'routine', { name: 'Walk' }],
     ['06-20T14:00:00', 0, 'growth', { weightG: 6123.492, lengthMm: 609.6 }],
+    ['06-20T14:00:00', 0, 'note', {}, 'smiled'],
   ]);
   assert.ok(result.drafts.every(({ authorName }) => authorName === 'Baby Tracker'));
   assert.deepEqual(
     result.failures.map(({ file, row }) => [file, row]),
-    [['all.zip/joy.csv', null]],
+    [['all.zip/shopping.csv', null]],
   );
 });
 

@@ -3,10 +3,13 @@ import { test } from 'node:test';
 import { zipSync } from 'fflate';
 import Papa from 'papaparse';
 import { MAX_IMPORT_ROWS, writeCsv } from '../../src/transfer/index.ts';
-import { confirmed, file, fixture, huckleberry, logOf, preview, reasons, summary } from './support.ts';
+import { BABY, TWIN_A, confirmed, file, fixture, huckleberry, logOf, preview, reasons, summary } from './support.ts';
 
-const SAMPLES = ['huckleberry.csv', 'nara.csv', 'Twin_A_sleep.csv', 'Twin_A_formula.csv'].map(fixture);
-SAMPLES.push(file('own.csv', writeCsv(logOf(confirmed(preview(SAMPLES))), 'Europe/Berlin')));
+const SAMPLES = ['huckleberry', 'nara', 'Twin_A_sleep', 'Twin_A_formula', 'baby-connect'].map((name) =>
+  fixture(`${name}.csv`),
+);
+const HOME = { children: [BABY, TWIN_A], choices: { 'file:huckleberry.csv': BABY.id } };
+SAMPLES.push(file('own.csv', writeCsv(logOf(confirmed(preview(SAMPLES, HOME)), HOME.children), 'Europe/Berlin')));
 
 const csv = (rows, config = {}) => Papa.unparse(rows, config);
 const cells = (change, config) => (rows) =>
@@ -43,7 +46,8 @@ for (const [name, resave] of Object.entries(RESAVED)) {
   test(`a file saved with ${name} gives the same entries`, () => {
     for (const sample of SAMPLES) {
       const rows = Papa.parse(sample.bytes.toString(), { delimiter: ',', skipEmptyLines: true }).data;
-      const [before, after] = [preview(sample), preview(file(sample.name, resave(rows)))];
+      const [before, after] = [preview(sample, HOME), preview(file(sample.name, resave(rows)), HOME)];
+      assert.ok(before.drafts.length > 0, sample.name);
       assert.deepEqual(after.drafts, before.drafts, sample.name);
       assert.equal(after.failures.length, before.failures.length, sample.name);
     }
@@ -56,7 +60,9 @@ test('dates that read two ways are asked about, and a file that shows its order 
   assert.deepEqual(unanswered.dateOrderOpenIn, ['diaper.csv']);
   assert.match(reasons(unanswered)[0], /^2: .*"3\/4\/25 10:00" has the day or the month first/);
   const starts = (dateOrder) =>
-    summary(preview([open, fixture('Twin_A_sleep.csv')], { dateOrder })).map(([start]) => start.slice(0, 5));
+    summary(preview([open, fixture('Twin_A_sleep.csv')], { dateOrder, children: [BABY, TWIN_A] })).map(([start]) =>
+      start.slice(0, 5),
+    );
   assert.deepEqual(starts('dmy'), ['04-03', '06-20', '06-02']);
   assert.deepEqual(starts('mdy'), ['03-04', '06-20', '06-02']);
 });

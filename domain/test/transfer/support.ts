@@ -15,6 +15,8 @@ export function child(number, name, details = {}) {
 }
 export const BABY = child(1, 'Baby');
 
+export const TWIN_A = child(4, 'Twin A');
+
 export const file = (name, content) => ({ name, bytes: Buffer.from(content) });
 export const fixture = (name) => file(name, readFileSync(new URL(`fixtures/${name}`, import.meta.url)));
 

@@ -1,9 +1,10 @@
 import { TRIAL_DAYS } from '@baby-log/domain/trial';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
+import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../../src/features/billing/useLoggingGate.ts';
-import { Banner, Button, EmptyState, Screen } from '../../src/ui/index.ts';
+import { Banner, Button, confirm as ask, EmptyState, Screen } from '../../src/ui/index.ts';
 import { useSyncStatus } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useMe } from '../../src/account/index.ts';
@@ -11,10 +12,12 @@ import { counted } from '../../src/features/transfer/counted.ts';
 import { childChanges } from '../../src/features/transfer/import/applyImport.ts';
 import { Failures } from '../../src/features/transfer/import/Failures.tsx';
 import { FirstRows } from '../../src/features/transfer/import/FirstRows.tsx';
+import { ImportedBefore } from '../../src/features/transfer/import/ImportedBefore.tsx';
 import { Intro } from '../../src/features/transfer/import/Intro.tsx';
-import { Assumptions, DateOrderQuestion } from '../../src/features/transfer/import/Questions.tsx';
+import { ChildQuestions, DateOrderQuestion } from '../../src/features/transfer/import/Questions.tsx';
 import { Summary } from '../../src/features/transfer/import/Summary.tsx';
 import { useImport, type Answers } from '../../src/features/transfer/import/useImport.ts';
+import { ZoneQuestion } from '../../src/features/transfer/import/ZoneQuestion.tsx';
 
 export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElement {
   const { t } = useTranslation(['transfer', 'common', 'importFailures']);
@@ -64,16 +67,23 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
 
   const { preview, answers } = pending;
   const adding = progress !== null;
-  const unanswered = preview.dateOrderOpenIn.length > 0 && !answers.dateOrder;
+  const lacksOrder = preview.dateOrderOpenIn.length > 0 && !answers.dateOrder;
+  const lacksChild = !lacksOrder && preview.children.some(({ childId }) => childId === null);
+  const unanswered = lacksOrder || lacksChild;
   const nothingToDo =
     preview.drafts.length === 0 && (preview.format !== 'backup' || childChanges(preview, children).length === 0);
   const answer = (change: Partial<Answers>): void => void (adding || flow.answer(change));
 
   async function confirm(): Promise<void> {
-    if (!allowed() || !(await flow.confirm())) return;
+    if (!allowed()) return;
+    const again = { title: t('earlier.askTitle'), message: t('earlier.ask'), confirmLabel: t('earlier.addAnyway') };
+    if (preview.earlier.some(({ forOther }) => forOther) && !(await ask(again))) return;
+    if (!(await flow.confirm())) return;
     if (navigation.isFocused()) navigation.popTo('Tabs', { screen: 'Timeline' });
   }
 
+  const asksChild = !lacksOrder && preview.children.some(({ doubt }) => doubt);
+  const childQuestions = <ChildQuestions pending={pending} onAnswer={answer} />;
   const label =
     preview.drafts.length > 0 && !unanswered
       ? t('import.confirm', counted(preview.drafts.length))
@@ -83,7 +93,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
       {error}
       <Button
         testID="import-confirm"
-        label={adding ? t('import.progress', { percent: Math.floor(progress * 100) }) : label}
+        label={adding ? t('import.progress', { percent: Math.round(progress * 100) }) : label}
         loading={adding || reading}
         disabled={unanswered || nothingToDo}
         onPress={confirm}
@@ -99,17 +109,23 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
   );
   return (
     <Screen key="preview" testID="import-screen" title={t('import.title')} footer={footer}>
-      {unanswered && (
+      {lacksOrder && (
         <EmptyState icon={CalendarDays} title={t('questions.dateOrderTitle')} message={t('questions.dateOrderIntro')} />
       )}
+      {lacksChild && <EmptyState icon={Users} title={t('questions.childTitle')} message={t('questions.childIntro')} />}
       <DateOrderQuestion pending={pending} onAnswer={answer} />
+      {asksChild && childQuestions}
+      <ImportedBefore earlier={preview.earlier} />
       {!unanswered && (
         <>
           <Summary pending={pending} />
           {pending.startsTrial && (
             <Banner testID="import-starts-trial" message={t('preview.startsTrial', { days: TRIAL_DAYS })} />
           )}
-          <Assumptions pending={pending} onAnswer={answer} />
+          {!asksChild && childQuestions}
+          {preview.assumesZone && (
+            <ZoneQuestion value={answers.timeZone} onChange={(timeZone) => answer({ timeZone })} />
+          )}
           <Failures failures={preview.failures} />
           <FirstRows drafts={preview.drafts} />
         </>

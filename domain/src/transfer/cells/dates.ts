@@ -60,6 +60,16 @@ export function parseTime(cell: string): WrittenTime | undefined {
   return { dmy, mdy, offset: offsetOf(clock), dotted: separator === '.' };
 }
 
+/** `01:30` and `1h 30m`, and what a spreadsheet makes of the first: `1:30:00` or `1:30:00 AM`. */
+export function parseLength(cell: string): number | undefined {
+  const text = cell.normalize('NFKC').toLowerCase().replace(/\s/g, '');
+  const match = /^(\d{1,2})(?::(\d\d)(?::(\d\d))?(?:([ap])\.?m\.?)?|h(\d\d?)(?:m|min)?)$/.exec(text);
+  if (!match) return undefined;
+  const [, hour, clockMinutes, seconds = 0, half, minutes] = match;
+  const hours = half ? (Number(hour) % 12) + (half === 'p' ? 12 : 0) : Number(hour);
+  return hours * HOUR + Number(clockMinutes ?? minutes) * MINUTE + Number(seconds) * SECOND;
+}
+
 /** The order that a file's dates show, or undefined if they show none, or both. */
 export function dateOrderOf(cells: readonly string[]): DateOrder | undefined {
   const shown = new Set<DateOrder>();

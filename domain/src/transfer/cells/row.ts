@@ -4,7 +4,7 @@ import { DAY, HOUR, MINUTE, SECOND } from '../../time/index.ts';
 import { METRIC_UNITS, readAmount } from '../../units/index.ts';
 import { limitsOf } from '../import/check.ts';
 import { Unreadable, type CellProblem, type Reason } from '../types.ts';
-import { parseTime, type WrittenTime } from './dates.ts';
+import { parseLength, parseTime, type WrittenTime } from './dates.ts';
 import { parseQuantity, type DecimalMark } from './numbers.ts';
 import type { Sheet } from './sheet.ts';
 import { excerpt, keyword } from './words.ts';
@@ -25,6 +25,11 @@ export class Row {
   constructor(sheet: Sheet, cells: readonly string[]) {
     this.sheet = sheet;
     this.cells = cells;
+  }
+
+  /** All rows of its file. */
+  siblings(): Row[] {
+    return this.sheet.table.rows.map((cells) => new Row(this.sheet, cells));
   }
 
   raw(column: string): string {
@@ -89,6 +94,11 @@ export class Row {
     const unit = quantity.unit ? TIME_UNITS.find(([pattern]) => pattern.test(quantity.unit))?.[1] : step;
     const ms = Math.round(quantity.value * (unit ?? NaN));
     return ms >= 0 && ms <= MAX_DURATION_MS ? ms : this.fail(column, 'duration');
+  }
+
+  /** How long something lasted, in milliseconds: a number of minutes, or hours and minutes. */
+  length(column: string, mark?: () => DecimalMark | null): number | null {
+    return parseLength(this.text(column)) ?? this.duration(column, MINUTE, mark);
   }
 
   written(column: string): WrittenTime | null {

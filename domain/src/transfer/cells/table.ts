@@ -8,13 +8,13 @@ const HEADER_SEARCH = { rows: 30, characters: 64_000 };
 
 /** A header row. A column answers to its name with or without the unit in brackets, however it is spaced. */
 export class Columns {
-  readonly count: number;
+  readonly names: readonly string[];
   private readonly places = new Map<string, number>();
   private readonly units: string[] = [];
   private readonly found = new Map<string, number>();
 
   constructor(names: readonly string[]) {
-    this.count = names.length;
+    this.names = names;
     names.forEach((name, place) => {
       const [bare = '', unit = ''] = name.normalize('NFKC').split('(');
       this.units.push(keyword(unit));

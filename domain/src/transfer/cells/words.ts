@@ -11,6 +11,13 @@ export function nameKey(name: string): string {
   return name.normalize('NFKC').toLowerCase().replace(/\s+/g, ' ').trim().replace(/\.$/, '');
 }
 
+/** The same for names that differ only in accents, spacing and punctuation. */
+export function looseName(name: string): string {
+  return nameKey(name)
+    .normalize('NFD')
+    .replace(/[\u0300-\u036f\s'’_.,()-]/g, '');
+}
+
 /** A cell as a message shows it. */
 export function excerpt(text: string): string {
   return text.length > 40 ? `${text.slice(0, 40)}…` : text;

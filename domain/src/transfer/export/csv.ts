@@ -73,6 +73,8 @@ export function writeCsv(log: LogToExport, timeZone: string): string {
     cells.Note = guardText(event.note ?? '');
     cells['Logged by'] = guardText(log.authorOf(event) ?? '');
     cells['Time zone'] = timeZone;
+    cells.Summary = guardText(log.summaryOf?.(event) ?? '');
+    cells.Id = event.id;
     return OWN_COLUMNS.map((column) => cells[column]);
   });
   // A spreadsheet that splits at semicolons or tabs must not find a formula after one.

@@ -11,6 +11,8 @@ export interface LogToExport {
   /** Earliest first. */
   events: readonly LogEvent[];
   authorOf(event: LogEvent): string | undefined;
+  /** The event in the reader's words and units, for the CSV. */
+  summaryOf?(event: LogEvent): string;
 }
 
 /** A feed's sides in wire form. One that still runs has no length. */

@@ -1,6 +1,7 @@
 import { hourOf, type Zone } from '../../days/index.ts';
-import { sleepKindAt, type Typed } from '../../entries/index.ts';
+import { sleepKindAt, type EntryData, type Typed } from '../../entries/index.ts';
 import type { Row } from '../cells/row.ts';
+import { keyword } from '../cells/words.ts';
 import { Unreadable, type Activity } from '../types.ts';
 
 export const DIAPERS = {
@@ -11,6 +12,13 @@ export const DIAPERS = {
     ['mixed', 'dirtywet', 'wetdirty', 'wetanddirty'].map((word) => [word, { wet: true, dirty: true }]),
   ),
 };
+
+const MILKS = new Map<string, EntryData['bottle']['milk']>([
+  ['formula', 'formula'],
+  ['breastmilk', 'breast'],
+  ['mixed', 'mixed'],
+]);
+const NOTHING_THERE = ['cell.empty', 'cell.type', 'row.noMeasurement'];
 
 export function span(typed: Typed, start: number, end = start, note?: string): Activity {
   return { type: typed.type, data: typed.data, start, end, note } as Activity;
@@ -28,6 +36,33 @@ export function details(row: Row, labels: Record<string, string>): string {
       return text && `${label}: ${text}`;
     }),
   );
+}
+
+interface Jotting {
+  start: number;
+  note: string;
+  /** The columns that would make the row more than a note. */
+  content: readonly string[];
+}
+
+/** What `read` gives, or a Note if it finds nothing in a row that has one. */
+export function orNote(row: Row, { start, note, content }: Jotting, read: () => Activity[]): Activity[] {
+  try {
+    return read();
+  } catch (error) {
+    const lacking = error instanceof Unreadable && NOTHING_THERE.includes(error.reason.code);
+    if (!lacking || !note || content.some((column) => row.text(column))) throw error;
+    return [span({ type: 'note', data: {} }, start, start, note)];
+  }
+}
+
+/** A bottle, and the line of its note that names a milk which we have no choice for. */
+export function bottleOf(amountMl: number, written: string): [Typed, string] {
+  const milk = MILKS.get(keyword(written));
+  return [
+    { type: 'bottle', data: { milk: milk ?? 'formula', amountMl } },
+    milk ? '' : `Milk: ${written || 'not given'}`,
+  ];
 }
 
 export function sleep(start: number, zone: Zone): Typed {

@@ -2,7 +2,7 @@ import { MINUTE } from '../../time/index.ts';
 import type { Row } from '../cells/row.ts';
 import type { Columns } from '../cells/table.ts';
 import { Unreadable, type Activity } from '../types.ts';
-import { DIAPERS, growth, pump, sleep, span } from './activities.ts';
+import { DIAPERS, growth, orNote, pump, sleep, span } from './activities.ts';
 import type { Recogniser } from './format.ts';
 import { breastfeed, SIDES } from './nursing.ts';
 
@@ -11,6 +11,10 @@ type Reader = (row: Row, start: number) => Activity;
 /** Its minutes are whole, so `1,331` and `1.331` both have a thousands mark. */
 function minutes(row: Row, column: string): number | null {
   return row.duration(column, MINUTE, () => null);
+}
+
+function length(row: Row): number {
+  return row.length('Duration', () => null) ?? 0;
 }
 
 function sides(row: Row): { L: number | null; R: number | null; total: number } {
@@ -39,11 +43,13 @@ const measurement: Reader = (row, start) =>
 
 const routine: Reader = (row, start) => {
   const name = row.text('Other activity') || row.missing('Other activity');
-  return span({ type: 'routine', data: { name } }, start, start + (minutes(row, 'Duration') ?? 0));
+  return span({ type: 'routine', data: { name } }, start, start + length(row));
 };
 
-const sleeping: Reader = (row, start) =>
-  span(sleep(start, row.sheet.assumedZone()), start, start + (minutes(row, 'Duration') ?? 0));
+const sleeping: Reader = (row, start) => span(sleep(start, row.sheet.assumedZone()), start, start + length(row));
+
+const jotting: Reader = (row, start) =>
+  span({ type: 'note', data: {} }, start, start, row.text('Note') || row.missing('Note'));
 
 /** The kind is the last word of `<Baby>_<kind>.csv`, and nothing inside the file tells. */
 function bottle(fileName: string): Reader {
@@ -65,6 +71,7 @@ function readerFor(columns: Columns, fileName: string): Reader | undefined {
   if (columns.has('Status')) return diaper;
   if (columns.has('Other activity')) return routine;
   if (columns.has('Duration')) return sleeping;
+  if (columns.has('Note') && columns.names.filter((name) => name.trim()).length === 3) return jotting;
   return columns.has('Amount') && columns.unitOf('Amount') ? bottle(fileName) : undefined;
 }
 
@@ -75,10 +82,11 @@ export const babyTracker: Recogniser = (columns, fileName) => {
     name: 'baby-tracker',
     author: 'Baby Tracker',
     timeColumns: ['Time'],
-    read: (row) => ({
-      activities: [{ ...reader(row, row.time('Time') ?? row.missing('Time')), note: row.text('Note') }],
-      childName: row.text('Baby'),
-      precision: MINUTE,
-    }),
+    read(row) {
+      const [start, note] = [row.time('Time') ?? row.missing('Time'), row.text('Note')];
+      const content = ['Amount', 'Weight', 'Length', 'Head size', 'Duration'];
+      const activities = orNote(row, { start, note, content }, () => [{ ...reader(row, start), note }]);
+      return { activities, childName: row.text('Baby'), precision: MINUTE };
+    },
   };
 };

@@ -1,10 +1,10 @@
 import { z } from 'zod';
-import { timeSchema, uploadSchema, type Typed } from '../../entries/index.ts';
-import { toMs } from '../../time/index.ts';
+import { isTimerType, timeSchema, uploadSchema, type Typed } from '../../entries/index.ts';
+import { toIso, toMs } from '../../time/index.ts';
 import { nameSchema } from '../../wire/index.ts';
 import { checkActivity } from '../import/check.ts';
 import { MAX_CHILDREN_IN_A_FILE } from '../limits.ts';
-import { Unreadable, type FileReading, type Photo, type SourceChild } from '../types.ts';
+import { Unreadable, type Activity, type FileReading, type Photo, type SourceChild } from '../types.ts';
 import { span } from './activities.ts';
 
 export const BACKUP_FORMAT = 'shared-baby-log-backup';
@@ -76,6 +76,13 @@ export function parseBackup(text: string): BackupDocument | undefined {
   return parsed.data;
 }
 
+/** Ends a timer at the time of the backup. A side that ran is written with no length; a paused feed ends at its pause. */
+function runUntil(activity: Activity, until: number): void {
+  const last = activity.type === 'breastfeed' ? activity.data.segments.at(-1) : undefined;
+  if (last && (last.endAt ?? last.startAt) === last.startAt) last.endAt = toIso(Math.max(toMs(last.startAt), until));
+  activity.end = Math.max(activity.start, last ? toMs(last.endAt!) : until);
+}
+
 export function readBackup(file: string, { document, fileAt }: Backup, now: number): FileReading {
   const paths = new Map(Object.entries(document.photos));
   const photoAt = (url: string | null): Photo | undefined => {
@@ -113,11 +120,10 @@ export function readBackup(file: string, { document, fileAt }: Backup, now: numb
         authorName,
         now,
       );
-      // A feed that was running lasts as long as the sides that it had finished.
-      if (activity.type === 'breastfeed' && endAt === null)
-        activity.end = Math.max(start, toMs(activity.data.segments.at(-1)?.endAt ?? startAt));
+      const unfinished = endAt === null && isTimerType(activity.type);
+      if (unfinished) runUntil(activity, Math.min(toMs(document.exportedAt), now));
       const photo = activity.type === 'photo' ? photoAt(activity.data.imageUrl) : undefined;
-      reading.rows.push({ activity, file, row, childKey, authorName, precision: 1, originalId: id, photo });
+      reading.rows.push({ activity, file, row, childKey, authorName, precision: 1, unfinished, originalId: id, photo });
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
       reading.failures.push({ file, row, reason: error.reason });

@@ -10,6 +10,9 @@ export interface RowReading {
   childName: string;
   authorName?: string;
   birthDate?: string;
+  originalId?: string;
+  /** It is a timer with no end. One of no length counts as that anyway. */
+  unfinished?: boolean;
   /** The step of its times, in milliseconds. */
   precision: number;
 }

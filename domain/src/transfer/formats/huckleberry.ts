@@ -1,9 +1,10 @@
-import type { EntryData, Side, Typed } from '../../entries/index.ts';
-import { HOUR, MINUTE } from '../../time/index.ts';
+import type { Side, Typed } from '../../entries/index.ts';
+import { DAY, HOUR, MINUTE } from '../../time/index.ts';
+import { parseLength } from '../cells/dates.ts';
 import type { Row } from '../cells/row.ts';
 import { keyword } from '../cells/words.ts';
 import type { Activity } from '../types.ts';
-import { details, growth, noteOf, present, pump, sleep, span } from './activities.ts';
+import { bottleOf, details, growth, noteOf, orNote, present, pump, sleep, span } from './activities.ts';
 import type { CsvFormat, Recogniser } from './format.ts';
 import { breastfeed } from './nursing.ts';
 
@@ -12,32 +13,18 @@ const FIRST = 'Start Condition';
 const PLACE = 'Start Location';
 const LAST = 'End Condition';
 
-const MILKS = new Map<string, EntryData['bottle']['milk']>([
-  ['formula', 'formula'],
-  ['breastmilk', 'breast'],
-  ['mixed', 'mixed'],
-]);
-
-function hoursAndMinutes(text: string): number | undefined {
-  const match = /^(\d{1,2}):(\d\d)/.exec(text);
-  return match ? Number(match[1]) * HOUR + Number(match[2]) * MINUTE : undefined;
+/** A spreadsheet may have saved Duration as a fraction of a day. For a diaper it holds the colour. */
+function durationOf(row: Row): number | undefined {
+  const cell = row.text('Duration');
+  const days = /^0[.,]\d+$/.test(cell) ? Number(cell.replace(',', '.')) : undefined;
+  return days === undefined ? parseLength(cell) : Math.round((days * DAY) / MINUTE) * MINUTE;
 }
 
 /** `00:14R` is 14 minutes on the right; `Null r` is none. */
 function sideTime(row: Row, column: string, side: Side): number | null {
   const text = row.text(column).normalize('NFKC').replace(/\s/g, '').toUpperCase();
   if (!text || keyword(text).startsWith('null')) return null;
-  const fits = /^\d{1,2}:\d\d(:00)?$/.test(text.endsWith(side) ? text.slice(0, -1) : text);
-  return fits ? hoursAndMinutes(text)! : row.fail(column, 'sideTime', { side });
-}
-
-function bottle(row: Row): [Typed, string] {
-  const amountMl = row.amount(LAST, 'amountMl') ?? row.missing(LAST);
-  const milk = MILKS.get(row.word(FIRST));
-  return [
-    { type: 'bottle', data: { milk: milk ?? 'formula', amountMl } },
-    milk ? '' : `Milk: ${row.text(FIRST) || 'not given'}`,
-  ];
+  return parseLength(text.endsWith(side) ? text.slice(0, -1) : text) ?? row.fail(column, 'sideTime', { side });
 }
 
 function diaper(row: Row): [Typed, string] {
@@ -61,9 +48,13 @@ function typedOf(row: Row, start: number): [Typed, string?] {
         details(row, { [PLACE]: 'Place', [FIRST]: 'Start', [LAST]: 'End' }),
       ];
     case 'feed':
-      return row.word(PLACE) === 'bottle' ? bottle(row) : row.fail(PLACE, 'feed');
+      if (row.word(PLACE) !== 'bottle') row.fail(PLACE, 'feed');
+      return bottleOf(row.amount(LAST, 'amountMl') ?? row.missing(LAST), row.text(FIRST));
     case 'diaper':
       return diaper(row);
+    case 'note':
+    case 'notes':
+      return [{ type: 'note', data: {} }, noteOf(row.text(FIRST), row.text(PLACE), row.text(LAST))];
     case 'potty':
       return [
         { type: 'routine', data: { name } },
@@ -93,23 +84,27 @@ function typedOf(row: Row, start: number): [Typed, string?] {
   }
 }
 
-/** Start and End are trusted over Duration, which only tells the two passes of a repeated hour apart. */
+/** Start and End are trusted over Duration, which stands in for a missing End and tells the passes of a repeated hour apart. */
 function timesOf(row: Row): [start: number, end: number | null] {
   const earliestStart = row.time('Start') ?? row.missing('Start');
-  const duration = hoursAndMinutes(row.text('Duration'));
+  const duration = durationOf(row);
   const end = row.time('End', undefined, earliestStart + (duration ?? 0));
+  if (end === null && duration !== undefined) return [earliestStart, earliestStart + duration];
+  if (end === null && /^\d/.test(row.text('Duration'))) row.fail('Duration', 'hoursAndMinutes');
   if (end === null || duration === undefined || Math.abs(end - earliestStart - duration) < HOUR / 4)
     return [earliestStart, end];
   return [row.time('Start', undefined, end - duration)!, end];
 }
 
-function activityOf(row: Row): Activity {
+function activitiesOf(row: Row): Activity[] {
   const [start, end] = timesOf(row);
   const note = row.text('Notes').replaceAll('\\n', '\n');
   if (row.word('Type') === 'feed' && row.word(PLACE) === 'breast')
-    return { ...breastfeed({ start, end, R: sideTime(row, FIRST, 'R'), L: sideTime(row, LAST, 'L') }), note };
-  const [typed, detail] = typedOf(row, start);
-  return span(typed, start, end ?? start, noteOf(note, detail));
+    return [{ ...breastfeed({ start, end, R: sideTime(row, FIRST, 'R'), L: sideTime(row, LAST, 'L') }), note }];
+  return orNote(row, { start, note, content: [FIRST, PLACE, LAST] }, () => {
+    const [typed, detail] = typedOf(row, start);
+    return [span(typed, start, end ?? start, noteOf(note, detail))];
+  });
 }
 
 const format: CsvFormat = {
@@ -117,7 +112,7 @@ const format: CsvFormat = {
   author: 'Huckleberry',
   timeColumns: ['Start', 'End'],
   read: (row) => ({
-    activities: [activityOf(row)],
+    activities: activitiesOf(row),
     childName: '',
     authorName: row.text('Logged By'),
     precision: MINUTE,

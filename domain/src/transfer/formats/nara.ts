@@ -5,7 +5,7 @@ import { roundTo } from '../../units/index.ts';
 import { parseTime } from '../cells/dates.ts';
 import type { Row } from '../cells/row.ts';
 import type { Activity } from '../types.ts';
-import { details, DIAPERS, growth, noteOf, present, pump, sleep, span } from './activities.ts';
+import { details, DIAPERS, growth, noteOf, orNote, present, pump, sleep, span } from './activities.ts';
 import type { CsvFormat, Recogniser, RowReading } from './format.ts';
 import { breastfeed, SIDES } from './nursing.ts';
 
@@ -76,7 +76,9 @@ function medical(row: Row): Typed[] {
     };
   });
   if (tempC !== null) found.push({ type: 'health', data: { kind: 'temperature', tempC } });
-  return found.length > 0 ? found : [{ type: 'health', data: { kind: 'symptom' } }];
+  return found.length > 0
+    ? found
+    : [row.text('Note') ? { type: 'note', data: {} } : { type: 'health', data: { kind: 'symptom' } }];
 }
 
 function lines(row: Row, column: string): string[] {
@@ -132,7 +134,7 @@ function activitiesOf(row: Row, start: number): Activity[] {
         details(row, { '[Solid Feed] Meal': 'Meal' }),
       );
     case 'routine':
-      return instant({ type: 'routine', data: { name: named() } });
+      return [span({ type: 'routine', data: { name: named() } }, start, endOf(row, 'Routine', start))];
     case 'milestone':
     case 'babyfirst':
       return instant({ type: 'milestone', data: { title: named() } });
@@ -156,11 +158,14 @@ function read(row: Row): RowReading {
   if (row.word('Type') === 'profile') return { activities: [], childName, precision: SECOND, ...profile(row) };
   const exact = epoch(row, `${START} (Epoch)`);
   const start = exact ?? row.time(START, row.zone('Time Zone')) ?? row.missing(START);
+  const note = row.text('Note');
+  const content = note
+    ? row.sheet.table.columns.names.filter((name) => name.includes('[') && !/unit\W*$/i.test(name))
+    : [];
   return {
-    activities: activitiesOf(row, start).map((activity) => ({
-      ...activity,
-      note: noteOf(row.text('Note'), activity.note),
-    })),
+    activities: orNote(row, { start, note, content }, () =>
+      activitiesOf(row, start).map((activity) => ({ ...activity, note: noteOf(note, activity.note) })),
+    ),
     childName,
     authorName: row.text('Created By Caregiver'),
     precision: exact === null && start % MINUTE === 0 ? MINUTE : SECOND,

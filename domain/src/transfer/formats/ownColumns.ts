@@ -11,7 +11,7 @@ const OF_FIELDS = Object.values(DATA_FIELDS).flatMap((fields) =>
   fields.flatMap(([, field]) => (field.holds === 'other' || LAST.includes(field.column) ? [] : field.column)),
 );
 
-export const OWN_COLUMNS = [...new Set([...FIRST, ...OF_FIELDS, ...LAST])];
+export const OWN_COLUMNS = [...new Set([...FIRST, ...OF_FIELDS, ...LAST, 'Summary', 'Id'])];
 
 /** Minutes as our CSV shows them. */
 export const MINUTE_DECIMALS = 2;

@@ -97,13 +97,17 @@ function activityOf(row: Row, type: EntryType, start: number, end: number | unde
 }
 
 function read(row: Row): RowReading {
-  const type = row.choice('Type', TYPES) ?? row.missing('Type');
+  const type = row.choice('Type', TYPES) ?? (row.text('Note') && !row.text('Kind') ? 'note' : row.missing('Type'));
   const start = timeOf(row, 'Start', 'Exact start') ?? row.missing('Start');
-  const end = timeOf(row, 'End', 'Exact end')?.at;
+  const stated = timeOf(row, 'End', 'Exact end')?.at;
+  const length = stated === undefined ? row.length('Duration (min)') : null;
+  const end = length === null ? stated : start.at + length;
   return {
     activities: [activityOf(row, type, start.at, end)],
     childName: unguardText(row.raw('Child')),
     authorName: unguardText(row.raw('Logged by')),
+    originalId: row.text('Id').toLowerCase(),
+    unfinished: end === undefined,
     precision: start.exact ? 1 : MINUTE,
   };
 }

@@ -1,6 +1,9 @@
+import { NIL } from 'uuid';
 import { z } from 'zod';
 import {
   AMOUNT_RANGES,
+  checkEntry,
+  createEntry,
   dataSchemas,
   isKnownType,
   MAX_DATA_FIELDS,
@@ -8,10 +11,12 @@ import {
   FUTURE_TOLERANCE_MS,
   MAX_NOTE_LENGTH,
   MAX_TEXT_LENGTH,
+  needsNote,
   type AmountKey,
+  type Entry,
   type Segment,
 } from '../../entries/index.ts';
-import { toMs } from '../../time/index.ts';
+import { toIso, toMs } from '../../time/index.ts';
 import { formatAmount, METRIC_UNITS, unitOf } from '../../units/index.ts';
 import { unknownFields } from '../../unknown/index.ts';
 import { excerpt } from '../cells/words.ts';
@@ -50,12 +55,19 @@ function checkData(activity: Activity): object {
   const long = others.find(([key, value]) => key === 'segments' || JSON.stringify(value).length > MAX_UNKNOWN_LENGTH);
   if (long) throw new Unreadable('row.unstorable', { field: excerpt(long[0]) });
   if (Object.keys(data).length > MAX_DATA_FIELDS) throw new Unreadable('row.tooManyFields', { max: MAX_DATA_FIELDS });
+  const sample = createEntry({ ...activity, id: NIL, childId: NIL, startAt: toIso(0), note: '-' }, 0);
+  const { problem } = checkEntry(
+    { id: NIL, type, data, updatedAt: toIso(1) },
+    { ...sample, data: {} } as Entry,
+    activity.end,
+  );
+  if (problem && !problem.unknown) throw new Unreadable('row.unstorable', { field: excerpt(problem.field) });
   return { ...data, ...parsed.data };
 }
 
 /**
  * The activity as it will be stored. Throws `Unreadable` for one that the store would refuse, which
- * would cost the whole import. It applies the rules of `checkEntry` without its merging.
+ * would interrupt the import. It applies the rules of `checkEntry` without its merging.
  */
 export function checkActivity(activity: Activity, authorName: string | undefined, now: number): Activity {
   const { type, start, end, note } = activity;
@@ -63,6 +75,7 @@ export function checkActivity(activity: Activity, authorName: string | undefined
   const data = checkData(activity);
   for (const { startAt, endAt } of (data as { segments?: Segment[] }).segments ?? [])
     checkTimes(toMs(startAt), toMs(endAt ?? startAt), now);
+  if (needsNote(type) && !note?.trim()) throw new Unreadable('row.noNote');
   if (note && note.length > MAX_NOTE_LENGTH) throw new Unreadable('row.longNote', { max: MAX_NOTE_LENGTH });
   if (authorName && authorName.length > MAX_TEXT_LENGTH)
     throw new Unreadable('row.longAuthor', { max: MAX_TEXT_LENGTH });

@@ -1,5 +1,6 @@
 import { unzipSync } from 'fflate';
 import { findTable, type Table } from '../cells/table.ts';
+import { babyConnect } from '../formats/babyConnect.ts';
 import { babyTracker } from '../formats/babyTracker.ts';
 import { BACKUP_DOCUMENT, parseBackup, type Backup } from '../formats/backup.ts';
 import type { CsvFormat } from '../formats/format.ts';
@@ -18,7 +19,7 @@ export interface OpenedFiles {
   failures: Failure[];
 }
 
-const RECOGNISERS = [huckleberry, nara, babyTracker, ownCsv];
+const RECOGNISERS = [huckleberry, nara, babyTracker, babyConnect, ownCsv];
 export const TOO_LARGE: Reason = { code: 'file.tooLarge', values: { max: megabytes(MAX_IMPORT_BYTES) } };
 /** Folders, and what macOS adds to a zip. */
 const NOT_CONTENT = /\/$|(^|\/)(__MACOSX\/|\.)/;
@@ -49,6 +50,20 @@ function unzip(bytes: Uint8Array, spend: (bytes: number) => void): Map<string, U
   } catch (error) {
     throw error instanceof Unreadable ? error : new Unreadable('file.damagedZip');
   }
+}
+
+const sameBytes = (a: Uint8Array, b: Uint8Array): boolean =>
+  a.length === b.length && a.every((byte, index) => byte === b[index]);
+
+/** Each twin's export may have the same name, in another folder. */
+function namedApart(files: readonly PickedFile[]): PickedFile[] {
+  const versions = new Map<string, Uint8Array[]>();
+  return files.map(({ name, bytes }) => {
+    const known = versions.get(name) ?? [];
+    const place = known.findIndex((other) => sameBytes(other, bytes)) + 1 || known.push(bytes);
+    versions.set(name, known);
+    return { name: place === 1 ? name : `${name} (${place})`, bytes };
+  });
 }
 
 export function openFiles(files: readonly PickedFile[]): OpenedFiles {
@@ -94,7 +109,7 @@ export function openFiles(files: readonly PickedFile[]): OpenedFiles {
     for (const [path, member] of members) attempt(`${name}/${path}`, () => openText(`${name}/${path}`, member));
   }
 
-  for (const { name, bytes } of files) {
+  for (const { name, bytes } of namedApart(files)) {
     const zipped = bytes[0] === 0x50 && bytes[1] === 0x4b && (bytes[2] ?? 0xff) < 0x09;
     attempt(name, () => (zipped ? openZip(name, bytes) : openText(name, bytes)));
   }

@@ -1,4 +1,4 @@
-import { isHouseholdType } from '../../entries/index.ts';
+import { isHouseholdType, isTimerType } from '../../entries/index.ts';
 import { nameSchema } from '../../wire/index.ts';
 import { Row } from '../cells/row.ts';
 import { Sheet, type Assumptions } from '../cells/sheet.ts';
@@ -20,7 +20,7 @@ function checkShape(cells: string[], row: number, { brokenRows, columns, delimit
   }
   if (cells.some((cell) => cell.length > MAX_CELL_LENGTH))
     throw new Unreadable('row.longCell', { max: MAX_CELL_LENGTH });
-  if (cells.slice(columns.count).some(isFilled)) throw new Unreadable('row.extraCells', { delimiter });
+  if (cells.slice(columns.names.length).some(isFilled)) throw new Unreadable('row.extraCells', { delimiter });
 }
 
 function newChild(key: string, written: string, file: string, soFar: number): SourceChild {
@@ -46,8 +46,9 @@ export function readSource(source: Source, assumptions: Assumptions, now: number
     const row = table.firstRow + index;
     try {
       checkShape(cells, row, table);
-      const { activities, childName, birthDate, precision, authorName: author } = format.read(new Row(sheet, cells));
-      const authorName = author || format.author;
+      const reading = format.read(new Row(sheet, cells));
+      const { activities, childName, birthDate, precision, originalId } = reading;
+      const authorName = reading.authorName || format.author;
       const checked = activities.map((activity) => checkActivity(activity, authorName, now));
       const childKey = childName ? `name:${nameKey(childName)}` : `file:${file}`;
       // Pumping needs no child of its own, so there is none to ask about.
@@ -56,7 +57,10 @@ export function readSource(source: Source, assumptions: Assumptions, now: number
         children.set(childKey, child);
         child.birthDate ??= birthDate ?? null;
       }
-      for (const activity of checked) rows.push({ activity, file, row, childKey, authorName, precision });
+      for (const activity of checked) {
+        const unfinished = isTimerType(activity.type) && (reading.unfinished ?? activity.end === activity.start);
+        rows.push({ activity, file, row, childKey, authorName, precision, unfinished, originalId });
+      }
     } catch (error) {
       if (!(error instanceof Unreadable)) throw error;
       failures.push({ file, row, reason: error.reason });

@@ -122,22 +122,3 @@ export function resolve(
     },
   });
 }
-
-/** Adds a history, all or nothing. None of it runs. */
-export async function importAll(
-  context: CommandContext,
-  drafts: EntryDraft[],
-  onProgress?: (fraction: number) => void,
-): Promise<Outcome> {
-  const chunks = await context.store.prepareImport(drafts, (fraction) => onProgress?.(fraction / 2));
-  return run(context, {
-    logs: true,
-    places: true,
-    bulk: true,
-    async work(action) {
-      action.imported = await action.log.addHistory(chunks, (fraction) => onProgress?.(0.5 + fraction / 2));
-      action.count('import.confirmed');
-      return [];
-    },
-  });
-}

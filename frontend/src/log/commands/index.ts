@@ -1,5 +1,6 @@
-import { add, importAll, merge, remove, resolve, save } from './entries.ts';
+import { add, merge, remove, resolve, save } from './entries.ts';
 import { continueBreastfeed, goOn, pause, swapSides, wrongSide } from './feeds.ts';
+import { importAll, undoImport } from './imports.ts';
 import { restore } from './restore.ts';
 import type { CommandContext } from './run.ts';
 import { resumeSleep, start, startEarlier, stillRunning, stop } from './timers.ts';
@@ -26,6 +27,7 @@ const COMMANDS = {
   merge,
   resolve,
   importAll,
+  undoImport,
   retry: ({ store }: CommandContext, id: string) => store.retry(id),
   discard: ({ store }: CommandContext, id: string) => store.discard(id),
 };

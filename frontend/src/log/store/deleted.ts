@@ -23,13 +23,16 @@ export interface DeletedPage {
   more: boolean;
 }
 
+/** The entries of an undone import would bury all others, and come back by importing the file again. */
+const LISTED = `${ERASABLE} AND body ->> '$.imported.undone' IS NULL`;
+
 /** The index goes by the server's stamps, which an unsent deletion lacks. */
 const LATEST = `e.rowid IN (
   SELECT * FROM (
-    SELECT rowid FROM entries INDEXED BY entries_erasable WHERE ${ERASABLE} AND ${DELETED_AT} > ?1
+    SELECT rowid FROM entries INDEXED BY entries_erasable WHERE ${LISTED} AND ${DELETED_AT} > ?1
     ORDER BY ${DELETED_AT} DESC LIMIT CAST(?2 AS INTEGER)
   ) UNION ALL SELECT * FROM (
-    SELECT entries.rowid FROM queue CROSS JOIN entries ON id = entry_id WHERE ${ERASABLE} AND body ->> '$.updatedAt' > ?1
+    SELECT entries.rowid FROM queue CROSS JOIN entries ON id = entry_id WHERE ${LISTED} AND body ->> '$.updatedAt' > ?1
     ORDER BY body ->> '$.updatedAt' DESC LIMIT CAST(?2 AS INTEGER)
   )
 )`;

@@ -31,6 +31,8 @@ export interface Owner {
 /** Runs the server's own check, so that the phone never queues what the server would find invalid. */
 function checked(entry: Entry, stored: Entry | undefined, now: number): Entry {
   const { value, problem } = checkEntry(entry, stored, Math.max(now, toMs(entry.updatedAt)));
+  // A backup may hold what a later version wrote. That is kept, and the server judges it.
+  if (problem?.unknown && entry.imported && !stored) return entry;
   if (problem) throw new EntryError(problem);
   return value;
 }

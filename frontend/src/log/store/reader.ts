@@ -16,6 +16,7 @@ import {
   type EventFilter,
   type Period,
 } from './events.ts';
+import { deletedIds, importedIds, pastImports, type PastImport } from './imports.ts';
 import { attention, marks, type Attention, type Mark } from './marks.ts';
 import { lastStoredAt, rowsStoredSince } from './news.ts';
 import { rowsById } from './rows.ts';
@@ -138,6 +139,18 @@ export class LogReader {
   /** The rows stored after `since` that someone other than `userId` has had a hand in, newest first. */
   storedSince(since: IsoTime, userId: string, limit: number): Promise<Entry[]> {
     return this.db.read((sql) => rowsStoredSince(sql, since, userId, limit));
+  }
+
+  imports(now: number): Promise<PastImport[]> {
+    return this.db.read((sql) => pastImports(sql, now));
+  }
+
+  importedIds(at: IsoTime, now: number): Promise<string[]> {
+    return this.db.read((sql) => importedIds(sql, at, now));
+  }
+
+  deletedIds(): Promise<string[]> {
+    return this.db.read(deletedIds);
   }
 
   /** How many entries wait to be uploaded. Refused ones are in `attention`. */

@@ -1,6 +1,7 @@
 import { isEmptyPatch, takeBack, type RowChange } from '@baby-log/domain/corrections';
 import {
   editEntry,
+  isAsImported,
   isTimerType,
   joinPatches,
   MAX_APART,
@@ -58,6 +59,9 @@ interface RowEdit {
 
 const idsOf = (rows: readonly { id: string }[]): string[] => rows.map(({ id }) => id);
 
+const setDeleted = (rows: PendingEntry[], deleted: boolean): RowEdit[] =>
+  rows.map((row) => ({ row, patch: { deleted }, together: [row.local.id] }));
+
 /** One transaction on the log. Its reads see its own writes, and it remembers them, so that they can be taken back. */
 export class Writing {
   /** By row id. */
@@ -111,8 +115,9 @@ export class Writing {
   }
 
   /** Adds a history, to be uploaded beside live changes. A row that is in the log is skipped, or revived if deleted. */
-  async addHistory(chunks: PendingEntry[][], onProgress?: (fraction: number) => void): Promise<number> {
-    for (const [index, chunk] of chunks.entries()) {
+  async addHistory(chunks: PendingEntry[][]): Promise<number> {
+    let added = 0;
+    for (const chunk of chunks) {
       const fresh = new Map(chunk.map((pending) => [pending.local.id, pending]));
       const revived: RowEdit[] = [];
       for (const row of await editableById(this.sql, [...fresh.keys()])) {
@@ -122,10 +127,21 @@ export class Writing {
       }
       await writePending(this.sql, [...fresh.values()], true);
       for (const { local } of fresh.values()) this.note(undefined, local, [local.id]);
-      await this.edit(revived, { bulk: true });
-      onProgress?.((index + 1) / chunks.length);
+      await this.edit([...revived, ...(await this.ofReplaced([...fresh.values()], true))], { bulk: true });
+      added += fresh.size + revived.length;
     }
-    return this.steps.size;
+    return added;
+  }
+
+  /** Deletes those of an import's rows that nobody has edited, and brings back what they had replaced. */
+  async removeHistory(ids: string[]): Promise<{ removed: number; kept: number }> {
+    const live = (await editableById(this.sql, ids)).filter(({ local }) => !local.deleted);
+    const unedited = live.filter(({ local }) => isAsImported(local));
+    await this.edit([...setDeleted(unedited, true), ...(await this.ofReplaced(unedited, false))], {
+      bulk: true,
+      undoesImport: true,
+    });
+    return { removed: unedited.length, kept: live.length - unedited.length };
   }
 
   /** Edits an event, by the id of any of its rows. Gives it as it was before; undefined if it is gone. */
@@ -201,7 +217,7 @@ export class Writing {
       edits.push({ row, patch, together: step.together });
     }
     if (edits.length < steps.size) return false;
-    await this.edit(edits, { bulk });
+    await this.edit(edits, { bulk, undoesImport: bulk });
     return true;
   }
 
@@ -210,10 +226,22 @@ export class Writing {
     return this.found.get(id);
   }
 
-  private async edit(edits: RowEdit[], { bulk = false, restamp = false } = {}): Promise<void> {
+  /** Deletes or restores the unfinished entries that these imported rows take the place of. */
+  private async ofReplaced(rows: PendingEntry[], deleted: boolean): Promise<RowEdit[]> {
+    const ids = rows.flatMap(({ local }) => local.imported?.replaces ?? []);
+    const replaced = ids.length > 0 ? await editableById(this.sql, ids) : [];
+    return setDeleted(
+      replaced.filter(({ local }) => isAsImported(local) && !local.imported?.undone),
+      deleted,
+    );
+  }
+
+  private async edit(edits: RowEdit[], { bulk = false, restamp = false, undoesImport = false } = {}): Promise<void> {
     const now = this.clock.now();
     const drafts = edits.map(({ row, patch }) => editEntry(row.local, patch, now, restamp));
     if (edits.every(({ row }, index) => drafts[index] === row.local)) return;
+    for (const draft of undoesImport ? drafts : [])
+      if (draft.deleted && draft.imported) draft.imported = { ...draft.imported, undone: true };
     const timers = new Map<string[], Entry[]>();
     for (const [index, { row, together }] of edits.entries()) {
       const draft = drafts[index]!;

@@ -5,12 +5,19 @@ import type { Me } from '@baby-log/domain/wire';
 import { authorName } from '../../../account/authorName.ts';
 import { phoneTimeZone } from '../../../lib/phoneTimeZone.ts';
 import { saveFile } from '../files';
+import { summaryOf } from './summary.ts';
 
 const dated = (name: string, now: number): string => `${name}-${dayKey(dayOf(now, deviceZone))}`;
 
 export function logToExport(me: Me, events: LogEvent[]): LogToExport {
   const householdName = me.household?.name ?? '';
-  return { householdName, children: me.children, authorOf: (event) => authorName(me, event), events };
+  return {
+    householdName,
+    children: me.children,
+    authorOf: (event) => authorName(me, event),
+    summaryOf: (event) => summaryOf(event, me.settings.units),
+    events,
+  };
 }
 
 export function saveCsv(log: LogToExport, now: number): Promise<void> {

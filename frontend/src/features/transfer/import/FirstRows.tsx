@@ -1,4 +1,3 @@
-import { dayOf, deviceZone } from '@baby-log/domain/days';
 import { createEntry } from '@baby-log/domain/entries';
 import { readEvents } from '@baby-log/domain/timers';
 import type { ImportDraft } from '@baby-log/domain/transfer';
@@ -6,9 +5,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconBubble, Row, RowGroup } from '../../../ui/index.ts';
 import { eventIcon, typeTone } from '../../../ui/format/icons.ts';
-import { describeEvent, eventLabel, formatFullDate, formatTime, joinParts } from '../../../ui/format/index.ts';
+import { describeEvent, eventLabel, joinParts } from '../../../ui/format/index.ts';
 import { useUnits } from '../../../account/index.ts';
 import { counted } from '../counted.ts';
+import { importTime } from './importTime.ts';
 
 const SHOWN = 20;
 
@@ -26,10 +26,7 @@ export function FirstRows({ drafts }: { drafts: ImportDraft[] }): ReactElement |
           testID="import-row"
           leading={<IconBubble icon={eventIcon(event)} tone={typeTone(event.type)} size={36} />}
           label={joinParts(eventLabel(event), describeEvent(event, units, event.start))}
-          detail={joinParts(
-            `${formatFullDate(dayOf(event.start, deviceZone))}, ${formatTime(event.start)}`,
-            event.note?.split('\n')[0]?.slice(0, 80),
-          )}
+          detail={joinParts(importTime(event.start), event.note?.split('\n')[0]?.slice(0, 80))}
         />
       ))}
     </RowGroup>

@@ -4,7 +4,6 @@ import { useTranslation } from 'react-i18next';
 import { ChipGroup, Field } from '../../../ui/index.ts';
 import { useMe } from '../../../account/index.ts';
 import type { Answers, Pending } from './useImport.ts';
-import { ZoneQuestion } from './ZoneQuestion.tsx';
 
 export interface QuestionProps {
   pending: Pending;
@@ -33,28 +32,30 @@ export function DateOrderQuestion({ pending: { preview, answers }, onAnswer }: Q
   );
 }
 
-/** What the import assumes, each with a way to change it: whose entries these are, and the time zone. */
-export function Assumptions({ pending: { preview, answers }, onAnswer }: QuestionProps): ReactElement {
+/** Whose entries these are. Each says why it is asked, if the import cannot tell. */
+export function ChildQuestions({ pending: { preview }, onAnswer }: QuestionProps): ReactElement {
   const { t } = useTranslation('transfer');
-  const own = [...childNames(useMe().children)].map(([value, label]) => ({ value, label }));
+  const names = childNames(useMe().children);
+  const own = [...names].map(([value, label]) => ({ value, label }));
   return (
     <>
-      {preview.children.map(({ source: { key, name, file }, childId, newId }, index) => {
-        const label = name ? t('questions.childNamed', { name }) : t('questions.childUnnamed');
-        const canAdd = newId && !own.some(({ value }) => value === newId);
+      {preview.children.map(({ source: { key, name, file }, childId, newId, doubt }, index) => {
+        const label = name ? t('questions.childNamed', { name }) : t('questions.childUnnamed', { file });
+        const canAdd = newId && !names.has(newId);
+        const hint =
+          doubt && t(`questions.doubt.${doubt.kind}`, { name: 'childId' in doubt ? names.get(doubt.childId)! : '' });
         return (
-          <Field key={key} label={label} hint={name ? undefined : file} testID={`import-child-${index}-field`}>
+          <Field key={key} label={label} hint={hint} testID={`import-child-${index}-field`}>
             <ChipGroup
               label={label}
               testID={`import-child-${index}`}
               options={canAdd ? [...own, { value: newId, label: t('questions.newChild') }] : own}
               value={childId}
-              onChange={(chosen) => onAnswer({ choices: { ...answers.choices, [key]: chosen } })}
+              onChange={(chosen) => onAnswer({ choices: { [key]: chosen } })}
             />
           </Field>
         );
       })}
-      {preview.assumesZone && <ZoneQuestion value={answers.timeZone} onChange={(timeZone) => onAnswer({ timeZone })} />}
     </>
   );
 }

@@ -1,8 +1,10 @@
+import zones from '@vvo/tzdb/raw-time-zones.json';
 import Globe from 'lucide-react-native/icons/globe';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Row, RowGroup, TextField } from '../../../ui/index.ts';
-import { findZone, zoneLabel } from './findZone.ts';
+import { joinParts } from '../../../ui/format/index.ts';
+import { Row, RowGroup, TextField } from '../../../ui/index.ts';
+import { findZones, zoneLabel } from './findZones.ts';
 
 const SHORTEST_NAME = 3;
 
@@ -15,11 +17,11 @@ export function ZoneQuestion({
 }): ReactElement {
   const { t } = useTranslation('transfer');
   const [typed, setTyped] = useState<string | null>(null);
-  const found = findZone(typed ?? '');
-  const accept = (): void => {
-    if (!found) return;
+  const found = typed ? findZones(zones, typed) : [];
+  const accept = (name: string | undefined): void => {
+    if (!name) return;
     setTyped(null);
-    onChange(found);
+    onChange(name);
   };
   return (
     <>
@@ -40,20 +42,24 @@ export function ZoneQuestion({
           testID="import-zone-city"
           label={t('questions.city')}
           placeholder={t('questions.cityPlaceholder')}
-          hint={!found && typed.length >= SHORTEST_NAME ? t('questions.cityUnknown') : undefined}
+          hint={found.length === 0 && typed.length >= SHORTEST_NAME ? t('questions.cityUnknown') : undefined}
           value={typed}
           onChangeText={setTyped}
-          onSubmitEditing={accept}
+          onSubmitEditing={() => accept(found[0]?.name)}
         />
       )}
-      {found && (
-        <Button
-          compact
-          variant="secondary"
-          testID="import-zone-use"
-          label={t('questions.use', { zone: zoneLabel(found) })}
-          onPress={accept}
-        />
+      {found.length > 0 && (
+        <RowGroup>
+          {found.map(({ name, alternativeName, countryName, mainCities }, index) => (
+            <Row
+              key={name}
+              testID={index === 0 ? 'import-zone-use' : `import-zone-use-${index}`}
+              label={joinParts(alternativeName, countryName)}
+              detail={mainCities.join(', ') || zoneLabel(name)}
+              onPress={() => accept(name)}
+            />
+          ))}
+        </RowGroup>
       )}
     </>
   );

@@ -25,6 +25,7 @@ interface ChildChange {
 function childChange({ childId: id, source }: ChildMatch, children: readonly Child[]): ChildChange[] {
   const { name, birthDate, restored } = source;
   const child = children.find((own) => own.id === id);
+  if (!id) return [];
   if (!child)
     return name
       ? [{ id, input: { name, birthDate, archived: restored?.archived ?? false }, photo: restored?.photo }]
@@ -42,7 +43,7 @@ export function childChanges(preview: Preview, children: readonly Child[]): Chil
 
 /**
  * Carries out a preview. What needs the server comes first,
- * so that the entries, which are one transaction, never point at a photo or a child that is missing.
+ * so that the entries never point at a photo or a child that is missing.
  */
 export async function applyImport(
   preview: Preview,
@@ -68,6 +69,12 @@ export async function applyImport(
     const imageUrl = uploaded.get(draft.data.imageUrl);
     return imageUrl ? [{ ...draft, data: { ...draft.data, imageUrl } }] : [];
   });
-  const outcome = await target.importAll(drafts, (fraction) => onProgress(photoShare + (1 - photoShare) * fraction));
+  // A damaged photo is not an interruption.
+  const lacking = preview.drafts.length - drafts.length;
+  const counted = drafts.map((draft) => ({
+    ...draft,
+    imported: { ...draft.imported, of: draft.imported.of - lacking },
+  }));
+  const outcome = await target.importAll(counted, (fraction) => onProgress(photoShare + (1 - photoShare) * fraction));
   return { outcome, damagedPhotos: [...uploaded.values()].filter((url) => url === null).length };
 }

@@ -8,7 +8,7 @@ import {
 } from '@baby-log/domain/transfer';
 import { awaitsTrial, startsTrial, TRIAL_ENTRIES_IN_TOTAL } from '@baby-log/domain/trial';
 import { getDocumentAsync } from 'expo-document-picker';
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { errorMessage, isOffline, statusOf } from '../../../api/errors.ts';
 import { toast } from '../../../ui/index.ts';
@@ -69,11 +69,15 @@ export function useImport(): ImportFlow {
   const [reading, setReading] = useState(false);
   const [progress, setProgress] = useState<number | null>(null);
   const [error, setError] = useState<string | null>(null);
+  const storing = useRef(false);
+  const latestAnswers = useRef<Answers | null>(null);
 
   async function plan(files: OpenedFiles, answers: Answers): Promise<Pending> {
     const log: Entry[] = (await store.read.between()).flatMap(({ rows }) => rows);
     const destination = { householdId: household.id, children, selectedChildId: child.id };
-    const preview = buildPreview(files, { ...answers, ...destination, log, now: clock.now() });
+    const now = clock.now();
+    const known = { log, deletedIds: await store.read.deletedIds(), interrupted: await store.read.imports(now) };
+    const preview = buildPreview(files, { ...answers, ...destination, ...known, now });
     const starts = [log, preview.drafts].flatMap((entries) =>
       entries.slice(0, TRIAL_ENTRIES_IN_TOTAL).map(({ startAt }) => startAt),
     );
@@ -102,8 +106,21 @@ export function useImport(): ImportFlow {
       const files = await loadFiles(
         assets.map((asset) => ({ name: asset.name, size: () => asset.size ?? 0, read: () => readPicked(asset) })),
       );
-      setPending(await plan(files, { timeZone: phoneTimeZone(), choices: {} }));
+      latestAnswers.current = { timeZone: phoneTimeZone(), choices: {} };
+      setPending(await plan(files, latestAnswers.current));
       count(files.sources.length > 0 ? 'import.previewed' : 'import.unrecognised');
+    });
+  }
+
+  /** A second answer may be given before the preview for the first is there. */
+  async function answer(change: Partial<Answers>): Promise<void> {
+    const before = latestAnswers.current;
+    if (!pending || !before) return;
+    const answers = { ...before, ...change, choices: { ...before.choices, ...change.choices } };
+    latestAnswers.current = answers;
+    await whileReading(async () => {
+      const planned = await plan(pending.files, answers);
+      if (latestAnswers.current === answers) setPending(planned);
     });
   }
 
@@ -111,12 +128,17 @@ export function useImport(): ImportFlow {
     children,
     uploadPhoto,
     saveChildren,
-    importAll: commands.importAll,
+    importAll(drafts, onProgress) {
+      storing.current = true;
+      return commands.importAll(drafts, onProgress);
+    },
   };
 
   async function add(preview: Preview): Promise<boolean> {
     await nextFrame();
-    const { outcome, damagedPhotos } = await applyImport(preview, target, setProgress);
+    const { outcome, damagedPhotos } = await applyImport(preview, target, (fraction) =>
+      setProgress(Math.floor(fraction * 100) / 100),
+    );
     const say = ({ imported }: { imported: number }): string =>
       damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(imported));
     const { status } = await follow(outcome, { say });
@@ -127,9 +149,12 @@ export function useImport(): ImportFlow {
   async function confirm(): Promise<boolean> {
     if (!pending) return false;
     setProgress(0);
+    storing.current = false;
     setError(null);
     const added = await add(pending.preview).catch((cause: unknown) => {
-      setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
+      if (storing.current) setError(t('import.interrupted', { cause: errorMessage(cause) }));
+      else
+        setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
       return false;
     });
     setProgress(null);
@@ -143,9 +168,9 @@ export function useImport(): ImportFlow {
     error,
     pick,
     confirm,
-    answer: (change) =>
-      whileReading(async () => setPending(pending && (await plan(pending.files, { ...pending.answers, ...change })))),
+    answer,
     cancel() {
+      latestAnswers.current = null;
       setPending(null);
       setError(null);
     },
