@@ -47,7 +47,8 @@ function NewsCard({ event, deed, by, gone }: Listed): ReactElement {
     deed !== 'logged' && t(`news.by.${deed}`, { name: authorName({ loggedBy: by }) }),
     gone && deed !== 'deleted' && t('news.deletedSince'),
   );
-  const open = gone ? undefined : () => navigation.navigate('EntrySheet', { eventId: event.id });
+  const open = (): void =>
+    gone ? navigation.navigate('RecentlyDeleted') : navigation.navigate('EntrySheet', { eventId: event.id });
   return (
     <Card testID={`news-${deed}`} onPress={open}>
       <EventSummary event={event} when={formatMoment(event.start, now)}>

@@ -65,7 +65,7 @@ export function DoseAgain({ save }: { save: () => void }): ReactElement | null {
               label={doseText(last)}
               accessibilityLabel={t('againLabel', { dose: doseText(last) })}
               onPress={() => {
-                enter({ kind: 'medicine', medicine: last.data.medicine });
+                enter({ kind: 'medicine', medicine: last.data.medicine, dose: last.data.dose ?? '' });
                 save();
               }}
               style={flex.grow}
