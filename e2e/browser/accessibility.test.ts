@@ -71,6 +71,13 @@ test('a household with twins and a history has no serious finding in either them
   await inspect(phone, 'home', 'timer-breastfeed');
   await phone.tap('tab-timeline');
   await inspect(phone, 'timeline', 'row-sleep');
+  await phone.tap('timeline-jump');
+  await inspect(phone, 'timeline-jump', 'timeline-date');
+  await phone.tap('timeline-filter');
+  await phone.tap('filter-type-sleep');
+  await inspect(phone, 'timeline-filter', 'timeline-filtered');
+  await phone.fill('timeline-search', 'xylophone');
+  await inspect(phone, 'timeline-search', 'search-empty');
   await phone.tap('timeline-view-week');
   await inspect(phone, 'week', 'week-view');
   await phone.tap('tab-trends');
@@ -94,6 +101,7 @@ test('a household with twins and a history has no serious finding in either them
     'delete-account',
     'purchase',
     'attention',
+    'deleted',
     'what-is-shared',
     'export',
     'import',
