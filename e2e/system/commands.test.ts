@@ -291,7 +291,7 @@ test('a feed moved on one phone and lengthened on another is one of the two', as
   assert.deepEqual((await done(f.b.resolve(await f.b.conflicts(), 'theirs'))).events.map(f.minutes), ['L15 R0']);
 });
 
-test('a nap that one phone ended before the start that another gave it needs attention on both', async (t) => {
+test('a nap that one phone ended before the start that another gave it needs attention on both, and stays mended', async (t) => {
   const f = await family(t);
   const times = { startAt: iso('09:00'), endAt: iso('10:00') };
   const { event } = await done(f.a.add([{ type: 'sleep', childId: f.baby, ...times, data: { kind: 'nap' } }]));
@@ -304,6 +304,9 @@ test('a nap that one phone ended before the start that another gave it needs att
       (await phone.store.read.attention()).contradictory.map(({ id }) => id),
       [event.id],
     );
+  const mended = await done(f.a.save((await f.a.events())[0], { endAt: iso('10:15'), note: 'Checked' }));
+  assert.equal(await mended.undo(), false);
+  assert.deepEqual(await f.a.events(), [mended.event]);
 });
 
 test('a past feed inside a running one asks first, and one Undo takes back both the feed and the stop', async (t) => {
