@@ -160,7 +160,6 @@ atEveryGap('a double tap in the sheet or the timeline acts once', async (gap) =>
 atEveryGap('a double tap on the household or the account acts once, and confirms nothing', async (gap) => {
   const phone = await app.open(await signIn(app.server, `Carer ${gap}`), { setUp: true });
   const { twice, asks, sends } = hasty(phone, gap);
-  await twice('setup-create');
   await sends('household-create', /^POST \/households$/);
   await phone.fill('child-name', 'Baby');
   await sends('child-save', /^(POST|PUT) \/children/);
@@ -173,12 +172,20 @@ atEveryGap('a double tap on the household or the account acts once, and confirms
   await twice('child-row');
   await asks('child-archive');
   await sends('confirm-ok', /^PUT \/children/);
+  await twice('child-row');
+  await asks('child-delete');
+  await phone.fill('confirm-word', 'delete');
+  await sends('confirm-ok', /^DELETE \/children/);
   const shared = await phone.id('stats-switch').getAttribute('aria-checked');
   await twice('stats-switch');
   await becomes(() => phone.id('stats-switch').getAttribute('aria-checked'), String(shared !== 'true'));
 
   await twice('open-household');
   await sends('invite-create', /^POST .*invites$/);
+  await sends('invite-cancel', /^DELETE \/invites/);
+  await twice('own-name-open');
+  await phone.fill('own-name', 'Mama');
+  await sends('own-name-save', /^PUT \/me\/name$/);
   await asks('household-leave');
   await phone.sees(/delet/, 'confirm-dialog');
   await twice('confirm-cancel');
@@ -203,6 +210,34 @@ atEveryGap('a double tap on the household or the account acts once, and confirms
   assert.equal((await ok(dad.get('/me'))).members.length, 2);
   await other.sends('confirm-ok', /^DELETE /);
   await owner.context.close();
+});
+
+atEveryGap('a double tap on the last word of leaving, deleting or signing out starts nothing else', async (gap) => {
+  const { mum, dad } = await app.family();
+  const endsOn = async (phone: Phone, screen: string) => {
+    await phone.id(screen).waitFor();
+    assert.equal(await phone.id(/^(confirm-dialog|toast-action|sign-in-name-error|enter-code-screen)$/).count(), 0);
+  };
+
+  const leaver = await app.open(dad, { path: '/app/household' });
+  const { sends } = hasty(leaver, gap);
+  await leaver.tap('household-leave');
+  await leaver.fill('confirm-word', 'leave');
+  await sends('confirm-ok', /^DELETE \/members/);
+  await endsOn(leaver, 'household-setup-screen');
+  assert.equal((await ok(dad.get('/me'))).household, null);
+  await leaver.tap('sign-out');
+  await sends('confirm-ok', /^POST \/auth\/logout$/);
+  await endsOn(leaver, 'sign-in-screen');
+  await leaver.context.close();
+
+  const last = await app.open(mum, { path: '/app/delete-account' });
+  await last.fill('delete-word', 'delete');
+  await last.tap('delete-submit');
+  await last.id('confirm-dialog').waitFor();
+  await hasty(last, gap).sends('confirm-ok', /^DELETE \/account$/);
+  await endsOn(last, 'sign-in-screen');
+  await last.context.close();
 });
 
 atEveryGap('a double tap on an invite, a reminder or a refusal acts once', async (gap) => {
