@@ -75,6 +75,7 @@ function SignedIn({ me }: { me: Me }): ReactElement | null {
       <Navigator key="child">
         <Stack.Screen name="FirstChild" component={FirstChildScreen} />
         <Stack.Screen name="EnterCode" component={EnterCodeScreen} />
+        <Stack.Screen name="DeleteAccount" component={DeleteAccountScreen} />
       </Navigator>
     );
   }

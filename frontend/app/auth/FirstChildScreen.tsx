@@ -1,16 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import { Button, ErrorBanner, Screen, toastError } from '../../src/ui/index.ts';
+import { Button, ErrorBanner, Screen } from '../../src/ui/index.ts';
+import { AccountRows } from '../../src/features/household/AccountRows.tsx';
 import { ChildFields } from '../../src/features/household/ChildFields.tsx';
-import { askToSignOut } from '../../src/features/household/departure.ts';
 import { useChildForm } from '../../src/features/household/useChildForm.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
-import { useMe } from '../../src/account/index.ts';
 
 export function FirstChildScreen({ navigation }: ScreenPropsOf<'FirstChild'>): ReactElement {
   const { t } = useTranslation('account');
-  const me = useMe();
   const form = useChildForm();
   const footer = (
     <>
@@ -26,22 +23,14 @@ export function FirstChildScreen({ navigation }: ScreenPropsOf<'FirstChild'>): R
       footer={footer}
     >
       <ChildFields form={form} />
-      <View style={{ flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' }}>
-        <Button
-          compact
-          variant="text"
-          label={t('setup.join')}
-          onPress={() => navigation.navigate('EnterCode')}
-          testID="setup-join"
-        />
-        <Button
-          compact
-          variant="text"
-          label={t('settings.signOut')}
-          onPress={() => askToSignOut(me).catch(toastError)}
-          testID="sign-out"
-        />
-      </View>
+      <Button
+        compact
+        variant="text"
+        label={t('setup.join')}
+        onPress={() => navigation.navigate('EnterCode')}
+        testID="setup-join"
+      />
+      <AccountRows />
     </Screen>
   );
 }

@@ -50,7 +50,7 @@ export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount
           </Text>
         )}
         {heir ? <Text>{heir}</Text> : null}
-        {me.household && (
+        {me.children.length > 0 && (
           <Button
             compact
             variant="secondary"

@@ -60,7 +60,7 @@ export function Screen(props: ScreenProps): ReactElement {
                 {title}
               </Text>
               {subtitle ? (
-                <Text variant="detail" center>
+                <Text variant="detail" center numberOfLines={1}>
                   {subtitle}
                 </Text>
               ) : null}

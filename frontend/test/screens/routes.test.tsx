@@ -26,13 +26,18 @@ test('Sign-in asks for a connection, then offers Google', async () => {
   await shows('sign-in-google');
 });
 
-test('Household Setup leads to its two forms', async () => {
+test('Household Setup has the name filled in, and leads to the code', async () => {
   await launchApp({ household: null, members: [], children: [] });
-  await tap('setup-create');
-  await shows('create-household-screen');
-  await tap('back');
+  expect(await screen.findByTestId('household-name')).toHaveDisplayValue('Our family');
   await tap('setup-join');
   await shows('enter-code-screen');
+});
+
+test('an account can be deleted before its household has a child', async () => {
+  await launchApp({ children: [] });
+  await tap('delete-account');
+  await shows('delete-account-screen');
+  expect(screen.queryByTestId('delete-export')).toBeNull();
 });
 
 test('Join names the inviter', async () => {

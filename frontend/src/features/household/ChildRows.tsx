@@ -3,8 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Pill, Row } from '../../ui/index.ts';
-import { formatFullDate } from '../../ui/format/dates.ts';
+import { Row } from '../../ui/index.ts';
+import { formatFullDate, joinParts } from '../../ui/format/index.ts';
 import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { useMe } from '../../account/index.ts';
 
@@ -19,8 +19,12 @@ export function ChildRows(): ReactElement {
           key={child.id}
           leading={<ChildAvatar child={child} size={36} />}
           label={child.name}
-          detail={child.birthDate ? t('child.born', { date: formatFullDate(dayFromKey(child.birthDate)) }) : undefined}
-          trailing={child.archived && <Pill tone="neutral" label={t('child.archived')} />}
+          detail={
+            joinParts(
+              child.archived && t('child.archived'),
+              child.birthDate && t('child.born', { date: formatFullDate(dayFromKey(child.birthDate)) }),
+            ) || undefined
+          }
           onPress={() => navigate('Child', { childId: child.id })}
           testID="child-row"
         />
