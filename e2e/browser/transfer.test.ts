@@ -1,7 +1,10 @@
 import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
-import { DAY, HOUR, toIso } from '@baby-log/domain/time';
+import { createEntry } from '@baby-log/domain/entries';
+import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
+import { readEvents } from '@baby-log/domain/timers';
+import { writeBackup } from '@baby-log/domain/transfer';
 import { TRIAL_DAYS } from '@baby-log/domain/trial';
 import { addChild, allEntries, connect, ok, signIn, startApp } from '../support/index.ts';
 import { becomes, brief, eventsOn } from './logged.ts';
@@ -62,6 +65,13 @@ test('acceptance 10: the preview of another tracker’s export shows counts, and
   assert.deepEqual(await allEntries(dad), []);
 
   await phone.tap('import-zone');
+  for (const [typed, found] of Object.entries({ Seattle: 'Pacific Time', Mumbai: 'India', EST: 'New York' })) {
+    await phone.fill('import-zone-city', typed);
+    await phone.sees(found, 'import-zone-use');
+  }
+  await phone.fill('import-zone-city', 'Eastern');
+  await phone.sees('New York', 'import-zone-use');
+  await phone.screenshot('import-zone');
   await phone.fill('import-zone-city', 'berlin');
   await phone.tap('import-zone-use');
   await phone.sees('Jun 21, 2025, 10:30');
@@ -71,13 +81,14 @@ test('acceptance 10: the preview of another tracker’s export shows counts, and
   assert.deepEqual([childId, startAt, authorName], [child.id, '2025-06-21T15:30:00.000Z', 'Dad']);
   assert.deepEqual((await ok(dad.get('/timers'))).timers, []);
 
-  const other = await app.open(dad, { timezoneId: 'Europe/Berlin' });
+  const other = await app.open(dad, { timezoneId: 'Asia/Tokyo' });
   await other.tap('tab-timeline');
   await other.sees('Pear, Oats');
   await openFromSettings(other, 'import');
   await pick(other, fixture('huckleberry.csv'));
   await other.sees('Nothing new to add');
   await other.sees('17 duplicates skipped');
+  await other.sees(/^On .*, for Baby\./, 'import-before');
 });
 
 test('acceptance 7: after the trial the Nap tile opens Purchase, and the timeline and exports still work', async (t) => {
@@ -150,6 +161,10 @@ test('a backup carries children, authors and photos into a new household, and sa
   await addChild(nanny, 'Newborn');
   const other = await app.open(nanny, { path: '/app/import' });
   await pick(other, backup);
+  for (const index of [0, 1]) {
+    await other.id(`import-child-${index}`).getByRole('radio', { name: 'New child' }).click();
+    await other.id(`import-child-${index}`).getByRole('radio', { checked: true }).waitFor();
+  }
   const restored = await confirmAndSync(other, nanny, 11);
 
   const { children } = await ok(nanny.get('/me'));
@@ -187,8 +202,9 @@ test('an unknown file is named, and dates that read two ways are asked about bef
   await pick(phone, text('diaper.csv', 'Baby,Time,Status\nLittle one,3/4/25 10:00,Wet'));
   assert.ok(await phone.id('import-confirm').isDisabled());
   await phone.tap('import-date-order-dmy');
-  await phone.sees('Apr 3, 2025');
+  await phone.sees('Your household has no child of that name.');
   await phone.tap(`import-child-0-${children[1].id}`);
+  await phone.sees('Apr 3, 2025');
   await phone
     .id(`import-child-0-${children[1].id}`)
     .and(phone.page.getByRole('radio', { checked: true }))
@@ -214,4 +230,127 @@ test('an import that would end a running nap asks first, and one Undo takes back
   await phone.sees('Added 1 entry');
   await phone.tap('toast-action');
   await becomes(async () => (await eventsOn(mum)).map(brief), ['sleep running']);
+});
+
+const HUCKLEBERRY = 'Type,Start,End,Duration,Start Condition,Start Location,End Condition,Notes';
+const minutesOf = ({ type, start, end }) => `${type} ${(end - start) / MINUTE}`;
+
+async function edit(device, { id, type }, change) {
+  const entries = [{ id, type, ...change, updatedAt: toIso(Date.now() + 1000) }];
+  const { results } = await ok(device.post('/entries/batch', { entries }));
+  assert.equal(results[0].error, undefined);
+}
+
+test('twins’ files each ask for their child; another phone undoes the import, keeps an edited entry, and imports again', async (t) => {
+  const app = await startApp(t);
+  const names = ['Maximiliana Wilhelmina Rose', 'Twin B'];
+  const { mum, dad, children } = await app.family({ children: names });
+  const diapers = Array.from({ length: 60 }, (_, n) => `Diaper,2025-06-20 08:${`${n}`.padStart(2, '0')},,,,,Pee,`);
+  const first = text('export.csv', [HUCKLEBERRY, ...diapers].join('\n'));
+  const rows = [
+    'Sleep,2025-06-20 10:00,,01:30,,,,',
+    'Bath,2025-06-20 12:00,,00:20,,,,',
+    ',2025-06-20 13:00,,,,,,Fussy',
+  ];
+  const second = text('export.csv', [HUCKLEBERRY, ...rows].join('\n'));
+  const phone = await app.open(mum, { path: '/app/import', viewport: { width: 340, height: 700 } });
+  await pick(phone, first, second);
+  await phone.sees('Whose entries are these?');
+  await phone.screenshot('import-children');
+  await phone.tap(`import-child-0-${children[0].id}`);
+  assert.ok(await phone.id('import-confirm').isDisabled());
+  await phone.tap(`import-child-1-${children[1].id}`);
+  await phone.sees('63 entries to add');
+  await phone.setOffline(true);
+  await phone.tap('import-confirm');
+  await phone.sees('Added 63 entries');
+  await phone.setOffline(false);
+  const eventsOf = async ({ id }) => (await eventsOn(dad)).filter(({ childId }) => childId === id);
+  await becomes(async () => (await eventsOf(children[1])).map(minutesOf), ['sleep 90', 'routine 20', 'note 0']);
+  await becomes(async () => (await eventsOf(children[0])).length, 60);
+
+  await openFromSettings(phone, 'import');
+  await pick(phone, second);
+  await phone.tap(`import-child-0-${children[0].id}`);
+  await phone.sees(/for Twin B\. If that was the wrong child/, 'import-before');
+  await phone.screenshot('import-before');
+  await phone.tap('import-confirm');
+  await phone.sees('Add the same entries for another child?');
+  await phone.tap('confirm-cancel');
+
+  const [edited] = await eventsOf(children[0]);
+  await edit(mum, edited, { note: 'Rash' });
+  const other = await app.open(dad, { path: '/app/import' });
+  await other.sees('63 entries', 'past-import-0');
+  await other.screenshot('past-imports');
+  await other.tap('past-import-0');
+  await other.sees('1 entry has been edited since, and is kept.');
+  await other.screenshot('undo-import');
+  await other.tap('confirm-ok');
+  await other.sees('Removed 62 entries · 1 edited entry kept');
+  await other.sees('Undone', 'past-import-0');
+  await becomes(async () => (await eventsOn(mum)).map(({ note }) => note), ['Rash']);
+  assert.equal((await allEntries(mum)).filter(({ imported }) => imported.undone).length, 62);
+
+  await pick(other, first);
+  await other.tap(`import-child-0-${children[0].id}`);
+  await other.sees('59 entries to add');
+  await other.tap('import-confirm');
+  await becomes(async () => (await eventsOn(mum)).length, 60);
+});
+
+test('Baby Connect asks about rows from before the birth; its CSV export reads in ounces, and adds no moved bottle twice', async (t) => {
+  const app = await startApp(t);
+  const { mum, dad, child } = await app.family();
+  await ok(mum.patch(`/children/${child.id}`, { birthDate: '2025-07-01' }));
+  const { settings } = await ok(mum.get('/me'));
+  await ok(mum.put('/settings', { units: { ...settings.units, volume: 'oz' } }));
+  const phone = await app.open(mum, { path: '/app/import' });
+  await pick(phone, fixture('baby-connect-older.csv'));
+  await phone.sees('“Twin B” goes to');
+  await phone.tap('import-cancel');
+  await pick(phone, fixture('baby-connect.csv'));
+  await phone.sees('It has entries from before Baby was born.');
+  await phone.tap(`import-child-0-${child.id}`);
+  await phone.sees('From Baby Connect');
+  const entries = await confirmAndSync(phone, dad, 13);
+
+  await openFromSettings(phone, 'export');
+  const csv = await download(phone, 'export-csv');
+  for (const summary of [',4.5 oz formula,', ',"L 4m, R 11m",']) assert.ok(csv.buffer.includes(summary), summary);
+
+  const bottle = entries.find(({ type }) => type === 'bottle');
+  const startAt = toIso(Date.parse(bottle.startAt) + 10 * MINUTE);
+  await edit(dad, bottle, { startAt, endAt: startAt });
+  const other = await app.open(dad, { path: '/app/import' });
+  await pick(other, csv);
+  await other.tap(`import-child-0-${child.id}`);
+  await other.sees('13 duplicates skipped');
+});
+
+test('a backup of Léa goes to Lea, with a running nap’s length and a later version’s entry; a later backup ends the nap', async (t) => {
+  const app = await startApp(t);
+  const { mum, dad } = await app.family({ children: ['Lea'] });
+  const start = app.server.clock.now() - 5 * HOUR;
+  const lea = { id: crypto.randomUUID(), name: 'Léa', birthDate: null, photoUrl: null, archived: false };
+  const entry = (type, data, endAt) =>
+    createEntry({ id: crypto.randomUUID(), childId: lea.id, type, data, startAt: toIso(start), endAt }, start);
+  const [nap, later] = [entry('sleep', { kind: 'nap' }, null), entry('babyYoga', { pose: 'Cobra' })];
+  function backup(entries, minutes) {
+    const log = { householdName: 'Home', children: [lea], events: readEvents(entries), authorOf: () => 'Mum' };
+    return text('backup.zip', writeBackup(log, new Map(), start + minutes * MINUTE));
+  }
+  const phone = await app.open(mum, { path: '/app/import' });
+  await pick(phone, backup([nap, later], 95));
+  await phone.tap('import-confirm');
+  await phone.sees('Added 2 entries');
+  await phone.sees('Cobra');
+  await becomes(async () => (await eventsOn(dad)).map(minutesOf), ['sleep 95']);
+  assert.equal((await ok(mum.get('/me'))).children.length, 1);
+
+  await openFromSettings(phone, 'import');
+  await pick(phone, backup([{ ...nap, endAt: toIso(start + 2 * HOUR) }, later], 180));
+  await phone.sees('1 entry to add');
+  await phone.tap('import-confirm');
+  await becomes(async () => (await eventsOn(dad)).map(minutesOf), ['sleep 120']);
 });

@@ -8,6 +8,7 @@ export const importFailures = {
     empty: 'The file is empty.',
     notRecognised:
       'Not recognised: it has none of the header rows that Huckleberry, Nara Baby, Baby Tracker, Baby Connect and this app export.',
+    lacksColumn: 'Its header lacks the column "{{column}}".',
     notUtf8: `It is not UTF-8 text. ${AS_CSV}`,
     damagedZip: 'The zip is damaged, cut short or locked with a password.',
     uselessZip: `It holds no CSV file and no backup. ${AS_CSV}`,

@@ -120,3 +120,8 @@ test('a file that cannot be used is named with its cause', () => {
     assert.match(failures[0].reason, cause);
   }
 });
+
+test('a column that was taken out is named', () => {
+  const picked = file('export.csv', 'Type,Start,End,Duration,Start Condition,End Condition,Notes\n');
+  assert.deepEqual(reasons(preview(picked)), ['null: Its header lacks the column "Start Location".']);
+});

@@ -10,6 +10,7 @@ import { breastfeed, SIDES } from './nursing.ts';
 
 const EXTRA = 'Extra data';
 const DURATION = 'Duration (min)';
+export const BABY_CONNECT_COLUMNS = ['End Time', 'Activity', 'Quantity', EXTRA, 'Text'];
 const START_COLUMNS = ['Start Time', 'Date and Time'];
 
 const DIAPERS = {
@@ -123,7 +124,7 @@ function typedOf(row: Row, start: number, name: string): [Typed, (string | undef
 
 export const babyConnect: Recogniser = (columns) => {
   const startColumn = START_COLUMNS.find((column) => columns.has(column));
-  if (!startColumn || !columns.has('End Time', 'Activity', 'Quantity', EXTRA, 'Text')) return undefined;
+  if (!startColumn || !columns.has(...BABY_CONNECT_COLUMNS)) return undefined;
 
   /** The names that the file's sentences begin with, longest first. */
   let names: string[] | undefined;

@@ -119,5 +119,6 @@ const format: CsvFormat = {
   }),
 };
 
-export const huckleberry: Recogniser = (columns) =>
-  columns.has('Type', 'Start', 'End', FIRST, PLACE, LAST) ? format : undefined;
+export const HUCKLEBERRY_COLUMNS = ['Type', 'Start', 'End', FIRST, PLACE, LAST];
+
+export const huckleberry: Recogniser = (columns) => (columns.has(...HUCKLEBERRY_COLUMNS) ? format : undefined);

@@ -1,11 +1,12 @@
 import { unzipSync } from 'fflate';
-import { findTable, type Table } from '../cells/table.ts';
-import { babyConnect } from '../formats/babyConnect.ts';
+import { findTable, type Columns, type Table } from '../cells/table.ts';
+import { BABY_CONNECT_COLUMNS, babyConnect } from '../formats/babyConnect.ts';
 import { babyTracker } from '../formats/babyTracker.ts';
 import { BACKUP_DOCUMENT, parseBackup, type Backup } from '../formats/backup.ts';
 import type { CsvFormat } from '../formats/format.ts';
-import { huckleberry } from '../formats/huckleberry.ts';
+import { huckleberry, HUCKLEBERRY_COLUMNS } from '../formats/huckleberry.ts';
 import { nara } from '../formats/nara.ts';
+import { TELLING_COLUMNS } from '../formats/ownColumns.ts';
 import { ownCsv } from '../formats/ownCsv.ts';
 import { MAX_IMPORT_BYTES, MAX_IMPORT_ROWS, MAX_TEXT_BYTES, megabytes } from '../limits.ts';
 import { Unreadable, type Failure, type PickedFile, type Reason } from '../types.ts';
@@ -30,6 +31,16 @@ function allowance(limit: number, { code, values }: Reason): (used: number) => v
     if (used > left) throw new Unreadable(code, values);
     left -= used;
   };
+}
+
+/** Names the column that someone has taken out of a header, if that is all that it lacks. */
+function whyUnrecognised(text: string): Unreadable {
+  const lacking = (columns: Columns): string | undefined =>
+    [HUCKLEBERRY_COLUMNS, BABY_CONNECT_COLUMNS, TELLING_COLUMNS]
+      .map((needed) => needed.filter((name) => !columns.has(name)))
+      .find(({ length }) => length === 1)?.[0];
+  const column = findTable(text, lacking)?.format;
+  return column ? new Unreadable('file.lacksColumn', { column }) : new Unreadable('file.notRecognised');
 }
 
 function decode(bytes: Uint8Array): string {
@@ -92,7 +103,7 @@ export function openFiles(files: readonly PickedFile[]): OpenedFiles {
     const found = document
       ? { backup: { document, fileAt } }
       : findTable(text, (columns) => RECOGNISERS.map((recognise) => recognise(columns, name)).find(Boolean));
-    if (!found) throw new Unreadable('file.notRecognised');
+    if (!found) throw whyUnrecognised(text);
     spendRows('table' in found ? found.table.rows.length : found.backup.document.entries.length);
     opened.sources.push({ name, ...found });
   }
