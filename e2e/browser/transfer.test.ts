@@ -302,7 +302,7 @@ test('twins’ files each ask for their child; another phone undoes the import, 
 test('Baby Connect asks about rows from before the birth; its CSV export reads in ounces, and adds no moved bottle twice', async (t) => {
   const app = await startApp(t);
   const { mum, dad, child } = await app.family();
-  await ok(mum.patch(`/children/${child.id}`, { birthDate: '2025-07-01' }));
+  await ok(mum.put(`/children/${child.id}`, { birthDate: '2025-07-01' }));
   const { settings } = await ok(mum.get('/me'));
   await ok(mum.put('/settings', { units: { ...settings.units, volume: 'oz' } }));
   const phone = await app.open(mum, { path: '/app/import' });
