@@ -186,9 +186,9 @@ test('a caregiver hides and orders tiles for themselves, and is rid of Next side
 });
 
 test('at 02:49, with one wet diaper since midnight, Home says 7 in the last 24 hours', async () => {
-  const { mum, child } = await app.family();
   const night = new Date(now()).setUTCHours(24 + 2, 49, 0, 0);
   app.server.clock.advance(night - now());
+  const { mum, child } = await app.family();
   const wet = (hours: number) =>
     ({
       type: 'diaper',
