@@ -28,7 +28,7 @@ test('what a later version wrote shows plainly on every screen, and can be stopp
   await later(70, 'breastfeed', { segments: [{ side: 'B', startAt: ago(70), endAt: ago(60) }] }, ago(60));
 
   const a = await app.open(mum);
-  await a.sees('Kind: vaccine · Medicine: MMR', 'tile-health');
+  await a.sees('Kind: vaccine, Medicine: MMR', 'tile-health');
   await a.sees('Twin A’s tummy time', 'timer-tummyTime');
   await a.sees('ended on B', 'next-side-reason');
   await a.screenshot('later-home');

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAuthorName, useUnits } from '../../account/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
-import { describeEvent, joinParts, sideLetter } from '../../ui/format/index.ts';
+import { describeBriefly, joinParts, sideLetter } from '../../ui/format/index.ts';
 import { Button, Text } from '../../ui/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 import { sidesText } from '../breastfeeding/sidesText.ts';
@@ -38,7 +38,7 @@ export function LastFeedLine({ state, sides, empty, now, sideActions }: Props): 
     const side = feed?.lastSide && sideLetter(feed.lastSide);
     const reason = side ? t('glance.endedOn', { side }) : t('glance.unknownOrder');
     if (other) {
-      const what = joinParts(describeEvent(other, units, now), authorName(other));
+      const what = joinParts(describeBriefly(other, units, now), authorName(other));
       if (!feed) return [t('glance.lastFeed'), what];
       return [what, joinParts(reason, sidesText(feed))];
     }

@@ -1,9 +1,11 @@
 import { TRIAL_REMINDER_DAYS } from '@baby-log/domain/trial';
 import type { ReactElement } from 'react';
+import { useSelectedChild } from '../../account/index.ts';
 import { Card } from '../../ui/index.ts';
 import { space } from '../../ui/theme/index.ts';
 import { TrialBanner } from '../billing/TrialBanner.tsx';
 import { usePlan } from '../billing/usePlan.ts';
+import { Handover } from '../handover/Handover.tsx';
 import { InviteBanner } from '../household/InviteBanner.tsx';
 import { JoinedBanner } from '../household/JoinedBanner.tsx';
 import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
@@ -15,6 +17,7 @@ import { MoreButtons } from './MoreButtons.tsx';
 
 /** What lies under the tiles, most urgent first. */
 export function Notices({ actions, withTotals }: { actions: TimerActions; withTotals: boolean }): ReactElement {
+  const { child } = useSelectedChild();
   const plan = usePlan();
   const trialMatters = plan.state !== 'active' || plan.daysLeft <= TRIAL_REMINDER_DAYS;
   return (
@@ -22,6 +25,7 @@ export function Notices({ actions, withTotals }: { actions: TimerActions; withTo
       <SyncBanner />
       <JoinedBanner />
       {trialMatters && <TrialBanner />}
+      <Handover childId={child.id} />
       {withTotals && (
         <Card style={{ padding: space.sm, paddingStart: space.md, paddingEnd: space.xs }}>
           <Last24Hours />

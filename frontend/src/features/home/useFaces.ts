@@ -6,7 +6,7 @@ import { isPaused, type LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
 import { useAuthorName, useUnits } from '../../account/index.ts';
 import { useNow } from '../../log/index.ts';
-import { describeEvent, eventLabel, formatTime, joinParts, lengthText, measured } from '../../ui/format/index.ts';
+import { describeBriefly, eventLabel, formatTime, joinParts, lengthText, measured } from '../../ui/format/index.ts';
 import { sidesText } from '../breastfeeding/sidesText.ts';
 import type { ChildState } from './readHome.ts';
 import type { Face } from './Tile.tsx';
@@ -22,7 +22,7 @@ export function useFaces({ latest, glance }: ChildState): (type: EntryType, side
   function what(event: LogEvent): string {
     if (event.type === 'breastfeed') return sidesText(event);
     if (event.type === 'pump') return joinParts(measured(pumpedMl(event.data), units.volume), lengthText(event, now));
-    return joinParts(event.type === 'sleep' && eventLabel(event), describeEvent(event, units, now));
+    return joinParts(event.type === 'sleep' && eventLabel(event), describeBriefly(event, units, now));
   }
 
   function face(type: EntryType): Face {

@@ -51,7 +51,7 @@ const useStyles = makeStyles(({ colors, dark, radius, space }) => ({
     borderColor: colors.tint,
     backgroundColor: colors.tint,
   },
-  wide: { flexGrow: 1, flexShrink: 1, minHeight: 52, paddingHorizontal: space.sm },
+  wide: { flexGrow: 1, flexShrink: 1, minHeight: 52, paddingHorizontal: 2 },
   word: { paddingHorizontal: space.gap },
   icon: {},
   // At night a filled button would be the brightest thing in the room.

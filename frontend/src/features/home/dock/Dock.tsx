@@ -45,9 +45,11 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
   const [unfoldedId, setUnfoldedId] = useState<string>();
   const childIds = useSelectedChild().children.map(({ id }) => id);
   const byChild = (a: Timer, b: Timer): number => childIds.indexOf(a.childId) - childIds.indexOf(b.childId);
-  // A new timer goes on top, so that it never puts its Stop where another's was.
-  const rows = [...timers].sort((a, b) => b.start - a.start || byChild(a, b));
   const feeds = timers.filter((timer) => timer.type === 'breastfeed').sort(byChild);
+  // A new timer goes on top, so that it never puts its Stop where another's was. Twins' feeds stay together, in order.
+  const since = ({ type, start }: Timer): number =>
+    type === 'breastfeed' ? Math.min(...feeds.map((feed) => feed.start)) : start;
+  const rows = [...timers].sort((a, b) => since(b) - since(a) || byChild(a, b));
   const unfolded = timers.find(({ id }) => id === unfoldedId);
   const most = { maxHeight: height * MOST_HEIGHT };
   const room = width < NARROW_WIDTH ? 'stop' : feeds.length > 1 || cramped ? 'line' : 'full';
