@@ -42,6 +42,7 @@ const configSchema = z.object({
   TRUST_PROXY: list.pipe(z.array(proxy)),
   REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(LIMITS.requestRate.max),
   ADDRESS_REQUESTS_PER_MINUTE: z.coerce.number().int().positive().default(LIMITS.addressRate.max),
+  ADDRESS_REPORTS_PER_DAY: z.coerce.number().int().positive().default(LIMITS.dailyReports.max),
   LOG_LEVEL: z.enum(['silent', 'error', 'warn', 'info', 'debug']).default('info'),
   APP_ID: z.string().default('app.sharedbabylog'),
   APPLE_TEAM_ID: z.string().optional(),

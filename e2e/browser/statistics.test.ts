@@ -58,7 +58,6 @@ test('after real use, the report holds no name, note, id, token or time of day',
   await mum.id('stats-notice-screen').waitFor();
   assert.ok(await isOn(mum));
   await mum.tap('stats-notice-continue');
-  await mum.tap('setup-create');
   await mum.fill('household-name', `Home ${MARKER}`);
   await mum.tap('household-create');
   await mum.fill('child-name', `Baby ${MARKER}`);

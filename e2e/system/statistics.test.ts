@@ -1,138 +1,176 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { setImmediate as settle } from 'node:timers/promises';
 import { dayKey } from '@baby-log/domain/days';
-import { PLATFORMS, utcDay, type Countable, type StatsSummary } from '@baby-log/domain/stats';
-import { DAY } from '@baby-log/domain/time';
+import { kindOf, STEPS, utcDay, weekStart, type StatsSummary } from '@baby-log/domain/stats';
+import { DAY, MINUTE } from '@baby-log/domain/time';
 import { createStorage, runCommand, startTestServer } from '../../backend/test/support/index.ts';
 import { seededRandom } from '../../bench/history.ts';
 import { postReport } from '../../frontend/src/features/stats/postReport.ts';
 import { statsPhone } from '../../frontend/test/support/statsPhone.ts';
 
-const PHONES = 1000;
-const DAYS = 30;
+const PEOPLE = 2000;
+const TOLERANCE = 0.02;
+const USER = 'user';
 
-/** Each counter with the most times that a phone does it in a day. */
-const HABITS: [Countable, number][] = [
-  ['entry_logged.diaper', 3],
-  ['entry_logged.breastfeed', 2],
-  ['entry_logged.bottle', 1],
-  ['timer_started.breastfeed', 2],
-  ['next_side.taken', 2],
-  ['next_side.other', 0.6],
-  ['side_switched', 1],
-  ['viewed.trends', 0.7],
-  ['sync_time.fast', 3],
-  ['sync_time.slow', 0.52],
-  ['sync.failed', 0.55],
-  ['startup_time.fast', 1],
-  ['startup_time.medium', 0.6],
-];
+/** What a person does at each step, and the share that goes on to do it. */
+const WAYS = {
+  founders: [
+    ['setup.household_created', 0.9],
+    ['setup.child_added', 0.92],
+    ['entry_logged.diaper', 0.75],
+  ],
+  invitees: [
+    ['invite.accepted', 0.88],
+    ['entry_logged.bottle', 0.85],
+  ],
+};
 
-const tally = (counts: Record<string, number>, key: string) => void (counts[key] = (counts[key] ?? 0) + 1);
-const mondayOf = (day: number) => day - ((new Date(day * DAY).getUTCDay() + 6) % 7);
-const asRecord = <T>(slices: { label: string; value: T }[]) =>
-  Object.fromEntries(slices.map(({ label, value }) => [label, value]));
-
-test('a simulated month of 1,000 phones gives a report equal to the known truth', async (t) => {
-  const storage = await createStorage();
-  const server = await startTestServer({ mode: 'serve', storage });
-  t.after(() => server.close().then(storage.remove));
+/** Lives through a month on the app's own counting and sending. Gives who did what, and each day's reports. */
+async function simulate(timers, monday: number, today: number) {
   const random = seededRandom(5);
-  const today = utcDay(Date.now());
-  let day = today - DAYS;
+  const sent = new Map<number, object[]>();
+  let day = monday;
 
-  const phones = Array.from({ length: PHONES }, (_, index) => {
-    const platform = PLATFORMS[[0, 0, 0, 1, 1, 1, 1, 2][index % 8]!]!;
-    const enabled = index % 11 !== 10;
-    const remote = { read: async () => enabled, write: async () => undefined };
-    const version = `1.${index % 3}.${index}`;
-    const app = statsPhone({
-      today: () => day,
-      remote,
-      post: (report) => postReport(server.url, report),
-      platform,
-      version,
-    });
-    const first = day + (index % DAYS);
-    return {
-      app,
-      enabled,
-      platform,
+  function newPhone(person) {
+    const reach = () => assert.ok(!person.offline);
+    const remote = { read: async () => (reach(), person.enabled), write: async () => undefined };
+    async function post(report) {
+      assert.ok(person.enabled);
+      if (random() > 0.004) sent.get(day)!.push(report);
+    }
+    return statsPhone({ today: () => day, remote, post, platform: person.platform, version: person.version });
+  }
+
+  const people = Array.from({ length: PEOPLE }, (_, index) => {
+    const path = random() < 0.65 ? 'founders' : 'invitees';
+    const lostAt = WAYS[path].findIndex(([, share]) => random() > share);
+    const first = monday + (index % 7);
+    const stay = random();
+    const person = {
+      path,
+      steps: lostAt < 0 ? WAYS[path].length : lostAt,
       first,
-      last: first + random() * 45,
+      last: lostAt >= 0 || stay < 0.2 ? first : stay < 0.35 ? first + 1 : stay < 0.6 ? first + 7 : Infinity,
+      platform: random() < 0.55 ? 'android' : 'ios',
+      version: random() < 0.5 ? '1.1' : '1.2',
+      enabled: random() > 0.05,
+      hasBackgroundTask: random() < 0.5,
+      offline: false,
       usedOn: [] as number[],
-      did: [] as Countable[],
+      phones: [] as ReturnType<typeof statsPhone>[],
     };
+    person.phones.push(newPhone(person));
+    return person;
   });
 
+  function use(person, phone) {
+    phone.countUse();
+    phone.count('entry_logged.diaper');
+    phone.count(random() < 0.1 ? 'sync_time.slow' : 'sync_time.fast');
+    phone.count(random() < 0.08 ? 'partner_timer.on_open' : 'partner_timer.fast');
+  }
+
+  async function signIn(person, phone, arrival) {
+    phone.countSignIn(arrival, person.first);
+    await phone.seeNotice();
+  }
+
   for (; day <= today; day++) {
-    server.clock.set(day * DAY + DAY / 2);
-    const sending = phones.map(async (phone) => {
-      const { app, first } = phone;
-      if (day < today && (day === first || (day > first && day <= phone.last && random() < 0.6))) {
-        const steps: Countable[] = ['setup.signed_in', random() < 0.6 ? 'setup.household_created' : 'invite.accepted'];
-        const did =
-          day === first ? [...steps, ...(steps[1] === 'invite.accepted' ? [] : (['invite.created'] as const))] : [];
-        for (const [counter, most] of HABITS) did.push(...Array(Math.round(random() * most)).fill(counter));
-        app.countUse();
-        did.forEach(app.count);
-        phone.did.push(...did);
-        phone.usedOn.push(day);
+    sent.set(day, []);
+    const visits: { leave(): void; length: number }[] = [];
+    for (const person of people) {
+      const [phone] = person.phones;
+      const chance = day === person.first + 1 ? 0.8 : 0.15;
+      const comes = day === person.first || (day > person.first && day <= person.last && random() < chance);
+      // Signing in takes a connection. On any later day there may be none.
+      person.offline = day > person.first && random() < 0.02;
+      if (person.hasBackgroundTask && day > person.first && day <= person.last + 2)
+        await phone.sender.flush(USER).catch(() => undefined);
+      if (!comes) continue;
+      person.usedOn.push(day);
+      const inHand = [phone];
+      if (day === person.first) {
+        await signIn(person, phone, 'new');
+        if (person.path === 'invitees') phone.count('setup.invitee.arrived');
+        for (const [counter] of WAYS[person.path].slice(0, person.steps)) phone.count(counter);
+      } else {
+        use(person, phone);
+        if (!person.offline && random() < 0.03) {
+          await phone.sender.flush(USER);
+          await phone.consent.forget();
+          await signIn(person, phone, 'again');
+        }
+        if (!person.offline && !person.phones[1] && random() < 0.05) {
+          person.phones.push(newPhone(person));
+          await signIn(person, person.phones[1], 'beside');
+        }
+        if (person.phones[1]) inHand.push(person.phones[1]);
+        if (person.phones[1]) use(person, person.phones[1]);
       }
-      if (day === first) await Promise.all([app.seeNotice(), app.consent.check('user')]);
-      // Each phone is in reach every third day, so most reports arrive late.
-      if (day === today || (day - first) % 3 === 0) while (await app.reporting.sendFinishedDay());
-    });
-    await Promise.all(sending);
-  }
-
-  // The truth comes from who did what, which the server never learns.
-  const sharing = phones.filter(({ enabled }) => enabled);
-  const truth = { totals: {}, days: {}, weeks: {}, months: {}, platforms: {} };
-  const cohorts: Record<string, Record<string, number>> = {};
-  for (const { did, usedOn, first, platform } of sharing) {
-    for (const counter of did) {
-      tally(truth.totals, counter);
-      if (/^(entry_logged|timer_started)\./.test(counter)) tally(truth.totals, counter.split('.')[0]!);
+      // One version has a fault on one platform.
+      if (random() < (person.platform === 'android' && person.version === '1.2' ? 0.2 : 0.01))
+        phone.count('error_screen');
+      for (const { sender } of inHand) visits.push({ leave: sender.visit(USER), length: Math.floor(random() * 3) });
     }
-    if (did.some((counter) => counter.startsWith('entry_logged'))) tally(truth.totals, 'setup.first_entry');
-    for (const used of usedOn) {
-      tally(truth.days, dayKey(used));
-      tally(truth.platforms, platform);
-    }
-    const weeks = new Set(usedOn.map(mondayOf));
-    for (const week of weeks) tally(truth.weeks, dayKey(week));
-    for (const month of new Set(usedOn.map((used) => dayKey(used).slice(0, 7)))) tally(truth.months, month);
-    const cohort = (cohorts[dayKey(mondayOf(first))] ??= {});
-    tally(cohort, 'phones');
-    if (usedOn.includes(first + 1) && mondayOf(first) + 8 <= today) tally(cohort, 'returned.day_1');
-    for (const later of [1, 2, 4]) {
-      const week = mondayOf(first) + 7 * later;
-      if (weeks.has(week) && week + 7 <= today) tally(cohort, `returned.week_${later}`);
+    // A third of the visits are over before any wait is.
+    for (const minutes of [0, 1, 2]) {
+      await settle();
+      for (const { leave, length } of visits) if (length === minutes) leave();
+      await settle();
+      timers.tick(MINUTE);
     }
   }
+  return { people, sent };
+}
 
+test('of 2,000 people who leave at every step, the funnel and retention come within 2 points', async (t) => {
+  const today = utcDay(Date.now());
+  const monday = weekStart(today - 24);
+  t.mock.timers.enable({ apis: ['setTimeout'] });
+  t.mock.method(Math, 'random', seededRandom(6));
+  const { people, sent } = await simulate(t.mock.timers, monday, today);
+  t.mock.reset();
+
+  const storage = await createStorage();
+  const server = await startTestServer({ mode: 'serve', storage, env: { ADDRESS_REPORTS_PER_DAY: '100000' } });
+  t.after(() => server.close().then(storage.remove));
+  for (const [day, reports] of sent) {
+    server.clock.set(day * DAY + DAY / 2);
+    const early = reports.filter((report) => report.day >= dayKey(day)).flatMap(({ counts }) => Object.keys(counts));
+    assert.ok(early.every((counter) => kindOf(counter) === 'presence'));
+    while (reports.length > 0) await Promise.all(reports.splice(0, 200).map((each) => postReport(server.url, each)));
+  }
   const summary: StatsSummary = JSON.parse(runCommand(['stats', '--json'], storage.env).stdout);
-  const { days, weeks, months } = summary.activePhones;
-  assert.deepEqual(
-    {
-      totals: Object.fromEntries(
-        Object.entries(summary.totals).filter(([name]) => !/^(active|returned|first_use)/.test(name)),
-      ),
-      days: asRecord(days),
-      weeks: asRecord(weeks),
-      months: asRecord(months),
-      platforms: Object.fromEntries(summary.platforms.map(({ label, value }) => [label, value?.reports])),
-    },
-    truth,
+
+  // The truth comes from who did what, with statistics on or off, which the server never learns.
+  function isNear(what: string, { rate }, among: typeof people, holds) {
+    const truth = among.filter(holds).length / among.length;
+    t.diagnostic(`${what}: ${(rate * 100).toFixed(1)}% for a true ${(truth * 100).toFixed(1)}%`);
+    assert.ok(Math.abs(rate - truth) <= TOLERANCE, what);
+  }
+  for (const path of Object.keys(STEPS)) {
+    const own = people.filter((person) => person.path === path);
+    summary.paths[path].steps.forEach(({ step, ofStarted }, index) =>
+      isNear(step, ofStarted, own, ({ steps }) => steps > index),
+    );
+  }
+  const [cohort, ...later] = summary.retention;
+  const { phones, shares } = cohort.value;
+  assert.deepEqual([cohort.label, later], [dayKey(monday), []]);
+  assert.ok(Math.abs(phones / people.filter(({ enabled }) => enabled).length - 1) < TOLERANCE);
+  isNear('next day', shares['returned.day_1'], people, ({ usedOn, first }) => usedOn.includes(first + 1));
+  for (const weeks of [1, 2])
+    isNear(`week ${weeks}`, shares[`returned.week_${weeks}`], people, ({ usedOn }) =>
+      usedOn.some((day) => weekStart(day) === monday + 7 * weeks),
+    );
+  assert.deepEqual([shares['returned.week_4'], shares['returned.week_12']], ['too young', 'too young']);
+  assert.ok(summary.paths.returning > 50);
+
+  assert.equal(summary.worstStep.step, 'setup.founder.entry');
+  const worse = summary.health.flatMap(({ rate, builds }) =>
+    builds.filter(({ worseThan }) => worseThan).map(({ platform, version }) => `${rate} ${platform} ${version}`),
   );
-  assert.deepEqual(
-    Object.fromEntries(
-      summary.retention.map(({ label, value }) => [label, { phones: value?.phones, ...value?.returned }]),
-    ),
-    cohorts,
-  );
-  assert.equal(summary.funnel.inHousehold, sharing.length);
-  assert.deepEqual(Object.keys(asRecord(summary.versions)), ['1.0', '1.1', '1.2']);
+  assert.deepEqual(worse, ['error_screen android 1.2']);
   if (process.env.STATS_PAGE) runCommand(['stats', '--html', process.env.STATS_PAGE], storage.env);
 });

@@ -1,6 +1,7 @@
 import { clearCachedFiles } from './account/cachedFiles';
 import { watchInviteLinks } from './account/heldInvite.ts';
 import { storedMe } from './account/me.ts';
+import { count } from './account/usage/count.ts';
 import { attachBilling } from './features/billing/attach.ts';
 import { attachLooking } from './features/handover/looking.ts';
 import { attachSession } from './features/session/session.ts';
@@ -35,5 +36,10 @@ export function startApp(): () => Promise<void> {
     stats.withSession(userId),
     during([storedMe], loggingHousehold, inHousehold),
   ];
-  return undoAll([surfaces.undo, attachSystem([surfaces.wake]), watchInviteLinks(), attachSession(signedIn)]);
+  return undoAll([
+    surfaces.undo,
+    attachSystem([surfaces.wake, stats.wake], () => count('native_failed.background')),
+    watchInviteLinks(),
+    attachSession(signedIn),
+  ]);
 }

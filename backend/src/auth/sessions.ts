@@ -1,4 +1,5 @@
 import { randomBytes, randomUUID } from 'node:crypto';
+import type { Arrival } from '@baby-log/domain/stats';
 import { DAY, HOUR } from '@baby-log/domain/time';
 import { type AuthAnswer } from '@baby-log/domain/wire';
 import { personOf, toUser, upsertUser, type Identity } from '../account/users.ts';
@@ -35,7 +36,7 @@ async function answer({ db, now }: Tx, session: SessionRow, user: UserRow): Prom
   };
 }
 
-export function signIn(core: Core, identity: Identity): Promise<AuthAnswer> {
+export function signIn(core: Core, identity: Identity): Promise<AuthAnswer & { arrival: Arrival }> {
   return transact(core, async (tx) => {
     const { db, now } = tx;
     const user = await upsertUser(tx, identity);
@@ -50,8 +51,10 @@ export function signIn(core: Core, identity: Identity): Promise<AuthAnswer> {
       .deleteFrom('deletedSessions')
       .where('deletedAt', '<', now - SESSION_IDLE_MS)
       .execute();
+    const other = await db.selectFrom('sessions').select('id').where('userId', '=', user.id).executeTakeFirst();
+    const arrival = other ? 'beside' : user.createdAt === now ? 'new' : 'again';
     await addSession(tx, session);
-    return answer(tx, session, user);
+    return { ...(await answer(tx, session, user)), arrival };
   });
 }
 

@@ -1,6 +1,6 @@
 import { writeFile } from 'node:fs/promises';
 import { parseArgs } from 'node:util';
-import { MIN_REPORTS, summarise, utcDay } from '@baby-log/domain/stats';
+import { MIN_PHONES, summarise, utcDay } from '@baby-log/domain/stats';
 import { systemClock } from '../clock.ts';
 import { readConfig } from '../config.ts';
 import { openExistingDatabase } from '../db/open.ts';
@@ -16,7 +16,7 @@ export async function run(args: string[]): Promise<void> {
   const { db, mode } = await openExistingDatabase(readConfig(process.env));
   const today = utcDay(systemClock.now());
   const stored = await readTotals(db, today).finally(() => db.destroy());
-  const summary = summarise(stored, today, mode === 'demo' ? 1 : MIN_REPORTS);
+  const summary = summarise(stored, today, mode === 'demo' ? 1 : MIN_PHONES);
 
   if (html !== undefined) await writeFile(html, renderHtml(summary));
   else console.log(json ? JSON.stringify(summary, null, 2) : renderText(summary));

@@ -5,7 +5,7 @@ import { createPhotoNotes, createPhotosTables } from '../photos/schema.ts';
 import { createPurchasesTables } from '../purchases/schema.ts';
 import { addTestTimers, createPushTables } from '../push/schema.ts';
 import { createRosterTables } from '../roster/schema.ts';
-import { createStatsTables } from '../stats/schema.ts';
+import { createHealthTable, createStatsTables } from '../stats/schema.ts';
 import { createCoreTables } from './coreTables.ts';
 import type { Db } from './schema.ts';
 
@@ -24,6 +24,7 @@ const migrations: Record<string, Migration> = {
   '004-photo-notes': { up: createPhotoNotes },
   '005-test-timers': { up: addTestTimers },
   '006-household-details': { up: addHouseholdDetails },
+  '007-stats-health': { up: createHealthTable },
 };
 
 /** Runs in one transaction and under a lock, so servers can start together. */

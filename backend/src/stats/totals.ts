@@ -1,22 +1,50 @@
 import { dayFromKey, type Day } from '@baby-log/domain/days';
-import { oldestDayKept, type Counter, type StatsReport, type StoredTotals } from '@baby-log/domain/stats';
+import {
+  oldestDayKept,
+  OTHER_VERSIONS,
+  troublesOf,
+  type Counter,
+  type StatsReport,
+  type StoredTotals,
+} from '@baby-log/domain/stats';
 import { sql } from 'kysely';
 import type { Db } from '../db/schema.ts';
+import { KEYS, type StatsTables } from './schema.ts';
 
-/** Anyone can post a report, so further versions of a day share one row. */
 export const MAX_VERSIONS_PER_DAY = 20;
-const OTHER_VERSIONS = 'other';
+/** Keeps a statement within both databases' limits on parameters. */
+const ROWS_AT_ONCE = 2000;
 
-/** Adds up rows with one key. They are sorted by it, so that two servers lock them in the same order. */
-function merged<T extends { day: Day; platform: string; total: number }>(rows: T[], nameOf: (row: T) => string): T[] {
-  const byKey = new Map<string, T>();
-  for (const row of rows) {
-    const key = `${row.day} ${row.platform} ${nameOf(row)}`;
-    const held = byKey.get(key);
-    if (held) held.total += row.total;
-    else byKey.set(key, row);
+type Row = Record<string, string | number>;
+
+/** Adds rows to those with the same key. They are sorted by it, so that two servers lock them in the same order. */
+async function addRows<Table extends keyof StatsTables>(
+  db: Db,
+  table: Table,
+  rows: StatsTables[Table][],
+): Promise<void> {
+  const key: readonly string[] = KEYS[table];
+  const sums = Object.keys(rows[0] ?? {}).filter((column) => !key.includes(column));
+  const byKey = new Map<string, Row>();
+  for (const row of rows as unknown as Row[]) {
+    const name = key.map((column) => row[column]).join(' ');
+    const held = byKey.get(name);
+    if (!held) byKey.set(name, row);
+    else for (const column of sums) held[column] = Number(held[column]) + Number(row[column]);
   }
-  return [...byKey.keys()].sort().map((key) => byKey.get(key)!);
+  const sorted = [...byKey.keys()].sort().map((name) => byKey.get(name)!);
+  const added = sums.map((column) => [
+    column,
+    sql`${sql.ref(`${table}.${column}`)} + ${sql.ref(`excluded.${column}`)}`,
+  ]);
+  for (let from = 0; from < sorted.length; from += ROWS_AT_ONCE) {
+    await db
+      .withTables<Record<string, Row>>()
+      .insertInto(table as string)
+      .values(sorted.slice(from, from + ROWS_AT_ONCE))
+      .onConflict((conflict) => conflict.columns(key).doUpdateSet(Object.fromEntries(added)))
+      .execute();
+  }
 }
 
 async function versionNamer(db: Db, days: Day[]): Promise<(day: Day, version: string) => string> {
@@ -36,9 +64,9 @@ async function versionNamer(db: Db, days: Day[]): Promise<(day: Day, version: st
 
 /** Adds reports to the daily totals, all or none. The database does the adding, so servers never overwrite each other. */
 export function addReports(db: Db, reports: readonly StatsReport[]): Promise<void> {
-  const dated = reports.map((report) => ({ ...report, day: dayFromKey(report.day) }));
-  const counters = dated.flatMap(({ day, platform, counts }) =>
-    Object.entries(counts).flatMap(([counter, total]) =>
+  const dated = reports.map((report) => ({ report, day: dayFromKey(report.day), platform: report.platform }));
+  const counters = dated.flatMap(({ report, day, platform }) =>
+    Object.entries(report.counts).flatMap(([counter, total]) =>
       total ? [{ day, platform, counter: counter as Counter, total }] : [],
     ),
   );
@@ -47,31 +75,21 @@ export function addReports(db: Db, reports: readonly StatsReport[]): Promise<voi
       tx,
       dated.map(({ day }) => day),
     );
-    const versions = dated.map(({ day, platform, appVersion }) => ({
-      day,
-      platform,
-      version: nameOf(day, appVersion),
-      total: 1,
-    }));
-    await tx
-      .insertInto('statsReports')
-      .values(merged(versions, ({ version }) => version))
-      .onConflict((conflict) =>
-        conflict
-          .columns(['day', 'platform', 'version'])
-          .doUpdateSet({ total: sql`"statsReports".total + excluded.total` }),
-      )
-      .execute();
-    if (counters.length === 0) return;
-    await tx
-      .insertInto('statsCounters')
-      .values(merged(counters, ({ counter }) => counter))
-      .onConflict((conflict) =>
-        conflict
-          .columns(['day', 'platform', 'counter'])
-          .doUpdateSet({ total: sql`"statsCounters".total + excluded.total` }),
-      )
-      .execute();
+    // A phone can send presence several times a day, so only its report of the finished day stands for it.
+    const days = dated
+      .filter(({ report }) => report.kind !== 'presence')
+      .map(({ report, day, platform }) => ({
+        row: { day, platform, version: nameOf(day, report.appVersion), total: 1 },
+        troubles: troublesOf(report),
+      }));
+    const health = days.flatMap(({ row, troubles }) => troubles.map((trouble) => ({ ...row, ...trouble })));
+    await addRows(
+      tx,
+      'statsReports',
+      days.map(({ row }) => row),
+    );
+    await addRows(tx, 'statsCounters', counters);
+    await addRows(tx, 'statsHealth', health);
   });
 }
 
@@ -80,11 +98,12 @@ export async function readTotals(db: Db, today: Day): Promise<StoredTotals> {
   return {
     counters: await db.selectFrom('statsCounters').selectAll().where('day', '>=', from).execute(),
     reports: await db.selectFrom('statsReports').selectAll().where('day', '>=', from).execute(),
+    health: await db.selectFrom('statsHealth').selectAll().where('day', '>=', from).execute(),
   };
 }
 
 export async function deleteOldTotals(db: Db, today: Day): Promise<void> {
-  for (const table of ['statsCounters', 'statsReports'] as const) {
+  for (const table of Object.keys(KEYS) as (keyof StatsTables)[]) {
     await db.deleteFrom(table).where('day', '<', oldestDayKept(today)).execute();
   }
 }

@@ -15,6 +15,7 @@ const FULL = { status: 409, code: 'household_full' } as const;
 export const LIMITS = {
   requestRate: { max: 3000, of: 'points of work a minute for a user', ...RATE },
   addressRate: { max: 30_000, of: 'requests a minute without a token from one address', ...RATE },
+  dailyReports: { max: 2000, of: 'statistics reports a day from one address', ...RATE },
   requestsAtOnce: { max: 100, of: 'waiting requests for a user', ...RATE },
   bytesInFlight: { max: 12 * MB, of: 'bytes on their way to or from a user', ...RATE },
   serverBytes: { max: 64 * MB, of: 'bytes on their way to or from the server', status: 503, code: 'unavailable' },

@@ -1,3 +1,4 @@
+import { shareOf, type Share } from './share.ts';
 import type { Counter, Counts } from './vocabulary.ts';
 
 /** A rate is null where there is nothing to divide by. */
@@ -23,18 +24,21 @@ function share(counts: Counts, part: Counter, ...rest: Counter[]): number | null
   return ratio(total(counts, part), total(counts, part, ...rest));
 }
 
+/** Both paths together, with the first release's phones. */
 export function funnelOf(counts: Counts): Funnel {
+  // `invite.*` waits for the day's end and so misses those who leave, but is all that the first release sends.
+  const accepted = Math.max(total(counts, 'invite.accepted'), total(counts, 'setup.invitee.joined'));
   return {
-    signedIn: total(counts, 'setup.signed_in'),
-    inHousehold: total(counts, 'setup.household_created', 'invite.accepted'),
+    signedIn: total(counts, 'setup.signed_in') - total(counts, 'setup.returning'),
+    inHousehold: total(counts, 'setup.household_created') + accepted,
     firstEntry: total(counts, 'setup.first_entry'),
-    invited: total(counts, 'invite.created'),
-    inviteAccepted: total(counts, 'invite.accepted'),
+    invited: Math.max(total(counts, 'invite.created'), total(counts, 'setup.founder.invited')),
+    inviteAccepted: accepted,
   };
 }
 
-export function nextSideAcceptance(counts: Counts): number | null {
-  return share(counts, 'next_side.taken', 'next_side.other');
+export function nextSideOf(counts: Counts): Share | null {
+  return shareOf(total(counts, 'next_side.taken'), total(counts, 'next_side.taken', 'next_side.other'));
 }
 
 export function syncHealthOf(counts: Counts, reports: number): SyncHealth {

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { dayFromKey, type Day } from '../days/index.ts';
-import { COUNTERS, limitOf, type Counts } from './vocabulary.ts';
+import { COUNTERS, kindOf, KINDS, limitOf, type Counter, type Counts, type Kind } from './vocabulary.ts';
 
 export const PLATFORMS = ['android', 'ios', 'web'] as const;
 export type StatsPlatform = (typeof PLATFORMS)[number];
@@ -8,25 +8,41 @@ export type StatsPlatform = (typeof PLATFORMS)[number];
 /** A phone drops a day that it has not sent this long after it ended. */
 export const UNSENT_DAYS_KEPT = 7;
 
+/** The first release counts this far, and its reports are still taken. */
+const MAX_COUNT = 1000;
+
 /** The whole body of `POST /stats`. */
 export interface StatsReport {
   /** `YYYY-MM-DD` */
   day: string;
+  /** The first release names none, and sends a finished day's counters of both kinds together. */
+  kind?: Kind;
   platform: StatsPlatform;
   /** `major.minor` */
   appVersion: string;
   counts: Counts;
 }
 
+function countSchema(counter: Counter): z.ZodType<number | undefined> {
+  const ceiling = limitOf(counter);
+  const count = z.int().min(0);
+  return (ceiling === 1 ? count.max(1) : count.max(MAX_COUNT).overwrite((n) => Math.min(n, ceiling))).optional();
+}
+
+function isOfItsKind({ kind, counts }: StatsReport): boolean {
+  return !kind || Object.keys(counts).every((counter) => kindOf(counter as Counter) === kind);
+}
+
 function reportSchema(): z.ZodType<StatsReport> {
-  return z.strictObject({
-    day: z.iso.date(),
-    platform: z.enum(PLATFORMS),
-    appVersion: z.string().regex(/^(0|[1-9]\d{0,2})\.(0|[1-9]\d{0,2})$/, 'Must be major.minor, such as 1.4'),
-    counts: z.strictObject(
-      Object.fromEntries(COUNTERS.map((counter) => [counter, z.int().min(0).max(limitOf(counter)).optional()])),
-    ),
-  });
+  return z
+    .strictObject({
+      day: z.iso.date(),
+      kind: z.enum(KINDS).optional(),
+      platform: z.enum(PLATFORMS),
+      appVersion: z.string().regex(/^(0|[1-9]\d{0,2})\.(0|[1-9]\d{0,2})$/, 'Must be major.minor, such as 1.4'),
+      counts: z.strictObject(Object.fromEntries(COUNTERS.map((counter) => [counter, countSchema(counter)]))),
+    })
+    .refine(isOfItsKind, { path: ['counts'], error: 'Must all be of the report’s kind' });
 }
 
 /** A schema is costly to build, and a phone never needs it. */

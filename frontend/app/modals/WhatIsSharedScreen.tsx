@@ -1,3 +1,4 @@
+import { KINDS } from '@baby-log/domain/stats';
 import Ban from 'lucide-react-native/icons/ban';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -17,7 +18,7 @@ export function WhatIsSharedScreen(): ReactElement {
       ) : (
         <Banner testID="stats-off" title={t('shared.offTitle')} message={t('shared.off')} />
       )}
-      {enabled && state && <Reports state={state} />}
+      {enabled && state && KINDS.map((kind) => <Reports key={kind} state={state} kind={kind} />)}
       <Section title={t('never.title')}>
         <Card testID="never-collected">
           <FactList icon={Ban} facts={t('never.facts', { returnObjects: true })} />

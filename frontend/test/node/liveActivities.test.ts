@@ -22,6 +22,7 @@ function iPhone() {
   const ports = {
     instances: () => [...shown.keys()].map(handle),
     start: (card) => (shown.set(`own ${++started}`, card), handle(`own ${started}`)),
+    refused() {},
     own: { load: async () => own, save: async (value) => void (own = value) },
   };
   return { shown, launch: () => new Activities(ports), screen: () => Object.fromEntries(shown) };

@@ -3,6 +3,7 @@ import type { TextStorage } from '../../src/lib/signal.ts';
 import { createConsent, type RemoteSetting } from '../../src/features/stats/consent.ts';
 import { createCounting } from '../../src/account/usage/counting.ts';
 import { createReporting } from '../../src/features/stats/reporting.ts';
+import { createSender } from '../../src/features/stats/sender.ts';
 import { createStatsStore } from '../../src/account/usage/statsStore.ts';
 
 export function memoryStorage(): TextStorage {
@@ -30,15 +31,23 @@ export function statsPhone({
   post,
   storage = memoryStorage(),
   platform = 'ios',
-  version = '1.4.27',
+  version = '1.4',
 }: Options) {
   const store = createStatsStore(storage);
   const consent = createConsent(store, remote);
+  const reporting = createReporting({
+    store,
+    today,
+    isConfirmed: consent.isConfirmed,
+    app: { platform, version },
+    post,
+  });
   return {
     store,
     consent,
-    ...createCounting(store, today),
-    reporting: createReporting({ store, today, isConfirmed: consent.isConfirmed, app: { platform, version }, post }),
+    ...createCounting(store, today, version),
+    reporting,
+    sender: createSender({ store, consent, reporting }),
     seeNotice: () => store.update((state) => ({ ...state, noticeShown: true })),
   };
 }

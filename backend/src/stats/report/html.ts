@@ -1,6 +1,7 @@
 import { escapeHtml } from '@baby-log/domain/html';
 import type { StatsSummary } from '@baby-log/domain/stats';
-import { chaptersOf, introOf, isEmpty, lengthsOf, type Bar, type Panel } from './panels.ts';
+import { chaptersOf, introOf } from './panels.ts';
+import { isEmpty, lengthsOf, type Bar, type Cell, type Panel } from './parts.ts';
 import { STYLE } from './style.ts';
 
 const TITLE = 'Shared Baby Log statistics';
@@ -16,15 +17,21 @@ function bar({ label, text }: Bar, length: number): string {
 /** A column is too narrow for more than the day of the month. */
 function column({ label, value, text }: Bar, length: number): string {
   const shape = `<i style="--share:${length.toFixed(3)}"></i>`;
-  const figure = tag('b', value === null ? '×' : text);
-  return `<li title="${escapeHtml(`${label}: ${text}`)}">${figure}${shape}${tag('span', label.slice(-2))}</li>`;
+  const count = tag('b', value === null ? '×' : text);
+  return `<li title="${escapeHtml(`${label}: ${text}`)}">${count}${shape}${tag('span', label.slice(-2))}</li>`;
+}
+
+function figure(name: string, { text, detail, worse }: Cell): string {
+  return `<${name}${worse ? ' class="worse"' : ''}>${escapeHtml(text)}${detail ? tag('small', detail) : ''}</${name}>`;
 }
 
 function bodyOf(panel: Panel): string {
   if (isEmpty(panel)) return tag('p', 'Nothing counted.');
+  if (panel.kind === 'findings') return `<ul>${panel.findings.map((finding) => figure('li', finding)).join('')}</ul>`;
   if (panel.kind === 'table') {
-    const row = (cells: string[], name: string): string => `<tr>${cells.map((cell) => tag(name, cell)).join('')}</tr>`;
-    return `<table>${row(panel.head, 'th')}${panel.rows.map((cells) => row(cells, 'td')).join('')}</table>`;
+    const head = panel.head.map((title) => tag('th', title));
+    const rows = [head, ...panel.rows.map((cells) => cells.map((cell) => figure('td', cell)))];
+    return `<table>${rows.map((cells) => `<tr>${cells.join('')}</tr>`).join('')}</table>`;
   }
   const lengths = lengthsOf(panel.bars);
   const draw = panel.kind === 'bars' ? bar : column;
@@ -33,7 +40,8 @@ function bodyOf(panel: Panel): string {
 
 function card(panel: Panel): string {
   const note = panel.note ? tag('p', panel.note) : '';
-  return `<div class="panel ${panel.kind}">${tag('h3', panel.title)}${note}${bodyOf(panel)}</div>`;
+  const narrow = panel.kind === 'table' && panel.head.length <= 3 ? ' narrow' : '';
+  return `<div class="panel ${panel.kind}${narrow}">${tag('h3', panel.title)}${note}${bodyOf(panel)}</div>`;
 }
 
 /** One page that loads nothing and runs no script. */

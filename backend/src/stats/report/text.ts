@@ -1,5 +1,6 @@
 import type { StatsSummary } from '@baby-log/domain/stats';
-import { chaptersOf, introOf, isEmpty, lengthsOf, type Panel } from './panels.ts';
+import { chaptersOf, introOf } from './panels.ts';
+import { isEmpty, lengthsOf, type Cell, type Panel } from './parts.ts';
 
 const BAR_WIDTH = 24;
 
@@ -11,9 +12,14 @@ function align(rows: string[][]): string[] {
   );
 }
 
+function textOf({ text, detail, worse }: Cell): string {
+  return `${worse ? '▲ ' : ''}${text}${detail ? ` (${detail})` : ''}`;
+}
+
 function linesOf(panel: Panel): string[] {
   if (isEmpty(panel)) return ['Nothing counted.'];
-  if (panel.kind === 'table') return align([panel.head, ...panel.rows]);
+  if (panel.kind === 'findings') return panel.findings.map(textOf);
+  if (panel.kind === 'table') return align([panel.head, ...panel.rows.map((cells) => cells.map(textOf))]);
   const lengths = lengthsOf(panel.bars);
   const lines = align(panel.bars.map(({ label, text }) => [label, text]));
   return lines.map((line, index) => `${line}  ${'█'.repeat(Math.round(lengths[index]! * BAR_WIDTH))}`.trimEnd());

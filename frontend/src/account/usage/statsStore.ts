@@ -11,7 +11,9 @@ export interface StatsState {
   offPending: string[];
   noticeShown: boolean;
   tally: Tally;
+  /** The last report of a finished day. */
   lastSent: StatsReport | null;
+  lastPresence: StatsReport | null;
 }
 
 export const FRESH_STATE: StatsState = {
@@ -20,6 +22,7 @@ export const FRESH_STATE: StatsState = {
   noticeShown: false,
   tally: EMPTY_TALLY,
   lastSent: null,
+  lastPresence: null,
 };
 
 export interface StatsStore {
@@ -30,21 +33,24 @@ export interface StatsStore {
   latest: Signal<StatsState | null | undefined>;
 }
 
-const dayCounts = z.object({ day: z.number(), counts: z.record(z.string(), z.number()) });
+const counts = z.record(z.string(), z.number());
+const report = z
+  .object({ day: z.string(), kind: z.string().optional(), platform: z.string(), appVersion: z.string(), counts })
+  .nullable();
 const storedSchema = z
   .object({
     enabled: z.boolean().nullable(),
     offPending: z.array(z.string()),
     noticeShown: z.boolean(),
     tally: z.object({
-      used: z.object({ first: z.number(), last: z.number() }).nullable(),
+      used: z.object({ first: z.number().nullable(), last: z.number() }).nullable(),
       hasLogged: z.boolean(),
+      reached: z.array(z.string()).nullable().default(null),
       sentThrough: z.number().nullable(),
-      unsent: z.array(dayCounts),
+      unsent: z.array(z.object({ day: z.number(), counts, version: z.string().optional() })),
     }),
-    lastSent: z
-      .object({ day: z.string(), platform: z.string(), appVersion: z.string(), counts: dayCounts.shape.counts })
-      .nullable(),
+    lastSent: report,
+    lastPresence: report,
   })
   .partial()
   .transform((stored) => ({ ...FRESH_STATE, ...(stored as Partial<StatsState>) }));

@@ -1,19 +1,31 @@
 import { dayKey } from '@baby-log/domain/days';
+import type { Kind, StatsReport } from '@baby-log/domain/stats';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useMe } from '../../account/index.ts';
 import { useServerConfig } from '../../api/useServerConfig.ts';
 import { Button, Card, Section, Text, toast } from '../../ui/index.ts';
 import { today } from '../../account/usage/count.ts';
 import { ReportCard } from './ReportCard.tsx';
-import { reporting } from './sharing.ts';
+import { reporting, sender } from './sharing.ts';
 import type { StatsState } from '../../account/usage/statsStore.ts';
 
 function SendToday(): ReactElement {
   const { t } = useTranslation('stats');
+  const userId = useMe().user.id;
   const [sending, setSending] = useState(false);
   async function send(): Promise<void> {
     setSending(true);
-    toast(t((await reporting.sendToday().catch(() => false)) ? 'demo.sent' : 'demo.notSent'));
+    toast(
+      t(
+        (await sender
+          .flush(userId)
+          .then(reporting.sendToday)
+          .catch(() => false))
+          ? 'demo.sent'
+          : 'demo.notSent',
+      ),
+    );
     setSending(false);
   }
   return (
@@ -36,35 +48,40 @@ function Nothing({ text, testID }: { text: string; testID: string }): ReactEleme
   );
 }
 
-/** The next report and the last one. */
-export function Reports({ state }: { state: StatsState }): ReactElement {
+/** The test ids of a finished day's reports are the plain ones. */
+const ID_ENDINGS = { presence: '-presence', care: '-report' } as const;
+
+/** The next report of a kind, and the last one. */
+export function Reports({ state, kind }: { state: StatsState; kind: Kind }): ReactElement {
   const { t } = useTranslation('stats');
   const demo = useServerConfig().data?.demo;
-  const waiting = reporting.waiting(state);
+  const waiting = reporting.waiting(state, kind);
   const [next] = waiting;
+  const last = kind === 'care' ? state.lastSent : state.lastPresence;
   const todayKey = dayKey(today());
+  const ending = ID_ENDINGS[kind];
+  const isCounting = ({ day }: StatsReport): boolean => kind === 'care' && day >= todayKey;
   return (
-    <>
-      <Section title={t('shared.next')}>
-        {next ? (
-          <ReportCard
-            testID="next-report"
-            report={next}
-            status={t(next.day < todayKey ? 'shared.due' : 'shared.counting')}
-          />
-        ) : (
-          <Nothing testID="no-next-report" text={t('shared.nothingCounted')} />
-        )}
-        {waiting.length > 1 && <Text variant="detail">{t('shared.moreWaiting', { count: waiting.length - 1 })}</Text>}
-        {demo && state.noticeShown && waiting.some(({ day }) => day === todayKey) && <SendToday />}
-      </Section>
-      <Section title={t('shared.last')}>
-        {state.lastSent ? (
-          <ReportCard testID="last-report" report={state.lastSent} status={t('shared.sent')} />
-        ) : (
-          <Nothing testID="no-last-report" text={t('shared.nothingSent')} />
-        )}
-      </Section>
-    </>
+    <Section title={t(`shared.${kind}.title`)}>
+      <Text variant="detail">{t(`shared.${kind}.why`)}</Text>
+      {next ? (
+        <ReportCard
+          testID={`next${ending}`}
+          report={next}
+          status={t(isCounting(next) ? 'shared.counting' : `shared.${kind}.due`)}
+        />
+      ) : (
+        <Nothing testID={`no-next${ending}`} text={t('shared.nothingCounted')} />
+      )}
+      {waiting.length > 1 && <Text variant="detail">{t('shared.moreWaiting', { count: waiting.length - 1 })}</Text>}
+      {demo && state.noticeShown && waiting.some(isCounting) && <SendToday />}
+      {last ? (
+        <ReportCard testID={`last${ending}`} report={last} status={t('shared.sent')} />
+      ) : (
+        <Text testID={`no-last${ending}`} variant="detail">
+          {t('shared.nothingSent')}
+        </Text>
+      )}
+    </Section>
   );
 }

@@ -1,13 +1,12 @@
 import { SECOND } from '@baby-log/domain/time';
-import { countUse, statsStore } from '../../account/usage/count.ts';
+import { cachedMe } from '../../account/me.ts';
+import { count, countUse, statsStore } from '../../account/usage/count.ts';
 import { quietly } from '../../account/usage/counting.ts';
-import { warnUnlessOffline } from '../../api/errors.ts';
 import { tokens } from '../../api/tokens.ts';
 import { inTime } from '../../lib/inTime.ts';
 import { undoAll, whileOnScreen, type Undo } from '../../lib/lifetime.ts';
 import type { Log } from '../../log/index.ts';
-import { runStats } from './runStats.ts';
-import { consent, reporting } from './sharing.ts';
+import { consent, sender } from './sharing.ts';
 import { timeStartup } from './startupTime.ts';
 import { countSyncHealth } from './syncHealth.ts';
 import { storageFailed } from './useStats.ts';
@@ -15,28 +14,43 @@ import { storageFailed } from './useStats.ts';
 /** Signing out must not wait long for a server that is out of reach. */
 const LAST_WORD_MS = 3 * SECOND;
 
-/** Delivers an Off that still waits, if the token works, and forgets the rest: someone else may sign in next. */
+/** Delivers what is due, an Off included, while the token works, and forgets the rest: someone else may sign in next. */
 async function part(userId: string): Promise<void> {
-  if (tokens.get() && (await statsStore.read()).offPending.includes(userId))
-    await inTime(LAST_WORD_MS, consent.check(userId)).catch(warnUnlessOffline);
+  if (tokens.get()) await Promise.allSettled([inTime(LAST_WORD_MS, sender.flush(userId))]);
   await consent.forget();
 }
 
-export function attachStats(): { withSession(userId: string): Undo; withLog(log: Log): Undo } {
+async function sendInBackground(): Promise<void> {
+  const me = (await tokens.load()) && (await cachedMe());
+  if (me) await sender.flush(me.user.id);
+}
+
+export interface Stats {
+  withSession(userId: string): Undo;
+  withLog(log: Log): Undo;
+  /** For the background task. */
+  wake(): Promise<void>;
+}
+
+export function attachStats(): Stats {
   const countStartup = timeStartup();
   return {
     withSession(userId) {
       statsStore.read().catch(() => storageFailed.set(true));
-      return () => part(userId);
+      return undoAll([
+        () => part(userId),
+        whileOnScreen(() => {
+          countUse();
+          return [sender.visit(userId)];
+        }),
+      ]);
     },
     withLog: ({ store, sync }) =>
       undoAll([
-        countSyncHealth(store, sync),
-        whileOnScreen(() => {
-          countUse();
-          quietly(countStartup());
-          return [runStats({ userId: store.owner.userId, store: statsStore, consent, reporting, sync })];
-        }),
+        countSyncHealth(store, sync, count),
+        sender.listen(store.owner.userId, sync),
+        whileOnScreen(() => [void quietly(countStartup())]),
       ]),
+    wake: sendInBackground,
   };
 }

@@ -25,7 +25,9 @@ export interface Consent {
 
 function withSetting(state: StatsState, enabled: boolean): StatsState {
   if (state.enabled === enabled) return state;
-  return enabled ? { ...state, enabled } : { ...state, enabled, tally: EMPTY_TALLY, lastSent: null };
+  return enabled
+    ? { ...state, enabled }
+    : { ...state, enabled, tally: EMPTY_TALLY, lastSent: null, lastPresence: null };
 }
 
 export function createConsent(store: StatsStore, remote: RemoteSetting): Consent {

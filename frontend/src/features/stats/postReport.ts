@@ -9,6 +9,8 @@ export async function postReport(serverUrl: string, report: StatsReport): Promis
     method: 'POST',
     headers: { 'Content-Type': 'application/json', 'User-Agent': 'shared-baby-log', 'Accept-Language': '*' },
     body: JSON.stringify(report),
+    // A report that goes as the app is left has to outlast the page.
+    keepalive: true,
     credentials: 'omit',
     referrerPolicy: 'no-referrer',
   });

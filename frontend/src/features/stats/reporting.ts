@@ -1,18 +1,14 @@
 import { dayKey, type Day } from '@baby-log/domain/days';
 import {
   dropExpired,
-  inOrder,
-  majorMinor,
-  withoutDay,
+  unsentOf,
+  withoutSent,
   type DayCounts,
+  type Kind,
   type StatsPlatform,
   type StatsReport,
 } from '@baby-log/domain/stats';
-import { SECOND } from '@baby-log/domain/time';
 import type { StatsState, StatsStore } from '../../account/usage/statsStore.ts';
-
-/** Most visits to the app last under a minute, and a longer wait would rarely come to an end. */
-export const SEND_DELAY_MS = { min: 5 * SECOND, max: 60 * SECOND };
 
 export interface ReportingParts {
   store: StatsStore;
@@ -23,30 +19,36 @@ export interface ReportingParts {
 }
 
 export interface Reporting {
-  /** The reports that wait to be sent, oldest first, exactly as they would go. */
-  waiting(state: StatsState): StatsReport[];
-  /** Sends the oldest finished day, if there is one and sending is allowed. Says whether it did. */
-  sendFinishedDay(): Promise<boolean>;
-  /** Sends today's counts so far. Only a demo server offers this. */
+  /** The reports of a kind that wait to be sent, oldest first, exactly as they would go. */
+  waiting(state: StatsState, kind: Kind): StatsReport[];
+  /** Whether one of them may go now, once the server has confirmed the setting. Care waits until its day is over. */
+  isDue(state: StatsState, kind: Kind): boolean;
+  /** Sends the oldest report that is due, if sending is allowed. Says whether it did. */
+  sendNext(kind: Kind): Promise<boolean>;
+  /** Sends today's care counters so far. Only a demo server offers this. */
   sendToday(): Promise<boolean>;
 }
 
 export function createReporting({ store, today, isConfirmed, app, post }: ReportingParts): Reporting {
-  function toReport({ day, counts }: DayCounts): StatsReport {
-    return { day: dayKey(day), platform: app.platform, appVersion: majorMinor(app.version), counts: inOrder(counts) };
+  function toReport({ day, counts, version = app.version }: DayCounts, kind: Kind): StatsReport {
+    return { day: dayKey(day), kind, platform: app.platform, appVersion: version, counts };
   }
 
-  async function send(isDue: (day: Day, today: Day) => boolean): Promise<boolean> {
-    const now = today();
+  const daysOf = ({ tally }: StatsState, kind: Kind): DayCounts[] => unsentOf(dropExpired(tally, today()), kind);
+
+  function nextDue(state: StatsState, kind: Kind): DayCounts | undefined {
+    return daysOf(state, kind).find(({ day }) => kind === 'presence' || day < today());
+  }
+
+  async function send(kind: Kind, pick: (state: StatsState, kind: Kind) => DayCounts | undefined): Promise<boolean> {
     let report: StatsReport | undefined;
-    // The day is erased before it goes: a lost reply or a crash can lose it, but never repeat it.
+    // The counts are erased before they go: a lost reply or a crash can lose them, but never repeat them.
     await store.update((state) => {
-      if (!state.enabled || !state.noticeShown || !isConfirmed()) return state;
-      const tally = dropExpired(state.tally, now);
-      const due = tally.unsent.find(({ day }) => isDue(day, now));
+      const due = state.enabled && state.noticeShown && isConfirmed() && pick(state, kind);
       if (!due) return state;
-      report = toReport(due);
-      return { ...state, tally: withoutDay(tally, due.day, now), lastSent: report };
+      report = toReport(due, kind);
+      const tally = withoutSent(dropExpired(state.tally, today()), due.day, kind, today());
+      return { ...state, tally, [kind === 'care' ? 'lastSent' : 'lastPresence']: report };
     });
     // The switch may have gone off while that was being stored.
     if (!report || !isConfirmed()) return false;
@@ -55,22 +57,9 @@ export function createReporting({ store, today, isConfirmed, app, post }: Report
   }
 
   return {
-    waiting: ({ tally }) => dropExpired(tally, today()).unsent.map(toReport),
-    sendFinishedDay: () => send((day, now) => day < now),
-    sendToday: () => send((day, now) => day === now),
+    waiting: (state, kind) => daysOf(state, kind).map((day) => toReport(day, kind)),
+    isDue: (state, kind) => state.noticeShown && nextDue(state, kind) !== undefined,
+    sendNext: (kind) => send(kind, nextDue),
+    sendToday: () => send('care', (state, kind) => daysOf(state, kind).find(({ day }) => day === today())),
   };
-}
-
-/** Runs `job` again and again, each time after a random delay that nothing else can shorten. Gives its stop. */
-export function atRandomMoments(job: () => void): () => void {
-  let timer: ReturnType<typeof setTimeout>;
-  function wait(): void {
-    const delay = SEND_DELAY_MS.min + Math.random() * (SEND_DELAY_MS.max - SEND_DELAY_MS.min);
-    timer = setTimeout(() => {
-      wait();
-      job();
-    }, delay);
-  }
-  wait();
-  return () => clearTimeout(timer);
 }

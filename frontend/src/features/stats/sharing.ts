@@ -1,12 +1,17 @@
 import { PLATFORMS } from '@baby-log/domain/stats';
+import { SECOND } from '@baby-log/domain/time';
 import { meSchema, settingsSchema } from '@baby-log/domain/wire';
-import Constants from 'expo-constants';
 import { Platform } from 'react-native';
 import { ask, serverUrl } from '../../api/client.ts';
+import { inTime } from '../../lib/inTime.ts';
 import { createConsent } from './consent.ts';
-import { statsStore, today } from '../../account/usage/count.ts';
+import { appVersion, statsStore, today } from '../../account/usage/count.ts';
 import { postReport } from './postReport.ts';
 import { createReporting } from './reporting.ts';
+import { createSender } from './sender.ts';
+
+/** A request that hangs must not hold up the reports after it. */
+const POST_MS = 20 * SECOND;
 
 // Not through `updateSettings` and `useMe`, which queue a change either way and answer from a cache.
 export const consent = createConsent(statsStore, {
@@ -21,7 +26,9 @@ export const reporting = createReporting({
   isConfirmed: consent.isConfirmed,
   app: {
     platform: PLATFORMS.find((platform) => platform === Platform.OS) ?? 'web',
-    version: Constants.expoConfig?.version ?? '',
+    version: appVersion,
   },
-  post: (report) => postReport(serverUrl, report),
+  post: (report) => inTime(POST_MS, postReport(serverUrl, report)),
 });
+
+export const sender = createSender({ store: statsStore, consent, reporting });

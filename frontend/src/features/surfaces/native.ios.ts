@@ -6,6 +6,7 @@ import { AppState, Platform } from 'react-native';
 import { z } from 'zod';
 import { removing, undoAll } from '../../lib/lifetime.ts';
 import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
+import { count, countFailure } from '../../account/usage/count.ts';
 import { warnUnlessOffline } from '../../api/errors.ts';
 import { storedSignal } from '../../lib/storedSignal.ts';
 import { Activities } from './ios/activities.ts';
@@ -21,6 +22,7 @@ const HAS_CHANNELS = parseInt(String(Platform.Version), 10) >= 18;
 export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
   const factory = createLiveActivity<TimerCard>(TIMER_ACTIVITY, TimerActivity);
   const startToken = storedSignal('activity-start-token', z.string());
+  const ownActivities = storedSignal('own-activities', z.array(activitySchema));
   const activities = new Activities({
     instances: () => factory.getInstances(),
     start(card) {
@@ -28,7 +30,8 @@ export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
       activity.addPushTokenListener(reconcile);
       return activity;
     },
-    own: storedSignal('own-activities', z.array(activitySchema)),
+    own: ownActivities,
+    refused: () => count('native_failed.activity'),
   });
 
   const drawWidgets = openWidgets();
@@ -37,7 +40,7 @@ export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
     if ('data' in push) await wake(push.data);
     return Notifications.BackgroundNotificationTaskResult.NewData;
   });
-  Notifications.registerTaskAsync(PUSH_TASK).catch(warnUnlessOffline);
+  Notifications.registerTaskAsync(PUSH_TASK).catch(countFailure('native_failed.background')).catch(warnUnlessOffline);
   // A tap that launched the app came before there was a listener.
   if (nativeSurfaces.taps().length > 0) setTimeout(() => void wake());
 
@@ -49,6 +52,11 @@ export function openNativeScreen({ reconcile, wake }: Triggers): NativeScreen {
       ),
       removing(addUserInteractionListener(() => void wake())),
     ]),
+    async showsPushed() {
+      if (!HAS_CHANNELS || !nativeSurfaces.activitiesEnabled()) return undefined;
+      const own = await ownActivities.load();
+      return factory.getInstances().some((activity) => !own?.some(({ id }) => id === activity.getId()));
+    },
     async draw({ view, account, taps }, notifications) {
       const now = Date.now();
       const enabled = nativeSurfaces.activitiesEnabled();

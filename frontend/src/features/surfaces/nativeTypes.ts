@@ -12,6 +12,8 @@ export type Reach =
 export interface NativeScreen {
   /** `notifications` is whether the user allows them. */
   draw(drawing: Drawing, notifications: boolean): Promise<Reach>;
+  /** Whether the system shows a timer that a push started without the app. Undefined where it never does. */
+  showsPushed?(): Promise<boolean | undefined>;
   close?: Undo;
 }
 

@@ -7,6 +7,7 @@ import {
   type Display,
   type StatePush,
   type SurfaceView,
+  type TimerState,
 } from '@baby-log/domain/surfaces';
 import { SECOND } from '@baby-log/domain/time';
 import type { Me } from '@baby-log/domain/wire';
@@ -34,6 +35,8 @@ export interface Drawing {
   view: SurfaceView;
   /** Undefined if nobody is signed in to a household. */
   account?: Account;
+  /** Those of the view's timers that someone else started. */
+  others: TimerState[];
   /** The taps that led to it. */
   taps: Tap[];
   /** A change or a tap has yet to reach the server. */
@@ -104,7 +107,7 @@ export class Reconciler {
     const account = await ports.account();
     this.watch(account);
     const household = account?.me.household;
-    if (!account || !household) return ports.draw({ view: EMPTY_VIEW, taps: [], unsent: false });
+    if (!account || !household) return ports.draw({ view: EMPTY_VIEW, others: [], taps: [], unsent: false });
 
     const { me, store, commands } = account;
     const { children } = me;
@@ -125,7 +128,10 @@ export class Reconciler {
     );
     const timers = [...view.timers, ...testCards(push?.test, now, offset)];
     const unsent = ports.taps.taps().length > 0 || (await store.read.pendingCount()) > 0;
-    await ports.draw({ view: { ...view, timers }, account, taps, unsent });
+    const others = snapshot.timers.filter(
+      ({ id, startedBy }) => startedBy !== me.user.id && timers.some((card) => card.id === id),
+    );
+    await ports.draw({ view: { ...view, timers }, account, others, taps, unsent });
   }
 
   private watch(account: Account | undefined): void {

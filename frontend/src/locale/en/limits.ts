@@ -5,6 +5,7 @@ const SLOW_DOWN = 'This account is sending a lot at once. Nothing is lost; pleas
 export const limits = {
   requestRate: SLOW_DOWN,
   addressRate: 'The server is getting a lot from this network. Nothing is lost; please try again in a minute.',
+  dailyReports: 'The server has had all the statistics that it takes from this network today.',
   requestsAtOnce: SLOW_DOWN,
   bytesInFlight: SLOW_DOWN,
   serverBytes: 'The server is busy. Nothing is lost; please try again in a moment.',

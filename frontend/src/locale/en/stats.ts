@@ -9,7 +9,7 @@ export const stats = {
   notice: {
     title: 'Help make the app better',
     reason:
-      'Once a day the app sends a few totals, such as how many timers were started, so that we know what to improve.',
+      'The app sends a few counts, such as which set-up steps were finished and how many timers were started in a day, so that we know what to improve.',
     facts: [
       'No names, notes, amounts or times',
       'Nothing that identifies you or this phone',
@@ -18,15 +18,21 @@ export const stats = {
   },
   shared: {
     title: 'What is shared',
-    intro:
-      'One report for each day of use goes to our own server, which adds it to everyone else’s. This is all of it.',
+    intro: 'Two kinds of report go to our own server, which adds them to everyone else’s. This is all of it.',
     offTitle: 'Statistics are off',
     off: 'Nothing is counted or sent, and unsent counts have been erased.',
-    next: 'Next report',
-    last: 'Last report',
-    counting: 'Still counting. It goes once the day is over.',
-    due: 'It goes at a random moment while the app is open.',
-    sent: 'Sent once, and never again.',
+    presence: {
+      title: 'That the app is in use',
+      why: 'Set-up steps, and that the app was opened. The server sees this much of any signed-in phone, so it goes during the same visit.',
+      due: 'Next. It goes within two minutes, or as you leave the app.',
+    },
+    care: {
+      title: 'How it is used',
+      why: 'Everything else stays on this phone until the day is over, so that it says nothing about when.',
+      due: 'Next. It goes at a random moment, or in the background.',
+    },
+    counting: 'Next, and still counting. It goes once the day is over.',
+    sent: 'The last one sent.',
     moreWaiting_one: '{{count}} later day follows it.',
     moreWaiting_other: '{{count}} later days follow it.',
     nothingCounted: 'Nothing is waiting to be sent.',
@@ -49,7 +55,8 @@ export const stats = {
       'An id for you, your household or this phone, not even a scrambled one',
       'Your location or the model of your phone',
     ],
-    address: 'Like any server, ours sees your network address while a report arrives. It does not store or log it.',
+    address:
+      'Like any server, ours sees your network address while a report arrives. It holds it in memory until the day ends, to limit abuse, and never stores or logs it.',
   },
   demo: {
     send: 'Send today’s counts now (demo)',

@@ -51,6 +51,7 @@ export function wrongSide(context: CommandContext, id: string, side: Side): Prom
     async work(action) {
       await changeBreastfeed(action, id, (feed) => (currentSide(feed) === side ? {} : relabelSide(feed)));
       action.count('feed_corrected');
+      action.count('wrong_side');
       return [id];
     },
   });

@@ -129,6 +129,14 @@ async function stopCutShort(action: Action): Promise<void> {
     if (!seemsForgotten(timer, action.at)) await action.log.change(timer.id, (event) => stopTimer(event, action.at));
 }
 
+/** A stop can name an earlier end, so whether a timer was forgotten goes by the present. */
+async function countForgotten(action: Action, now: number): Promise<void> {
+  const forgotten = action.ran.filter((timer) => seemsForgotten(timer, now));
+  if (forgotten.length === 0) return;
+  const running = await action.log.timers();
+  for (const timer of forgotten) if (!includes(running, timer)) action.count('timer_forgotten');
+}
+
 /** What a command has stored. */
 interface Stored {
   action: Action;
@@ -137,7 +145,7 @@ interface Stored {
   revived: Timer[];
 }
 
-async function attempt(action: Action, command: Command): Promise<Stored> {
+async function attempt(action: Action, command: Command, now: number): Promise<Stored> {
   const { log, ran } = action;
   const acted = await command.work(action);
   let revived: Timer[] = [];
@@ -145,6 +153,7 @@ async function attempt(action: Action, command: Command): Promise<Stored> {
     await stopCutShort(action);
     revived = (await log.timers()).filter((timer) => !touches(log.steps, timer) && !includes(ran, timer));
   }
+  await countForgotten(action, now);
   const events: LogEvent[] = [];
   for (const each of acted) {
     const event = typeof each === 'string' ? await log.event(each) : each;
@@ -174,6 +183,7 @@ async function undo({ store, count }: CommandContext, command: Command, stored: 
     throw error;
   }
   const { ran, log } = stored.action;
+  count('undo');
   if (command.undone) count(command.undone);
   else if (ran.some((timer) => timer.type === 'breastfeed' && touches(log.steps, timer))) count('feed_corrected');
   return true;
@@ -193,7 +203,8 @@ export async function run(
   command: Command,
   agreed: Agreed = { long: false, stops: new Set(), doses: [] },
 ): Promise<Outcome> {
-  const at = command.at ?? context.store.clock.now();
+  const now = context.store.clock.now();
+  const at = command.at ?? now;
   if (command.logs) {
     const trial = await context.trial();
     if (trial && !canLog(trial, at)) return { status: 'locked' };
@@ -201,7 +212,7 @@ export async function run(
   let stored: Stored;
   try {
     stored = await context.store.write(async (log) =>
-      attempt(new Action(log, at, await log.timers(), agreed), command),
+      attempt(new Action(log, at, await log.timers(), agreed), command, now),
     );
   } catch (error) {
     if (!(error instanceof Halt)) throw error;

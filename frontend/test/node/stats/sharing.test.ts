@@ -3,8 +3,7 @@ import { test } from 'node:test';
 import { setImmediate as settle } from 'node:timers/promises';
 import { dayFromKey } from '@baby-log/domain/days';
 import { EMPTY_TALLY, type StatsReport } from '@baby-log/domain/stats';
-import { SEND_DELAY_MS } from '../../../src/features/stats/reporting.ts';
-import { runStats } from '../../../src/features/stats/runStats.ts';
+import { SEND_DELAY_MS } from '../../../src/features/stats/sender.ts';
 import { FRESH_STATE, STATS_KEY } from '../../../src/account/usage/statsStore.ts';
 import { Emitter } from '../../../src/lib/emitter.ts';
 import type { SyncNotice, SyncStatus } from '../../../src/log/sync/syncLoop.ts';
@@ -18,12 +17,13 @@ function createWorld() {
     day: dayFromKey('2024-03-05'),
     online: true,
     enabled: true,
+    reads: 0,
     sent: [] as StatsReport[],
     /** Holds back the answer to a read. */
     delay: Promise.resolve(),
-    phone: (storage = memoryStorage()) => ({
+    phone: (storage = memoryStorage(), version?: string) => ({
       storage,
-      ...statsPhone({ storage, today: () => world.day, remote, post }),
+      ...statsPhone({ storage, today: () => world.day, remote, post, version }),
     }),
     /** A phone with yesterday's counts, allowed to send them. */
     async readyPhone() {
@@ -39,6 +39,7 @@ function createWorld() {
   const remote = {
     async read() {
       connect();
+      world.reads++;
       const { enabled } = world;
       await world.delay;
       return enabled;
@@ -61,14 +62,14 @@ test('a day is sent once it is over, as shown, in an order that tells nothing', 
   await phone.seeNotice();
   await phone.consent.check(MUM);
   for (const counter of ['side_switched', 'entry_logged.diaper', 'side_switched'] as const) phone.count(counter);
-  assert.equal(await phone.reporting.sendFinishedDay(), false);
+  assert.equal(await phone.reporting.sendNext('care'), false);
   world.day++;
-  const shown = phone.reporting.waiting(await phone.store.read());
-  await phone.reporting.sendFinishedDay();
+  const shown = phone.reporting.waiting(await phone.store.read(), 'care');
+  await phone.reporting.sendNext('care');
   assert.equal(
     JSON.stringify(world.sent),
-    '[{"day":"2024-03-05","platform":"ios","appVersion":"1.4","counts":{"active.day":1,"active.week":1,"active.month":1,' +
-      '"first_use":1,"entry_logged":1,"entry_logged.diaper":1,"side_switched":2,"setup.first_entry":1}}]',
+    '[{"day":"2024-03-05","kind":"care","platform":"ios","appVersion":"1.4",' +
+      '"counts":{"entry_logged":1,"entry_logged.diaper":1,"side_switched":2}}]',
   );
   assert.deepEqual([shown, (await phone.store.read()).lastSent], [world.sent, world.sent[0]]);
 });
@@ -80,13 +81,14 @@ test('nothing is sent before the notice has been shown and the setting is known'
   ]) {
     const world = createWorld();
     const phone = world.phone();
-    phone.countUse();
+    phone.count('side_switched');
     world.day++;
     for (const step of steps) {
-      assert.equal(await phone.reporting.sendFinishedDay(), false);
+      assert.equal(await phone.reporting.sendNext('presence'), false);
+      assert.equal(await phone.reporting.sendNext('care'), false);
       await (step === 'notice' ? phone.seeNotice() : phone.consent.check(MUM));
     }
-    assert.equal(await phone.reporting.sendFinishedDay(), true);
+    assert.equal(await phone.reporting.sendNext('care'), true);
   }
 });
 
@@ -94,11 +96,11 @@ test('a report whose reply is lost is not sent again, nor after a restart', asyn
   const world = createWorld();
   const phone = await world.readyPhone();
   world.online = false;
-  await Promise.allSettled([phone.reporting.sendFinishedDay(), phone.reporting.sendFinishedDay()]);
+  await Promise.allSettled([phone.reporting.sendNext('care'), phone.reporting.sendNext('care')]);
   world.online = true;
   const restarted = world.phone(phone.storage);
   await restarted.consent.check(MUM);
-  await restarted.reporting.sendFinishedDay();
+  await restarted.reporting.sendNext('care');
   assert.equal(world.sent.length, 1);
 });
 
@@ -106,7 +108,7 @@ test('Off acts at once and offline, erases the counts, and reaches the server af
   const world = createWorld();
   const phone = await world.readyPhone();
   world.online = false;
-  await Promise.all([phone.reporting.sendFinishedDay(), phone.consent.turnOff(MUM)]);
+  await Promise.all([phone.reporting.sendNext('care'), phone.consent.turnOff(MUM)]);
   phone.count('entry_logged.diaper');
   assert.deepEqual(await phone.store.read(), { ...FRESH_STATE, enabled: false, noticeShown: true, offPending: [MUM] });
   world.online = true;
@@ -119,9 +121,9 @@ test('a stale phone and a reinstalled one take the Off from the server, and send
   const stale = world.phone((await world.readyPhone()).storage);
   world.enabled = false;
   for (const phone of [stale, world.phone()]) {
-    phone.count('setup.signed_in');
+    phone.countSignIn('beside', world.day);
     await phone.seeNotice();
-    await phone.reporting.sendFinishedDay();
+    await phone.reporting.sendNext('care');
     await phone.consent.check(MUM);
     await phone.reporting.sendToday();
     assert.deepEqual((await phone.store.read()).tally, EMPTY_TALLY);
@@ -178,43 +180,123 @@ test('broken storage neither throws at the caller nor lets a report out', async 
   const { setItem } = phone.storage;
   phone.storage.setItem = () => Promise.reject(new Error('The disk is full'));
   phone.count('entry_logged.diaper');
-  await assert.rejects(phone.reporting.sendFinishedDay());
+  await assert.rejects(phone.reporting.sendNext('care'));
   phone.storage.setItem = setItem;
   await setItem(STATS_KEY, '{"enab');
   assert.deepEqual([await phone.store.read(), world.sent], [FRESH_STATE, []]);
 });
 
-test('days go one at a time after a delay that logging and syncing do not shorten, and only while connected', async (t) => {
+test('what the first release stored is sent, and its phone goes on reporting its returns', async () => {
+  const world = createWorld();
+  const { day } = world;
+  const unsent = [{ day, counts: { 'active.day': 1, first_use: 1, entry_logged: 400 } }];
+  const tally = { used: { first: day, last: day }, hasLogged: true, sentThrough: null, unsent };
+  const phone = world.phone();
+  const stored = { enabled: true, offPending: [], noticeShown: true, tally, lastSent: null };
+  await phone.storage.setItem(STATS_KEY, JSON.stringify(stored));
+  world.day++;
+  phone.countUse();
+  await phone.sender.flush(MUM);
+  assert.deepEqual(
+    world.sent.map(({ counts }) => counts),
+    [{ 'active.day': 1, first_use: 1 }, { 'active.day': 1, 'returned.day_1': 1 }, { entry_logged: 400 }],
+  );
+});
+
+test('a day goes under the version that counted it, not the one that sends it', async () => {
+  const world = createWorld();
+  const updated = world.phone((await world.readyPhone()).storage, '1.5');
+  updated.countUse();
+  await updated.sender.flush(MUM);
+  assert.deepEqual(
+    world.sent.map(({ kind, appVersion }) => `${kind} ${appVersion}`),
+    ['presence 1.4', 'presence 1.5', 'care 1.4'],
+  );
+});
+
+test('in the background a phone asks first: it sends nothing offline or after an Off, and keeps today’s care', async () => {
+  const world = createWorld();
+  const phone = await world.readyPhone();
+  phone.count('feed_paused');
+  world.online = false;
+  await assert.rejects(phone.sender.flush(MUM));
+  assert.deepEqual(world.sent, []);
+  world.online = true;
+  await phone.sender.flush(MUM);
+  assert.deepEqual(
+    world.sent.filter(({ kind }) => kind === 'care').map(({ counts }) => counts),
+    [{ side_switched: 1 }],
+  );
+  Object.assign(world, { enabled: false, sent: [], day: world.day + 1 });
+  await phone.sender.flush(MUM);
+  assert.deepEqual([world.sent, (await phone.store.read()).tally], [[], EMPTY_TALLY]);
+  world.reads = 0;
+  await phone.sender.flush(MUM);
+  assert.equal(world.reads, 0);
+});
+
+const DELAY = (SEND_DELAY_MS.min + SEND_DELAY_MS.max) / 2;
+
+/** Gives what passes time, and then names the reports sent meanwhile. */
+function passingTime(t, world: ReturnType<typeof createWorld>) {
   t.mock.timers.enable({ apis: ['setTimeout'] });
   t.mock.method(Math, 'random', () => 0.5);
-  const delay = (SEND_DELAY_MS.min + SEND_DELAY_MS.max) / 2;
-  const pass = async (ms: number) => {
+  return async (ms: number) => {
     await settle();
     t.mock.timers.tick(ms);
     await settle();
-    return world.sent.length;
+    return world.sent.splice(0);
   };
+}
+
+test('during set-up presence goes after the wait or as the app is left, unless another phone has said Off', async (t) => {
   const world = createWorld();
+  const pass = passingTime(t, world);
+  const phone = world.phone();
+  phone.countSignIn('new', world.day);
+  let leave = phone.sender.visit(MUM);
+  assert.deepEqual(await pass(DELAY), []);
+  await phone.seeNotice();
+  phone.count('invite.invalid');
+  assert.deepEqual(await pass(DELAY - 1), []);
+  assert.equal(
+    Object.keys((await pass(1))[0].counts).join(),
+    'active.day,active.week,active.month,first_use,setup.new_user,setup.signed_in',
+  );
+  phone.count('setup.household_created');
+  leave();
+  assert.deepEqual(
+    (await pass(0)).map(({ counts }) => counts),
+    [{ 'setup.founder.household': 1, 'setup.household_created': 1 }],
+  );
+  leave = phone.sender.visit(MUM);
+  phone.count('setup.child_added');
+  await pass(0);
+  world.enabled = false;
+  leave();
+  assert.deepEqual(await pass(DELAY), []);
+});
+
+test('days go one at a time after a delay that logging and syncing do not shorten', async (t) => {
+  const world = createWorld();
+  const passTime = passingTime(t, world);
+  const pass = async (ms: number) => (await passTime(ms)).map(({ kind }) => kind).join();
   const phone = await world.readyPhone();
-  for (let i = 0; i < 3; i++, world.day++) phone.countUse();
+  for (let i = 0; i < 2; i++, world.day++) phone.count('side_switched');
   const [statuses, notices] = [new Emitter<SyncStatus>(), new Emitter<SyncNotice>()];
-  const sync = {
-    status: { online: true, live: true, firstSync: false },
-    subscribe: statuses.subscribe,
-    onNotice: notices.subscribe,
-  };
-  const setLive = (live: boolean) => statuses.emit((sync.status = { ...sync.status, live }));
-  t.after(runStats({ ...phone, userId: MUM, sync }));
+  const sync = { status: { live: true }, subscribe: statuses.subscribe, onNotice: notices.subscribe };
+  const setLive = (live: boolean) => statuses.emit((sync.status = { live }));
+  t.after(phone.sender.listen(MUM, sync));
+  t.after(phone.sender.visit(MUM));
 
   phone.count('entry_logged.diaper');
   notices.emit({ type: 'accountChanged' });
-  assert.equal(await pass(delay - 1), 0);
-  assert.equal(await pass(1), 1);
-  assert.equal(await pass(delay), 2);
+  assert.equal(await pass(DELAY - 1), '');
+  world.reads = 0;
+  assert.equal(await pass(1), 'presence,presence,presence,presence');
+  assert.deepEqual([await pass(DELAY), await pass(DELAY), world.reads], ['care', 'care', 0]);
   setLive(false);
-  assert.equal(await pass(delay), 2);
   world.enabled = false;
   setLive(true);
-  assert.deepEqual([await pass(delay), await pass(delay)], [2, 2]);
-  assert.equal((await phone.store.read()).enabled, false);
+  assert.deepEqual([await pass(DELAY), (await phone.store.read()).enabled], ['', false]);
 });

@@ -15,6 +15,7 @@ export interface ActivityPorts {
   start(card: TimerCard): Activity;
   /** The activities that this phone started, kept across restarts: an activity does not tell its timer. */
   own: { load(): Promise<OwnActivity[] | null>; save(own: OwnActivity[]): Promise<void> };
+  refused(): void;
 }
 
 export interface Situation {
@@ -74,6 +75,7 @@ export class Activities {
       }
     } catch (error) {
       // iOS allows only so many at once. Those that did start must still be recorded.
+      ports.refused();
       console.warn(`A Live Activity was refused: ${String(error)}`);
     }
     if (!sameValue(own, known)) await ports.own.save(own);
