@@ -3,6 +3,8 @@ export const system = {
   permission: { granted: false, canAskAgain: true },
   answer: { granted: true, canAskAgain: true },
   restricted: false,
+  /** It refuses a push token and a notification channel. */
+  broken: false,
   response: null,
   taps: [],
   /** Android's notifications, or the iPhone's Live Activities. */
@@ -11,13 +13,15 @@ export const system = {
   tasks: new Map(),
 };
 
+const unlessBroken = async (answer?) => (system.broken ? Promise.reject(new Error('Refused')) : answer);
+
 export const notifications = {
   AndroidImportance: {},
   BackgroundNotificationTaskResult: {},
   SchedulableTriggerInputTypes: { DATE: 'date' },
   getPermissionsAsync: async () => system.permission,
   requestPermissionsAsync: async () => (system.permission = system.answer),
-  getDevicePushTokenAsync: async () => ({ data: 'ab'.repeat(32) }),
+  getDevicePushTokenAsync: () => unlessBroken({ data: 'ab'.repeat(32) }),
   getPresentedNotificationsAsync: async () => [],
   scheduleNotificationAsync: async (request) => system.scheduled.set(request.identifier, request),
   cancelScheduledNotificationAsync: async (id) => system.scheduled.delete(id),
@@ -27,7 +31,7 @@ export const notifications = {
   addPushTokenListener() {},
   async registerTaskAsync() {},
   setNotificationHandler() {},
-  setNotificationChannelAsync() {},
+  setNotificationChannelAsync: () => unlessBroken(),
 };
 
 export const nativeSurfaces = {

@@ -1,7 +1,5 @@
 import * as Notifications from 'expo-notifications';
 import { AppState } from 'react-native';
-import { z } from 'zod';
-import { storedSignal } from '../../lib/storedSignal.ts';
 import { onAppState, onForeground, removing, undoAll } from '../../lib/lifetime.ts';
 import { nativeSurfaces } from '../../../modules/surfaces/index.ts';
 import { warnUnlessOffline } from '../../api/errors.ts';
@@ -14,11 +12,9 @@ import { openNativeScreen } from './native';
 import type { Surfaces } from './nativeTypes.ts';
 import { followReminderTaps, scheduleReminder, setUpNotices } from './notices.ts';
 import { permission, readPermission } from './permission';
-import { displayOf, othersTimersHidden, pushed, pushToken, reachedByPush } from './preferences.ts';
+import { displayOf, othersTimersHidden, pushed, pushToken, reachedByPush, seenTimers } from './preferences.ts';
 import { Reconciler, type Account, type Drawing } from './reconciler.ts';
 import { finishRegistering, register, registerAgain } from './registration.ts';
-
-const seen = storedSignal('seen-timers', z.object({ since: z.number(), ids: z.array(z.string()) }));
 
 async function account(): Promise<Account | undefined> {
   const me = (await tokens.load()) && (await cachedMe());
@@ -58,10 +54,10 @@ export function attachSurfaces(): Surfaces {
   }
 
   async function noteArrivals({ account, others }: Drawing, drawn: boolean): Promise<void> {
-    if (!account) return void ((await seen.load()) && (await seen.save(null)));
+    if (!account) return void ((await seenTimers.load()) && (await seenTimers.save(null)));
     const { now, offset } = account.store.clock.reading();
     const timers = drawn ? others : [];
-    await countArrivals({ seen, count }, { timers, now, openedAt: openedAt && openedAt + offset, shownBySystem });
+    await countArrivals({ seen: seenTimers, count }, { timers, now, openedAt: openedAt && openedAt + offset, shownBySystem });
   }
 
   /** JavaScript's timers stop with the app, so an upload that may outlast it is the system's to see through. */

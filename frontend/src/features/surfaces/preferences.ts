@@ -27,3 +27,6 @@ export function displayOf(othersHidden: boolean | null, clockOffsetMs: number): 
     clockOffsetMs,
   };
 }
+
+/** The timers that the statistics have counted the arrival of. */
+export const seenTimers = storedSignal('seen-timers', z.object({ since: z.number(), ids: z.array(z.string()) }));
