@@ -420,6 +420,22 @@ test("a note that an Undo has put back meets another phone's unseen note as a co
   );
 });
 
+test('Undo gives a nap that two phones started and stopped the end that it showed', async (t) => {
+  const f = await family(t);
+  await f.apart();
+  const start = async (carer) => (await done(carer.start([{ type: 'sleep', childId: f.baby }]))).id;
+  const ids = [await start(f.a), await start(f.b)];
+  await f.until('15:10');
+  await f.a.stop([ids[0]]);
+  await f.until('15:12');
+  await f.b.stop([ids[1]]);
+  await f.together();
+  const [nap] = await f.a.events();
+  assert.deepEqual([nap.rows.length, nap.end], [2, at('15:12')]);
+  assert.equal(await (await done(f.a.save(nap, { endAt: iso('15:05') }))).undo(), true);
+  assert.equal((await f.a.events())[0].end, at('15:12'));
+});
+
 test('after the trial nothing is added, but a timer can be stopped, edited and deleted', async (t) => {
   const { a, baby, trial, world } = await family(t);
   const { id } = await done(a.start([{ type: 'breastfeed', childId: baby }]));

@@ -9,6 +9,7 @@ import {
   type EntryPatch,
   type Part,
 } from '../entries/index.ts';
+import { combine } from '../timers/index.ts';
 
 export function isEmptyPatch(patch: EntryPatch): boolean {
   return Object.keys(patch).length === 0;
@@ -20,6 +21,9 @@ export interface RowChange {
   after: Entry;
 }
 
+/** Of these an event shows the value of the row that changed last, and an Undo changes all its rows at once. */
+const READ_FROM_LATEST: readonly Part[] = ['endAt', 'childId', 'data.kind'];
+
 function differences(a: Entry, b: Entry): Part[] {
   const fields = [...fieldsOf(a).keys(), ...fieldsOf(b).keys()];
   const parts = new Set(fields.map((field) => partOf(a.type, field)));
@@ -29,13 +33,19 @@ function differences(a: Entry, b: Entry): Part[] {
 /**
  * The patch that takes an action back from a row that is now `current`. It touches only the action's own values.
  * Undefined if anyone has changed those since, or anything of a row that the action made, as that would be lost.
+ * `event` is all the rows of its event as they were before the action.
  */
-export function takeBack({ before, after }: RowChange, current: Entry): EntryPatch | undefined {
+export function takeBack({ before, after }: RowChange, current: Entry, event: Entry[]): EntryPatch | undefined {
   if (current.deleted !== after.deleted) return undefined;
   // The times of a row that nobody has edited can still move, when the phone's clock is corrected.
   const unedited = current.updatedAt === current.createdAt;
   if (!before) return unedited || differences(after, current).length === 0 ? { deleted: true } : undefined;
   const parts = differences(before, after);
   if (differences(after, current).some((part) => parts.includes(part))) return undefined;
-  return joinPatches(parts.map((part) => patchFor(part, partValue(before, part) ?? null)));
+  const shown = combine(event);
+  const earlierValue = (part: Part): unknown => {
+    const own = partValue(before, part) ?? null;
+    return own !== null && READ_FROM_LATEST.includes(part) ? (partValue(shown, part) ?? own) : own;
+  };
+  return joinPatches(parts.map((part) => patchFor(part, earlierValue(part))));
 }

@@ -209,7 +209,8 @@ export class Writing {
     const checked = new Set<string>();
     for (const row of await editableById(this.sql, [...steps.keys()])) {
       const step = steps.get(row.local.id)!;
-      const patch = takeBack(step, row.local);
+      const event = step.together.flatMap((id) => steps.get(id)?.before ?? []);
+      const patch = takeBack(step, row.local, event);
       // Another phone's start of the same timer may have joined it since.
       const joined = hasRun(row.local) && !checked.has(row.local.id) ? await this.event(row.local.id) : undefined;
       if (!patch || joined?.rows.some(({ id }) => !steps.has(id))) return false;
