@@ -47,7 +47,7 @@ before(async () => {
     bottle(at(1, 11)),
     nap(at(1, 12), at(1, 13.5)),
   ]);
-  phone = await app.open(mum, { path: '/app/timeline' });
+  phone = await app.open(mum, { path: '/app/timeline', onDisk: true });
   await phone.id('row-bottle').first().waitFor({ timeout: 90_000 });
   await phone.id('first-sync-banner').waitFor({ state: 'detached', timeout: 90_000 });
 });

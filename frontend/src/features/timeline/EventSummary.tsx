@@ -1,4 +1,4 @@
-import { isHouseholdType } from '@baby-log/domain/entries';
+import { isHouseholdType, needsNote } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement, ReactNode } from 'react';
@@ -34,6 +34,7 @@ export function EventSummary({ event, when, named, children }: Props): ReactElem
   const author = useAuthorName()(event);
   const childNames = useChildNames();
   const whose = named === true && !isHouseholdType(event.type) && childNames(event.childId);
+  const isNote = needsNote(event.type);
   return (
     <Line gap="md">
       {event.type === 'photo' && event.data.imageUrl ? (
@@ -49,15 +50,16 @@ export function EventSummary({ event, when, named, children }: Props): ReactElem
           <Text variant="detail">{when}</Text>
         </View>
         <Line gap="xs" align="center">
-          <Text variant="chip" color="supporting" numberOfLines={3} style={styles.description}>
+          <Text variant="chip" color={isNote ? 'text' : 'supporting'} numberOfLines={3} style={styles.description}>
             {event.end === null ? <RunningDescription event={event} /> : describeEvent(event, units, event.end)}
+            {isNote && event.note}
           </Text>
           <AuthorAvatar of={event} size={20} />
           <Text variant="caption" numberOfLines={1} style={styles.author}>
             {author}
           </Text>
         </Line>
-        {event.note ? (
+        {event.note && !isNote ? (
           <Text variant="detail" color="text" numberOfLines={3}>
             {event.note}
           </Text>

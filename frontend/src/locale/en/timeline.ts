@@ -35,6 +35,7 @@ export const timeline = {
     covers:
       'Search looks in notes, foods, medicines, symptoms, routines, milestones and captions. Try how a word begins.',
     filtered: 'Only entries that pass the filter were searched. Clear it to search them all.',
+    phoneFull: 'This phone has no room left to search the log. Free some space, then search again.',
     stillFetching: 'The history is still arriving, so more may be found in a moment.',
   },
   filter: {

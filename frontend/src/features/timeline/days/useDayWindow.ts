@@ -22,6 +22,7 @@ export interface DayWindow {
  */
 export function useDayWindow(filter: AuthorFilter, startDay: Day, today: Day): DayWindow | undefined {
   const { store, clock } = useLog();
+  const [opening] = useState(() => openingRange(store.read, filter, startDay, deviceZone));
   const [range, setRange] = useState<DayRange>();
   // Running timers add to the totals as the minutes pass.
   const minute = Math.floor(useNow(MINUTE) / MINUTE);
@@ -32,10 +33,7 @@ export function useDayWindow(filter: AuthorFilter, startDay: Day, today: Day): D
     zone: deviceZone,
     now: clock.now(),
   });
-  const latest = useLogQuery(
-    async (read) => readDays(read, query(range ?? (await openingRange(read, filter, startDay, deviceZone)))),
-    [range, minute],
-  );
+  const latest = useLogQuery(async (read) => readDays(read, query(range ?? (await opening))), [range, minute]);
   const [{ loaded, items }, setList] = useState<{ loaded?: LoadedDays; items: ListItem[] }>({ items: [] });
   if (latest && latest !== loaded) setList({ loaded: latest, items: withLoaded(items, latest) });
   if (!loaded) return undefined;

@@ -50,7 +50,7 @@ export function rangeAround(list: readonly ListItem[], index: number, range: Day
 /** The first window of a list that opens at `day`. It fills the screen, or later days would push that day down. */
 export async function openingRange(read: LogReader, filter: AuthorFilter, day: Day, zone: Zone): Promise<DayRange> {
   const starts = await read.starts({ ...filter, to: dayStart(day + 1, zone), limit: SCREEN_EVENTS, latestFirst: true });
-  return { first: starts.length > 0 ? dayOf(starts.at(-1)!, zone) : day, last: day };
+  return { first: Math.min(day - 1, ...starts.map((start) => dayOf(start, zone))), last: day };
 }
 
 /** The window that adds to the end of the list, over any gap in the log. */

@@ -8,7 +8,8 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useLogQuery, useSyncStatus } from '../../../log/index.ts';
 import type { AuthorFilter } from '../../../log/store/authors.ts';
-import { Card, EmptyState, flex, Line, Loading, Stack, Text, Touchable } from '../../../ui/index.ts';
+import { isDiskFull } from '../../../log/store/database.ts';
+import { Banner, Card, EmptyState, flex, Line, Loading, Stack, Text, Touchable } from '../../../ui/index.ts';
 import { makeStyles } from '../../../ui/theme/index.ts';
 import { EventBoundary } from '../EventBoundary.tsx';
 import { EventSummary } from '../EventSummary.tsx';
@@ -38,6 +39,12 @@ function Result({ event, today, named }: { event: LogEvent; today: Day; named: b
       </Card>
     </EventBoundary>
   );
+}
+
+/** A search first adds new texts to its index, which a full phone cannot store. */
+function noRoom(error: unknown): null {
+  if (isDiskFull(error)) return null;
+  throw error;
 }
 
 function Between(): ReactElement {
@@ -75,9 +82,15 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
   const [paged, setPaged] = useState({ asked, limit: FIRST_PAGE });
   const limit = paged.asked === asked ? paged.limit : FIRST_PAGE;
   const found = useLogQuery(
-    async (read) => ({ ...(await read.search({ ...filter, text, limit })), asked, text }),
+    (read) => read.search({ ...filter, text, limit }).then((answer) => ({ ...answer, asked, text }), noRoom),
     [asked, limit],
   );
+  if (found === null)
+    return (
+      <View style={styles.content}>
+        <Banner testID="search-failed" tone="error" message={t('search.phoneFull')} />
+      </View>
+    );
   if (!found) return <Loading />;
   const { count, first, events } = found;
   const [last] = events;
@@ -102,7 +115,7 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
       tabIndex={0}
       style={flex.fill}
       data={events}
-      keyExtractor={({ id }) => id}
+      keyExtractor={({ id, start }) => `${id}/${start}`}
       renderItem={({ item }) => <Result event={item} today={today} named={filter.childId === undefined} />}
       onEndReached={() => events.length < count && setPaged({ asked, limit: 2 * limit })}
       onEndReachedThreshold={1}
