@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { utcDay, VOCABULARY } from '@baby-log/domain/stats';
+import { kindOf, utcDay, VOCABULARY } from '@baby-log/domain/stats';
 import { DAY, HOUR, SECOND } from '@baby-log/domain/time';
 import type { Page, Request } from 'playwright-core';
 import { signIn } from '../../backend/src/auth/sessions.ts';
@@ -46,6 +46,13 @@ async function passTime(phones: Phone[], until: (passed: number) => boolean) {
   }
 }
 
+function setVisibility({ page }: Phone, value: 'hidden' | 'visible') {
+  return page.evaluate((value) => {
+    Object.defineProperty(document, 'visibilityState', { value, configurable: true });
+    document.dispatchEvent(new Event('visibilitychange'));
+  }, value);
+}
+
 const storedStats = ({ page }: Phone) => page.evaluate(() => JSON.parse(localStorage.getItem('stats')!));
 const isOn = async (phone: Phone) => (await phone.id('stats-switch').getAttribute('aria-checked')) === 'true';
 
@@ -58,6 +65,12 @@ test('after real use, the report holds no name, note, id, token or time of day',
   await mum.id('stats-notice-screen').waitFor();
   assert.ok(await isOn(mum));
   await mum.tap('stats-notice-continue');
+  // She puts the phone away before she has a household, and is counted all the same.
+  await mum.id('household-create').waitFor();
+  const sent = mum.page.waitForResponse((response) => response.url().endsWith('/stats'));
+  await setVisibility(mum, 'hidden');
+  assert.equal((await sent).request().postDataJSON().counts['setup.new_user'], 1);
+  await setVisibility(mum, 'visible');
   await mum.fill('household-name', `Home ${MARKER}`);
   await mum.tap('household-create');
   await mum.fill('child-name', `Baby ${MARKER}`);
@@ -82,20 +95,24 @@ test('after real use, the report holds no name, note, id, token or time of day',
   for (const id of ['back', 'what-is-shared']) await mum.tap(id);
   await mum.sees('Diapers logged', 'next-report');
   await passTime([mum], (passed) => passed > 70 * SECOND);
-  assert.equal(mum.reports().length, 0);
+  await mum.sees('The last one sent.', 'last-presence');
+  await mum.screenshot('what-is-shared');
+  const early = mum.reports().flatMap((each) => Object.keys(each.postDataJSON().counts));
+  assert.deepEqual([...new Set(early.map(kindOf))], ['presence']);
+  assert.equal(early.filter((counter) => counter.startsWith('setup.founder.')).length, 4);
 
   await nextDay(app, mum);
-  await passTime([mum], () => mum.reports().length > 0);
-  const [request] = mum.reports() as [Request];
+  const care = () => mum.reports().filter((each) => each.postDataJSON().kind === 'care');
+  await passTime([mum], () => care().length > 0);
+  const [request] = care() as [Request];
   assert.equal((await request.response())?.status(), 204);
   assert.equal(request.url(), `${app.server.url}/stats`);
   const { counts, ...rest } = request.postDataJSON();
-  assert.deepEqual(rest, { day: '2025-03-04', platform: 'web', appVersion: '1.0' });
+  assert.deepEqual(rest, { day: '2025-03-04', kind: 'care', platform: 'web', appVersion: '1.0' });
   const aboutUse = VOCABULARY.filter(({ counter, topic }) => counts[counter] && !['sync', 'startup'].includes(topic));
-  const once = `active.day active.week active.month first_use entry_logged.breastfeed entry_logged.solids
+  const once = `entry_logged.breastfeed entry_logged.solids
     entry_logged.diaper entry_logged.routine entry_logged.milestone timer_started timer_started.breastfeed
-    timer_source.home next_side.taken side_switched viewed.trends setup.signed_in setup.household_created
-    setup.child_added setup.first_entry invite.created trial.started`;
+    timer_source.home next_side.taken side_switched viewed.trends invite.created trial.started`;
   assert.deepEqual(Object.fromEntries(aboutUse.map(({ counter }) => [counter, counts[counter]])), {
     ...Object.fromEntries(once.split(/\s+/).map((counter) => [counter, 1])),
     entry_logged: 5,
@@ -103,11 +120,13 @@ test('after real use, the report holds no name, note, id, token or time of day',
 
   const telling = new RegExp(`${MARKER}|bearer|[0-9a-f]{8}-[0-9a-f]{4}|\\b\\d\\d:\\d\\d\\b|\\d{10}`, 'i');
   const whole = async (each: Request) => `${JSON.stringify(await each.allHeaders())} ${each.postData()}`;
-  assert.doesNotMatch(await whole(request), telling);
-  assert.deepEqual(
-    Object.keys(await request.allHeaders()).filter((name) => /cookie|auth|referer|^x-/.test(name)),
-    [],
-  );
+  for (const report of mum.reports()) {
+    assert.doesNotMatch(await whole(report), telling);
+    assert.deepEqual(
+      Object.keys(await report.allHeaders()).filter((name) => /cookie|auth|referer|^x-/.test(name)),
+      [],
+    );
+  }
   assert.match(await whole(mum.requests.find((each) => each.url().endsWith('/households'))!), telling);
 
   for (const id of ['tab-settings', 'what-is-shared', 'last-report-as-json']) await mum.tap(id);
@@ -147,6 +166,7 @@ test('with the switch off no report goes, across a restart, a change of day, a s
   await first.setOffline(true);
   await first.tap('stats-switch');
   await first.sees('Nothing is counted or sent');
+  for (const { requests } of [first, second]) requests.length = 0;
   assert.deepEqual((await storedStats(first)).tally.unsent, []);
   await first.tap('stats-switch');
   await first.sees('Turning statistics on needs a connection.');

@@ -18,7 +18,7 @@ test('each of sync’s counters rises when it happens against a real server', as
   const counted: string[] = [];
   countSyncHealth(a.store, a.sync, (counter) => counted.push(counter));
   const bottle = (childId: string) =>
-    a.store.add([{ type: 'bottle', childId, startAt: toIso(Date.now()), data: { amountMl: 90, contents: 'formula' } }]);
+    a.store.add([{ type: 'bottle', childId, startAt: toIso(Date.now()), data: { amountMl: 90, milk: 'formula' } }]);
   async function counts(counter: string, action: () => Promise<unknown>) {
     assert.ok(!counted.includes(counter), `${counter} was counted too early`);
     await action();

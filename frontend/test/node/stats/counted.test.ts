@@ -89,13 +89,13 @@ test('each command counts what it did, and nothing else', async () => {
   await does('timer_forgotten', () => commands.stop([pump.id], time.now - 2.75 * HOUR));
 
   const entries = {
-    bottle: { amountMl: 90, contents: 'formula' },
+    bottle: { amountMl: 90, milk: 'formula' },
     solids: { food: 'Pear' },
     growth: { weightG: 5000 },
     health: { kind: 'symptom', name: 'Cough' },
     routine: { name: 'Bath' },
     milestone: { title: 'Smile' },
-    photo: { photoUrl: `/photos/${randomUUID()}` },
+    photo: { imageUrl: `/photos/${randomUUID()}` },
     note: {},
     diaper: { wet: true, dirty: false },
   };
@@ -105,6 +105,7 @@ test('each command counts what it did, and nothing else', async () => {
   await does('entry_edited', () => commands.save(last.events[0], { note: 'y' }));
   const removed = await does('entry_deleted', () => commands.remove(last.id));
   await does('entry_restored undo', removed.undo);
-  await does('import.confirmed', () => commands.importAll([draft('diaper', entries.diaper)]));
+  const imported = await does('import.confirmed', () => commands.importAll([draft('diaper', entries.diaper)]));
+  await does('import.undone undo', imported.undo);
   assert.deepEqual(uncounted('commands', seen()), []);
 });
