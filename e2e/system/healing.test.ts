@@ -78,9 +78,12 @@ class Witness {
         const moved = Math.abs(toMs(row.startAt) - (this.loggedAt.get(id) ?? NaN)) > HOUR;
         assert.ok(row.deleted || !moved || marked.some((entry) => entry.id === id), 'an entry moved, unmarked');
       }
-      for (const version of [...this.versions.get(phone)!.values()].filter(({ id }) => counts(id))) {
+      const versions = [...this.versions.get(phone)!.values()].filter(({ id }) => counts(id));
+      for (const version of versions) {
         const row = rows.get(version.id)!;
-        if (row.erased || version.erased) continue;
+        // Once erased from this phone, it is not among what the phone holds, even if a restore brings an older version.
+        const erased = versions.some((it) => it.erased && it.id === version.id && it.updatedAt >= version.updatedAt);
+        if (row.erased || erased) continue;
         const fields = fieldsOf(row);
         for (const [field, { at }] of fieldsOf(version))
           assert.ok(fields.get(field)!.at >= at, `a change of ${field} was lost`);
