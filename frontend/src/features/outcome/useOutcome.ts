@@ -8,7 +8,7 @@ import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { count } from '../../account/usage/count.ts';
 import { useNameOf } from './timer.ts';
-import { useDoseQuestion } from '../../ui/useDoseQuestion.ts';
+import { useDoseQuestion } from './useDoseQuestion.ts';
 import { useUndoToast, type UndoOptions } from './useUndoToast.ts';
 
 export type Settled = Exclude<Outcome, { status: 'ask' }> | { status: 'declined' };

@@ -2,12 +2,12 @@ import type { Dose } from '@baby-log/domain/medicines';
 import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import { useTranslation } from 'react-i18next';
-import { useAuthorName, useMe } from '../account/index.ts';
-import { count } from '../account/usage/count.ts';
-import { useChildNames } from '../account/useChildNames.ts';
-import { useLog } from '../log/index.ts';
-import { formatMoment } from './format/index.ts';
-import { choose } from './index.ts';
+import { useAuthorName, useMe } from '../../account/index.ts';
+import { count } from '../../account/usage/count.ts';
+import { useChildNames } from '../../account/useChildNames.ts';
+import { useLog } from '../../log/index.ts';
+import { formatMoment } from '../../ui/format/index.ts';
+import { choose } from '../../ui/index.ts';
 
 const MOST_TOLD = 3;
 
