@@ -100,10 +100,14 @@ test('an offline switch and the other phone’s stop both survive', async (t) =>
 test('a feed running for over 90 minutes asks for its end, and runs until it gets one', async (t) => {
   const { a, b } = await twoPhones(t, (childId, now) => [runningFeed(childId, now, { L: 10 }, { R: 85 })]);
   await a.sees('Baby’s feed: was it forgotten?');
+  // Online, the other phone's answer would take the question away.
+  await b.id('forgotten-breastfeed').waitFor();
+  await b.setOffline(true);
   await a.tap('still-breastfeed');
   await a.id('forgotten-breastfeed').waitFor({ state: 'detached' });
   await shows(a, 'elapsed-breastfeed', /^1:35:\d\d$/);
   await b.tap('forgotten-breastfeed-save');
+  await b.setOffline(false);
   await a.sees('L 10m, R 15m', 'next-side-reason');
 });
 

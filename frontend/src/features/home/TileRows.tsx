@@ -3,7 +3,6 @@ import ArrowUp from 'lucide-react-native/icons/arrow-up';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { TYPE_ICONS } from '../../ui/format/icons.ts';
 import { typeLabel } from '../../ui/format/index.ts';
 import { flex, IconButton, Line, RowGroup, SwitchRow, useCramped } from '../../ui/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
@@ -22,7 +21,6 @@ export function TileRows({ tiles }: { tiles: Arrangement }): ReactElement {
           <Line key={type} gap={0}>
             <View style={flex.fill}>
               <SwitchRow
-                icon={cramped ? undefined : TYPE_ICONS[type]}
                 label={name}
                 value={tiles.shown.includes(type)}
                 onChange={(shown) => tiles.show(type, shown)}
