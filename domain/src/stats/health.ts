@@ -1,4 +1,4 @@
-import type { StatsReport } from './report.ts';
+import type { StatsPlatform, StatsReport } from './report.ts';
 import { shareOf, type Share } from './share.ts';
 import { sum, type HealthTotal } from './stored.ts';
 import { TOPICS } from './topics.ts';
@@ -8,22 +8,24 @@ import { breakDown, phonesIn } from './withholding.ts';
 interface Rule {
   /** The rate applies to a day with one of these. Without, to every day. */
   among?: readonly Counter[];
-  /** Only phones have this trouble, and never a browser. */
-  native?: true;
+  /** Where the trouble can happen. Without, everywhere. */
+  on?: readonly StatsPlatform[];
   /** The first release counts it too. Its reports would otherwise pass for days without trouble. */
   sinceFirstRelease?: true;
 }
+
+const PHONES = ['android', 'ios'] as const;
 
 /** Each rate is named for its trouble, and is the share of phones' days that met it at least once. */
 const RULES = {
   'partner_timer.on_open': { among: TOPICS.lockScreen },
   'partner_timer.slow': { among: ['partner_timer.fast', 'partner_timer.medium', 'partner_timer.slow'] },
   error_screen: {},
-  'native_failed.draw': { native: true },
-  'native_failed.activity': { native: true },
-  'native_failed.notifications': { native: true },
-  'native_failed.push_token': { native: true },
-  'native_failed.background': { native: true },
+  'native_failed.draw': { on: PHONES },
+  'native_failed.activity': { on: ['ios'] },
+  'native_failed.notifications': { on: PHONES },
+  'native_failed.push_token': { on: PHONES },
+  'native_failed.background': { on: PHONES },
   'sync.mended': {},
   'sync.refused': { sinceFirstRelease: true },
   'sync.conflict': { sinceFirstRelease: true },
@@ -40,9 +42,9 @@ const HEALTH_RATES = Object.keys(RULES) as HealthRate[];
 
 /** What a finished day adds to each rate. It weighs as one however high its counts, so no phone can outvote others. */
 export function troublesOf({ kind, platform, counts }: StatsReport): Pick<HealthTotal, 'rate' | 'affected'>[] {
-  const applies = ({ among, native, sinceFirstRelease }: Rule): boolean =>
+  const applies = ({ among, on, sinceFirstRelease }: Rule): boolean =>
     (kind === 'care' || (!kind && sinceFirstRelease === true)) &&
-    !(native && platform === 'web') &&
+    (on?.includes(platform) ?? true) &&
     (among?.some((counter) => counts[counter]) ?? true);
   return HEALTH_RATES.filter((rate) => applies(RULES[rate])).map((rate) => ({ rate, affected: counts[rate] ? 1 : 0 }));
 }

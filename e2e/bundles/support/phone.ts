@@ -8,6 +8,7 @@ import { Script } from 'node:vm';
 import { ok } from '../../../backend/test/support/index.ts';
 import { root } from '../../../scripts/tools.js';
 import { declarationsIn, readSources } from './declarations.ts';
+import { expoFetchFake } from './expoFetch.ts';
 import { startProcess } from './process.ts';
 import { sqliteFake } from './sqlite.ts';
 
@@ -36,6 +37,7 @@ function commonFakes(phone, process) {
   const register = (kind) => (name) => void phone.tasks.set(kind, name);
   return {
     ExpoSQLite: sqliteFake(phone.folder, process),
+    ExpoFetchModule: expoFetchFake(phone),
     ExpoCrypto: { randomUUID: () => randomUUID() },
     ExpoSecureStore: {
       constants: { AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY: 1 },

@@ -72,8 +72,9 @@ export function chaptersOf(summary: StatsSummary): Chapter[] {
   return [
     { title: 'What to fix', panels: [findingsPanel(summary)] },
     { title: 'Set-up funnel', panels: [pathPanel(summary, 'founders'), pathPanel(summary, 'invitees')] },
-    { title: 'Health', panels: [...healthPanels(summary), ...HEALTH_TOPICS.map(topic)] },
     { title: 'Retention', panels: [retentionPanel(summary)] },
+    { title: 'Health', panels: healthPanels(summary) },
+    { title: 'Health, in counts', panels: HEALTH_TOPICS.map(topic) },
     {
       title: 'Active phones',
       panels: [
