@@ -138,9 +138,11 @@ test('acceptance 7: after the trial the Nap tile opens Purchase, and the timelin
 
 test('a backup carries children, authors and photos into a new household, and says offline that photos need a connection', async (t) => {
   const app = await startApp(t);
-  const { mum, dad } = await app.family({ children: ['Twin A'] });
+  const { mum, dad, child } = await app.family({ children: ['Twin A'] });
   const phone = await app.open(mum, { path: '/app/import' });
   await pick(phone, fixture('backup-v1.zip'));
+  await phone.sees('It gives another birth date than Twin A has.');
+  await phone.tap(`import-child-0-${child.id}`);
   await phone.sees('11 entries to add');
   await phone.setOffline(true);
   await phone.tap('import-confirm');
@@ -324,7 +326,6 @@ test('Baby Connect asks about rows from before the birth; its CSV export reads i
   await edit(dad, bottle, { startAt, endAt: startAt });
   const other = await app.open(dad, { path: '/app/import' });
   await pick(other, csv);
-  await other.tap(`import-child-0-${child.id}`);
   await other.sees('13 duplicates skipped');
 });
 

@@ -61,6 +61,13 @@ test('rows from before the birth, or another birth date, ask', () => {
   assert.deepEqual(targets(fixture('nara.csv'), bornOn('2024-01-01')), ['otherBirth']);
 });
 
+test('a backup that was restored for Lea goes to her again unasked', () => {
+  const children = [child(1, 'Lea')];
+  const original = confirmed(preview(bottles('export.csv'), { householdId: 'old', children: [child(7, 'Léa')] }));
+  const picked = file('backup.zip', writeBackup(logOf(original, [child(7, 'Léa')]), new Map(), NOW));
+  assert.deepEqual(targets(picked, { children, log: confirmed(preview(picked, { children })) }), ['Lea']);
+});
+
 test('"Léa" is the household’s "Lea" if she has no entries, and otherwise asks', () => {
   const children = [child(1, 'Lea')];
   const log = confirmed(preview(bottles('export.csv'), { children }));

@@ -1,10 +1,9 @@
 import { TRIAL_DAYS } from '@baby-log/domain/trial';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
-import Users from 'lucide-react-native/icons/users';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLoggingGate } from '../../src/features/billing/useLoggingGate.ts';
-import { Banner, Button, confirm as ask, EmptyState, Screen } from '../../src/ui/index.ts';
+import { Banner, Button, confirm as ask, EmptyState, Screen, Text } from '../../src/ui/index.ts';
 import { useSyncStatus } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useMe } from '../../src/account/index.ts';
@@ -94,7 +93,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
       <Button
         testID="import-confirm"
         label={adding ? t('import.progress', { percent: Math.round(progress * 100) }) : label}
-        loading={adding || reading}
+        loading={adding || (reading && !unanswered)}
         disabled={unanswered || nothingToDo}
         onPress={confirm}
       />
@@ -112,9 +111,15 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
       {lacksOrder && (
         <EmptyState icon={CalendarDays} title={t('questions.dateOrderTitle')} message={t('questions.dateOrderIntro')} />
       )}
-      {lacksChild && <EmptyState icon={Users} title={t('questions.childTitle')} message={t('questions.childIntro')} />}
       <DateOrderQuestion pending={pending} onAnswer={answer} />
-      {asksChild && childQuestions}
+      {asksChild && (
+        <>
+          <Text variant="cardTitle" role="heading">
+            {t('questions.childTitle')}
+          </Text>
+          {childQuestions}
+        </>
+      )}
       <ImportedBefore earlier={preview.earlier} />
       {!unanswered && (
         <>

@@ -33,6 +33,8 @@ export interface Evidence {
   /** The day of a child's earliest row in the files, as YYYY-MM-DD. */
   firstDayOf(source: SourceChild): string | undefined;
   hasEntries(childId: string): boolean;
+  /** For our own files: the one child who already has entries of this child's, by their ids. */
+  holderOf(source: SourceChild): string | undefined;
 }
 
 type Verdict = string | Doubt;
@@ -59,7 +61,7 @@ export function defaultChildId({ selectedChildId, children, householdId }: Desti
 export function matchChildren(
   sources: readonly SourceChild[],
   destination: Destination,
-  { firstDayOf, hasEntries }: Evidence,
+  { firstDayOf, hasEntries, holderOf }: Evidence,
 ): ChildMatch[] {
   const { householdId, children, choices } = destination;
   const labels = childNames(children);
@@ -84,6 +86,13 @@ export function matchChildren(
 
   pair(
     (source) => children.find(({ id }) => id === source.restored?.id || id === newIdOf(source)),
+    (_, { id }) => id,
+  );
+  pair(
+    (source) => {
+      const holder = holderOf(source);
+      return [...free].find(({ id, name }) => id === holder && looseName(name) === looseName(source.name!));
+    },
     (_, { id }) => id,
   );
   // A backup may hold two children of one name, who must stay apart. Our CSV numbers them.

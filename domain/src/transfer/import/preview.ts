@@ -1,10 +1,12 @@
-import { dayKey, dayOf, namedZone } from '../../days/index.ts';
+import { namedZone } from '../../days/index.ts';
 import type { EntryDraft, EntryType, Imported } from '../../entries/index.ts';
 import { toIso, toMs, type IsoTime } from '../../time/index.ts';
 import type { Activity, DateOrder, Failure, FormatName, Photo, SourceChild, SourceRow } from '../types.ts';
 import { defaultChildId, matchChildren, type ChildMatch, type Destination } from './children.ts';
 import { newRows, sourceKey, type KnownLog, type NewRow } from './duplicates.ts';
 import { earlierImports, type EarlierImport } from './earlier.ts';
+import { evidenceIn, extentOf, type Extent } from './evidence.ts';
+import { groupBy } from './groupBy.ts';
 import type { OpenedFiles } from './open.ts';
 import { readSource } from './read.ts';
 
@@ -29,7 +31,7 @@ export interface Preview {
   counts: Partial<Record<EntryType, number>>;
   duplicates: number;
   failures: Failure[];
-  children: ChildMatch[];
+  children: (ChildMatch & Extent)[];
   earlier: EarlierImport[];
   /** The pictures of the photo entries among `drafts`. */
   photos: Photo[];
@@ -62,8 +64,6 @@ function toDraft(row: NewRow, imported: Imported): ImportDraft {
   return draft;
 }
 
-const MAY_PRECEDE_BIRTH: EntryType[] = ['pump', 'note', 'photo'];
-
 const lacksPicture = ({ activity, photo }: NewRow): boolean => activity.type === 'photo' && !photo;
 
 /** What importing these files would do. It writes nothing. */
@@ -75,23 +75,21 @@ export function buildPreview({ sources, failures: unusable }: OpenedFiles, optio
   for (const child of readings.flatMap(({ children }) => children))
     if (!sourceChildren.get(child.key)?.birthDate) sourceChildren.set(child.key, child);
   const rows = readings.flatMap((reading) => reading.rows);
-  const firstStarts = new Map<string, number>();
-  for (const { childKey, activity } of rows)
-    if (!MAY_PRECEDE_BIRTH.includes(activity.type) && activity.start < (firstStarts.get(childKey) ?? Infinity))
-      firstStarts.set(childKey, activity.start);
-  const children = matchChildren([...sourceChildren.values()], options, {
-    firstDayOf: ({ key }) =>
-      firstStarts.has(key) ? dayKey(dayOf(firstStarts.get(key)!, assumptions.zone)) : undefined,
-    hasEntries: (id) => options.log.some(({ childId }) => childId === id),
-  });
+  const zoneless = new Set(sources.filter((_, index) => readings[index]!.assumesZone).map(({ name }) => name));
+  const sourceOf = (row: SourceRow): string =>
+    (row.source ??= sourceKey(row, zoneless.has(row.file) ? assumptions.zone : undefined));
+  const rowsByChild = groupBy(rows, ({ childKey }) => childKey);
+  const rowsOf = ({ key }: SourceChild): SourceRow[] => rowsByChild.get(key) ?? [];
+  const children = matchChildren(
+    [...sourceChildren.values()],
+    options,
+    evidenceIn(rowsOf, sourceOf, options.log, assumptions.zone),
+  ).map((match) => ({ ...match, ...extentOf(rowsOf(match.source)) }));
   const childIds = new Map(children.map(({ source, childId }) => [source.key, childId]));
   const pumpingChildId = children[0]?.childId ?? defaultChildId(options);
   const childIdOf = ({ childKey }: SourceRow): string | null =>
     childIds.has(childKey) ? childIds.get(childKey)! : pumpingChildId;
 
-  const zoneless = new Set(sources.filter((_, index) => readings[index]!.assumesZone).map(({ name }) => name));
-  const sourceOf = (row: SourceRow): string =>
-    (row.source ??= sourceKey(row, zoneless.has(row.file) ? assumptions.zone : undefined));
   const placed = rows.filter((row) => childIdOf(row) !== null);
   const fresh = newRows(placed, (row) => childIdOf(row)!, sourceOf, options);
   const added = fresh.filter((row) => !lacksPicture(row));

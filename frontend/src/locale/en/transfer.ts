@@ -102,7 +102,8 @@ export const transfer = {
     childNamed: '“{{name}}” goes to',
     childUnnamed: '{{file}} goes to',
     childTitle: 'Whose entries are these?',
-    childIntro: 'Choose the child, and you will see the preview.',
+    extent_one: '{{number}} entry, on {{when}}.',
+    extent_other: '{{number}} entries, the last on {{when}}.',
     doubt: {
       unnamed: 'The file names no child. If yours is not here, add them in Settings first.',
       unknown: 'Your household has no child of that name.',

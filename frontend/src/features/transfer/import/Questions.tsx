@@ -3,6 +3,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChipGroup, Field } from '../../../ui/index.ts';
 import { useMe } from '../../../account/index.ts';
+import { counted } from '../counted.ts';
+import { importTime } from './importTime.ts';
 import type { Answers, Pending } from './useImport.ts';
 
 export interface QuestionProps {
@@ -39,13 +41,20 @@ export function ChildQuestions({ pending: { preview }, onAnswer }: QuestionProps
   const own = [...names].map(([value, label]) => ({ value, label }));
   return (
     <>
-      {preview.children.map(({ source: { key, name, file }, childId, newId, doubt }, index) => {
+      {preview.children.map(({ source: { key, name, file }, childId, newId, doubt, entryCount, lastStart }, index) => {
         const label = name ? t('questions.childNamed', { name }) : t('questions.childUnnamed', { file });
         const canAdd = newId && !names.has(newId);
-        const hint =
+        const extent =
+          lastStart !== null && t('questions.extent', { ...counted(entryCount), when: importTime(lastStart) });
+        const why =
           doubt && t(`questions.doubt.${doubt.kind}`, { name: 'childId' in doubt ? names.get(doubt.childId)! : '' });
         return (
-          <Field key={key} label={label} hint={hint} testID={`import-child-${index}-field`}>
+          <Field
+            key={key}
+            label={label}
+            hint={why && [extent, why].filter(Boolean).join(' ')}
+            testID={`import-child-${index}-field`}
+          >
             <ChipGroup
               label={label}
               testID={`import-child-${index}`}
