@@ -7,8 +7,8 @@ import { joinParts } from '../../../ui/format/describe.ts';
 import { html, type Content } from './html.ts';
 import { NONE, row, t, table, type ReportInput } from './reportParts.ts';
 
-/** The rows for which the first page has room: in all, and for each part when they do not all fit. */
-const ROOM = { all: 38, growth: 12, temperatures: 12, doses: 12, medicines: 7 };
+/** The rows for which the first page has room: in all, and for the parts when not all fit. A medicine takes two. */
+const ROOM = { all: 38, growth: 12, doses: 12, medicines: 7 };
 
 interface Reading {
   at: number;
@@ -105,10 +105,11 @@ export function health(input: ReportInput, events: readonly LogEvent[]): Content
   // A reading can also come with a medicine or a symptom.
   const readings = entries.flatMap(({ start, data: { tempC } }) => (tempC == null ? [] : [{ at: start, tempC }]));
   const doses = entries.filter(({ data }) => data.kind === 'medicine');
-  const allFit = Math.min(records.length, ROOM.growth) + readings.length + doses.length <= ROOM.all;
+  const left = ROOM.all - Math.min(records.length, ROOM.growth);
+  const allFit = readings.length + doses.length <= left;
   return [
     growth(input, records),
-    temperatures(input, readings, allFit ? ROOM.all : ROOM.temperatures),
-    medicines(input, doses, allFit ? ROOM.all : ROOM.doses),
+    temperatures(input, readings, allFit ? left : left - 2 * ROOM.medicines),
+    medicines(input, doses, allFit ? left : ROOM.doses),
   ];
 }
