@@ -46,6 +46,7 @@ test('each counter of the screens rises when its thing is done', { timeout: 280_
 
   await counts('first_use setup.new_user setup.signed_in', () => signIn('Founder'));
   const [founder] = phones;
+  await founder.tap('setup-create');
   await counts('setup.household_created setup.founder.household', taps(founder, 'household-create'));
   await founder.fill('child-name', 'Baby');
   await counts('setup.child_added setup.founder.child', taps(founder, 'child-save'));

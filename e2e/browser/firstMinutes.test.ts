@@ -17,11 +17,13 @@ async function signInAndCount(phone: Phone, name: string) {
   return () => phone.page.evaluate(() => window.taps);
 }
 
-test('a new parent gets from sign-in to a running timer with the baby’s name and at most five taps', async () => {
+test('a new parent gets from sign-in to a running timer with the baby’s name and at most six taps', async () => {
   const phone = await app.open(null);
   const taps = await signInAndCount(phone, 'New parent');
   await phone.tap('stats-notice-continue');
+  await phone.tap('setup-create');
   assert.equal(await phone.id('household-name').inputValue(), 'Our family');
+  assert.equal(await phone.page.locator('input:focus').count(), 0);
   await phone.tap('household-create');
   await phone.id('child-name').and(phone.page.locator(':focus')).waitFor();
   await phone.page.keyboard.type('Baby');
@@ -29,7 +31,7 @@ test('a new parent gets from sign-in to a running timer with the baby’s name a
   await phone.reachHome();
   await phone.tap('tile-sleep');
   await phone.id('timer-sleep').waitFor();
-  assert.ok((await taps()) <= 5, `${await taps()} taps`);
+  assert.ok((await taps()) <= 6, `${await taps()} taps`);
   await phone.context.close();
 });
 

@@ -13,6 +13,7 @@ test('a parent sets up twins, and an invite link survives sign-in, a reload and 
   const app = await startApp(t);
   const mum = await app.open(null, { permissions: ['clipboard-read', 'clipboard-write'] });
   await signInAs(mum, 'Mum');
+  await mum.tap('setup-create');
   await mum.tap('household-create');
   await mum.tap('child-save');
   await mum.sees('Enter a name.');

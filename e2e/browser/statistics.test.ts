@@ -66,11 +66,12 @@ test('after real use, the report holds no name, note, id, token or time of day',
   assert.ok(await isOn(mum));
   await mum.tap('stats-notice-continue');
   // She puts the phone away before she has a household, and is counted all the same.
-  await mum.id('household-create').waitFor();
+  await mum.id('setup-create').waitFor();
   const sent = mum.page.waitForResponse((response) => response.url().endsWith('/stats'));
   await setVisibility(mum, 'hidden');
   assert.equal((await sent).request().postDataJSON().counts['setup.new_user'], 1);
   await setVisibility(mum, 'visible');
+  await mum.tap('setup-create');
   await mum.fill('household-name', `Home ${MARKER}`);
   await mum.tap('household-create');
   await mum.fill('child-name', `Baby ${MARKER}`);

@@ -10,6 +10,7 @@ import { leftBehind } from '../src/features/session/leftBehind.ts';
 import { useSession } from '../src/features/session/session.ts';
 import { useStatsNoticeDue } from '../src/features/stats/useStats.ts';
 import { useSignal } from '../src/lib/signal.ts';
+import { CreateHouseholdScreen } from './auth/CreateHouseholdScreen.tsx';
 import { EnterCodeScreen } from './auth/EnterCodeScreen.tsx';
 import { FirstChildScreen } from './auth/FirstChildScreen.tsx';
 import { HouseholdSetupScreen } from './auth/HouseholdSetupScreen.tsx';
@@ -65,6 +66,7 @@ function SignedIn({ me }: { me: Me }): ReactElement | null {
     return (
       <Navigator key="household">
         <Stack.Screen name="HouseholdSetup" component={HouseholdSetupScreen} />
+        <Stack.Screen name="CreateHousehold" component={CreateHouseholdScreen} />
         <Stack.Screen name="EnterCode" component={EnterCodeScreen} />
         <Stack.Screen name="DeleteAccount" component={DeleteAccountScreen} />
       </Navigator>

@@ -1,56 +1,56 @@
-import { MAX_NAME_LENGTH } from '@baby-log/domain/wire';
-import { useMutation } from '@tanstack/react-query';
+import HouseHeart from 'lucide-react-native/icons/house-heart';
 import KeyRound from 'lucide-react-native/icons/key-round';
 import type { ReactElement } from 'react';
-import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { useMe } from '../../src/account/index.ts';
+import { View } from 'react-native';
+import { Card, IconBubble, Screen, Text } from '../../src/ui/index.ts';
 import { AccountRows } from '../../src/features/household/AccountRows.tsx';
-import { createHousehold } from '../../src/features/household/requests.ts';
-import { KeptLogBanner } from '../../src/features/recovery/KeptLogBanner.tsx';
-import { Button, ErrorBanner, FormField, Screen } from '../../src/ui/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
+import { KeptLogBanner } from '../../src/features/recovery/KeptLogBanner.tsx';
+import { useMe } from '../../src/account/index.ts';
+import { makeStyles } from '../../src/ui/theme/index.ts';
+
+const WAYS = [
+  { key: 'create', route: 'CreateHousehold', icon: HouseHeart },
+  { key: 'join', route: 'EnterCode', icon: KeyRound },
+] as const;
 
 export function HouseholdSetupScreen({ navigation }: ScreenPropsOf<'HouseholdSetup'>): ReactElement {
   const { t } = useTranslation('account');
+  const styles = useStyles();
   const { user } = useMe();
-  const { control, handleSubmit } = useForm<{ name: string }>({ defaultValues: { name: t('create.suggestion') } });
-  const { error, isPending, mutate } = useMutation({ mutationFn: createHousehold });
-  const submit = handleSubmit(({ name }) => mutate(name.trim()));
-  const footer = (
-    <>
-      <ErrorBanner error={error} />
-      <Button label={t('setup.create')} loading={isPending} onPress={submit} testID="household-create" />
-      <Button
-        variant="secondary"
-        icon={KeyRound}
-        label={t('setup.join')}
-        onPress={() => navigation.navigate('EnterCode')}
-        testID="setup-join"
-      />
-    </>
-  );
   return (
     <Screen
       testID="household-setup-screen"
       title={t('setup.title', { name: user.displayName })}
       subtitle={t('setup.subtitle')}
-      footer={footer}
     >
       <KeptLogBanner />
-      <FormField
-        control={control}
-        name="name"
-        label={t('create.name')}
-        hint={t('create.hint')}
-        validate={(name) => name.trim() !== '' || t('create.nameRequired')}
-        maxLength={MAX_NAME_LENGTH}
-        selectTextOnFocus
-        returnKeyType="go"
-        onSubmitEditing={() => submit()}
-        testID="household-name"
-      />
+      <View style={styles.ways}>
+        {WAYS.map(({ key, route, icon }) => (
+          <Card
+            key={key}
+            variant="hero"
+            style={styles.way}
+            onPress={() => navigation.navigate(route)}
+            testID={`setup-${key}`}
+          >
+            <IconBubble icon={icon} size={56} />
+            <Text variant="header" center>
+              {t(`setup.${key}`)}
+            </Text>
+            <Text variant="detail" center>
+              {t(`setup.${key}Help`)}
+            </Text>
+          </Card>
+        ))}
+      </View>
       <AccountRows />
     </Screen>
   );
 }
+
+const useStyles = makeStyles(({ space }) => ({
+  ways: { flexGrow: 1, justifyContent: 'center', gap: space.lg },
+  way: { alignItems: 'center', gap: space.sm },
+}));

@@ -26,9 +26,15 @@ test('Sign-in asks for a connection, then offers Google', async () => {
   await shows('sign-in-google');
 });
 
-test('Household Setup has the name filled in, and leads to the code', async () => {
+test('Household Setup leads to a new household, whose name is filled in', async () => {
   await launchApp({ household: null, members: [], children: [] });
-  expect(await screen.findByTestId('household-name')).toHaveDisplayValue('Our family');
+  await tap('setup-create');
+  await shows('create-household-screen');
+  expect(screen.getByTestId('household-name')).toHaveDisplayValue('Our family');
+});
+
+test('Household Setup leads to the code', async () => {
+  await launchApp({ household: null, members: [], children: [] });
   await tap('setup-join');
   await shows('enter-code-screen');
 });

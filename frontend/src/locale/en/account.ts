@@ -25,13 +25,17 @@ export const account = {
     title: 'Welcome, {{name}}',
     subtitle: 'A household holds your children and everyone who logs for them.',
     create: 'Start a household',
+    createHelp: 'You are the first one here. Invite the others afterwards.',
     join: 'I have an invite code',
+    joinHelp: 'Someone already keeps the log, and sent you a code or a link.',
   },
   create: {
+    title: 'New household',
     name: 'Household name',
     suggestion: 'Our family',
     hint: 'The people you invite will see this name.',
     nameRequired: 'Give your household a name.',
+    submit: 'Create household',
   },
   join: {
     codeTitle: 'Join a household',

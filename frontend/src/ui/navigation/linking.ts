@@ -20,6 +20,7 @@ export const linking: LinkingOptions<Routes> = {
       },
       SignIn: 'app/sign-in',
       HouseholdSetup: 'app/setup',
+      CreateHousehold: 'app/new-household',
       EnterCode: 'app/code',
       Join: 'app/join',
       KeptLog: 'app/kept-log',

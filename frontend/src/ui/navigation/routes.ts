@@ -12,6 +12,7 @@ export type TabRoutes = {
 export type Routes = {
   SignIn: undefined;
   HouseholdSetup: undefined;
+  CreateHousehold: undefined;
   EnterCode: undefined;
   Join: undefined;
   KeptLog: undefined;
