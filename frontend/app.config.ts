@@ -28,7 +28,7 @@ const splash = { image: './assets/splash-icon.png', imageWidth: 104 };
 const config: ExpoConfig = {
   name: 'Shared Baby Log',
   slug: 'shared-baby-log',
-  version: '1.0.0',
+  version: '1.1.0',
   scheme: 'sharedbabylog',
   orientation: 'portrait',
   userInterfaceStyle: 'automatic',
