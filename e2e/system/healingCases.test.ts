@@ -37,11 +37,13 @@ test('after a restore, entries, a Stop, a delete and a new child come back with 
   await b.store.stop(timer);
   await b.store.remove(doomed);
   const before = await agreed();
+  const looked = await a.store.read.lastStoredAt();
   await restore(world, backup);
   await pass();
   await world.addPhone();
   const after = await agreed(a, b);
   assert.deepEqual(withoutStamps(after), withoutStamps(before));
+  for (const { store } of [a, b]) assert.deepEqual(await store.read.storedSince(looked, store.owner.userId, 200), []);
   const live = (rows: Entry[]) => rows.filter(({ deleted }) => !deleted);
   assert.deepEqual(live(await world.phones[2].rows()), live(after));
 });

@@ -29,7 +29,8 @@ async function phone() {
     if (online) await visit.caughtUp();
     return visit;
   }
-  return { arrives, open, me: store.owner.userId };
+  const storedAgain = (entry) => store.replica.receive([{ ...entry, storedAt: toIso((time.now += MINUTE)) }]);
+  return { arrives, storedAgain, open, me: store.owner.userId };
 }
 
 const line = (visit) => newsLine(visit.news.get(), (userId) => (userId === dad ? 'Dad' : 'Nan'));
@@ -78,4 +79,14 @@ test('once the list has been opened, a late catch-up tells only what it adds', a
   await arrives({ loggedBy: nan });
   await visit.caughtUp();
   assert.equal(line(visit), 'Nan logged 1');
+});
+
+test('what a restored server stores again is no news, unless it was never seen or has changed', async () => {
+  const { arrives, storedAgain, open } = await phone();
+  const [seen, edited] = [await arrives({ loggedBy: dad }), await arrives({ loggedBy: dad })];
+  await open();
+  const unseen = await arrives({ loggedBy: nan });
+  for (const entry of [seen, edited, unseen]) await storedAgain(entry);
+  await arrives({ editedBy: dad, note: 'Rash' }, edited);
+  assert.equal(line(await open()), 'Dad changed 1 · Nan logged 1');
 });

@@ -9,6 +9,7 @@ import {
 } from '@baby-log/domain/entries';
 import { selectJson, type Sql } from './database.ts';
 import { noteErased } from './erase.ts';
+import { isRestamp, noteRestamps, type Restamp } from './news.ts';
 import { dequeue, ID_IN_LIST, noteVersions, owe, writePending, writeRows } from './rows.ts';
 
 /** A row as this phone holds it, with what it takes the server's version to be. */
@@ -65,6 +66,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   const [settled, erased]: [string[], string[]] = [[], []];
   const lacking: Entry[] = [];
   const stillPending: PendingEntry[] = [];
+  const restamps: Restamp[] = [];
 
   for (const held of await heldRows(sql, [...taken.keys()])) {
     const { id } = held.local;
@@ -80,6 +82,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
       lacking.push(arrived);
       continue;
     }
+    if (held.server && isRestamp(held.server, arrived)) restamps.push([held.server, arrived]);
     if (arrived.erased && !held.local.erased) erased.push(id);
     const merges = held.queued && !arrived.erased && !held.local.erased;
     if (merges) absorbed.conflicts += await recordClashes(sql, held, arrived);
@@ -98,6 +101,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   if (lacking.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lacking.map(({ id }) => id))]);
   await noteVersions(sql, lacking);
   await noteErased(sql, erased);
+  await noteRestamps(sql, restamps);
   return { ...absorbed, toSend: lacking.length + stillPending.length > 0 };
 }
 

@@ -64,6 +64,7 @@ const MIGRATIONS = [
 
   // `stored_at` and `mark` describe the version that the server holds, whatever this phone has made of it since.
   // `owed` is set while the server is without something that `queue.server` has.
+  // `restamped` has the earlier stamp of a version that a restored server has stored again.
   // `phrases` holds each `text` once, for as long as an entry has it, and `words` what a search has split it into.
   `ALTER TABLE entries ADD COLUMN mark INTEGER;
    UPDATE entries SET mark = ${markSql('body')};
@@ -91,6 +92,7 @@ const MIGRATIONS = [
    CREATE INDEX queue_owed ON queue (position) WHERE refusal IS NULL AND owed = 1;
    CREATE TABLE photos (id TEXT PRIMARY KEY, taken_at INTEGER NOT NULL, jpeg BLOB NOT NULL);
    CREATE TABLE time_checks (entry_id TEXT PRIMARY KEY);
+   CREATE TABLE restamped (entry_id TEXT PRIMARY KEY, stored_at TEXT NOT NULL, was TEXT NOT NULL);
 
    ALTER TABLE entries ADD COLUMN author TEXT;
    ALTER TABLE entries ADD COLUMN text TEXT;
@@ -127,7 +129,8 @@ export async function migrate(db: Database): Promise<void> {
 
 export function clearTables(sql: Sql): Promise<void> {
   return sql.script(
-    'DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM time_checks; DELETE FROM photos; DELETE FROM meta;',
+    `DELETE FROM entries; DELETE FROM queue; DELETE FROM clashes; DELETE FROM time_checks; DELETE FROM restamped;
+     DELETE FROM photos; DELETE FROM meta;`,
   );
 }
 
