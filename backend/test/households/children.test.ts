@@ -19,3 +19,13 @@ test('a form saves its own change, and is told if someone else has changed the s
   assert.deepEqual(await ok(mum.put(path, { name: 'Robin', expected })), dated);
   assert.deepEqual(await refusal(mum.put(`/children/${randomUUID()}`, { archived: true })), [400, 'invalid_request']);
 });
+
+test('two children may have the same name', async () => {
+  const { mum, child } = await createFamily(server);
+  await ok(mum.put(`/children/${randomUUID()}`, { name: child.name }));
+  const { children } = await ok(mum.get('/me'));
+  assert.deepEqual(
+    children.map(({ name }) => name),
+    [child.name, child.name],
+  );
+});
