@@ -305,7 +305,7 @@ test('a nap that one phone ended before the start that another gave it needs att
       [event.id],
     );
   const mended = await done(f.a.save((await f.a.events())[0], { endAt: iso('10:15'), note: 'Checked' }));
-  assert.equal(await mended.undo(), false);
+  await assert.rejects(mended.undo(), /before the start/);
   assert.deepEqual(await f.a.events(), [mended.event]);
 });
 

@@ -127,7 +127,8 @@ export class Story {
     const [undoable] = this.undos.get(turn.phone)?.splice(which, 1) ?? [];
     if (!undoable) return false;
     const rows = await turn.phone.rows();
-    if (!(await undoable.done.undo())) {
+    const refused = (error: unknown) => (error instanceof EntryError ? false : Promise.reject(error));
+    if (!(await undoable.done.undo().catch(refused))) {
       assert.deepEqual(await turn.phone.rows(), rows, 'a refused Undo wrote something');
       return false;
     }

@@ -2,7 +2,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
 import type { Done } from '../../log/commands/index.ts';
 import { shownToasts, toast } from '../../ui/index.ts';
-import { useLog } from '../../log/index.ts';
+import { EntryError, useLog } from '../../log/index.ts';
 import { onTap } from './onTap.ts';
 import { useNameOf } from './timer.ts';
 
@@ -42,7 +42,12 @@ export function useUndoToast(): (done: Done, message: string, options?: UndoOpti
       afterUndo?.();
     }
 
-    const action = { label: t('undo'), onPress: () => onTap(undo) };
+    function sayInvalid(error: unknown): void {
+      if (!(error instanceof EntryError)) throw error;
+      toast(t(error.problem.field === 'endAt' ? 'notUndone.crossed' : 'notUndone.overtaken'));
+    }
+
+    const action = { label: t('undo'), onPress: () => onTap(() => undo().catch(sayInvalid)) };
     steps.set(action, all);
     toast(message, { action, topic: series });
   };

@@ -2,6 +2,7 @@ export const common = {
   appName: 'Shared Baby Log',
   back: 'Back',
   cancel: 'Cancel',
+  closeQuestion: 'Close without answering',
   chooseDate: 'Choose a date',
   continue: 'Continue',
   delete: 'Delete',
@@ -16,6 +17,7 @@ export const common = {
   notUndone: {
     changed: 'Nothing was undone. {{what}} has been changed since.',
     overtaken: 'Nothing was undone, because of what has been logged since.',
+    crossed: 'Not undone, because that would put the end before the start.',
     earlierSteps: 'Only the last steps were undone. It was changed in between.',
   },
   offline: 'Needs a connection.',

@@ -11,7 +11,10 @@ export interface Done {
   imported: number;
   /** What a saved form and someone else both changed. The form's values hold until the user chooses. */
   conflicts: Conflict[];
-  /** Takes back all of it and gives true, or nothing, if that would lose a later change or end another timer. */
+  /**
+   * Takes back all of it and gives true, or nothing, if that would lose a later change or end another timer.
+   * Putting back an invalid value throws an `EntryError`.
+   */
   undo(): Promise<boolean>;
 }
 

@@ -4,7 +4,6 @@ import type { Dose } from '@baby-log/domain/medicines';
 import type { Countable } from '@baby-log/domain/stats';
 import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
 import { canLog, type TrialFacts } from '@baby-log/domain/trial';
-import { EntryError } from '../store/edits.ts';
 import type { LogStore } from '../store/logStore.ts';
 import type { Conflict } from '../store/marks.ts';
 import type { Step, Writing } from '../store/writing.ts';
@@ -179,7 +178,7 @@ async function undo({ store, count }: CommandContext, command: Command, stored: 
   try {
     await store.write((log) => revert(log, stored, command.bulk ?? false));
   } catch (error) {
-    if (error instanceof NotUndone || error instanceof EntryError) return false;
+    if (error instanceof NotUndone) return false;
     throw error;
   }
   const { ran, log } = stored.action;
