@@ -1,72 +1,61 @@
-import { spawn } from 'node:child_process';
-import { once } from 'node:events';
+import { availableParallelism, tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { startPostgres } from '../backend/test/support/postgres.ts';
-import { buildPhones, buildServer, buildWeb } from './builds.ts';
-import { provideChromium } from './chromium.ts';
-import { providePostgres } from './postgres.ts';
-import { fail, root } from './tools.js';
+import { parseArgs } from 'node:util';
+import { runJobs, type Job, type Outcome } from './jobs.ts';
+import { STAGES } from './stages.ts';
+import { fail } from './tools.js';
 
-async function run(command: string, args: string[], { cwd = '.', env = {} } = {}): Promise<void> {
-  const child = spawn(command, args, { cwd: join(root, cwd), env: { ...process.env, ...env }, stdio: 'inherit' });
-  const [code] = await once(child, 'close');
-  if (code !== 0) throw new Error(`Failed: ${command} ${args.join(' ')}`);
+/** A job takes up to a gigabyte, and the whole run has to fit in eight. */
+const MOST_JOBS = 6;
+/** One more than the cores, since tests also wait. */
+const DEFAULT_JOBS = Math.min(availableParallelism() + 1, MOST_JOBS);
+
+const { values, positionals } = parseArgs({
+  allowPositionals: true,
+  options: { jobs: { type: 'string', default: String(DEFAULT_JOBS) }, verbose: { type: 'boolean' } },
+});
+const width = Number(values.jobs);
+if (!Number.isInteger(width) || width < 1) fail('--jobs takes a whole number from 1 up.');
+
+const label = ({ stage, name }: Job): string => `${stage}:${name}`;
+const isNamed = (job: Job, word: string): boolean => [job.stage, job.name, label(job)].includes(word);
+const all = Object.entries(STAGES).flatMap(([stage, { steps }]) => steps.map((step): Job => ({ ...step, stage })));
+const unknown = positionals.find((word) => !all.some((job) => isNamed(job, word)));
+if (unknown) fail(`${unknown} is neither a test file nor a stage. The stages are: ${Object.keys(STAGES).join(', ')}.`);
+const chosen = all.filter((job) => positionals.length === 0 || positionals.some((word) => isNamed(job, word)));
+
+function line(passed: boolean, seconds: number, text: string): string {
+  return `${passed ? 'ok    ' : 'FAILED'} ${seconds.toFixed(1).padStart(6)} s  ${text}`;
 }
 
-function nodeTest(patterns: string[], env = {}): Promise<void> {
-  return run('node', ['--test', '--test-reporter=spec', '--test-timeout=900000', ...patterns], { env });
+function report({ job, passed, seconds, output }: Outcome): void {
+  console.log(line(passed, seconds, label(job)));
+  if (!passed || values.verbose) console.log(output);
 }
 
-const stages: Record<string, () => Promise<void>> = {
-  async lint() {
-    await run('eslint', ['--max-warnings=0', '.']);
-    await run('prettier', ['--check', '.']);
-  },
-  async types() {
-    for (const project of ['domain', 'backend', 'frontend', 'scripts']) await run('tsc', ['-p', project]);
-  },
-  rules: () => nodeTest(['domain/test/**/*.test.ts', 'frontend/test/node/**/*.test.ts']),
-  async server() {
-    providePostgres();
-    await nodeTest(['backend/test/**/*.test.ts', 'e2e/system/*.test.ts']);
-  },
-  async postgres() {
-    providePostgres();
-    const cluster = await startPostgres();
-    try {
-      await nodeTest(['backend/test/**/*.test.ts', 'e2e/system/{simulation,healing,syncCases}.test.ts'], {
-        TEST_DATABASE_URL: cluster.url,
-        // A history takes several times as long as on SQLite in memory.
-        SIMULATION_RUNS: process.env.SIMULATION_RUNS ?? '20',
-      });
-    } finally {
-      await cluster.close();
-    }
-  },
-  screens: () => run('jest', [], { cwd: 'frontend' }),
-  native: () => nodeTest(['frontend/test/native/*.test.ts']),
-  async bundles() {
-    await buildPhones();
-    await nodeTest(['e2e/bundles/*.test.ts']);
-  },
-  async browser() {
-    provideChromium();
-    await buildServer();
-    await buildWeb();
-    await nodeTest(['e2e/browser/*.test.ts']);
-  },
-};
+// Hundreds of processes load the same modules.
+process.env.NODE_COMPILE_CACHE ??= join(tmpdir(), 'node-compile-cache');
 
-const chosen = process.argv.length > 2 ? process.argv.slice(2) : Object.keys(stages);
-if (chosen.some((name) => !(name in stages))) fail(`The stages are: ${Object.keys(stages).join(', ')}.`);
-
-const failed: string[] = [];
-for (const name of chosen) {
-  console.log(`\n== ${name} ==`);
-  await stages[name]!().catch((error: Error) => {
-    console.error(error.message);
-    failed.push(name);
-  });
+const start = performance.now();
+let outcomes: Outcome[];
+{
+  await using shared = new AsyncDisposableStack();
+  for (const [stage, jobs] of Map.groupBy(chosen, (job) => job.stage)) {
+    const opened = await STAGES[stage]!.open?.();
+    if (!opened) continue;
+    shared.defer(opened.close);
+    for (const job of jobs) job.env = opened.env;
+  }
+  outcomes = await runJobs(chosen, width, report);
 }
-if (failed.length > 0) fail(`\nFailed stages: ${failed.join(', ')}`);
-console.log(`\nEvery stage passed: ${chosen.join(', ')}`);
+
+console.log();
+for (const [stage, own] of Map.groupBy(outcomes, ({ job }) => job.stage)) {
+  const passes = own.filter(({ passed }) => passed).length;
+  const seconds = own.reduce((sum, outcome) => sum + outcome.seconds, 0);
+  console.log(line(passes === own.length, seconds, `${stage}: ${passes} of ${own.length}`));
+}
+console.log(`\n${Math.round((performance.now() - start) / 1000)} s in all, ${width} at a time.`);
+
+const failed = outcomes.filter(({ job, passed }) => !passed && chosen.includes(job));
+if (failed.length > 0) fail(`To run what failed: npm test -- ${failed.map(({ job }) => label(job)).join(' ')}`);

@@ -13,8 +13,16 @@ function executablePath(): string {
   );
 }
 
+/** One Chromium for many test files, each of which sees only its own contexts. */
+export async function shareChromium() {
+  const server = await chromium.launchServer({ executablePath: executablePath(), host: '127.0.0.1' });
+  return { env: { SHARED_CHROMIUM: server.wsEndpoint() }, close: () => server.close() };
+}
+
+/** The run's shared Chromium or, for a file that runs by itself, one of its own. */
 export function launchChromium(): Promise<Browser> {
-  return chromium.launch({ executablePath: executablePath() });
+  const shared = process.env.SHARED_CHROMIUM;
+  return shared ? chromium.connect(shared) : chromium.launch({ executablePath: executablePath() });
 }
 
 /**

@@ -9,7 +9,8 @@ const MAIN = fileURLToPath(new URL('../../src/main.ts', import.meta.url));
 export const BUILT_MAIN = fileURLToPath(new URL('../../../dist/server/main.js', import.meta.url));
 
 function environment(env: Env) {
-  return { PATH: process.env.PATH, PORT: '0', LOG_LEVEL: 'warn', ...env };
+  const { PATH, NODE_COMPILE_CACHE } = process.env;
+  return { PATH, NODE_COMPILE_CACHE, PORT: '0', LOG_LEVEL: 'warn', ...env };
 }
 
 /** Runs a command of the program to its end. */
