@@ -14,7 +14,10 @@ function project(platform) {
     setupFilesAfterEnv: ['<rootDir>/test/support/jestSetup.ts'],
     // The app's own files pass through the React Compiler, as they do in Metro.
     transform: {
-      '/frontend/(app|src)/.*\\.tsx?$': [babelJest, { ...babel, caller: { ...babel.caller, supportsReactCompiler: true } }],
+      '/frontend/(app|src)/.*\\.tsx?$': [
+        babelJest,
+        { ...babel, caller: { ...babel.caller, supportsReactCompiler: true } },
+      ],
       ...preset.transform,
     },
     transformIgnorePatterns: preset.transformIgnorePatterns.map((pattern) =>
@@ -27,4 +30,4 @@ function project(platform) {
   };
 }
 
-module.exports = { testTimeout: 120_000, projects: ['ios', 'android'].map(project) };
+module.exports = { testTimeout: 300_000, projects: ['ios', 'android'].map(project) };

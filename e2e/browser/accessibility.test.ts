@@ -90,8 +90,10 @@ test('a household with twins and a history has no serious finding in either them
   await inspect(phone, 'settings');
   await phone.tap('open-household');
   await phone.tap('invite-create');
+  await phone.toasts.stop();
   await phone.tap('invite-copy');
   await inspect(phone, 'household', 'toast');
+  await phone.toasts.resume();
   await phone.tap('household-leave');
   await inspect(phone, 'confirmation', 'confirm-dialog');
 

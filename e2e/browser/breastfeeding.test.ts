@@ -20,9 +20,10 @@ const shows = (phone: Phone, testId: string, digits: RegExp) => phone.id(testId)
 
 test('either caregiver can switch, pause, stop, undo and continue one feed', async (t) => {
   const { mum, a, b } = await twoPhones(t, (childId, now) => [runningFeed(childId, now, { L: 10 })]);
+  await a.toasts.stop();
   await a.tap('switch-side');
   await feedsOn(b, 'right');
-  await a.tap('toast-action');
+  await a.undo();
   await feedsOn(b, 'left');
   await shows(b, 'side-r-time', /^0:00$/);
 
@@ -36,9 +37,10 @@ test('either caregiver can switch, pause, stop, undo and continue one feed', asy
 
   await b.tap('tile-breastfeed-r');
   await b.sees('Stop the current one?');
+  await b.toasts.stop();
   await b.tap('confirm-ok');
   await a.sees('Next side: L');
-  await b.tap('toast-action');
+  await b.undo();
   await feedsOn(a, 'right');
 
   await a.tap('stop-breastfeed');

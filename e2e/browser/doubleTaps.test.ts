@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import { allEntries, ok, putEntry, signIn, startApp, type App, type Phone } from '../support/index.ts';
+import { doubleTap } from './doubleTap.ts';
 import { becomes, brief, eventsOn } from './logged.ts';
 
 const GAPS_MS = [50, 275, 500];
@@ -9,27 +10,6 @@ const GAPS_MS = [50, 275, 500];
 let app: App;
 before(async () => void (app = await startApp()));
 after(() => app.close());
-
-/**
- * Taps a control, and `gap` later whatever then lies on the same spot. The page itself times the second tap,
- * so that a busy machine cannot stretch the gap past the app's own timers.
- */
-async function doubleTap(phone: Phone, testId: string, gap: number) {
-  await phone.page.evaluate((ms) => {
-    window.secondTap = new Promise<void>((resolve) => {
-      const again = ({ clientX, clientY }: MouseEvent) =>
-        setTimeout(() => {
-          const target = document.elementFromPoint(clientX, clientY)!;
-          for (const type of ['mousedown', 'mouseup', 'click'])
-            target.dispatchEvent(new MouseEvent(type, { clientX, clientY, detail: 1, bubbles: true }));
-          resolve();
-        }, ms);
-      addEventListener('click', again, { capture: true, once: true });
-    });
-  }, gap);
-  await phone.id(testId).last().tap();
-  await phone.page.evaluate(() => window.secondTap);
-}
 
 function hasty(phone: Phone, gap: number) {
   const twice = (testId: string) => doubleTap(phone, testId, gap);
@@ -55,7 +35,7 @@ function hasty(phone: Phone, gap: number) {
 
 const atEveryGap = (name: string, run: (gap: number) => Promise<void>) =>
   describe(name, { concurrency: true }, () => {
-    for (const gap of GAPS_MS) test(`${gap} ms apart`, { timeout: 180_000 }, () => run(gap));
+    for (const gap of GAPS_MS) test(`${gap} ms apart`, () => run(gap));
   });
 
 atEveryGap('a double tap on a timer’s control acts once', async (gap) => {
@@ -79,8 +59,10 @@ atEveryGap('a double tap on a timer’s control acts once', async (gap) => {
 
   await leaves('feed-both', 'breastfeed L running', 'breastfeed R running');
   await leaves('swap-both', 'breastfeed LR running', 'breastfeed RL running');
+  await phone.toasts.stop();
   await leaves('stop-breastfeed', 'breastfeed LR running', 'breastfeed RL');
   await leaves('toast-action', 'breastfeed LR running', 'breastfeed RL running');
+  await phone.toasts.resume();
   await leaves('stop-both', 'breastfeed LR', 'breastfeed RL');
   await leaves('continue-feed', 'breastfeed LRR running', 'breastfeed RL');
   await leaves('switch-side', 'breastfeed LRRL running', 'breastfeed RL');

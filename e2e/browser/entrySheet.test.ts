@@ -15,6 +15,7 @@ test('acceptance 3: Bottle opens with the amount and milk of that child’s last
   await b.tap('tile-bottle');
   await b.fill('entry-amount-ml', '120');
   await b.tap('entry-milk-formula');
+  await b.toasts.stop();
   await b.tap('entry-save');
   await b.sees('Bottle saved for Twin A', 'toast');
   const toast = await b.id('toast').boundingBox();

@@ -191,10 +191,11 @@ test('a jump opens any date; an edit, a delete and its Undo leave the list where
   await phone.sees('Checked', second);
   await staysPut();
   await phone.tap(second);
+  await phone.toasts.stop();
   await phone.tap('entry-delete');
   await phone.id(second).waitFor({ state: 'detached' });
   await staysPut();
-  await phone.tap('toast-action');
+  await phone.undo();
   await phone.id(second).waitFor();
   await staysPut();
 

@@ -11,7 +11,7 @@ test('acceptance 1: a nap started by one caregiver counts up on the other’s Ho
   await b.sees('Tap a tile to log your first entry.');
 
   await a.tap('tile-sleep');
-  await b.id('timer-sleep').waitFor({ timeout: 5000 });
+  await b.id('timer-sleep').waitFor();
   await b.sees(/by Mum/, 'timer-sleep');
   const shown = await b.id('elapsed-sleep').innerText();
   await b.id('elapsed-sleep').filter({ hasNotText: shown }).waitFor();
@@ -19,10 +19,11 @@ test('acceptance 1: a nap started by one caregiver counts up on the other’s Ho
 
   await b.tap('tile-sleep');
   await b.sees('Stop the current one?');
+  await b.toasts.stop();
   await b.tap('confirm-ok');
   await a.id('timer-sleep').waitFor({ state: 'detached' });
   await a.sees('0m', 'awake-for');
-  await b.tap('toast-action');
+  await b.undo();
   await a.id('timer-sleep').waitFor();
   assert.equal((await allEntries(mum)).length, 1);
 });
@@ -96,10 +97,11 @@ test('twins are fed together on opposite sides, swapped, and stopped together or
   await bothShow('left', 'right');
   await a.tap('swap-both');
   await bothShow('right', 'left');
+  await a.toasts.stop();
   await a.tap('stop-both');
   await b.sees('Next side: L');
   await a.sees('Twin A and Twin B’s feed stopped');
-  await a.tap('toast-action');
+  await a.undo();
   await bothShow('right', 'left');
 
   await b.page.getByRole('button', { name: 'Stop: Twin B’s feed' }).click();
@@ -123,9 +125,10 @@ test('a stray start is undone, and a sleep of over 16 hours is questioned', asyn
   const startAt = toIso(app.server.clock.now() - 17 * HOUR);
   await app.seed(mum, [{ type: 'sleep', childId: child.id, startAt, endAt: null, data: { kind: 'night' } }]);
   const a = await app.open(mum);
+  await a.toasts.stop();
   await a.tap('tile-pump');
   await a.sees('Pumping started');
-  await a.tap('toast-action');
+  await a.undo();
   await a.sees('Tap to start', 'tile-pump');
 
   await a.tap('stop-sleep');

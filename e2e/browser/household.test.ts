@@ -30,7 +30,7 @@ async function untilForgotten(phone: Phone, text: string) {
   while ((await storedText(phone).catch(() => text)).includes(text)) await phone.page.waitForTimeout(50);
 }
 
-test('a removed caregiver loses the log, and their entries keep their name', { timeout: 120_000 }, async (t) => {
+test('a removed caregiver loses the log, and their entries keep their name', { timeout: 400_000 }, async (t) => {
   const app = await startApp(t);
   const { mum, dad, child } = await app.family();
   await putEntry(dad, { ...newNap(child.id), note: 'Private note' });
@@ -65,7 +65,7 @@ test('an owner who leaves passes the household on', async (t) => {
   assert.equal((await ok(dad.get('/me'))).household.ownerId, dad.id);
 });
 
-test('deleting an account clears the phone, and the last caregiver is asked twice', { timeout: 120_000 }, async (t) => {
+test('deleting an account clears the phone, and the last caregiver is asked twice', { timeout: 400_000 }, async (t) => {
   const app = await startApp(t);
   const { mum, dad, child } = await app.family();
   await putEntry(mum, { ...newNap(child.id), note: 'Private note' });

@@ -1,5 +1,4 @@
 import assert from 'node:assert/strict';
-import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import { MINUTE, toIso } from '@baby-log/domain/time';
 import { allEntries, startApp } from '../support/index.ts';
@@ -41,8 +40,7 @@ test('what a later version wrote shows plainly on every screen, and can be stopp
   await a.id('trends-screen').waitFor();
   await a.tap('tab-settings');
   await a.tap('open-export');
-  const [file] = await Promise.all([a.page.waitForEvent('download'), a.tap('export-csv')]);
-  assert.match(readFileSync(await file.path(), 'utf8'), /tummyTime.*Surface: mat/);
+  assert.match(String((await a.download('export-csv')).buffer), /tummyTime.*Surface: mat/);
   await a.tap('back');
 
   await a.tap('tab-timeline');

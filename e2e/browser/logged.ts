@@ -3,10 +3,12 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 import { isPaused, readEvents, type LogEvent } from '@baby-log/domain/timers';
 import { allEntries, type Device } from '../support/index.ts';
+import { PATIENCE_MS } from '../support/phone.ts';
 
 /** Waits until `read` gives `expected`, and fails with the difference if it never does. */
 export async function becomes<T>(read: () => Promise<T>, expected: T, message?: string) {
-  for (let tries = 0; tries < 200 && !isDeepStrictEqual(await read(), expected); tries++) await sleep(75);
+  const end = Date.now() + PATIENCE_MS;
+  while (Date.now() < end && !isDeepStrictEqual(await read(), expected)) await sleep(75);
   const actual = await read();
   assert.deepEqual(actual, expected, message && `${message}: ${JSON.stringify(actual)}`);
 }

@@ -4,6 +4,7 @@ import { MINUTE, toIso } from '@baby-log/domain/time';
 import sharp from 'sharp';
 import { allEntries, ok, startApp, testClock } from '../support/index.ts';
 import { finishedFeed } from './feeds.ts';
+import { becomes } from './logged.ts';
 
 const clock = testClock();
 clock.set('2024-05-14T16:52:00Z');
@@ -14,11 +15,6 @@ const options = { locale: 'en-GB', prepare: (page) => page.clock.setSystemTime(c
 const [a, b] = await Promise.all([app.open(mum, options), app.open(dad, options)]);
 
 const stored = async (id) => (await allEntries(mum)).find((entry) => entry.id === id);
-const eventually = async (read, expected) => {
-  for (let tries = 0; tries < 100 && JSON.stringify(await read()) !== JSON.stringify(expected); tries++)
-    await a.page.waitForTimeout(100);
-  assert.deepEqual(await read(), expected);
-};
 const closed = (phone) => phone.id('entry-sheet').waitFor({ state: 'detached' });
 async function edit(phone, row, hasText?) {
   await phone.tap('tab-timeline');
@@ -62,14 +58,12 @@ test('an edit and a move each have an Undo', async () => {
   await a.tap(`entry-child-${twinB.id}`);
   await a.sees('16:32–16:49 · L 12m, R 5m', 'entry-preview');
   await a.screenshot('feed-edit');
+  await a.toasts.stop();
   await a.tap('entry-save');
-  await a.id('toast').filter({ hasText: 'moved to Twin B' }).getByText('Undo').click();
+  await a.undo('moved to Twin B');
   await a.sees('L 10m · R 5m', 'row-breastfeed');
-  await eventually(async () => (await stored(feed.id)).updatedAt > feed.updatedAt, true);
-  await eventually(
-    async () => (({ childId, endAt }) => [childId, endAt])(await stored(feed.id)),
-    [twinA.id, feed.endAt],
-  );
+  await becomes(async () => (await stored(feed.id)).updatedAt > feed.updatedAt, true);
+  await becomes(async () => (({ childId, endAt }) => [childId, endAt])(await stored(feed.id)), [twinA.id, feed.endAt]);
 });
 
 test('a partner who continues a feed while its editor is open can keep their timer', async () => {
@@ -133,7 +127,7 @@ test('Save waits for a photo that is still uploading, and saves nothing if it fa
     if (answer === 'abort') await a.id('photo-field-error').waitFor();
   }
   await closed(a);
-  await eventually(async () => (await photoUrl()) !== first, true);
+  await becomes(async () => (await photoUrl()) !== first, true);
 });
 
 test('a child’s form keeps what someone else changed meanwhile, and asks where both changed the same', async () => {

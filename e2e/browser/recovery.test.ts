@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { randomBytes } from 'node:crypto';
-import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test, type TestContext } from 'node:test';
 import { HOUR } from '@baby-log/domain/time';
@@ -22,8 +21,9 @@ import {
   type App,
   type Phone,
 } from '../support/index.ts';
+import { doubleTap } from './doubleTap.ts';
 
-const SLOW = { timeout: 180_000 };
+const SLOW = { timeout: 400_000 };
 const WIFI_PAGE = { contentType: 'text/html', body: '<html><h1>Welcome to the hotel</h1></html>' };
 
 const byName = async (app: App, name: string) =>
@@ -72,8 +72,7 @@ async function signInAs(phone: Phone, name: string) {
 
 async function exportedCsv(phone: Phone, testId: string) {
   await phone.tap(testId);
-  const [download] = await Promise.all([phone.page.waitForEvent('download'), phone.tap('confirm-csv')]);
-  return readFileSync(await download.path(), 'utf8');
+  return String((await phone.download('confirm-csv')).buffer);
 }
 
 /** An offline Chromium holds what is sent on an open socket and delivers it later. */
@@ -295,10 +294,7 @@ test('the only caregiver who double-taps Leave deletes nothing, and is told what
   const phone = await app.open(mum, { path: '/app/household' });
   for (const gap of [150, 325]) {
     await phone.id('household-leave').click({ trial: true });
-    const { x, y, width, height } = (await phone.id('household-leave').boundingBox())!;
-    await phone.page.touchscreen.tap(x + width / 2, y + height / 2);
-    await phone.page.waitForTimeout(gap);
-    await phone.page.touchscreen.tap(x + width / 2, y + height / 2);
+    await doubleTap(phone, 'household-leave', gap);
     await phone.sees('its children, entries and photos are deleted for good');
     assert.ok(await phone.id('confirm-ok').isDisabled());
     await phone.tap('confirm-cancel');

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, afterEach, before, test } from 'node:test';
 import { MINUTE, toIso } from '@baby-log/domain/time';
-import { putEntry, startApp, type App, type Phone } from '../support/index.ts';
+import { putEntry, startApp, type App } from '../support/index.ts';
 import { finishedFeed, runningFeed } from './feeds.ts';
 import { becomes, brief, eventsOn } from './logged.ts';
 
@@ -15,8 +15,6 @@ after(() => app.close());
 
 const now = () => app.server.clock.now();
 const ago = (minutes: number) => toIso(now() - minutes * MINUTE);
-const undo = (phone: Phone, text: string) =>
-  phone.id('toast').filter({ hasText: text }).getByTestId('toast-action').click();
 const logOf = async (device) => (await eventsOn(device)).map(brief);
 
 test('Sleep during a feed starts, and offers to end the feed then', async () => {
@@ -38,6 +36,7 @@ test('Started earlier three times, 250 ms apart, is 15 minutes, and one Undo tak
   const startAt = ago(1);
   await app.seed(mum, [{ type: 'sleep', childId: child.id, startAt, endAt: null, data: { kind: 'nap' } }]);
   const a = await app.open(mum);
+  await a.toasts.stop();
   await a.tap('unfold-sleep');
   await a.id('earlier-sleep').tap({ trial: true });
   await a.id('first-sync-banner').waitFor({ state: 'detached' });
@@ -48,7 +47,7 @@ test('Started earlier three times, 250 ms apart, is 15 minutes, and one Undo tak
   }
   const moved = async () => (Date.parse(startAt) - (await eventsOn(mum))[0].start) / MINUTE;
   await becomes(moved, 15);
-  await a.tap('toast-action');
+  await a.undo();
   await becomes(moved, 0);
 });
 
@@ -115,9 +114,10 @@ test('merging pumps of 70 and 40 ml asks which amount, and Undo restores both', 
     await a.tap('row-merge');
     await a.sees(`L ${ml} ml`, `confirm-${choice}`);
     await a.screenshot('merge-pumps');
+    await a.toasts.stop();
     await a.tap(`confirm-${choice}`);
     await becomes(amounts, [ml]);
-    await undo(a, 'Merged');
+    await a.undo('Merged');
     await becomes(amounts, [70, 40]);
   }
 });
@@ -126,17 +126,19 @@ test('Undo of a swap takes back both twins or neither, and says which', async ()
   const { mum, dad, children } = await app.family(TWINS);
   await app.seed(mum, [runningFeed(children[0].id, now(), { L: 6 }), runningFeed(children[1].id, now(), { R: 5 })]);
   const [a, b] = await Promise.all([app.open(mum, { prepare: (page) => page.clock.install() }), app.open(dad)]);
+  await a.toasts.stop();
   await a.tap('swap-both');
-  await undo(a, 'swapped sides');
+  await a.undo('swapped sides');
   await a.sees('Undone: Twin A and Twin B swapped sides');
   await becomes(() => logOf(mum), ['breastfeed L running', 'breastfeed R running']);
 
   await b.sees('Twin B’s feed: Feeding on the right');
+  await a.toasts.stop();
   await a.tap('swap-both');
   await b.sees('Twin B’s feed: Feeding on the left');
   await b.tap('switch-side');
   await a.sees('Twin B’s feed: Feeding on the right');
-  await undo(a, 'swapped sides');
+  await a.undo('swapped sides');
   await a.sees('Nothing was undone. Twin B’s feed has been changed since.');
   assert.deepEqual(await logOf(mum), ['breastfeed LR running', 'breastfeed RLR running']);
 });
@@ -155,8 +157,9 @@ test('a paused twin stays paused through a swap, and a deleted timer comes back 
 
   await a.tap('tab-timeline');
   await a.tap('row-breastfeed');
+  await a.toasts.stop();
   await a.tap('entry-delete');
-  await undo(a, 'deleted');
+  await a.undo('deleted');
   await a.sees('Undone');
   await a.sees('Paused', 'row-breastfeed');
 });
@@ -165,25 +168,28 @@ test('a second action keeps the first one’s Undo, and on a small phone no toas
   const { mum } = await app.family(TWINS);
   const a = await app.open(mum, { viewport: { width: 360, height: 640 } });
   const covered = (pattern: RegExp) => async () => {
-    // Measured in one go, since a toast can leave at any moment.
     const boxes = (locator) => locator.evaluateAll((all) => all.map((each) => each.getBoundingClientRect().toJSON()));
     const [toasts, buttons] = [await boxes(a.id('toast')), await boxes(a.id(pattern))];
     assert.ok(toasts.length > 0 && buttons.length > 0);
     return toasts.some((t) => buttons.some((b) => t.y < b.y + b.height && b.y < t.y + t.height) || t.y > 640);
   };
+  await a.toasts.stop();
   await a.tap('feed-both');
   await a.id('switch-side').first().click();
   await a.sees('Twin A switched');
   await becomes(covered(/^stop-/), false);
   await a.screenshot('toasts');
+  await a.toasts.resume();
+  await a.id('toast').first().waitFor({ state: 'detached' });
 
+  await a.toasts.stop();
   await a.tap('tile-pump');
   await a.tap('tile-diaper');
   await a.id('entry-save').tap({ trial: true });
   await becomes(covered(/^entry-save$/), false);
   await a.tap('entry-save');
   await a.sees('Diaper saved');
-  await undo(a, 'Pumping started');
+  await a.undo('Pumping started');
   await becomes(async () => (await eventsOn(mum)).map(({ type }) => type), ['breastfeed', 'breastfeed', 'diaper']);
 });
 
@@ -210,9 +216,10 @@ test('a conflict shows each phone’s whole diaper, and the choice has an Undo',
   await b.screenshot('conflict');
 
   const stored = async () => (await eventsOn(mum))[0].data;
+  await b.toasts.stop();
   await b.tap('conflict-theirs');
   await becomes(stored, { wet: true, dirty: false });
-  await undo(b, 'Choice saved');
+  await b.undo('Choice saved');
   await becomes(stored, { wet: false, dirty: true });
 });
 

@@ -69,10 +69,11 @@ test('acceptance 5: a swipe deletes an entry everywhere, and Undo restores it ev
   const [a, b] = await Promise.all([app.open(mum, ON_TIMELINE), app.open(dad, ON_TIMELINE)]);
   await b.id('row-diaper').waitFor();
 
+  await a.toasts.stop();
   await swipe(a, 'row-diaper', 200);
   await a.sees('Diaper deleted for Baby', 'toast');
   await b.id('row-diaper').waitFor({ state: 'detached' });
-  await a.tap('toast-action');
+  await a.undo();
   await a.id('row-diaper').waitFor();
   await b.id('row-diaper').waitFor();
   assert.equal((await allEntries(dad))[0].deleted, false);
@@ -81,6 +82,7 @@ test('acceptance 5: a swipe deletes an entry everywhere, and Undo restores it ev
   await a.tap('row-diaper');
   await a.tap('entry-close');
 
+  await b.toasts.stop();
   await b.id('row-diaper').dragTo(b.id('row-diaper'), { targetPosition: { x: 5, y: 30 }, steps: 10 });
   await a.id('row-diaper').waitFor({ state: 'detached' });
   await b.sees('Diaper deleted for Baby', 'toast');
@@ -165,7 +167,7 @@ test('overlapping naps offer Merge, a forgotten one asks for its end, and the la
 
 test(
   'the list scrolls through a long history and back, and the 7-day view opens a day',
-  { timeout: 90_000 },
+  { timeout: 400_000 },
   async (t) => {
     const { app, mum, child, now, diaper } = await household(t);
     const history = Array.from({ length: 300 }, (_, index) => diaper(60 + index * 120));

@@ -24,12 +24,7 @@ async function openFromSettings(phone, screen) {
 }
 
 async function download(phone, testId) {
-  const [file] = await Promise.all([phone.page.waitForEvent('download'), phone.tap(testId)]);
-  return {
-    name: file.suggestedFilename(),
-    mimeType: 'application/octet-stream',
-    buffer: readFileSync(await file.path()),
-  };
+  return { ...(await phone.download(testId)), mimeType: 'application/octet-stream' };
 }
 
 /** Confirms, and gives the server's entries once `count` of them have reached another caregiver. */
@@ -228,9 +223,10 @@ test('an import that would end a running nap asks first, and one Undo takes back
   await phone.tap('import-confirm');
   await phone.id('confirm-ok').waitFor();
   await phone.screenshot('import-asks');
+  await phone.toasts.stop();
   await phone.tap('confirm-ok');
   await phone.sees('Added 1 entry');
-  await phone.tap('toast-action');
+  await phone.undo();
   await becomes(async () => (await eventsOn(mum)).map(brief), ['sleep running']);
 });
 

@@ -4,6 +4,16 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { chromium, type Browser, type BrowserContext, type BrowserContextOptions } from 'playwright-core';
 
+/** Chromium reads only the last such list, so this one repeats what the tests need of Playwright's. */
+const UNUSED_FEATURES = [
+  // The window's own controls, which take a process and a second of CPU for each context.
+  'WebUIOmniboxPopup,WebUIOmniboxAimPopup,WebUIOmniboxFullPopup,InitialWebUI,WebUIReloadButton',
+  'PreloadTopChromeWebUI,SpareRendererForSitePerProcess',
+  'AvoidUnnecessaryBeforeUnloadCheckSync,DestroyProfileOnBrowserClose,HttpsUpgrades,HttpsFirstBalancedModeAutoEnable',
+  'LensOverlay,MediaRouter,PaintHolding,ThirdPartyStoragePartitioning,AvoidCorsURLLoaderRestartOnRedirect',
+  'OptimizationHints,NetworkTimeServiceQuerying,AimEnabled,PreconnectToSearch',
+];
+
 function executablePath(): string {
   return (
     process.env.CHROMIUM ??
@@ -13,16 +23,20 @@ function executablePath(): string {
   );
 }
 
+function launchOptions() {
+  return { executablePath: executablePath(), args: ['--disable-gpu', `--disable-features=${UNUSED_FEATURES.join()}`] };
+}
+
 /** One Chromium for many test files, each of which sees only its own contexts. */
 export async function shareChromium() {
-  const server = await chromium.launchServer({ executablePath: executablePath(), host: '127.0.0.1' });
+  const server = await chromium.launchServer({ ...launchOptions(), host: '127.0.0.1' });
   return { env: { SHARED_CHROMIUM: server.wsEndpoint() }, close: () => server.close() };
 }
 
 /** The run's shared Chromium or, for a file that runs by itself, one of its own. */
 export function launchChromium(): Promise<Browser> {
   const shared = process.env.SHARED_CHROMIUM;
-  return shared ? chromium.connect(shared) : chromium.launch({ executablePath: executablePath() });
+  return shared ? chromium.connect(shared) : chromium.launch(launchOptions());
 }
 
 /**
@@ -32,7 +46,7 @@ export function launchChromium(): Promise<Browser> {
 export async function launchOnDisk({ storageState, ...options }: BrowserContextOptions): Promise<BrowserContext> {
   const folder = mkdtempSync(join(tmpdir(), 'baby-log-profile-'));
   process.once('exit', () => rmSync(folder, { recursive: true, force: true }));
-  const context = await chromium.launchPersistentContext(folder, { ...options, executablePath: executablePath() });
+  const context = await chromium.launchPersistentContext(folder, { ...options, ...launchOptions() });
   if (storageState) await context.setStorageState(storageState);
   return context;
 }

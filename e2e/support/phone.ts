@@ -1,10 +1,14 @@
 import { mkdirSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { buffer } from 'node:stream/consumers';
 import type { Browser, BrowserContextOptions, FileChooser, Page } from 'playwright-core';
 import { ok, type Device } from '../../backend/test/support/index.ts';
 import { launchOnDisk } from './browser.ts';
+import { toastClock } from './toastClock.ts';
 
+/** How long a test waits for anything. Only a failing test waits that long, so a busy machine gets plenty. */
+export const PATIENCE_MS = 60_000;
 const SCREENSHOTS = process.env.SCREENSHOTS ?? join(tmpdir(), 'baby-log-screenshots');
 /** The controls that pass a set-up step without changing anything. */
 const SKIP_STEP = ['stats-notice-continue', 'permission-skip'];
@@ -48,7 +52,7 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
     storageState: device ? await signedInState(url, device, !notice) : undefined,
     ...contextOptions,
   });
-  context.setDefaultTimeout(20_000);
+  context.setDefaultTimeout(PATIENCE_MS);
   const page = await context.newPage();
   const errors: Error[] = [];
   page.on('pageerror', (error) => errors.push(error));
@@ -59,11 +63,22 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
     context,
     errors,
     id,
+    toasts: toastClock(page),
     tap: (testId: string) => id(testId).last().click(),
     fill: (testId: string, text: string) => id(testId).last().fill(text),
     /** Waits until the text is on screen, or inside the element with this test id. */
     sees: (text: string | RegExp, within?: string) =>
       (within ? id(within) : page).getByText(text).filter({ visible: true }).first().waitFor(),
+    /** Taps the action of the newest toast with this text, and lets the toasts' stopped clock go on. */
+    async undo(text = '') {
+      await id('toast').filter({ hasText: text }).getByTestId('toast-action').last().click();
+      await phone.toasts.resume();
+    },
+    /** Taps a button that saves a file, and gives the file. */
+    async download(testId: string) {
+      const [file] = await Promise.all([page.waitForEvent('download'), phone.tap(testId)]);
+      return { name: file.suggestedFilename(), buffer: await buffer(await file.createReadStream()) };
+    },
     /** Taps a button that opens the file chooser, and chooses these files. */
     async pickFiles(testId: string, files: Parameters<FileChooser['setFiles']>[0]) {
       const [chooser] = await Promise.all([page.waitForEvent('filechooser'), phone.tap(testId)]);

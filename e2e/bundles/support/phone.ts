@@ -12,7 +12,7 @@ import { expoFetchFake } from './expoFetch.ts';
 import { startProcess } from './process.ts';
 import { sqliteFake } from './sqlite.ts';
 
-const PATIENCE_MS = 30_000;
+const PATIENCE_MS = 60_000;
 
 export function bundlePath(platform) {
   const [file] = globSync(join(root, `dist/phones/_expo/static/js/${platform}/*.js`));

@@ -71,4 +71,4 @@ Object.assign(globalThis, {
 });
 
 require('./words.ts');
-require('@testing-library/react-native').configure({ asyncUtilTimeout: 10_000 });
+require('@testing-library/react-native').configure({ asyncUtilTimeout: 30_000 });

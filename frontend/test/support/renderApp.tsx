@@ -62,7 +62,7 @@ export const mum: Me = {
 export async function tap(testID: string) {
   const control = await screen.findByTestId(testID);
   // A dialog takes no answer before it could be read.
-  await waitFor(() => expect(screen.queryByTestId('confirm-cover')).toBeNull(), { timeout: 5000 });
+  await waitFor(() => expect(screen.queryByTestId('confirm-cover')).toBeNull());
   await userEvent.press(control);
 }
 
