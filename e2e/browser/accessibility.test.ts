@@ -33,6 +33,8 @@ test('the way in, and every empty screen, has no serious finding in either theme
   await phone.tap('code-submit');
   await inspect(phone, 'enter-code', 'code-input-error');
   await phone.tap('back');
+  await phone.tap('setup-create');
+  await inspect(phone, 'create-household');
   await phone.tap('household-create');
   await inspect(phone, 'first-child');
   await phone.fill('child-name', 'Baby');

@@ -142,6 +142,7 @@ atEveryGap('a double tap in the sheet or the timeline acts once', async (gap) =>
 atEveryGap('a double tap on the household or the account acts once, and confirms nothing', async (gap) => {
   const phone = await app.open(await signIn(app.server, `Carer ${gap}`), { setUp: true });
   const { twice, asks, sends } = hasty(phone, gap);
+  await twice('setup-create');
   await sends('household-create', /^POST \/households$/);
   await phone.fill('child-name', 'Baby');
   await sends('child-save', /^(POST|PUT) \/children/);
