@@ -10,7 +10,7 @@ import { DISPLAY, startPush } from './support.ts';
 const timersIn = (message) => readStatePush(message.data).snapshot.timers.map(({ id }) => id);
 const bottle = { type: 'bottle', data: { milk: 'formula', amountMl: 90 } };
 
-describe('pushes to Android', { concurrency: true }, () => {
+describe('pushes to Android', { concurrency: 3 }, () => {
   test('start, stop, resume, delete and undo each reach the phone, with a rising version', async (t) => {
     const { mum, dad, fcm, android, startNap, stop, edit } = await startPush(t);
     const { token } = await android(dad);

@@ -106,7 +106,10 @@ export async function startApnsStandIn(folder) {
 
   const tls = { key: readFileSync(join(folder, 'tls.key')), cert: readFileSync(join(folder, 'tls.pem')) };
   const server = createSecureServer(tls, async (request, response) => {
-    const [status, json, headers] = await answer(request, await text(request));
+    const body = await text(request).catch(() => undefined);
+    // The sender may hang up halfway, as a server that is closing does.
+    if (body === undefined) return;
+    const [status, json, headers] = await answer(request, body);
     response.writeHead(status, headers).end(json && JSON.stringify(json));
   });
   await once(server.listen(0, '127.0.0.1'), 'listening');

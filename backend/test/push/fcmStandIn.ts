@@ -68,7 +68,8 @@ export async function startFcmStandIn(folder, clock) {
   }
 
   const server = createServer(async (request, response) => {
-    const body = await text(request);
+    const body = await text(request).catch(() => undefined);
+    if (body === undefined) return;
     const answer = request.url === '/token' ? grant(new URLSearchParams(body).get('assertion')) : send(request, body);
     const [status, json, headers] = await answer;
     response.writeHead(status, { 'content-type': 'application/json', ...headers }).end(JSON.stringify(json, null, 2));

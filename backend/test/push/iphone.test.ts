@@ -11,7 +11,7 @@ import { DISPLAY, newToken, startPush } from './support.ts';
 
 const ids = (cards) => cards.map(({ id }) => id);
 
-describe('pushes to an iPhone', { concurrency: true }, () => {
+describe('pushes to an iPhone', { concurrency: 3 }, () => {
   test('a feed is started, switched, paused and ended without the app, and without a sound', async (t) => {
     const { mum, dad, child, clock, apns, iPhone, settled, edit, stop, pass } = await startPush(t);
     const { startToken, token } = await iPhone(dad);

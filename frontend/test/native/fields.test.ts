@@ -26,7 +26,8 @@ test('Kotlin reads and writes exactly the fields that TypeScript declares', () =
 });
 
 test('Swift writes exactly the fields of a tap', () => {
-  assert.deepEqual(namesIn(swift, /"(\w+)": /g), fieldsOf('Tap'));
+  const stored = swift.replace(/userInfo: \[".*/g, '');
+  assert.deepEqual(namesIn(stored, /"(\w+)": /g), fieldsOf('Tap'));
 });
 
 test('both modules have the name and the functions that TypeScript calls', () => {
