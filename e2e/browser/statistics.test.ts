@@ -109,7 +109,7 @@ test('after real use, the report holds no name, note, id, token or time of day',
   assert.equal((await request.response())?.status(), 204);
   assert.equal(request.url(), `${app.server.url}/stats`);
   const { counts, ...rest } = request.postDataJSON();
-  assert.deepEqual(rest, { day: '2025-03-04', kind: 'care', platform: 'web', appVersion: '1.0' });
+  assert.deepEqual(rest, { day: '2025-03-04', kind: 'care', platform: 'web', appVersion: '1.1' });
   const aboutUse = VOCABULARY.filter(({ counter, topic }) => counts[counter] && !['sync', 'startup'].includes(topic));
   const once = `entry_logged.breastfeed entry_logged.solids
     entry_logged.diaper entry_logged.routine entry_logged.milestone timer_started timer_started.breastfeed
