@@ -68,5 +68,3 @@ export function readAsReleased(rows: readonly Entry[]) {
   }
   return groups.map(({ rows: own, nextStart }) => ({ rows: own, entry: combine(own), nextStart }));
 }
-
-

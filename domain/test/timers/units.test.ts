@@ -59,7 +59,10 @@ test('an app of the first release, which merges field by field, has its upload a
 });
 
 test('a later change by such an app wins with its whole unit', () => {
-  const both = createEntry({ id: 'a', childId: 'b', type: 'diaper', startAt: toIso(NOW), data: { wet: true, dirty: true } }, NOW);
+  const both = createEntry(
+    { id: 'a', childId: 'b', type: 'diaper', startAt: toIso(NOW), data: { wet: true, dirty: true } },
+    NOW,
+  );
   const wet = editEntry(both, { data: { dirty: false } }, NOW + 1);
   const dirty = editByField(both, { key: 'wet', value: false, ms: 2 });
   assert.deepEqual(mergeEntry(wet, dirty).data, { wet: false, dirty: true });

@@ -57,7 +57,10 @@ export function attachSurfaces(): Surfaces {
     if (!account) return void ((await seenTimers.load()) && (await seenTimers.save(null)));
     const { now, offset } = account.store.clock.reading();
     const timers = drawn ? others : [];
-    await countArrivals({ seen: seenTimers, count }, { timers, now, openedAt: openedAt && openedAt + offset, shownBySystem });
+    await countArrivals(
+      { seen: seenTimers, count },
+      { timers, now, openedAt: openedAt && openedAt + offset, shownBySystem },
+    );
   }
 
   /** JavaScript's timers stop with the app, so an upload that may outlast it is the system's to see through. */
