@@ -41,6 +41,13 @@ test('merging gives one result in any order and grouping, however often', async 
   );
 });
 
+test('of two changes in one millisecond, the one that keeps more wins', () => {
+  const merged = (a, b) => mergeEntry(editEntry(nap, a, NOW + 1, true), editEntry(nap, b, NOW + 1, true));
+  assert.equal(merged({ endAt: null }, { endAt: toIso(NOW + 1) }).endAt, toIso(NOW + 1));
+  assert.equal(merged({ note: null }, { note: 'Pram' }).note, 'Pram');
+  assert.equal(merged({ deleted: true }, { note: 'Pram' }).deleted, false);
+});
+
 test('an edit by a slow clock is still later than the version it edits', () => {
   assert.equal(mergeEntry(nap, editEntry(nap, { note: 'Slow' }, NOW - 10 * MINUTE)).note, 'Slow');
 });

@@ -59,6 +59,12 @@ for (const [ago, status] of [
   });
 }
 
+test('a dose logged afterwards asks about another caregiver’s later one', async () => {
+  const { dadGave, give } = await phone();
+  await dadGave(MINUTE, 'Paracetamol', '4 ml');
+  assert.equal((await (await give('Paracetamol')).earlier(30).submit()).status, 'ask');
+});
+
 test('one’s own dose asks for 30 minutes; another medicine or another child never does', async () => {
   const { give, time } = await phone();
   await (await give('Iron')).save();
