@@ -2,6 +2,7 @@ import type { Glance } from '@baby-log/domain/glance';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { flex, Line, Text, Touchable, useCramped } from '../../ui/index.ts';
 import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { useSelectedChild } from '../../account/index.ts';
@@ -47,11 +48,17 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
             style={[styles.child, cramped && styles.wide, chosen && styles.chosen]}
           >
             <Line gap={6} align="center">
-              <ChildAvatar child={child} size={32} />
+              <View>
+                <ChildAvatar child={child} size={32} />
+                {chosen && (
+                  <View style={styles.tick}>
+                    <CircleCheck size={16} color={colors.brand} fill={colors.card} />
+                  </View>
+                )}
+              </View>
               <Text variant="header" color={chosen ? 'brand' : 'supporting'} numberOfLines={1} style={flex.fill}>
                 {child.name}
               </Text>
-              {chosen && <CircleCheck size={18} color={colors.brand} />}
             </Line>
             {lines.map((line) => (
               <Text key={line} variant="detail" numberOfLines={1}>
@@ -76,6 +83,7 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
     borderWidth: 2,
     borderColor: colors.border,
   },
+  tick: { position: 'absolute', end: -4, bottom: -2 },
   wide: { flexBasis: '100%' },
   chosen: { borderColor: colors.brand, backgroundColor: colors.card },
 }));
