@@ -38,8 +38,20 @@ for (const release of readdirSync(RELEASED)) {
     assert.equal((await mum.get(stored.photo)).headers.get('content-type'), 'image/jpeg');
     assert.partialDeepStrictEqual(await phone.store.read.between(), stored.phoneEvents);
     assert.partialDeepStrictEqual(await phone.store.read.attention(), stored.attention);
+    if (stored.keptPhotos) {
+      assert.deepEqual(await phone.store.photos.ids(), stored.keptPhotos);
+      assert.partialDeepStrictEqual(await phone.store.read.deleted(stored.at, 30), stored.deleted);
+      assert.partialDeepStrictEqual(await phone.store.read.imports(stored.at), stored.imports);
+      for (const [text, found] of Object.entries(stored.searches))
+        assert.partialDeepStrictEqual(await phone.store.read.search({ text, limit: 20 }), found);
+    }
 
-    // The marks that the two migrations gave the rows agree, so there is nothing to mend.
+    assert.equal(
+      (await allEntries(mum)).some(({ id }) => id === stored.unsentId),
+      false,
+    );
+
+    // The marks of the two sides' rows agree, so there is nothing to mend.
     const spans = t.mock.method(phone.transport, 'spans');
     assert.equal(await phone.sync.syncNow(), true);
     assert.equal(await phone.sync.syncNow(), true);
