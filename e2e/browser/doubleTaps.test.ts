@@ -70,6 +70,8 @@ atEveryGap('a double tap on a timer’s control acts once', async (gap) => {
   await leaves('resume-feed', 'breastfeed LRRLL running', 'breastfeed RL');
   await leaves('side-r', 'breastfeed LRRLLR running', 'breastfeed RL');
   await leaves('stop-breastfeed', 'breastfeed LRRLLR', 'breastfeed RL');
+  // The server can hear of the stop before the tiles show it.
+  await phone.sees('Tap to start', 'tile-breastfeed-l');
   await leaves('tile-breastfeed-l', 'breastfeed LRRLLR, breastfeed L running', 'breastfeed RL');
   await twice('unfold-breastfeed');
   await leaves('wrong-side', 'breastfeed LRRLLR, breastfeed R running', 'breastfeed RL');

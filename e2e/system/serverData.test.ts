@@ -27,7 +27,10 @@ after(() => opened.disposeAsync());
 
 const emptyStorage = async (clusterUrl = '') => opened.adopt(await createStorage(clusterUrl), ({ remove }) => remove());
 const serve = async (storage) =>
-  opened.adopt(await startTestServer({ mode: 'serve', storage }), ({ close }) => close());
+  opened.adopt(
+    await startTestServer({ mode: 'serve', storage, env: { PUBLIC_URL: 'https://log.example' } }),
+    ({ close }) => close(),
+  );
 
 function succeeds(args, env) {
   const { status, stderr } = runCommand(args, env);
