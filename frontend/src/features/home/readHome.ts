@@ -20,8 +20,7 @@ export interface HomeState {
 
 /** What Home's card and tiles show, from the latest event of each child and type. */
 export async function readHome(read: LogReader, childIds: string[]): Promise<HomeState> {
-  const events = await read.recent();
-  const before = await feedsBefore(read, events);
+  const [events, before] = await Promise.all([read.recent(), feedsBefore(read)]);
   const children: HomeState['children'] = {};
   for (const childId of childIds) {
     const own = events.filter((event) => concernsChild(event, childId));

@@ -16,10 +16,7 @@ const offered = storedSignal('invite-banner-dismissed', z.boolean());
 function Offer(): ReactElement | null {
   const { t } = useTranslation('account');
   const { navigate } = useNavigation();
-  const isDue = useLogQuery(
-    async (read) => (await read.page({ limit: FIRST_ENTRIES })).events.length >= FIRST_ENTRIES,
-    [],
-  );
+  const isDue = useLogQuery(async (read) => (await read.starts({ limit: FIRST_ENTRIES })).length >= FIRST_ENTRIES, []);
   if (!isDue) return null;
 
   function accept(): void {

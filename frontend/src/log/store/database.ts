@@ -20,6 +20,8 @@ export function isDiskFull(error: unknown): boolean {
 export class Database {
   private readonly sql: Sql;
   private readonly takeTurn = inTurn();
+  /** The shared reads that are under way, and that no write has been asked for after. */
+  private readonly sharing = new Map<string, Promise<unknown>>();
   /** After each write, whether it failed for lack of room. */
   readonly fullness = new Emitter<boolean>();
 
@@ -31,8 +33,16 @@ export class Database {
     return this.takeTurn(() => work(this.sql));
   }
 
+  /** A read that several parts ask for after the same change. They get one answer, which none may alter. */
+  share<T>(name: string, work: (sql: Sql) => Promise<T>): Promise<T> {
+    const result = (this.sharing.get(name) as Promise<T> | undefined) ?? this.read(work);
+    this.sharing.set(name, result);
+    return result.finally(() => this.sharing.get(name) === result && this.sharing.delete(name));
+  }
+
   /** For work that writes with one statement, which SQLite commits by itself. */
   write<T>(work: (sql: Sql) => Promise<T>): Promise<T> {
+    this.sharing.clear();
     const result = this.read(work);
     result.then(
       () => this.fullness.emit(false),

@@ -65,6 +65,15 @@ function refusals(sql: Sql, which: number | string[]): Promise<Refusal[]> {
   );
 }
 
+export async function isAllWell(sql: Sql): Promise<boolean> {
+  const found = await sql.all(
+    `SELECT 1 FROM clashes UNION ALL SELECT 1 FROM time_checks
+     UNION ALL SELECT 1 FROM queue INDEXED BY queue_refused WHERE refusal IS NOT NULL
+     UNION ALL SELECT 1 FROM entries INDEXED BY entries_crossed WHERE deleted = 0 AND end_at < start_at LIMIT 1`,
+  );
+  return found.length === 0;
+}
+
 export async function attention(sql: Sql, mostRefusals: number): Promise<Attention> {
   return {
     conflicts: await conflicts(sql),

@@ -7,7 +7,6 @@ import { recentlyDeleted, type DeletedPage } from './deleted.ts';
 import {
   END_OF_TIME,
   eventOf,
-  eventsBetween,
   eventsWithin,
   forgottenTimers,
   latestEvents,
@@ -17,20 +16,13 @@ import {
   type Period,
 } from './events.ts';
 import { deletedIds, importedIds, pastImports, type PastImport } from './imports.ts';
-import { attention, marks, type Attention, type Mark } from './marks.ts';
+import { attention, isAllWell, marks, type Attention, type Mark } from './marks.ts';
 import { lastStoredAt, rowsStoredSince } from './news.ts';
 import { rowsById } from './rows.ts';
 import { search, splitNewPhrases, type Found, type SearchQuery } from './search.ts';
 import { starts, type StartsQuery } from './starts.ts';
 
 export const FIRST_REFUSALS = 200;
-
-export interface EventPage<T extends EntryType = EntryType> {
-  /** Newest first. */
-  events: LogEvent<T>[];
-  /** The `before` of the next page; null after the last. */
-  next: number | null;
-}
 
 /** Reads the log a window at a time: but for an unbounded `between`, no read grows with the history. */
 export class LogReader {
@@ -42,12 +34,18 @@ export class LogReader {
 
   /** The latest event of each child and type, and some just before it, earliest first. */
   recent(): Promise<readonly LogEvent[]> {
-    return this.db.read((sql) => recentEvents(sql));
+    return this.db.share('recent', recentEvents);
+  }
+
+  /** The latest two breastfeeds of each child, newest first. */
+  lastBreastfeeds(): Promise<readonly LogEvent<'breastfeed'>[]> {
+    return this.db.share('breastfeeds', (sql) => latestEvents(sql, { types: ['breastfeed'] }, 2));
   }
 
   /** The running timers, earliest first: at most one for a child and type. */
-  timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
-    return this.db.read((sql) => runningEvents(sql, filter));
+  async timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
+    if (filter) return this.db.read((sql) => runningEvents(sql, filter));
+    return (await this.recent()).filter((event): event is LogEvent<TimerType> => event.end === null);
   }
 
   /** The timers that nobody stopped and that a later event has ended, earliest first. */
@@ -79,21 +77,6 @@ export class LogReader {
   /** When the rows that pass a filter start. It costs the same however rare they are. */
   starts(query: StartsQuery): Promise<number[]> {
     return this.db.read((sql) => starts(sql, query));
-  }
-
-  /** About `limit` events that start before `before`. */
-  page<T extends EntryType = EntryType>({
-    before = END_OF_TIME,
-    limit,
-    ...filter
-  }: EventFilter<T> & { before?: number; limit: number }): Promise<EventPage<T>> {
-    return this.db.read(async (sql) => {
-      const found = await starts(sql, { ...filter, to: before, limit: limit + 1, latestFirst: true });
-      const next = found.length > limit ? found[limit - 1]! : null;
-      const from = next ?? -END_OF_TIME;
-      const events = await eventsBetween(sql, filter, from, before);
-      return { events: events.filter(({ start }) => start >= from).reverse(), next };
-    });
   }
 
   /** The event that this row is part of; undefined if it is deleted or unknown. */
@@ -165,6 +148,11 @@ export class LogReader {
 
   marks(events: readonly LogEvent[]): Promise<Record<string, Mark>> {
     return this.db.read((sql) => marks(sql, events));
+  }
+
+  /** Whether there is no conflict, refusal or doubtful time at all. */
+  isAllWell(): Promise<boolean> {
+    return this.db.share('allWell', isAllWell);
   }
 
   /** A refused import can leave thousands of refusals, so a list asks for more as it is scrolled. */

@@ -30,8 +30,8 @@ interface Running {
 }
 
 async function readRunning(read: LogReader): Promise<Running> {
-  const timers = await read.timers();
-  return { timers, previous: await feedsBefore(read, timers) };
+  const [timers, previous] = await Promise.all([read.timers(), feedsBefore(read)]);
+  return { timers, previous };
 }
 
 function RunningTimers({ timers, previous }: Running): ReactElement {

@@ -11,8 +11,12 @@ export interface Unsettled extends Attention {
   count: number;
 }
 
+const NOTHING: Unsettled = { conflicts: [], refusals: [], contradictory: [], mistimed: [], unread: 0, count: 0 };
+
 /** All that Needs attention lists, and that the banner counts. */
 export async function readAttention({ read, replica }: LogStore, mostRefusals?: number): Promise<Unsettled> {
+  // The banner asks after every change, and this is one small query.
+  if (await read.isAllWell()) return NOTHING;
   const [attention, mistimed, { refused }] = await Promise.all([
     read.attention(mostRefusals),
     replica.timeChecks(),
