@@ -5,7 +5,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { setTimeout as delay } from 'node:timers/promises';
 import { Script } from 'node:vm';
-import { ok } from '../../../backend/test/support/index.ts';
+import { ok } from '../../../backend/test/support/client.ts';
 import { root } from '../../../scripts/tools.js';
 import { declarationsIn, readSources } from './declarations.ts';
 import { expoFetchFake } from './expoFetch.ts';
