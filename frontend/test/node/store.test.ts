@@ -160,7 +160,7 @@ test("one household's rows and queue are never used for another", async () => {
   assert.deepEqual([await count(other), await other.read.pendingCount()], [0, 0]);
 });
 
-test('windows, pages and single events read the same as the whole log', async () => {
+test('windows and single events read the same as the whole log', async () => {
   const draft = fc
     .record({
       day: fc.nat(6),
