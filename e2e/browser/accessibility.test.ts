@@ -117,6 +117,8 @@ test('a household with twins and a history has no serious finding in either them
     'import-pick',
     join(import.meta.dirname, '../../domain/test/transfer/fixtures/huckleberry.csv'),
   );
+  await inspect(phone, 'import-question', 'import-child-0');
+  await phone.tap(`import-child-0-${child.id}`);
   await inspect(phone, 'import-preview', 'import-summary');
 
   for (const type of ENTRY_TYPES) {

@@ -136,6 +136,7 @@ test('Undo of a swap takes back both twins or neither, and says which', async ()
   await a.toasts.stop();
   await a.tap('swap-both');
   await b.sees('Twin B’s feed: Feeding on the left');
+  await a.sees('Twin B’s feed: Feeding on the left');
   await b.tap('switch-side');
   await a.sees('Twin B’s feed: Feeding on the right');
   await a.undo('swapped sides');
