@@ -5,7 +5,7 @@ import type { EntryDraft, EntryPatch, Side, TimerType } from '@baby-log/domain/e
 import { MINUTE, toIso } from '@baby-log/domain/time';
 import { amountChoices, findOverlaps, inOrder, isPaused, toSegments, type LogEvent } from '@baby-log/domain/timers';
 import type { Commands, Done, Outcome } from '../../../frontend/src/log/commands/index.ts';
-import type { Intent, Thing } from './intent.ts';
+import { firstSide, type Intent, type Thing } from './intent.ts';
 import type { SimulatedPhone, World } from './world.ts';
 
 export interface Turn {
@@ -232,10 +232,10 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
         run: () => turn.commands.swapSides(feeds.map(({ id }) => id)),
         record() {
           for (const feed of feeds)
-            turn.intent.change(
-              feed,
-              ({ taps }) => isPaused(feed) || taps.push([turn.now, otherSide(currentSide(feed))]),
-            );
+            turn.intent.change(feed, ({ taps }) => {
+              taps.push([turn.now, otherSide(currentSide(feed))]);
+              if (isPaused(feed)) taps.push([turn.now, null]);
+            });
         },
       };
     },
@@ -249,7 +249,7 @@ export const ACTIONS: Record<string, [weight: number, Action]> = {
         (id) => turn.commands.startEarlier(id, 5 * MINUTE),
         (thing, { events: [moved] }) => {
           thing.start = Math.min(thing.start, Math.max(thing.start - 5 * MINUTE, moved!.start));
-          if (thing.taps[0]) thing.taps[0][0] = thing.start;
+          if (thing.taps[0]) thing.taps[0] = [thing.start, firstSide(thing)];
         },
       ),
   ],

@@ -39,6 +39,12 @@ const filled = (values: object) =>
   );
 const valuesOf = ({ type, data }: Entry | LogEvent) => (type === 'breastfeed' ? {} : data);
 
+/** The first side that had any time, or else the last one chosen. A side left in the same instant was not fed on. */
+export function firstSide({ taps }: Thing) {
+  const fed = taps.find(([at, side], index) => side && (taps[index + 1]?.[0] ?? Infinity) > at);
+  return (fed ?? taps.findLast(([, side]) => side))![1];
+}
+
 export function sideMs({ taps, end }: Thing, now: number) {
   const totals = { L: 0, R: 0 };
   const limit = end ?? now;
