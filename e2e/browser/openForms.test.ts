@@ -40,7 +40,7 @@ test('a past feed keeps its minutes and its start through slips, and a side alon
   await b.tap('add-past');
   await b.tap('confirm-breastfeed');
   await b.tap('entry-save');
-  await b.sees('Choose a side', 'feed-ended-on-error');
+  await b.sees('Choose a side', 'entry-feed-error');
   await b.fill('entry-start-time', '15:00');
   await b.tap('feed-ended-on-l');
   await b.sees('15:00 · L', 'entry-preview');

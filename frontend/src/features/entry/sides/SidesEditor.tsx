@@ -11,12 +11,13 @@ import { TotalsEditor } from './TotalsEditor.tsx';
 /** The sides of a feed in the Entry Sheet. */
 export function SidesEditor(): ReactElement {
   const { t } = useTranslation('breastfeeding');
-  const { subject, reading } = useEntryForm();
+  const { subject, reading, errors } = useEntryForm();
   const { feed, parts = [] } = reading;
   const byTotals = feed !== undefined && isByTotals(subject.event as Breastfeed | undefined);
   return (
     <Field
-      testID="feed-editor"
+      testID="entry-feed"
+      error={errors.endedOn}
       label={t(byTotals ? 'editor.minutes' : 'editor.sides')}
       hint={feed ? undefined : t('editor.stillRunning')}
     >

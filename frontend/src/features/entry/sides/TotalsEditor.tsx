@@ -10,7 +10,7 @@ import { PartMinutes } from './PartMinutes.tsx';
 /** Minutes on each side and the side that the feed ended on, which is enough by itself. */
 export function TotalsEditor({ feed }: { feed: BreastfeedReading }): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'entry']);
-  const { onChange, error } = useField('endedOn');
+  const { onChange } = useField('endedOn');
   return (
     <>
       {SIDES.map((side, index) => (
@@ -27,7 +27,6 @@ export function TotalsEditor({ feed }: { feed: BreastfeedReading }): ReactElemen
         options={SIDES.map((side) => ({ value: side.toLowerCase(), label: t(`part.${side}`) }))}
         value={feed.endedOn?.toLowerCase()}
         onChange={(choice) => onChange(choice === 'l' ? 'L' : 'R')}
-        error={error}
         testID="feed-ended-on"
       />
     </>
