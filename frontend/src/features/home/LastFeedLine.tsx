@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAuthorName, useUnits } from '../../account/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
+import { useSyncStatus } from '../../log/index.ts';
 import { describeBriefly, joinParts, sideLetter } from '../../ui/format/index.ts';
 import { Button, Text } from '../../ui/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
@@ -30,6 +31,7 @@ export function LastFeedLine({ state, sides, empty, now, sideActions }: Props): 
   const authorName = useAuthorName();
   const childNames = useChildNames();
   const units = useUnits();
+  const { firstSync } = useSyncStatus();
   const { lastFeed, lastBreastfeed } = state.glance;
   const other = lastFeed?.type === 'breastfeed' ? undefined : lastFeed;
   const feed = sides || !other ? state.finishedFeed : undefined;
@@ -58,7 +60,7 @@ export function LastFeedLine({ state, sides, empty, now, sideActions }: Props): 
       {empty && (
         <View style={styles.prompt}>
           <Text variant="chip" color="supporting" center testID="empty-prompt">
-            {t('empty')}
+            {t(firstSync ? 'fetching' : 'empty')}
           </Text>
         </View>
       )}

@@ -2,7 +2,6 @@ export const common = {
   appName: 'Shared Baby Log',
   back: 'Back',
   cancel: 'Cancel',
-  closeQuestion: 'Close without answering',
   chooseDate: 'Choose a date',
   continue: 'Continue',
   delete: 'Delete',

@@ -1,5 +1,6 @@
 export const home = {
   empty: 'Tap a tile to log your first entry.',
+  fetching: 'Fetching your log…',
   dock: 'Running timers',
   children: 'Child to log for',
   age: {
