@@ -1,7 +1,7 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import type { Arrival } from '@baby-log/domain/stats';
-import { DAY, HOUR } from '@baby-log/domain/time';
-import { type AuthAnswer } from '@baby-log/domain/wire';
+import { DAY } from '@baby-log/domain/time';
+import { SESSION_TOKEN_MS, type AuthAnswer } from '@baby-log/domain/wire';
 import { personOf, toUser, upsertUser, type Identity } from '../account/users.ts';
 import { transact, type Core, type Tx } from '../core.ts';
 import { prepared, type Bind } from '../db/prepared.ts';
@@ -12,7 +12,6 @@ import { keyFor, seal, unseal } from '../roster/seal.ts';
 import { addSession, endSession, reviveSession, type Passport } from './devices.ts';
 import { isSigned, readClaims, sealedPartOf, signToken } from './tokens.ts';
 
-const SESSION_TOKEN_MS = HOUR;
 /** A device that has not refreshed for this long has to sign in again. */
 const SESSION_IDLE_MS = 180 * DAY;
 

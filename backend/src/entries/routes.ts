@@ -1,5 +1,5 @@
 import { timeSchema } from '@baby-log/domain/entries';
-import { MAX_BATCH_ENTRIES, type ReturnAnswer } from '@baby-log/domain/wire';
+import { BRIEF_RESULTS, MAX_BATCH_ENTRIES, toBrief, type ReturnAnswer } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import { logMember } from '../auth/guard.ts';
 import { Refusal } from '../errors.ts';
@@ -54,9 +54,13 @@ export const entryRoutes: Feature = (app, context) => {
     return result?.error ? reply.code(STATUS[result.error.code]).send(result) : result?.entry;
   });
 
-  app.post('/entries/batch', { bodyLimit: MAX_BATCH_BYTES }, async (request) => ({
-    results: await writeEntries(logMember(request), parseInput(batchSchema, request.body).entries),
-  }));
+  app.post('/entries/batch', { bodyLimit: MAX_BATCH_BYTES }, async (request) => {
+    const writer = logMember(request);
+    const { entries } = parseInput(batchSchema, request.body);
+    const results = await writeEntries(writer, entries);
+    const brief = request.headers.prefer === BRIEF_RESULTS.prefer;
+    return { results: brief ? results.map((result, index) => toBrief(result, entries[index])) : results };
+  });
 
   app.post('/entries/return', { bodyLimit: MAX_BATCH_BYTES }, async (request): Promise<ReturnAnswer> => {
     const writer = logMember(request);

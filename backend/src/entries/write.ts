@@ -1,6 +1,6 @@
 import type { Entry, EntryUpload } from '@baby-log/domain/entries';
 import { toIso } from '@baby-log/domain/time';
-import type { ReturnAnswer, UploadResult } from '@baby-log/domain/wire';
+import { MAX_SOCKET_ENTRIES, type ReturnAnswer, type UploadResult } from '@baby-log/domain/wire';
 import type { MemberCaller } from '../auth/guard.ts';
 import { transact, type Core, type Tx } from '../core.ts';
 import type { EntryRow } from '../db/schema.ts';
@@ -81,7 +81,8 @@ async function store(tx: Tx, writer: MemberCaller, log: Log, { before, after, ro
   };
   await saveEntryTotals(tx.db, household);
 
-  tellPhones(tx, household.id, rows, messages, members);
+  const check = rows.length > MAX_SOCKET_ENTRIES ? (await readCheck(tx.db, writer)).check : undefined;
+  tellPhones(tx, household.id, rows, messages, members, check);
   const write = { household, writer, entries, replaced, timersBefore, timersAfter };
   await announceReturningChildren(tx, write, log.deletedChildIds);
   for (const hooks of tx.hooks) await hooks.entriesWritten?.(tx, write);

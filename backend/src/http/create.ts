@@ -41,6 +41,8 @@ export function createFastify(config: Config, clock: Clock, stream: LogStream): 
 
   app.addHook('onSend', (request, reply, _payload, done) => {
     reply.header(SERVER_TIME_HEADER, clock.now());
+    // RFC 7694: tells a client that it may compress what it sends.
+    reply.header('accept-encoding', 'gzip');
     if (!reply.hasHeader('cache-control')) reply.header('cache-control', 'no-store');
     // A connection that was kept alive would hold up the shutdown, and one whose upgrade is refused is cut.
     if (!app.server.listening || request.ws) reply.header('connection', 'close');

@@ -3,21 +3,25 @@ import { MINUTE } from '@baby-log/domain/time';
 import { MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import { readClaims } from '../auth/tokens.ts';
-import type { Refusal } from '../errors.ts';
+import { Refusal } from '../errors.ts';
 import { pointsFor, SMALL_BYTES } from '../fairness/cost.ts';
 import type { LaneName, Meter, Payer } from '../fairness/meter.ts';
 import { Transfers } from '../fairness/transfers.ts';
 import type { Hub } from '../realtime/hub.ts';
+import { compressed, inflate, isCompressed } from './compression.ts';
 
 declare module 'fastify' {
   interface FastifyRequest {
     /** A handler adds what its bytes and entries do not show of its cost; see `pointsFor`. */
     points: number;
+    /** The size of a compressed body once inflated, or else 0. */
+    inflatedBytes: number;
   }
 }
 
 /** A body that does not state its length may be as long as the route allows. One that is too long is never read. */
-function bodyBytes({ headers, routeOptions: { bodyLimit } }: FastifyRequest): number {
+function bodyBytes({ headers, inflatedBytes, routeOptions: { bodyLimit } }: FastifyRequest): number {
+  if (inflatedBytes > 0) return inflatedBytes;
   const bytes = headers['transfer-encoding'] ? bodyLimit : Number(headers['content-length'] ?? 0);
   return bytes > bodyLimit ? 0 : bytes;
 }
@@ -56,6 +60,7 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
   const sweeping = setInterval(() => meter.sweep(), MINUTE).unref();
   app.addHook('onClose', async () => clearInterval(sweeping));
   app.decorateRequest('points', 0);
+  app.decorateRequest('inflatedBytes', 0);
 
   function hold(request: FastifyRequest, reply: FastifyReply, bytes: number): void {
     const { socket } = request.raw;
@@ -79,6 +84,20 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
     if (refusal && caller) await meter.refuse(caller, lane, refusal);
     if (refusal) throw refusal;
     hold(request, reply, bytes);
+  });
+
+  app.addHook('preParsing', (request, reply, body, done) => {
+    if (!isCompressed(request)) return done(null, body);
+    const { caller } = request;
+    // Nobody would pay for the inflating.
+    if (!caller) return done(new Refusal(415, 'unsupported_type', 'A compressed body needs a session token.'));
+    inflate(body, request.routeOptions.bodyLimit, (bytes) => {
+      const isLarge = bytes > SMALL_BYTES;
+      const refusal = isLarge && (meter.refusalFor(caller, 'bulk') ?? transfers.refusalFor(caller.userId, bytes));
+      if (refusal) throw refusal;
+      request.inflatedBytes = Math.max(bytes, Number(request.headers['content-length'] ?? 0));
+      hold(request, reply, bytes);
+    }).then((plain) => done(null, plain), done);
   });
 
   // Around the handler, since no hook is sure to run after it once the client has gone.
@@ -112,7 +131,14 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
     const { caller } = request;
     const work = answer === payload ? { bytes: bytesIn, storedBytes: bytesOut } : { bytes: bytesIn + bytesOut };
     if (caller) meter.charge(caller, laneOf(request), request.points + pointsFor(work));
-    endTurn.get(request)?.();
-    done(null, answer);
+    const send = (error: Error | null, sent?: unknown): void => {
+      endTurn.get(request)?.();
+      if (error) done(error);
+      else done(null, sent);
+    };
+    // Within the turn, so that one user has no more than one answer being compressed in each lane.
+    const compressing = compressed(request, reply, answer);
+    if (compressing) compressing.then((packed) => send(null, packed), send);
+    else send(null, answer);
   });
 }

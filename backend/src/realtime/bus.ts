@@ -4,8 +4,8 @@ import type { Db } from '../db/schema.ts';
 /** Which sockets a notice is for. */
 export type Audience = `${'household' | 'user' | 'session'}:${string}` | `member:${string}:${string}`;
 
-/** Messages to send, already as JSON, or the code to close with. */
-export type Notice = { to: Audience; send: string[] } | { to: Audience; close: number };
+/** Messages to send, already as JSON, or the code to close with. A socket that takes checks gets `summary` instead. */
+export type Notice = { to: Audience; send: string[]; summary?: string[] } | { to: Audience; close: number };
 
 export function messageTo(to: Audience, message: ServerMessage): Notice {
   return { to, send: [JSON.stringify(message)] };

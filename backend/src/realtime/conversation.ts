@@ -1,8 +1,9 @@
 import { LIMITS } from '@baby-log/domain/limits';
-import { SOCKET_CLOSE, type ServerMessage } from '@baby-log/domain/wire';
+import { SOCKET_CLOSE, type ServerMessage, type ServerState } from '@baby-log/domain/wire';
 import { z } from 'zod';
 import type { MemberCaller } from '../auth/guard.ts';
 import { authenticate } from '../auth/sessions.ts';
+import { readCheck } from '../entries/check.ts';
 import { batchSchema } from '../entries/routes.ts';
 import { overLimit, unauthorized } from '../errors.ts';
 import type { Work } from '../fairness/cost.ts';
@@ -16,7 +17,12 @@ const POLICY_VIOLATION = 1008;
 const TRY_AGAIN_LATER = 1013;
 
 const messageSchema = z.discriminatedUnion('type', [
-  z.object({ type: z.literal('auth'), token: z.string(), householdId: z.string().nullish() }),
+  z.object({
+    type: z.literal('auth'),
+    token: z.string(),
+    householdId: z.string().nullish(),
+    checks: z.unknown().optional(),
+  }),
   z.object({ type: z.literal('ping') }),
   z.object({ type: z.literal('upload'), id: z.number(), entries: z.unknown() }),
 ]);
@@ -88,8 +94,16 @@ export class Conversation {
     if (again.householdId !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
     if (!peer.isOpen) return;
     this.#member = member;
+    peer.takesChecks = message.checks === true;
     hub.join(peer, `household:${householdId}`);
-    this.#say({ type: 'ready', serverTime: this.#context.clock.now() });
+    const state = peer.takesChecks ? await this.#stateFor(member, token) : {};
+    this.#say({ type: 'ready', serverTime: this.#context.clock.now(), ...state });
+  }
+
+  /** Read once events arrive, so that no change falls between the two. */
+  async #stateFor(member: MemberCaller, token: string): Promise<ServerState> {
+    const { rosterMark } = await authenticate(this.#context, token);
+    return { rosterMark, check: (await readCheck(this.#context.db, member)).check };
   }
 
   async #answer(member: MemberCaller, text: string): Promise<Work> {

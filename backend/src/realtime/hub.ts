@@ -36,7 +36,7 @@ export class Hub implements Listener {
   deliver = (notices: Notice[]): void => {
     for (const notice of notices) {
       for (const peer of this.#audiences.get(notice.to) ?? []) {
-        if ('send' in notice) peer.send(notice.send);
+        if ('send' in notice) peer.send((peer.takesChecks && notice.summary) || notice.send);
         else peer.close(notice.close);
       }
     }

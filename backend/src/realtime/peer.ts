@@ -17,6 +17,8 @@ function encode(messages: readonly string[]): Buffer[] {
 export class Peer {
   /** Heartbeats since it last showed life. */
   silentBeats = 0;
+  /** It compares checks, and fetches a long run of entries by itself. */
+  takesChecks = false;
   readonly #socket: WebSocket;
   readonly #connection: Socket;
 

@@ -1,4 +1,5 @@
 export * from './account.ts';
+export * from './briefResults.ts';
 export * from './inputs.ts';
 export * from './inviteCode.ts';
 export * from './roster.ts';

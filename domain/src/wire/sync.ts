@@ -8,6 +8,10 @@ export const MAX_PAGE_ENTRIES = 5000;
 export const MAX_PAGE_BYTES = 2.5 * 1024 * 1024;
 /** The largest message that the server takes on the socket. */
 export const MAX_SOCKET_MESSAGE_BYTES = 256 * 1024;
+/** More entries than this go over HTTP, in both directions, since iOS cannot compress a socket's messages. */
+export const MAX_SOCKET_ENTRIES = 20;
+/** How long a session token lasts. */
+export const SESSION_TOKEN_MS = 3_600_000;
 /** How often a phone pings. The server drops a socket that has shown no life for three of these. */
 export const HEARTBEAT_MS = 25_000;
 
@@ -60,7 +64,8 @@ export interface ReturnAnswer {
 }
 
 export type ClientMessage =
-  | { type: 'auth'; token: string; householdId?: string }
+  /** `checks` asks for a `ready` that says how the server stands, and for `entries.stored` in place of a long run of events. */
+  | { type: 'auth'; token: string; householdId?: string; checks?: boolean }
   | { type: 'ping' }
   /** `POST /entries/batch` without the cost of a request; answered by `uploaded` with the same `id`. */
   | { type: 'upload'; id: number; entries: EntryUpload[] };
@@ -69,8 +74,16 @@ export type HouseholdMessage =
   /** `member.changed` also covers children. `household.changed` is the start of the trial. */
   { type: 'household.unlocked' | 'household.changed' | 'member.changed'; household: Household };
 
+/** What a phone would otherwise have to ask for on connecting. */
+export interface ServerState {
+  check?: LogCheck;
+  rosterMark?: string;
+}
+
 export type ServerMessage =
-  | { type: 'ready' | 'pong'; serverTime: number }
+  | ({ type: 'ready'; serverTime: number } & ServerState)
+  | { type: 'pong'; serverTime: number }
+  | { type: 'entries.stored'; check: LogCheck }
   | { type: 'entry.upsert' | 'timer.started' | 'timer.stopped'; entry: Entry }
   | HouseholdMessage
   | { type: 'settings.changed' }

@@ -1,3 +1,5 @@
+import { gzipSync } from 'node:zlib';
+
 const SCREEN = { width: 390, height: 844, scale: 3, fontScale: 1 };
 
 /** React Native's networking on `fetch`. Whatever server the bundle was built for, it reaches the phone's. */
@@ -7,6 +9,8 @@ function networking(phone, process) {
     const { pathname, search } = new URL(url);
     try {
       if (!phone.online) throw new Error('No network');
+      // Both phones compress a body whose header says so.
+      if (new Headers(headers).get('content-encoding') === 'gzip') body = gzipSync(body);
       const response = await fetch(phone.serverUrl + pathname + search, { method, headers, body });
       const text = await response.text();
       phone.requests.push(`${response.status} ${method} ${pathname}`);

@@ -88,6 +88,8 @@ export class Network implements Transport {
       .then(({ body }) => void (this.device.auth = body))
       .finally(() => (this.refreshing = undefined)));
 
+  rosterMark = () => this.rosters.mark();
+
   settleRoster = () => this.rosters.settle(this.householdId());
 
   serverTime = () => this.request(async () => ({ status: 'ok' }));

@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import type { Agent } from 'node:http';
+import { gzipSync } from 'node:zlib';
 import { ROSTER_HEADER } from '@baby-log/domain/wire';
-import axios from 'axios';
+import axios, { AxiosHeaders, type AxiosAdapter, type AxiosResponse } from 'axios';
 import { when, type Device } from '../../../backend/test/support/index.ts';
 import { RosterKeeper, type HeldRosters } from '../../../frontend/src/api/rosterKeeper.ts';
 import { systemClock, type DeviceClock } from '../../../frontend/src/log/store/clock.ts';
@@ -13,18 +15,32 @@ interface PhoneOptions {
   /** The phone's database; in memory by default. */
   path?: string;
   deviceClock?: DeviceClock;
+  /** Where the phone finds the server, and the connections that it keeps to it. */
+  serverUrl?: string;
+  httpAgent?: Agent;
 }
+
+/** As React Native's network stack does, it asks for gzip, and compresses a body whose header says so. */
+const phoneStack: AxiosAdapter = (request) => {
+  request.headers.set('accept-encoding', 'gzip');
+  const data = request.headers.get('content-encoding') === 'gzip' ? gzipSync(request.data) : request.data;
+  const restore = (answer?: AxiosResponse) => answer && Object.assign(answer, { config: request });
+  return axios
+    .getAdapter('http')({ ...request, data, headers: new AxiosHeaders(request.headers) })
+    .catch((error) => {
+      throw Object.assign(error, { config: request, response: restore(error.response) });
+    });
+};
 
 /** The app's own store, sync loop and transport, signed in as `device`. It syncs live after `sync.start()`. */
 export async function openPhone(
   device: Device,
   householdId: string,
-  { path, deviceClock = systemClock }: PhoneOptions = {},
+  { path, deviceClock = systemClock, serverUrl = device.server.url, httpAgent }: PhoneOptions = {},
 ) {
   const sql = nodeSql(path);
   const store = await openTestStore({ sql, owner: { userId: device.id, householdId }, deviceClock, newId: randomUUID });
-  const serverUrl = device.server.url;
-  const api = axios.create({ baseURL: serverUrl, proxy: false, maxRedirects: 0 });
+  const api = axios.create({ baseURL: serverUrl, proxy: false, maxRedirects: 0, httpAgent, adapter: phoneStack });
   let held: HeldRosters | null = null;
   const rosters = new RosterKeeper(
     { load: async () => held, save: async (next) => void (held = next) },
@@ -32,6 +48,8 @@ export async function openPhone(
   );
   const settleRoster = () => rosters.settle(householdId);
   api.interceptors.request.use(async (request) => {
+    if (request.url === '/auth/refresh') return request;
+    if (request.url !== '/health') await sessionToken();
     request.headers.Authorization = `Bearer ${device.auth.sessionToken}`;
     request.headers.delete(ROSTER_HEADER);
     if (request.url !== '/roster' && held?.current && request['outsider'] !== true)
@@ -39,17 +57,25 @@ export async function openPhone(
     return request;
   });
   let refreshing: Promise<void> | undefined;
-  const refreshSession = () => (refreshing ??= device.refresh().finally(() => (refreshing = undefined)));
+  let expired = false;
+  async function refresh() {
+    device.auth = (await api.post('/auth/refresh', { refreshToken: device.auth.refreshToken })).data;
+    expired = false;
+  }
+  const refreshSession = () => (refreshing ??= refresh().finally(() => (refreshing = undefined)));
   api.interceptors.response.use(undefined, async (error) => {
     const { config, response } = error;
     config.repeats = (config.repeats ?? 0) + 1;
-    if (config.repeats > 3) throw error;
+    if (config.repeats > 3 || config.url === '/auth/refresh') throw error;
     if (response?.status === 401) await refreshSession();
     else if (response?.data?.error?.code === 'roster_differs') config.outsider = (await settleRoster()) !== 'member';
     else throw error;
     return api.request(config);
   });
-  const sessionToken = async () => device.auth.sessionToken;
+  const sessionToken = async () => {
+    if (expired) await refreshSession();
+    return device.auth.sessionToken;
+  };
   const transport = httpTransport({
     api,
     serverUrl,
@@ -57,6 +83,8 @@ export async function openPhone(
     sessionToken,
     refreshSession,
     settleRoster,
+    rosterMark: () => rosters.mark(),
+    stackCompresses: true,
   });
   const sync = new SyncLoop(store, transport);
   return {
@@ -64,6 +92,11 @@ export async function openPhone(
     store,
     sync,
     transport,
+    /** The session token no longer works, and the phone's clock tells it so, as after a night. */
+    expireToken() {
+      device.auth = { ...device.auth, sessionToken: 'expired' };
+      expired = true;
+    },
     /** Resolves once `holds` does, asking again after each change to the log or the sync status. */
     until: (holds: () => unknown) =>
       when((changed) => {

@@ -11,7 +11,7 @@ import { isAxiosError, type AxiosRequestConfig, type InternalAxiosRequestConfig 
 import type { z } from 'zod';
 import { heldRostersSchema, RosterKeeper } from './rosterKeeper.ts';
 import { storedSignal } from '../lib/storedSignal.ts';
-import { refreshSession, sessionToken } from './tokens.ts';
+import { freshSessionToken, refreshSession, sessionToken } from './tokens.ts';
 import { checked } from './checked.ts';
 import { apiErrorOf } from './errors.ts';
 import { createHttp, publicApi } from './http.ts';
@@ -61,7 +61,9 @@ export const rosters = new RosterKeeper(storedSignal('rosters', heldRostersSchem
 });
 
 api.interceptors.request.use(async (request: Request) => {
-  const [token, mark] = await Promise.all([sessionToken(), rosters.mark()]);
+  // The clock is measured before any upload, so that does not wait for a token which it has no need of.
+  const token = request.url === '/health' ? null : await freshSessionToken();
+  const mark = await rosters.mark();
   if (token) request.headers.Authorization = `Bearer ${token}`;
   request.headers.delete(ROSTER_HEADER);
   if (mark && !request.outsider && request.url !== ROSTER_URL) request.headers.set(ROSTER_HEADER, mark);

@@ -1,20 +1,23 @@
-import { authAnswerSchema, type ApiError, type AuthAnswer } from '@baby-log/domain/wire';
+import { authAnswerSchema, SESSION_TOKEN_MS, type ApiError } from '@baby-log/domain/wire';
+import { z } from 'zod';
 import { askPublic } from './checked.ts';
-import { apiErrorOf, statusOf } from './errors.ts';
+import { apiErrorOf, isOffline, statusOf } from './errors.ts';
 import { createSignal, signalIn } from '../lib/signal.ts';
 import { secureStorage } from '../lib/secureStorage';
 
-type Tokens = Omit<AuthAnswer, 'user'>;
+/** `expiresAt` is by the phone's own clock. It only saves a request: the server decides. */
+const tokensSchema = authAnswerSchema.omit({ user: true }).extend({ expiresAt: z.number().optional() });
+type Tokens = z.infer<typeof tokensSchema>;
 
 /** Null when nobody is signed in. Both tokens share one key, so that they are replaced together. */
-export const tokens = signalIn<Tokens>(secureStorage, 'session-tokens', authAnswerSchema.omit({ user: true }));
+export const tokens = signalIn<Tokens>(secureStorage, 'session-tokens', tokensSchema);
 
 /** What the server said when it ended the session. */
 export const sessionRefusal = createSignal<ApiError | undefined>(undefined);
 
 export function saveTokens({ sessionToken, refreshToken }: Tokens): Promise<void> {
   sessionRefusal.set(undefined);
-  return tokens.save({ sessionToken, refreshToken });
+  return tokens.save({ sessionToken, refreshToken, expiresAt: Date.now() + SESSION_TOKEN_MS });
 }
 
 export async function sessionToken(): Promise<string | null> {
@@ -47,4 +50,14 @@ let refreshing: Promise<boolean> | null = null;
 export function refreshSession(): Promise<boolean> {
   refreshing ??= exchangeRefreshToken().finally(() => (refreshing = null));
   return refreshing;
+}
+
+/** The session token, renewed first if it has run out, which saves the round trip of being refused. */
+export async function freshSessionToken(): Promise<string | null> {
+  if (((await tokens.load())?.expiresAt ?? Infinity) <= Date.now())
+    await refreshSession().catch((error: unknown) => {
+      // Any other failure is met again, and handled, when the old token is refused.
+      if (isOffline(error)) throw error;
+    });
+  return sessionToken();
 }

@@ -1,12 +1,13 @@
 import type { Standing } from '@baby-log/domain/wire';
 import { randomUUID } from 'expo-crypto';
+import { Platform } from 'react-native';
 import { count } from '../account/usage/count.ts';
 import { api, rosters, serverUrl } from '../api/client.ts';
 import { warnUnlessOffline } from '../api/errors.ts';
 import { inTurn } from '../lib/inTurn.ts';
 import { createCommands, type Commands } from './commands/index.ts';
 import { cachedMe, partFrom, refreshMe } from '../account/me.ts';
-import { refreshSession, sessionToken } from '../api/tokens.ts';
+import { freshSessionToken, refreshSession } from '../api/tokens.ts';
 import { systemClock, type Clock } from './store/clock.ts';
 import type { Sql } from './store/database.ts';
 import type { Owner } from './store/edits.ts';
@@ -28,7 +29,16 @@ async function start(sql: Sql, owner: Owner): Promise<Log> {
   const { householdId } = owner;
   const store = await LogStore.open({ sql, owner, deviceClock: systemClock, newId: randomUUID });
   const settleRoster = (): Promise<Standing> => rosters.settle(householdId);
-  const transport = httpTransport({ api, serverUrl, householdId, sessionToken, refreshSession, settleRoster });
+  const transport = httpTransport({
+    api,
+    serverUrl,
+    householdId,
+    sessionToken: freshSessionToken,
+    refreshSession,
+    settleRoster,
+    rosterMark: () => rosters.mark(),
+    stackCompresses: Platform.OS !== 'web',
+  });
   const sync = new SyncLoop(store, transport);
   const photosInTurn = inTurn();
   sync.onNotice((notice) => {

@@ -77,6 +77,17 @@ export class Replica {
     });
   }
 
+  async moveCursor(cursor: IsoTime | null): Promise<void> {
+    await this.db.write((sql) => writeMeta(sql, { cursor: cursor ?? '' }));
+  }
+
+  /** The stamp of the latest version that the phone has from the server. */
+  async latestStamp(): Promise<IsoTime | null> {
+    const query = "SELECT stored_at AS stamp FROM entries WHERE stored_at > '' ORDER BY stored_at DESC LIMIT 1";
+    const [row] = await this.db.read((sql) => sql.all<{ stamp: string }>(query));
+    return row && !Number.isNaN(toMs(row.stamp)) ? row.stamp : null;
+  }
+
   receiveResults(sent: PendingEntry[], results: UploadResult[]): Promise<void> {
     this.arrivals += 1;
     return this.take((sql) => takeResults(sql, this.clock, sent, results));

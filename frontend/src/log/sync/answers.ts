@@ -102,6 +102,9 @@ export function readMessage(text: unknown): ServerMessage | { type: 'unknown' } 
   const checked = (sound: boolean): ServerMessage | undefined => (sound ? (message as ServerMessage) : undefined);
   switch (message.type) {
     case 'ready':
+      return checked(Number.isFinite(message.serverTime) && (message.check === undefined || isCheck(message.check)));
+    case 'entries.stored':
+      return checked(isCheck(message.check));
     case 'pong':
       return checked(Number.isFinite(message.serverTime));
     case 'entry.upsert':

@@ -1,5 +1,5 @@
 import type { IsoTime } from '@baby-log/domain/time';
-import type { LogCheck } from '@baby-log/domain/wire';
+import type { EntryPage, LogCheck } from '@baby-log/domain/wire';
 import type { Stretch } from '../store/digest.ts';
 import type { Replica } from '../store/replica.ts';
 import type { Server } from './server.ts';
@@ -34,9 +34,11 @@ export class CatchUp {
     this.handBack = handBack;
   }
 
-  async run(): Promise<Verdict> {
-    const { complete } = await this.replica.progress();
+  /** `told` is the check that the open socket last brought. A phone that agrees with it has nothing to ask. */
+  async run(told?: LogCheck): Promise<Verdict> {
+    const { complete, cursor } = await this.replica.progress();
     this.board.update({ firstSync: !complete });
+    if (complete && ((told && (await this.agrees(told, cursor))) || (await this.skipAhead(cursor)))) return 'same';
     // History arrives oldest first, so a new phone asks for what Home needs before it.
     if (!complete) await this.replica.receive(await this.server.recent());
     const verdict = await this.check();
@@ -47,6 +49,28 @@ export class CatchUp {
     } finally {
       this.board.update({ mending: false });
     }
+  }
+
+  /** Whoever holds all that the server does has no need of anything up to its last stamp. */
+  private async agrees(check: LogCheck, cursor: IsoTime | null): Promise<boolean> {
+    if (!(await this.replica.holds(check))) return false;
+    if (check.latest !== cursor) await this.replica.moveCursor(check.latest);
+    return true;
+  }
+
+  /**
+   * Events and results bring versions from beyond the cursor, nearly always with none missing between them.
+   * So this asks only for what follows them, and moves the cursor if the check then bears that out.
+   */
+  private async skipAhead(cursor: IsoTime | null): Promise<boolean> {
+    const latest = await this.replica.latestStamp();
+    if (latest === null || latest <= (cursor ?? '')) return false;
+    let page: EntryPage = { entries: [], cursor: latest, more: true };
+    while (page.more) {
+      page = await this.server.page(page.cursor);
+      if (page.entries.length > 0) await this.replica.receive(page.entries);
+    }
+    return page.check !== undefined && this.agrees(page.check, cursor);
   }
 
   private async check(): Promise<Verdict> {

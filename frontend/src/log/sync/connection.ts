@@ -1,6 +1,6 @@
 import type { EntryUpload } from '@baby-log/domain/entries';
 import { SECOND } from '@baby-log/domain/time';
-import { HEARTBEAT_MS, type ServerMessage, type UploadResult } from '@baby-log/domain/wire';
+import { HEARTBEAT_MS, type ServerMessage, type ServerState, type UploadResult } from '@baby-log/domain/wire';
 import { momentOf, type DeviceClock, type Moment } from '../store/clock.ts';
 import { hasResults, readMessage } from './answers.ts';
 import type { Socket, Transport } from './transport.ts';
@@ -11,7 +11,7 @@ const ANSWER_TIMEOUT_MS = 5 * SECOND;
 const ABNORMAL = 1006;
 
 export interface ConnectionListener {
-  ready(): void;
+  ready(state: ServerState): void;
   /** The server's time, in answer to something sent at `sentAt`. */
   serverTime(time: number, sentAt: Moment): void;
   event(message: ServerMessage): void;
@@ -21,7 +21,7 @@ export interface ConnectionListener {
 export interface ConnectionOptions {
   transport: Transport;
   clock: DeviceClock;
-  token: string;
+  token: Promise<string>;
   householdId: string;
 }
 
@@ -31,6 +31,8 @@ export class Connection {
   private readonly clock: DeviceClock;
   private readonly listener: ConnectionListener;
   private readonly uploads = new Map<number, (answer: unknown) => void>();
+  /** Events that came before `ready`. */
+  private readonly early: ServerMessage[] = [];
   private state: 'opening' | 'ready' | 'closed' = 'opening';
   private lastUploadId = 0;
   private askedAt: Moment | undefined;
@@ -40,12 +42,10 @@ export class Connection {
   constructor({ transport, clock, token, householdId }: ConnectionOptions, listener: ConnectionListener) {
     this.clock = clock;
     this.listener = listener;
+    // The catch-up that follows a close meets the same failure, and reports it.
+    const granted = token.catch(() => this.close());
     this.socket = transport.openSocket({
-      opened: () => {
-        this.askedAt = momentOf(clock);
-        this.socket.send({ type: 'auth', token, householdId });
-        this.watch();
-      },
+      opened: () => void granted.then((each) => each && this.signIn(each, householdId)),
       received: (text) => this.receive(text),
       closed: (code) => this.close(code),
     });
@@ -85,6 +85,13 @@ export class Connection {
     this.listener.closed(code);
   }
 
+  private signIn(token: string, householdId: string): void {
+    if (this.state === 'closed') return;
+    this.askedAt = momentOf(this.clock);
+    this.socket.send({ type: 'auth', token, householdId, checks: true });
+    this.watch();
+  }
+
   /** While an answer is due, closes the socket unless the server shows life in time. */
   private watch(): void {
     this.cancelDeadline?.();
@@ -104,11 +111,15 @@ export class Connection {
       this.cancelHeartbeat?.();
       this.cancelHeartbeat = this.clock.after(HEARTBEAT_MS, () => this.ping());
       this.state = 'ready';
-      if (message.type === 'ready') this.listener.ready();
+      if (message.type === 'ready') this.listener.ready(message);
+      for (const event of this.early.splice(0)) this.listener.event(event);
     } else if (message.type === 'uploaded') {
       this.uploads.get(message.id)?.(message);
       this.uploads.delete(message.id);
-    } else if (message.type !== 'unknown') this.listener.event(message);
+    } else if (message.type !== 'unknown') {
+      if (this.isReady) this.listener.event(message);
+      else this.early.push(message);
+    }
     this.watch();
   }
 }

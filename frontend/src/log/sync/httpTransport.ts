@@ -1,12 +1,25 @@
-import { HOUSEHOLD_HEADER, MAX_PAGE_ENTRIES, SERVER_TIME_HEADER, type ApiError } from '@baby-log/domain/wire';
+import type { EntryUpload } from '@baby-log/domain/entries';
+import {
+  BRIEF_RESULTS,
+  fromBrief,
+  HOUSEHOLD_HEADER,
+  MAX_PAGE_ENTRIES,
+  SERVER_TIME_HEADER,
+  type ApiError,
+} from '@baby-log/domain/wire';
 import { isAxiosError, type AxiosInstance, type AxiosRequestConfig } from 'axios';
 import { HttpRefusal, type Answer, type Transport } from './transport.ts';
 
-export interface HttpOptions extends Pick<Transport, 'sessionToken' | 'refreshSession' | 'settleRoster'> {
+export interface HttpOptions extends Pick<
+  Transport,
+  'sessionToken' | 'refreshSession' | 'settleRoster' | 'rosterMark'
+> {
   /** Adds the session token to each request, and refreshes it once on a 401. */
   api: AxiosInstance;
   serverUrl: string;
   householdId: string;
+  /** The network stack gzips a body whose header says so, as React Native's does on both phones. A browser's does not. */
+  stackCompresses: boolean;
 }
 
 /** Long enough for a full page of history on a poor connection. */
@@ -21,12 +34,43 @@ function rethrow(failure: unknown): never {
   throw new HttpRefusal(status, typeof data?.error?.code === 'string' ? data.error : undefined, failure);
 }
 
-export function httpTransport({ api, serverUrl, householdId, settleRoster, ...session }: HttpOptions): Transport {
+export function httpTransport({
+  api,
+  serverUrl,
+  householdId,
+  settleRoster,
+  stackCompresses,
+  ...session
+}: HttpOptions): Transport {
+  /** As the server's last answer said. A self-hosted one may be older than the app. */
+  let takesGzip = false;
+
   async function request(config: AxiosRequestConfig): Promise<Answer> {
     const { data, headers } = await api
-      .request<unknown>({ timeout: REQUEST_TIMEOUT_MS, headers: { [HOUSEHOLD_HEADER]: householdId }, ...config })
-      .catch(rethrow);
+      .request<unknown>({
+        timeout: REQUEST_TIMEOUT_MS,
+        ...config,
+        headers: { [HOUSEHOLD_HEADER]: householdId, ...config.headers },
+      })
+      .catch((failure: unknown) => {
+        if (isAxiosError(failure) && failure.response)
+          takesGzip = failure.response.headers['accept-encoding'] === 'gzip';
+        return rethrow(failure);
+      });
+    takesGzip = headers['accept-encoding'] === 'gzip';
     return { body: data, serverTime: Number(headers[SERVER_TIME_HEADER]) };
+  }
+
+  function post(url: string, entries: object[], headers = {}): Promise<Answer> {
+    const encoding = stackCompresses && takesGzip && { 'content-encoding': 'gzip' };
+    return request({ url, method: 'post', data: { entries }, headers: { ...headers, ...encoding } });
+  }
+
+  async function upload(entries: EntryUpload[]): Promise<Answer> {
+    const answer = await post('/entries/batch', entries, BRIEF_RESULTS);
+    const { results } = (answer.body ?? {}) as { results?: unknown };
+    if (!Array.isArray(results)) return answer;
+    return { ...answer, body: { results: results.map((result, index) => fromBrief(result, entries[index])) } };
   }
 
   return {
@@ -34,8 +78,8 @@ export function httpTransport({ api, serverUrl, householdId, settleRoster, ...se
     changesSince: (since, until) => request({ url: '/entries', params: { since, until, limit: MAX_PAGE_ENTRIES } }),
     recentEntries: () => request({ url: '/entries/recent' }),
     spans: (upTo) => request({ url: '/entries/spans', params: { upTo } }),
-    upload: (entries) => request({ url: '/entries/batch', method: 'post', data: { entries } }),
-    handBack: (entries) => request({ url: '/entries/return', method: 'post', data: { entries } }),
+    upload,
+    handBack: (entries) => post('/entries/return', entries),
     serverTime: () => request({ url: '/health' }),
     settleRoster: () => settleRoster().catch(rethrow),
     openSocket(listener) {

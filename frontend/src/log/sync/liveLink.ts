@@ -4,7 +4,6 @@ import { backoffMs } from './job.ts';
 
 export interface LinkOptions extends Omit<ConnectionOptions, 'token'> {
   random(): number;
-  failed(error: unknown): void;
 }
 
 /** Keeps one connection open, reconnecting with backoff and with a fresh token when the last was refused. */
@@ -12,7 +11,6 @@ export class LiveLink {
   private readonly options: LinkOptions;
   private readonly listener: ConnectionListener;
   private current: Connection | undefined;
-  private opening = false;
   private wanted = false;
   private tokenRefused = false;
   private failures = 0;
@@ -42,39 +40,36 @@ export class LiveLink {
   /** Pings an open connection, or connects without waiting out the backoff. */
   check(): void {
     if (this.current) this.current.ping();
-    else if (this.wanted && !this.opening) void this.open();
+    else if (this.wanted) this.open();
   }
 
-  private async open(): Promise<void> {
-    const { transport } = this.options;
+  /** The socket opens while the token is being renewed. */
+  private open(): void {
     this.cancelRetry?.();
-    this.opening = true;
-    try {
-      if (this.tokenRefused) await transport.refreshSession();
-      this.tokenRefused = false;
-      const token = await transport.sessionToken();
-      if (token === null) throw new Error('Not signed in');
-      if (this.wanted) this.current = this.connect(token);
-    } catch (error) {
-      this.retry();
-      this.options.failed(error);
-    } finally {
-      this.opening = false;
-    }
+    this.current = this.connect(this.token());
   }
 
-  private connect(token: string): Connection {
+  private async token(): Promise<string> {
+    const { transport } = this.options;
+    if (this.tokenRefused) await transport.refreshSession();
+    this.tokenRefused = false;
+    const token = await transport.sessionToken();
+    if (token === null) throw new Error('Not signed in');
+    return token;
+  }
+
+  private connect(token: Promise<string>): Connection {
     return new Connection(
       { ...this.options, token },
       {
         ...this.listener,
-        ready: () => {
+        ready: (state) => {
           this.failures = 0;
-          this.listener.ready();
+          this.listener.ready(state);
         },
         closed: (code) => {
           this.current = undefined;
-          this.tokenRefused = code === SOCKET_CLOSE.unauthorized;
+          this.tokenRefused ||= code === SOCKET_CLOSE.unauthorized;
           this.retry();
           if (this.wanted) this.listener.closed(code);
         },

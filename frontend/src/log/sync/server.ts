@@ -53,7 +53,9 @@ export class Server {
     );
   }
 
-  standing(): Promise<Standing> {
+  /** A server whose roster has the phone's mark knows all that the phone does, so nothing is exchanged. */
+  async standing(serversMark?: string): Promise<Standing> {
+    if (serversMark && serversMark === (await this.transport.rosterMark())) return 'member';
     return this.reach(() => this.transport.settleRoster());
   }
 

@@ -1,5 +1,5 @@
 import { MINUTE, SECOND } from '@baby-log/domain/time';
-import { SOCKET_CLOSE, type ServerMessage } from '@baby-log/domain/wire';
+import { SOCKET_CLOSE, type LogCheck, type ServerMessage, type ServerState } from '@baby-log/domain/wire';
 import { Emitter } from '../../lib/emitter.ts';
 import type { LogStore } from '../store/logStore.ts';
 import { CatchUp } from './catchUp.ts';
@@ -41,7 +41,9 @@ export class SyncLoop {
   private readonly subscriptions: (() => void)[];
   private readonly inbox = new Inbox(() => void this.applying.wake());
   /** The roster as last known to have changed, and as last exchanged. The socket carries entries while they are equal. */
-  private readonly roster = { changed: 0, settled: 0 };
+  private readonly roster: { changed: number; settled: number; serversMark?: string } = { changed: 0, settled: 0 };
+  /** What the next catch-up is for: a check that the socket has brought, or asking the server afresh. */
+  private due: LogCheck | 'ask' | undefined;
   /** What the server refused before, it may take now. */
   private serverChanged = true;
   private cancelNextCheck: (() => void) | undefined;
@@ -83,11 +85,11 @@ export class SyncLoop {
     this.applying = job(() => this.applyArrived());
     this.settling = job(() => this.settle());
 
-    const catchUpNow = (): void => void this.catchingUp.wake();
+    const catchUpNow = (): void => void this.wantCatchUp();
     this.link = new LiveLink(
-      { clock: clock.device, random, transport, householdId: owner.householdId, failed: catchUpNow },
+      { clock: clock.device, random, transport, householdId: owner.householdId },
       {
-        ready: () => this.connected(),
+        ready: (state) => this.connected(state),
         serverTime: (time, sentAt) => void server.heard(time, sentAt).catch(catchUpNow),
         event: (message) => this.handle(message),
         closed: (code) => this.disconnected(code),
@@ -115,6 +117,7 @@ export class SyncLoop {
   syncNow(): Promise<boolean> {
     this.link.check();
     if (!this.isSettled) void this.settling.wake();
+    this.due = 'ask';
     return wakeAll([...this.sending, this.catchingUp]);
   }
 
@@ -138,10 +141,19 @@ export class SyncLoop {
     return { agreedAt: replica.agreedAt, holdsUnknown: replica.holdsUnknown, clockErrors };
   }
 
+  private wantCatchUp(told?: LogCheck): Promise<boolean> {
+    if (this.due !== 'ask') this.due = told ?? 'ask';
+    return this.catchingUp.wake();
+  }
+
   private async catchUp(catchUp: CatchUp): Promise<void> {
     const { replica, clock } = this.store;
     const began = clock.device.uptime();
-    const verdict = await catchUp.run().catch(async (error: unknown) => {
+    // The check may count this phone's own upload, whose results are on their way.
+    if (typeof this.due === 'object') await this.inbox.uploadsAnswered();
+    const told = typeof this.due === 'object' ? this.due : undefined;
+    this.due = undefined;
+    const verdict = await catchUp.run(told).catch(async (error: unknown) => {
       // What has been deleted for long enough goes without the server too.
       if (this.state !== 'stopped') await replica.eraseExpired();
       throw error;
@@ -159,7 +171,7 @@ export class SyncLoop {
     this.notices.emit({ type: 'caughtUp', ms: clock.device.uptime() - began });
     this.cancelNextCheck?.();
     if (this.state === 'started')
-      this.cancelNextCheck = clock.device.after(NEXT_CHECK_MS[verdict], () => void this.catchingUp.wake());
+      this.cancelNextCheck = clock.device.after(NEXT_CHECK_MS[verdict], () => void this.wantCatchUp());
   }
 
   private async applyArrived(): Promise<void> {
@@ -170,14 +182,14 @@ export class SyncLoop {
       this.board.update(this.facts());
       if (entries.some(({ erased }) => erased)) await this.store.replica.eraseExpired();
     } catch (error) {
-      void this.catchingUp.wake();
+      void this.wantCatchUp();
       throw error;
     }
   }
 
   private async settle(): Promise<void> {
-    const { changed } = this.roster;
-    const standing = await this.server.standing();
+    const { changed, serversMark } = this.roster;
+    const standing = await this.server.standing(serversMark);
     if (standing === 'removed') {
       this.stop();
       this.notices.emit({ type: 'removed' });
@@ -190,17 +202,19 @@ export class SyncLoop {
     }
   }
 
-  private rosterMayDiffer(): void {
+  private rosterMayDiffer(serversMark?: string): void {
+    this.roster.serversMark = serversMark;
     this.roster.changed += 1;
     void this.settling.wake();
   }
 
   /** Every change from here on comes as an event, and the catch-up that starts now brings all earlier ones. */
-  private connected(): void {
+  private connected({ check, rosterMark }: ServerState): void {
     this.board.update({ live: true });
     this.serverChanged = true;
-    this.rosterMayDiffer();
-    void wakeAll([...this.sending, this.catchingUp]);
+    this.rosterMayDiffer(rosterMark);
+    void wakeAll(this.sending);
+    void this.wantCatchUp(check);
     this.board.reached();
     this.notices.emit({ type: 'accountChanged' });
   }
@@ -209,16 +223,17 @@ export class SyncLoop {
     this.board.update({ live: false });
     if (code === SOCKET_CLOSE.notAMember) this.rosterMayDiffer();
     // This finds out whether the network is gone, and keeps the log current where sockets are blocked.
-    else void this.catchingUp.wake();
+    else void this.wantCatchUp();
   }
 
   private handle(message: ServerMessage): void {
     if (message.type === 'entry.upsert') return this.inbox.add(message.entry);
+    if (message.type === 'entries.stored') return void this.wantCatchUp(message.check);
     if (message.type === 'member.changed') this.rosterMayDiffer();
     // A child that was missing may have come back, or the household been unlocked.
     if (message.type === 'member.changed' || message.type === 'household.unlocked') {
       this.serverChanged = true;
-      void this.catchingUp.wake();
+      void this.wantCatchUp();
     }
     this.notices.emit({ type: 'accountChanged' });
   }

@@ -30,6 +30,8 @@ export interface Transport {
   openSocket(listener: SocketListener): Socket;
   sessionToken(): Promise<string | null>;
   refreshSession(): Promise<unknown>;
+  /** The mark of the roster that the phone holds. */
+  rosterMark(): Promise<string | undefined>;
   /** Exchanges with the server what each knows of who belongs to the household. */
   settleRoster(): Promise<Standing>;
 }

@@ -1,5 +1,10 @@
 import { toUpload, type EntryUpload, type PendingEntry } from '@baby-log/domain/entries';
-import { MAX_BATCH_ENTRIES, MAX_SOCKET_MESSAGE_BYTES, type UploadResult } from '@baby-log/domain/wire';
+import {
+  MAX_BATCH_ENTRIES,
+  MAX_SOCKET_ENTRIES,
+  MAX_SOCKET_MESSAGE_BYTES,
+  type UploadResult,
+} from '@baby-log/domain/wire';
 import type { LogStore } from '../store/logStore.ts';
 import type { Connection } from './connection.ts';
 import type { Inbox } from './inbox.ts';
@@ -9,8 +14,6 @@ import { HttpRefusal } from './transport.ts';
 
 /** A character of JSON is at most three bytes of UTF-8. */
 const MAX_SOCKET_UPLOAD_LENGTH = MAX_SOCKET_MESSAGE_BYTES / 4;
-/** A longer queue goes over HTTP, where a slow upload is not mistaken for a dead socket. */
-const MAX_SOCKET_UPLOAD_ENTRIES = 20;
 const TOO_LARGE = { code: 'too_large', message: 'This entry is too large to be sent.' };
 
 export interface UploaderOptions {
@@ -92,8 +95,7 @@ export class Uploader {
   private async send(pending: PendingEntry[]): Promise<UploadResult[]> {
     const { store, server, connection } = this.options;
     const entries = pending.map(uploadOf);
-    const small =
-      entries.length <= MAX_SOCKET_UPLOAD_ENTRIES && JSON.stringify(entries).length < MAX_SOCKET_UPLOAD_LENGTH;
+    const small = entries.length <= MAX_SOCKET_ENTRIES && JSON.stringify(entries).length < MAX_SOCKET_UPLOAD_LENGTH;
     let results = small ? await connection()?.upload(entries) : undefined;
     server.assertOpen();
     results ??= await server.upload(entries);
