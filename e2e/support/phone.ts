@@ -56,6 +56,8 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
   const page = await context.newPage();
   const errors: Error[] = [];
   page.on('pageerror', (error) => errors.push(error));
+  // Choosers are caught only some time after the first listener is added, which a quick tap can beat.
+  page.on('filechooser', () => undefined);
 
   const id = (testId: string | RegExp) => page.getByTestId(testId).filter({ visible: true });
   const phone = {
