@@ -86,6 +86,8 @@ test('signing out warns of unsynced entries, then clears the phone', async (t) =
   const { here, elsewhere } = await namedMum(app);
   // An offline Chromium holds what is sent on an open socket and delivers it later, so this phone gets none.
   const phone = await app.open(here, { prepare: (page) => page.routeWebSocket('**/ws', (socket) => socket.close()) });
+  // Sign-in needs the server's config, which the app asks for just after Home has appeared.
+  await phone.page.waitForFunction(() => performance.getEntriesByName(`${location.origin}/config`).length > 0);
   await phone.setOffline(true);
   await startNap(phone);
   await phone.tap('tab-settings');
