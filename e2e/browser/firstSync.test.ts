@@ -17,7 +17,7 @@ test('until the log has arrived, Home does not say that nothing was logged', asy
   });
 
   await phone.sees('Fetching your log…', 'empty-prompt');
-  assert.equal(await phone.page.getByText(/No (feed|sleep) yet/).count(), 0);
+  assert.equal(await phone.page.getByText(/No (feed|sleep) yet|No feeds/).count(), 0);
   await phone.screenshot('home-fetching');
 
   network.resolve();

@@ -5,7 +5,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View, type ViewStyle } from 'react-native';
 import { useSelectedChild, useUnits } from '../../account/index.ts';
-import { useLogQuery, useNow } from '../../log/index.ts';
+import { useLogQuery, useNow, useSyncStatus } from '../../log/index.ts';
 import { joinParts } from '../../ui/format/index.ts';
 import { SteadyText } from './SteadyText.tsx';
 import { REFRESH_MS } from './words.ts';
@@ -15,6 +15,7 @@ export function Last24Hours({ style }: { style?: ViewStyle }): ReactElement {
   const { t } = useTranslation('home');
   const { child, children } = useSelectedChild();
   const units = useUnits();
+  const { firstSync } = useSyncStatus();
   const now = useNow(REFRESH_MS);
   // From a whole hour, so that the log is not read again at every tick.
   const from = last24HoursFrom(now - (now % HOUR));
@@ -33,7 +34,7 @@ export function Last24Hours({ style }: { style?: ViewStyle }): ReactElement {
             totals.diapers > 0 && t('day.diapers', { wet: totals.wet, dirty: totals.dirty }),
             totals.sleepMs > 0 && t('day.sleep', { duration: formatDuration(totals.sleepMs) }),
           ) ||
-            t('day.nothing'))}
+            t(firstSync ? 'glance.none' : 'day.nothing'))}
       </SteadyText>
     </View>
   );
