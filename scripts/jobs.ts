@@ -22,7 +22,7 @@ export interface Outcome {
   output: string;
 }
 
-async function run(job: Job): Promise<Outcome> {
+async function run(job: Job, stop: AbortSignal): Promise<Outcome> {
   const start = performance.now();
   const [program, ...args] = job.command;
   const child = spawn(program, args, {
@@ -30,14 +30,22 @@ async function run(job: Job): Promise<Outcome> {
     env: { ...process.env, ...job.env },
     stdio: ['ignore', 'pipe', 'pipe'],
   });
+  const kill = (): void => void child.kill();
+  stop.addEventListener('abort', kill);
   let output = '';
   for (const stream of [child.stdout, child.stderr]) stream.setEncoding('utf8').on('data', (text) => (output += text));
   const [code] = await once(child, 'close');
+  stop.removeEventListener('abort', kill);
   return { job, passed: code === 0, seconds: (performance.now() - start) / 1000, output };
 }
 
 /** Runs at most `width` jobs at once: first those that others need, then the longest. */
-export async function runJobs(jobs: Job[], width: number, report: (outcome: Outcome) => void): Promise<Outcome[]> {
+export async function runJobs(
+  jobs: Job[],
+  width: number,
+  report: (outcome: Outcome) => void,
+  stop: AbortSignal,
+): Promise<Outcome[]> {
   const needed = new Set(jobs.flatMap((job) => job.needs ?? []));
   const waiting = new Set([...needed, ...jobs.toSorted((a, b) => b.cost - a.cost)]);
   const running = new Set<Promise<void>>();
@@ -47,12 +55,12 @@ export async function runJobs(jobs: Job[], width: number, report: (outcome: Outc
     const outcome =
       job.needs && !outcomes.get(job.needs)!.passed
         ? { job, passed: false, seconds: 0, output: `Not run, since ${job.needs.name} failed.` }
-        : await run(job);
+        : await run(job, stop);
     outcomes.set(job, outcome);
     report(outcome);
   }
 
-  while (waiting.size > 0) {
+  while (waiting.size > 0 && !stop.aborted) {
     const next = running.size < width && [...waiting].find(({ needs }) => !needs || outcomes.has(needs));
     if (next) {
       waiting.delete(next);

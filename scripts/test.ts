@@ -36,6 +36,9 @@ function report({ job, passed, seconds, output }: Outcome): void {
 // Hundreds of processes load the same modules.
 process.env.NODE_COMPILE_CACHE ??= join(tmpdir(), 'node-compile-cache');
 
+const stop = new AbortController();
+for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) process.once(signal, () => stop.abort());
+
 const start = performance.now();
 let outcomes: Outcome[];
 {
@@ -46,8 +49,9 @@ let outcomes: Outcome[];
     shared.defer(opened.close);
     for (const job of jobs) job.env = opened.env;
   }
-  outcomes = await runJobs(chosen, width, report);
+  outcomes = await runJobs(chosen, width, report, stop.signal);
 }
+if (stop.signal.aborted) fail('Interrupted.');
 
 console.log();
 for (const [stage, own] of Map.groupBy(outcomes, ({ job }) => job.stage)) {

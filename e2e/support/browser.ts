@@ -29,7 +29,8 @@ function launchOptions() {
 
 /** One Chromium for many test files, each of which sees only its own contexts. */
 export async function shareChromium() {
-  const server = await chromium.launchServer({ ...launchOptions(), host: '127.0.0.1' });
+  const callerHandlesSignals = { handleSIGINT: false, handleSIGTERM: false, handleSIGHUP: false };
+  const server = await chromium.launchServer({ ...launchOptions(), ...callerHandlesSignals, host: '127.0.0.1' });
   return { env: { SHARED_CHROMIUM: server.wsEndpoint() }, close: () => server.close() };
 }
 
