@@ -63,8 +63,8 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
                 {child.name}
               </Text>
             </Line>
-            {lines.map((line) => (
-              <Text key={line} variant="detail" numberOfLines={1}>
+            {lines.map((line, row) => (
+              <Text key={row} variant="detail" numberOfLines={1}>
                 {line}
               </Text>
             ))}
