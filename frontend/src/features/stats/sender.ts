@@ -91,8 +91,9 @@ export function createSender({ store, consent, reporting }: SenderParts): Sender
     },
     listen(userId, sync) {
       socket = sync;
-      // An Off from before the socket opened came as no event.
-      consent.doubt();
+      // An Off from before the socket opened came as no event. Off screen every sending asks first, and a doubt
+      // would only void the answer that the background task is waiting for.
+      if (onScreen) consent.doubt();
       const stops = [
         sync.onNotice(({ type }) => type === 'accountChanged' && quietly(check(userId))),
         sync.subscribe(({ live }) => live || (onScreen && consent.doubt())),
