@@ -4,7 +4,10 @@ const config = getDefaultConfig(__dirname);
 // expo-sqlite runs on WebAssembly in the browser.
 config.resolver.assetExts.push('wasm');
 
-// A module runs when it is first used, so start-up pays only for Home. One that must run anyway is imported in index.ts.
+// The web build has the app's version inlined, and Metro's cache would keep the last release's.
+config.cacheVersion = require('../package.json').version;
+
+// A module runs when it is first used, so start-up pays only for Home.
 config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 });
