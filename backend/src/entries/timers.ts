@@ -1,12 +1,10 @@
-import { isTimerType, TIMER_TYPES, type Entry, type TimerType } from '@baby-log/domain/entries';
-import { eventToEntry, readEvents, runningTimers, TIMER_LOOKBACK_MS, type LogEvent } from '@baby-log/domain/timers';
+import { isTimerType, TIMER_TYPES, type Entry } from '@baby-log/domain/entries';
+import { eventToEntry, readEvents, runningTimers, TIMER_LOOKBACK_MS, type Timer } from '@baby-log/domain/timers';
 import type { ServerMessage } from '@baby-log/domain/wire';
 import { sql } from 'kysely';
 import { prepared, type Bind } from '../db/prepared.ts';
 import type { Db, HouseholdRow } from '../db/schema.ts';
 import { LENGTH, parseRow } from './rows.ts';
-
-export type Timer = LogEvent<TimerType>;
 
 /** The entries of one child and type, among which at most one timer runs. */
 type Lane = Pick<Entry, 'childId' | 'type'>;

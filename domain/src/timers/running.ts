@@ -31,3 +31,6 @@ export function isPaused(event: LogEvent): boolean {
     event.type === 'breastfeed' && event.end === null && event.spans.length > 0 && event.spans.at(-1)?.end !== null
   );
 }
+
+/** An event of a type that can run. On a phone the type may also be one of a later version. */
+export type Timer = LogEvent<TimerType>;

@@ -1,11 +1,8 @@
-import { isTimerType, type TimerType } from '@baby-log/domain/entries';
+import { isTimerType } from '@baby-log/domain/entries';
 import type { LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { typeLabel } from '../../ui/format/index.ts';
-
-/** A running event. Its type may also be one of a later version. */
-export type Timer = LogEvent<TimerType>;
 
 type Named = Pick<LogEvent, 'type' | 'childId'>;
 /** Names one event, or one of the same type for each twin: "Baby’s sleep". */

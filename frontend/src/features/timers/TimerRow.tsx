@@ -1,3 +1,4 @@
+import type { Timer } from '@baby-log/domain/timers';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import ChevronUp from 'lucide-react-native/icons/chevron-up';
 import CircleStop from 'lucide-react-native/icons/circle-stop';
@@ -9,7 +10,6 @@ import { typeIcon, typeTone } from '../../ui/format/icons.ts';
 import { formatTime } from '../../ui/format/index.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
-import type { Timer } from '../outcome/timer.ts';
 import { DOCK_TEXT, DockButton } from './DockButton.tsx';
 import { Stopwatch } from './Stopwatch.tsx';
 import type { Counted } from './useElapsed.ts';

@@ -1,3 +1,4 @@
+import type { Timer } from '@baby-log/domain/timers';
 import { MINUTE } from '@baby-log/domain/time';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
@@ -7,7 +8,7 @@ import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
 import { navigationRef } from '../../ui/navigation/routes.ts';
 import { onTap } from '../outcome/onTap.ts';
-import { useNameOf, type NameOf, type Timer } from '../outcome/timer.ts';
+import { useNameOf, type NameOf } from '../outcome/timer.ts';
 import { useOutcome } from '../outcome/useOutcome.ts';
 
 const EARLIER_STEP_MS = 5 * MINUTE;

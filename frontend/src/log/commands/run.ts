@@ -1,8 +1,8 @@
 import { LONG_MS, seemsForgotten, stopTimer } from '@baby-log/domain/corrections';
-import { isTimerType, type TimerType } from '@baby-log/domain/entries';
+import { isTimerType } from '@baby-log/domain/entries';
 import type { Dose } from '@baby-log/domain/medicines';
 import type { Countable } from '@baby-log/domain/stats';
-import { elapsedMs, type LogEvent } from '@baby-log/domain/timers';
+import { elapsedMs, type LogEvent, type Timer } from '@baby-log/domain/timers';
 import { canLog, type TrialFacts } from '@baby-log/domain/trial';
 import type { LogStore } from '../store/logStore.ts';
 import type { Conflict } from '../store/marks.ts';
@@ -15,8 +15,6 @@ export interface CommandContext {
   trial(): TrialFacts | null | undefined | Promise<TrialFacts | null | undefined>;
   count(counter: Countable): void;
 }
-
-type Timer = LogEvent<TimerType>;
 
 /** The questions that the user has agreed to. */
 interface Agreed {

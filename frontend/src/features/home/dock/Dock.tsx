@@ -1,3 +1,4 @@
+import type { Timer } from '@baby-log/domain/timers';
 import type { Breastfeed } from '@baby-log/domain/breastfeeding';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,7 +12,6 @@ import { makeStyles } from '../../../ui/theme/index.ts';
 import { BothFeeds, SwitchAndPause, WrongSide } from '../../breastfeeding/BreastfeedButtons.tsx';
 import { BreastfeedRow } from '../../breastfeeding/BreastfeedRow.tsx';
 import { useSideActions } from '../../breastfeeding/useSideActions.ts';
-import type { Timer } from '../../outcome/timer.ts';
 import { EventBoundary } from '../../timeline/EventBoundary.tsx';
 import { TimerRow } from '../../timers/TimerRow.tsx';
 import { Unfolded } from '../../timers/Unfolded.tsx';

@@ -1,5 +1,5 @@
+import type { Timer } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
-import type { Timer } from '../../outcome/timer.ts';
 import { LongRunning } from '../../timers/LongRunning.tsx';
 import { Meanwhile } from '../../timers/Meanwhile.tsx';
 import type { TimerProps } from '../../timers/TimerRow.tsx';
