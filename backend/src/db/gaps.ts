@@ -6,6 +6,7 @@ import pLimit from 'p-limit';
 // When SQLite moves rows between pages, it leaves copies in the gap between a page's cell pointers and its cells.
 // `secure_delete` does not reach them, and `VACUUM` stops all writes while it rewrites the file. So the gaps, which
 // SQLite never reads, are zeroed in place. The layouts are those of https://sqlite.org/fileformat2.html.
+// A page reads the same with any part of its gap zeroed, so neither a crash nor another reader sees a difference.
 
 const PAGES_AT_ONCE = 1024;
 const FILE_HEADER = 100;
@@ -15,6 +16,17 @@ const FRAME_HEADER = 24;
 const ZEROS = Buffer.alloc(65_536);
 /** By the first byte of a b-tree page. */
 const HEADER_BYTES: Partial<Record<number, number>> = { 2: 12, 5: 12, 10: 8, 13: 8 };
+/** The page with this byte holds SQLite's locks, and is never used. */
+const LOCK_BYTE = 2 ** 30;
+
+/** If an operator has turned on `auto_vacuum`, pages at fixed intervals list others, and can begin as a b-tree's do. */
+function isPointerMap(fileHeader: Buffer, pageSize: number, pageNumber: number): boolean {
+  const [reservedBytes, largestRoot] = [fileHeader[20]!, fileHeader.readUInt32BE(52)];
+  if (largestRoot === 0 || pageNumber === 1) return false;
+  const interval = Math.floor((pageSize - reservedBytes) / 5) + 1;
+  const place = pageNumber - ((pageNumber - 2) % interval);
+  return pageNumber === (place === LOCK_BYTE / pageSize + 1 ? place + 1 : place);
+}
 
 /** The unallocated bytes of a page. Only b-tree pages have any. */
 function gapOf(page: Buffer, pageNumber: number, pageCount: number): { start: number; end: number } | undefined {
@@ -37,7 +49,9 @@ export class GapSweeper {
   /** `written` are the pages that changed since the last step. SQLite may have swapped one for a page still to come. */
   #sweep?: { next: number; written: Set<number> };
 
-  constructor(db: DatabaseSync, path: string) {
+  constructor(db: DatabaseSync) {
+    // SQLite follows links, and keeps its log beside the file that they lead to.
+    const path = db.location()!;
     this.#db = db;
     this.#logPath = `${path}-wal`;
     this.#file = openSync(path, 'r+');
@@ -81,8 +95,11 @@ export class GapSweeper {
       if (statSync(this.#logPath).size > 0) return false;
       const pageCount = fstatSync(this.#file).size / this.#pageSize;
       const page = Buffer.alloc(this.#pageSize);
+      const header = this.#read(Buffer.alloc(FILE_HEADER), 0);
       for (let left = PAGES_AT_ONCE; left > 0; left--) sweep.written.add(sweep.next++);
-      for (const number of sweep.written) if (number >= 1 && number <= pageCount) this.#zero(page, number, pageCount);
+      for (const number of sweep.written)
+        if (number >= 1 && number <= pageCount && !isPointerMap(header, page.length, number))
+          this.#zero(page, number, pageCount);
       sweep.written.clear();
       return sweep.next > pageCount;
     } finally {
@@ -91,10 +108,14 @@ export class GapSweeper {
     }
   }
 
+  #read(into: Buffer, position: number): Buffer {
+    if (readSync(this.#file, into, 0, into.length, position) < into.length) throw new Error('A page was not read.');
+    return into;
+  }
+
   #zero(page: Buffer, number: number, pageCount: number): void {
     const position = (number - 1) * page.length;
-    if (readSync(this.#file, page, 0, page.length, position) < page.length) throw new Error('A page was not read.');
-    const gap = gapOf(page, number, pageCount);
+    const gap = gapOf(this.#read(page, position), number, pageCount);
     if (!gap) return;
     const bytes = page.subarray(gap.start, gap.end);
     const zeros = ZEROS.subarray(0, bytes.length);

@@ -81,7 +81,7 @@ export function sqliteDialect(path: string): Dialect {
   const file = new DatabaseSync(path, { timeout: BUSY_TIMEOUT_MS, enableForeignKeyConstraints: true });
   file.exec('pragma journal_mode = wal; pragma synchronous = full; pragma fullfsync = on; pragma secure_delete = on');
   const connection = new Connection(file);
-  const sweeper = path === ':memory:' ? undefined : new GapSweeper(file, path);
+  const sweeper = path === ':memory:' ? undefined : new GapSweeper(file);
   return {
     createAdapter: () => new Adapter(sweeper),
     createIntrospector: (db) => new SqliteIntrospector(db),

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { readFileSync } from 'node:fs';
+import { readFileSync, realpathSync, symlinkSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { DatabaseSync } from 'node:sqlite';
 import { test } from 'node:test';
@@ -15,11 +15,12 @@ import { createFamily, createStorage, ok, startTestServer } from '../support/ind
 const SECRET = 'Xyzzy';
 
 /** Two households whose rows share pages and keep changing in length. Then one of them is deleted. */
-async function churnAndDelete(t, rounds: number) {
+async function churnAndDelete(t, rounds: number, prepare = (_path: string) => {}) {
   const storage = await createStorage('');
+  const path = join(storage.env.DATA_DIR, 'demo.sqlite');
+  prepare(path);
   const server = await startTestServer({ storage });
   t.after(() => server.close().then(storage.remove));
-  const path = join(storage.env.DATA_DIR, 'demo.sqlite');
   const [kept, gone] = [await createFamily(server), await createFamily(server)];
   const random = seededRandom(1);
   const rows = [];
@@ -47,7 +48,7 @@ async function churnAndDelete(t, rounds: number) {
     db: server.db,
     path,
     write: () => churn(20, [kept]),
-    isOnDisk: () => [path, `${path}-wal`].some((file) => readFileSync(file).includes(SECRET)),
+    isOnDisk: () => ['', '-wal'].some((suffix) => readFileSync(realpathSync(path) + suffix).includes(SECRET)),
     async assertWhole() {
       assert.equal((await sql`pragma integrity_check`.execute(server.db)).rows[0].integrity_check, 'ok');
       const stored = await server.db.selectFrom('entries').select(['id', 'json']).execute();
@@ -89,3 +90,21 @@ test('a sweep waits for a backup that is reading, and one that is stopped begins
   assert.deepEqual([await due(), isOnDisk()], [[], false]);
   await assertWhole();
 });
+
+for (const [how, prepare] of Object.entries({
+  'has auto_vacuum on'(path: string) {
+    using file = new DatabaseSync(path);
+    file.exec('pragma page_size = 1024; pragma auto_vacuum = incremental; vacuum');
+  },
+  'is reached through a link'(path: string) {
+    writeFileSync(`${path}.real`, '');
+    symlinkSync(`${path}.real`, path);
+  },
+})) {
+  test(`a file that ${how} is swept, and stays whole`, async (t) => {
+    const { db, isOnDisk, assertWhole } = await churnAndDelete(t, 2, prepare);
+    await clearResidue(db);
+    await assertWhole();
+    assert.ok(!isOnDisk());
+  });
+}
