@@ -1,6 +1,6 @@
 import { Readable } from 'node:stream';
 import { promisify } from 'node:util';
-import { gunzip, gzip } from 'node:zlib';
+import { constants, gunzip, gzip } from 'node:zlib';
 import { errorCodes, type FastifyReply, type FastifyRequest } from 'fastify';
 import { Refusal } from '../errors.ts';
 
@@ -21,7 +21,8 @@ export function compressed(request: FastifyRequest, reply: FastifyReply, answer:
   reply.header('vary', 'accept-encoding');
   if (!TAKES_GZIP.test(request.headers['accept-encoding'] ?? '')) return undefined;
   reply.header('content-encoding', 'gzip');
-  return promisify(gzip)(answer, { chunkSize: 128 * 1024 });
+  // Short matches in ids and times cost more than their characters, and this strategy passes over them.
+  return promisify(gzip)(answer, { chunkSize: 128 * 1024, strategy: constants.Z_FILTERED });
 }
 
 export function isCompressed({ headers }: FastifyRequest): boolean {

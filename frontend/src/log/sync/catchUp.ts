@@ -39,8 +39,6 @@ export class CatchUp {
     const { complete, cursor } = await this.replica.progress();
     this.board.update({ firstSync: !complete });
     if (complete && ((told && (await this.agrees(told, cursor))) || (await this.skipAhead(cursor)))) return 'same';
-    // History arrives oldest first, so a new phone asks for what Home needs before it.
-    if (!complete) await this.replica.receive(await this.server.recent());
     const verdict = await this.check();
     if (verdict !== 'different') return verdict;
     this.board.update({ mending: true });
@@ -88,7 +86,9 @@ export class CatchUp {
     const { replica, server } = this;
     const before = await replica.progress();
     let { arrivals } = replica;
-    let page = await server.page(before.cursor);
+    // History arrives oldest first, so a new phone asks for what Home needs just ahead of it.
+    const recent = before.complete || server.recent().then((entries) => replica.receive(entries));
+    let [page] = await Promise.all([server.page(before.cursor), recent]);
     while (page.more) {
       ({ arrivals } = replica);
       [page] = await Promise.all([server.page(page.cursor), replica.receivePage(page)]);
