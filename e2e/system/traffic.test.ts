@@ -52,3 +52,13 @@ test('reconnecting with nothing changed takes the socket and one request', async
   const kinds = a.network.sent.map((text) => JSON.parse(text).type ?? Object.keys(JSON.parse(text))[0]);
   assert.deepEqual(kinds.sort(), ['entries', 'ready']);
 });
+
+test('a timer comes once to each phone: as its result to the one that started it, and as an event to the other', async () => {
+  const { a, b } = story;
+  await agreed();
+  const id = await story.nap(a);
+  await agreed();
+  const kinds = ({ network }: SimulatedPhone) =>
+    network.sent.filter((text) => text.includes(id)).map((text) => JSON.parse(text).type);
+  assert.deepEqual([kinds(a), kinds(b)], [['uploaded'], ['entry.upsert']]);
+});

@@ -14,7 +14,11 @@ declare module 'fastify' {
   }
 }
 
-export type MemberCaller = Caller & { householdId: string };
+export interface MemberCaller extends Caller {
+  householdId: string;
+  /** The socket that the caller writes on, if it wants no events for that. */
+  socketId?: string;
+}
 
 /** The options of a route that needs no token. */
 export const PUBLIC = { config: { public: true } };

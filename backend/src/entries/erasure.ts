@@ -43,7 +43,7 @@ async function eraseIn(tx: Tx, householdId: string, ids: string[], dueBy: number
     .set({ lastStoredAt: rows.at(-1)!.storedAt })
     .where('id', '=', householdId)
     .execute();
-  tellPhones(tx, householdId, rows, [], []);
+  tellPhones(tx, { householdId }, rows, [], []);
 }
 
 /** Leaves only a marker of the entries that have been deleted for longest. Says whether any were due. */

@@ -82,7 +82,7 @@ async function store(tx: Tx, writer: MemberCaller, log: Log, { before, after, ro
   await saveEntryTotals(tx.db, household);
 
   const check = rows.length > MAX_SOCKET_ENTRIES ? (await readCheck(tx.db, writer)).check : undefined;
-  tellPhones(tx, household.id, rows, messages, members, check);
+  tellPhones(tx, writer, rows, messages, members, check);
   const write = { household, writer, entries, replaced, timersBefore, timersAfter };
   await announceReturningChildren(tx, write, log.deletedChildIds);
   for (const hooks of tx.hooks) await hooks.entriesWritten?.(tx, write);

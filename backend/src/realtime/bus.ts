@@ -4,8 +4,17 @@ import type { Db } from '../db/schema.ts';
 /** Which sockets a notice is for. */
 export type Audience = `${'household' | 'user' | 'session'}:${string}` | `member:${string}:${string}`;
 
-/** Messages to send, already as JSON, or the code to close with. A socket that takes checks gets `summary` instead. */
-export type Notice = { to: Audience; send: string[]; summary?: string[] } | { to: Audience; close: number };
+export interface Messages {
+  /** Already as JSON. */
+  send: string[];
+  /** What a socket that takes checks gets instead. */
+  summary?: string[];
+  /** The id of a socket that gets none, because the results of its upload say the same. */
+  except?: string;
+}
+
+/** Messages to send, or the code to close with. */
+export type Notice = { to: Audience } & (Messages | { close: number });
 
 export function messageTo(to: Audience, message: ServerMessage): Notice {
   return { to, send: [JSON.stringify(message)] };

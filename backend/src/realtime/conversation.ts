@@ -93,8 +93,8 @@ export class Conversation {
     const again = await authenticate(this.#context, token);
     if (again.householdId !== householdId) return peer.close(SOCKET_CLOSE.notAMember);
     if (!peer.isOpen) return;
-    this.#member = member;
     peer.takesChecks = message.checks === true;
+    this.#member = peer.takesChecks ? { ...member, socketId: peer.id } : member;
     hub.join(peer, `household:${householdId}`);
     const state = peer.takesChecks ? await this.#stateFor(member, token) : {};
     this.#say({ type: 'ready', serverTime: this.#context.clock.now(), ...state });

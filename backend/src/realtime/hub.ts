@@ -36,8 +36,8 @@ export class Hub implements Listener {
   deliver = (notices: Notice[]): void => {
     for (const notice of notices) {
       for (const peer of this.#audiences.get(notice.to) ?? []) {
-        if ('send' in notice) peer.send((peer.takesChecks && notice.summary) || notice.send);
-        else peer.close(notice.close);
+        if ('close' in notice) peer.close(notice.close);
+        else if (notice.except !== peer.id) peer.send((peer.takesChecks && notice.summary) || notice.send);
       }
     }
   };

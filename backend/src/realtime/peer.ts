@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import type { Socket } from 'node:net';
 import type { WebSocket } from '@fastify/websocket';
 
@@ -15,6 +16,7 @@ function encode(messages: readonly string[]): Buffer[] {
 
 /** One open socket. */
 export class Peer {
+  readonly id = randomUUID();
   /** Heartbeats since it last showed life. */
   silentBeats = 0;
   /** It compares checks, and fetches a long run of entries by itself. */

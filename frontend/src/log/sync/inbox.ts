@@ -27,7 +27,7 @@ export class Inbox {
   }
 
   /**
-   * The server also sends a phone its own changes. So while `upload` sends these entries and stores
+   * The server also sends a phone what it uploads by HTTP. So while `upload` sends these entries and stores
    * the results, their events wait, and those that the results have made needless are dropped.
    */
   async during(ids: string[], upload: () => Promise<UploadResult[]>): Promise<void> {
