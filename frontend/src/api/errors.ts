@@ -29,8 +29,7 @@ export function errorMessage(error: unknown): string {
   if (isOffline(error)) return i18n.t('offline');
   const limit = limitText(apiErrorOf(error));
   if (limit) return limit;
-  if (statusOf(error) === 429) return i18n.t('tooManyTries');
-  return (statusOf(error) === 400 && apiErrorOf(error)?.message) || i18n.t('failed');
+  return i18n.t(statusOf(error) === 429 ? 'tooManyTries' : 'failed');
 }
 
 /** For background work that is tried again later, where being offline is no news. */
