@@ -25,15 +25,18 @@ export async function readMe(
     canSell,
   };
   const household = householdId && (await findHousehold(db, householdId));
-  if (!household) return { ...own, household: null, members: [], formerMembers: [], children: [] };
+  const alone = { ...own, household: null, members: [], formerMembers: [], children: [] };
+  if (!household) return alone;
   const colors = colorsOf(await readHistory(db, household.id));
   const withColor = <T extends { userId: string }>(each: T): T => ({ ...each, color: colors.get(each.userId) });
-  return {
+  const me = {
     ...own,
     household: toHousehold(household, clock.now()),
-    members: (await listMembers(db, household)).map(withColor),
     formerMembers: (await listFormerMembers(db, household.id)).map(withColor),
     children: await listChildren(db, household.id),
     invites: (await listOpenInvites(db, household.id, clock.now())).map((invite) => toInvite(invite, origin)),
+    // Read last, so that nobody gets what was written since their removal.
+    members: (await listMembers(db, household)).map(withColor),
   };
+  return me.members.some((member) => member.userId === userId) ? me : alone;
 }

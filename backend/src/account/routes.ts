@@ -1,3 +1,4 @@
+import { hash } from 'node:crypto';
 import { settingsPatchSchema } from '@baby-log/domain/wire';
 import { callerOf } from '../auth/guard.ts';
 import type { Feature } from '../feature.ts';
@@ -10,7 +11,14 @@ import { readMe } from './me.ts';
 import { changeSettings } from './users.ts';
 
 export const accountRoutes: Feature = (app, context) => {
-  app.get('/me', async (request) => readMe(context, callerOf(request), originOf(context.config, request)));
+  app.get('/me', async (request, reply) => {
+    const json = JSON.stringify(await readMe(context, callerOf(request), originOf(context.config, request)));
+    const tag = `W/"${hash('sha256', json, 'base64url')}"`;
+    reply.header('etag', tag);
+    return request.headers['if-none-match'] === tag
+      ? reply.code(304).send()
+      : reply.type('application/json').send(json);
+  });
 
   app.put('/settings', async (request) =>
     changeSettings(context, callerOf(request).userId, parseInput(settingsPatchSchema, request.body)),

@@ -7,7 +7,7 @@ import { bySlice } from '../fairness/slices.ts';
 import type { Feature } from '../feature.ts';
 import { parseInput } from '../http/input.ts';
 import { MAX_BATCH_BYTES } from '../http/limits.ts';
-import { readSpans } from './check.ts';
+import { readCheck, readSpans } from './check.ts';
 import { watchDeletions } from './erasure.ts';
 import { readPageJson, readTimers } from './read.ts';
 import { readRecentJson } from './recent.ts';
@@ -82,12 +82,18 @@ export const entryRoutes: Feature = (app, context) => {
   });
 
   app.get('/entries/recent', async (request, reply) => {
-    const { householdId } = logMember(request);
-    const recent = await readRecentJson(db, householdId, () => context.meter.giveWay(householdId));
+    const viewer = logMember(request);
+    const recent = await readRecentJson(db, viewer.householdId, () => context.meter.giveWay(viewer.householdId));
+    await readCheck(db, viewer);
     return reply.type('application/json').send(recent);
   });
 
-  app.get('/timers', async (request) => ({ timers: await readTimers(db, logMember(request).householdId) }));
+  app.get('/timers', async (request) => {
+    const viewer = logMember(request);
+    const timers = await readTimers(db, viewer.householdId);
+    await readCheck(db, viewer);
+    return { timers };
+  });
 
   return watchDeletions(context);
 };

@@ -109,3 +109,35 @@ test("a deleted account's other phones are told so for half a year", async () =>
   await phone();
   assert.deepEqual(await refresh(other), [401, 'unauthorized']);
 });
+
+test('an account is left out of the answer while it has the tag that the caller names', async () => {
+  const { mum, dad, child } = await createFamily(server);
+  const read = (tag = '') =>
+    fetch(`${server.url}/me`, { headers: { authorization: `Bearer ${mum.auth.sessionToken}`, 'if-none-match': tag } });
+  const tag = (await read()).headers.get('etag')!;
+  const same = await read(tag);
+  assert.deepEqual([same.status, await same.text(), same.headers.has('x-server-time')], [304, '', true]);
+  await ok(dad.put(`/children/${child.id}`, { name: 'Juniper' }));
+  assert.equal((await (await read(tag)).json()).children[0].name, 'Juniper');
+});
+
+test('reads that were waiting their turn when a member was removed hold nothing written since', async (t) => {
+  const { mum, dad, household, child } = await createFamily(server);
+  const { meter } = server.context;
+  const [turn, allWaiting] = [Promise.withResolvers<void>(), Promise.withResolvers<void>()];
+  const paths = ['/me', '/entries', '/entries/recent', '/entries/spans', '/timers'];
+  const run = meter.run.bind(meter);
+  void run({ userId: dad.id, householdId: household.id }, 'bulk', () => turn.promise);
+  let waiting = 0;
+  t.mock.method(meter, 'run', (...args) => (++waiting === paths.length && allWaiting.resolve(), run(...args)));
+  const answers = Promise.all(paths.map((path) => dad.get(path)));
+  await allWaiting.promise;
+
+  await ok(mum.delete(`/members/${dad.id}`));
+  await putEntry(mum, newNap(child.id, server.clock.now()));
+  await ok(mum.post('/invites', {}));
+  turn.resolve();
+  const [me, ...others] = await answers;
+  assert.deepEqual([me.body.household, me.body.invites], [null, undefined]);
+  for (const { body } of others) assert.equal(body.error?.code, 'household_changed');
+});

@@ -1,6 +1,7 @@
 import { meSchema, patchSettings, type Me, type SettingsPatch, type Standing } from '@baby-log/domain/wire';
 import { QueryObserver, replaceEqualDeep } from '@tanstack/react-query';
-import { ask, rosters } from '../api/client.ts';
+import { askMe, forgetAnswer } from '../api/askMe.ts';
+import { rosters } from '../api/client.ts';
 import { NotReached, warnUnlessOffline } from '../api/errors.ts';
 import { queryClient } from '../api/queryClient.ts';
 import { inTurn } from '../lib/inTurn.ts';
@@ -58,7 +59,7 @@ async function handBack(known: Me | null, answer: Me): Promise<boolean> {
 
 async function readMe(signal: AbortSignal): Promise<Me> {
   await uploadSettings();
-  return ask(meSchema, { url: '/me', signal });
+  return askMe(signal);
 }
 
 async function fetchMe({ signal }: { signal: AbortSignal }): Promise<Me> {
@@ -101,5 +102,6 @@ export async function updateSettings(change: SettingsPatch): Promise<void> {
 export async function forgetMe(): Promise<void> {
   // Removing a query also cancels it, so a late answer cannot bring the account back.
   queryClient.removeQueries({ predicate: ({ queryKey }) => queryKey[0] !== 'config' });
+  forgetAnswer();
   await Promise.all([storedMe.save(null), unsentSettings.save(null)]);
 }
