@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
 import { setTimeout } from 'node:timers/promises';
+import { SECOND } from '@baby-log/domain/time';
 import {
   allEntries,
   api,
@@ -113,7 +114,11 @@ test('with one server killed and then the database restarted under writes, nothi
   await afterMoreAreStored();
   await cluster.stop();
   const entry = newEntry(child.id);
-  for (const pending of [api(servers[1]).get('/health'), dad.get('/entries'), dad.put(`/entries/${entry.id}`, entry)])
+  const health = () => api(servers[1]).get('/health');
+  // Its last write vouches for a second.
+  const failed = Date.now();
+  while ((await health()).status === 200 && Date.now() < failed + SECOND) await setTimeout(15);
+  for (const pending of [health(), dad.get('/entries'), dad.put(`/entries/${entry.id}`, entry)])
     assert.deepEqual(await refusal(pending), [503, 'unavailable']);
   await assert.rejects(dad.refresh(), /503/);
   await phones[1].until(async () => (await phones[1].store.read.pendingCount()) > 5);
