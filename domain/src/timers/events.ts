@@ -63,8 +63,11 @@ function toEvent({ rows, entry, nextStart }: Reading): LogEvent {
 
 /** Whether `next`, which is of its lane and starts no earlier, shows that a running timer was forgotten. */
 function cutsShort(next: Reading, timer: Reading): boolean {
-  const related = next.entry.childId === timer.entry.childId || [...timer.rows, ...next.rows].some(startedByApp);
-  return related && (next.entry.startAt > timer.entry.startAt || next.entry.endAt === null);
+  const { childId, startAt, endAt } = next.entry;
+  const related = childId === timer.entry.childId || [...timer.rows, ...next.rows].some(startedByApp);
+  // Of two timers with one start the second runs, and stopping it must not set the first running.
+  const ranOn = endAt === null || (endAt > startAt && next.rows.some(startedByApp));
+  return related && (startAt > timer.entry.startAt || ranOn);
 }
 
 /**

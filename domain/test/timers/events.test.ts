@@ -36,6 +36,18 @@ test('rows of the first release read as they did', () => {
   fc.assert(property, { seed: 1, numRuns: 2000 });
 });
 
+test('of two naps with one start, stopping the one that runs does not set the other running', () => {
+  const nap = (id: string, firstChildId: string): Entry => ({
+    ...createEntry({ id, type: 'sleep', childId: 'baby', startAt: toIso(T), endAt: null, data: { kind: 'nap' } }, T),
+    origin: { childId: firstChildId, startAt: toIso(T) },
+  });
+  const [first, moved] = [nap('a', 'baby'), nap('b', 'twin')];
+  const stop = T + 9 * MINUTE;
+  const ends = (rows: Entry[]) => readEvents(rows).map(({ end }) => end);
+  assert.deepEqual(ends([first, moved]), [T, null]);
+  assert.deepEqual(ends([first, editEntry(moved, { endAt: toIso(stop) }, stop)]), [T, stop]);
+});
+
 for (const [name, gap, seen] of [
   ['within minutes', 100, false],
   ['within minutes, each after the other', 100, true],
