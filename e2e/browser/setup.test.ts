@@ -84,6 +84,18 @@ test('when both partners start a household, joining replaces the empty one', asy
   assert.equal((await ok(nanny.get('/me'))).household.id, household.id);
 });
 
+test('Sign-in goes on by itself when the network returns', async (t) => {
+  const app = await startApp(t);
+  const phone = await app.open(null, { prepare: (page) => page.route('/config', (route) => route.abort()) });
+  await phone.sees('Connect to sign in');
+  await phone.page.context().setOffline(true);
+  await phone.page.waitForFunction(() => !navigator.onLine);
+  await phone.page.unrouteAll();
+  await phone.page.context().setOffline(false);
+  await signInAs(phone, 'Mum');
+  await phone.sees('Welcome, Mum');
+});
+
 test('a first launch that cannot reach the server says "Connect to sign in"', async (t) => {
   const app = await startApp(t);
   const phone = await app.open(null, { prepare: (page) => page.route('/config', (route) => route.abort()) });

@@ -1,3 +1,4 @@
+import { units as symbols } from '../words/units.ts';
 import { fromStored, OUNCES_PER_POUND, roundTo, toStored, type Unit } from './convert.ts';
 
 /** The decimals shown for a converted amount, and for one that was plainly typed in this unit (4.25 oz). */
@@ -11,10 +12,6 @@ const DECIMALS: Record<Unit, [converted: number, typed: number]> = {
   C: [1, 2],
   F: [1, 1],
 };
-
-export function unitSymbol(unit: Unit): string {
-  return unit === 'C' || unit === 'F' ? `°${unit}` : unit;
-}
 
 /** A stored amount in `unit`, rounded as people read it. */
 export function displayValue(stored: number, unit: Unit): number {
@@ -34,9 +31,10 @@ export function poundsAndOunces(grams: number): { pounds: number; ounces: number
 
 /** A stored amount with its unit: "118 ml", "4 oz", "37.5 °C", "7 lb 8 oz". */
 export function formatAmount(stored: number, unit: Unit): string {
-  if (unit !== 'lb') return `${displayValue(stored, unit)} ${unitSymbol(unit)}`;
+  if (unit !== 'lb') return `${displayValue(stored, unit)} ${symbols[unit]}`;
   const { pounds, ounces } = poundsAndOunces(Math.abs(stored));
-  const text = ounces === 0 ? `${pounds} lb` : pounds === 0 ? `${ounces} oz` : `${pounds} lb ${ounces} oz`;
+  const [lb, oz] = [`${pounds} ${symbols.lb}`, `${ounces} ${symbols.oz}`];
+  const text = ounces === 0 ? lb : pounds === 0 ? oz : `${lb} ${oz}`;
   return stored < 0 ? `-${text}` : text;
 }
 

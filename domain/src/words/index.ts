@@ -3,3 +3,4 @@ export * from './counters.ts';
 export * from './english.ts';
 export * from './importFailures.ts';
 export * from './trialReminder.ts';
+export * from './units.ts';

@@ -1,10 +1,9 @@
-import * as Clipboard from 'expo-clipboard';
 import Copy from 'lucide-react-native/icons/copy';
 import Share2 from 'lucide-react-native/icons/share-2';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, confirm, Row, RowGroup, Screen, Text, toast, toastError } from '../../src/ui/index.ts';
-import { canShare, shareText } from '../../src/features/household/share.ts';
+import { Button, confirm, Row, RowGroup, Screen, Text, toastError } from '../../src/ui/index.ts';
+import { canShare, copyText, shareText } from '../../src/features/household/share.ts';
 import { leftBehind, type LeftBehind } from '../../src/features/session/leftBehind.ts';
 
 const MAX_SHOWN = 50;
@@ -12,7 +11,7 @@ const MAX_SHOWN = 50;
 /** The entries that never reached a household which the user is no longer in. Nothing else of its log is left. */
 export function LeftBehindScreen({ left: { household, count, entries } }: { left: LeftBehind }): ReactElement {
   const { t } = useTranslation('account');
-  const lines = entries.map(({ what, when }) => `${when}: ${what}`);
+  const lines = entries.map((entry) => t('leftBehind.line', entry));
   const text = [t('leftBehind.heading', { household }), ...lines].join('\n');
   const shown = entries.slice(-MAX_SHOWN);
 
@@ -36,7 +35,7 @@ export function LeftBehindScreen({ left: { household, count, entries } }: { left
         variant={canShare ? 'secondary' : undefined}
         icon={Copy}
         label={t('leftBehind.copy')}
-        onPress={() => Clipboard.setStringAsync(text).then(() => toast(t('leftBehind.copied')), toastError)}
+        onPress={() => copyText(text, t('leftBehind.copied'))}
         testID="left-copy"
       />
       <Button

@@ -1,9 +1,8 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorBanner, Screen, Stack, toast } from '../../src/ui/index.ts';
-import { ArchiveButton } from '../../src/features/household/ArchiveButton.tsx';
+import { Button, ErrorBanner, Screen, toast } from '../../src/ui/index.ts';
 import { ChildFields } from '../../src/features/household/ChildFields.tsx';
-import { DeleteChildButton } from '../../src/features/household/DeleteChildButton.tsx';
+import { RetireChild } from '../../src/features/household/RetireChild.tsx';
 import { useChildForm } from '../../src/features/household/useChildForm.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useConfirmDiscard } from '../../src/ui/navigation/useConfirmDiscard.ts';
@@ -32,12 +31,7 @@ export function ChildScreen({ navigation, route }: ScreenPropsOf<'Child'>): Reac
   return (
     <Screen testID="child-screen" title={t(opened ? 'child.editTitle' : 'child.addTitle')} footer={footer}>
       <ChildFields form={form} />
-      {child && (
-        <Stack>
-          <ArchiveButton child={child} onDone={navigation.goBack} />
-          <DeleteChildButton child={child} />
-        </Stack>
-      )}
+      {child && <RetireChild child={child} onDone={navigation.goBack} />}
     </Screen>
   );
 }

@@ -10,7 +10,7 @@ import { deleteAccount } from '../../src/features/session/account.ts';
 import { useMe } from '../../src/account/index.ts';
 
 export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount'>): ReactElement {
-  const { t } = useTranslation('account');
+  const { t } = useTranslation(['account', 'common']);
   const me = useMe();
   const [typed, setTyped] = useState('');
   const word = t('deletion.word');
@@ -62,7 +62,7 @@ export function DeleteAccountScreen({ navigation }: ScreenPropsOf<'DeleteAccount
         )}
       </Card>
       <TextField
-        label={t('deletion.type', { word })}
+        label={t('common:typeToConfirm', { word })}
         value={typed}
         onChangeText={setTyped}
         autoCapitalize="characters"

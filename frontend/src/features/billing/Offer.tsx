@@ -1,10 +1,12 @@
+import { useMutation } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSignal } from '../../lib/signal.ts';
 import { Banner, Button, Card, Loading, Text } from '../../ui/index.ts';
 import { space, type ToneName } from '../../ui/theme/index.ts';
 import type { BillingGateway, PurchaseResult } from './gateway.ts';
-import { usePrice } from './useBilling.ts';
-import { usePurchase } from './usePurchase.ts';
+import { attempt, type Action } from './attempt.ts';
+import { awaitingServer, usePrice } from './useBilling.ts';
 
 const TONES: Partial<Record<PurchaseResult, ToneName>> = {
   cancelled: 'neutral',
@@ -34,7 +36,9 @@ export function PriceCard(): ReactElement {
 export function BuyButtons({ gateway }: { gateway: BillingGateway }): ReactElement {
   const { t } = useTranslation(['billing', 'common']);
   const { data: price, isFetching, refetch } = usePrice();
-  const { run, running, result } = usePurchase(gateway);
+  const last = useMutation({ mutationFn: (action: Action) => attempt(gateway, action) });
+  const running = last.isPending && last.variables;
+  const result = useSignal(awaitingServer) ? 'unconfirmed' : last.data;
   return (
     <>
       {result && result !== 'unlocked' && (
@@ -46,7 +50,7 @@ export function BuyButtons({ gateway }: { gateway: BillingGateway }): ReactEleme
           label={t('offer.buy', { price })}
           loading={running === 'purchase'}
           disabled={running === 'restore' || result === 'unconfirmed'}
-          onPress={() => run('purchase')}
+          onPress={() => last.mutate('purchase')}
         />
       ) : isFetching ? (
         <Loading />
@@ -65,7 +69,7 @@ export function BuyButtons({ gateway }: { gateway: BillingGateway }): ReactEleme
         label={t('offer.restore')}
         loading={running === 'restore'}
         disabled={running === 'purchase'}
-        onPress={() => run('restore')}
+        onPress={() => last.mutate('restore')}
       />
     </>
   );

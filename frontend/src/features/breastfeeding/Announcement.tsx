@@ -7,7 +7,7 @@ import { AccessibilityInfo, Platform, StyleSheet, Text } from 'react-native';
 /** A feed's state as unseen text, which a screen reader speaks whenever it changes, whichever phone changed it. */
 export function Announcement({ feed, name }: { feed: Breastfeed; name: string }): ReactElement {
   const { t } = useTranslation('breastfeeding');
-  const text = `${name}: ${t(isPaused(feed) ? 'running.paused' : `running.feeding.${currentSide(feed)}`)}`;
+  const text = t(`running.spoken.${isPaused(feed) ? 'paused' : currentSide(feed)}`, { name });
   useEffect(() => {
     // iOS has no live regions.
     if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibilityWithOptions(text, { queue: true });

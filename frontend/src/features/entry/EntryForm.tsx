@@ -1,25 +1,22 @@
-import { isHouseholdType, needsNote } from '@baby-log/domain/entries';
-import { useNavigation } from '@react-navigation/native';
+import { needsNote } from '@baby-log/domain/entries';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Banner, Button, Line, Text, useKeepClear } from '../../ui/index.ts';
+import { Banner, Button, flex, Line, Text, useKeepClear } from '../../ui/index.ts';
 import { typeLabel } from '../../ui/format/index.ts';
 import { viewOf } from '../../ui/format/typeViews.ts';
 import { useConfirmDiscard } from '../../ui/navigation/useConfirmDiscard.ts';
-import { useAuthorName } from '../../account/index.ts';
 import { size, space } from '../../ui/theme/index.ts';
 import { ChildField } from './fields/ChildField.tsx';
 import { TextInputField } from './fields/inputs.tsx';
 import { DoseAgain } from './fields/medicine.tsx';
 import { TimesFields } from './fields/TimesFields.tsx';
 import { TypeFields } from './fields/TypeFields.tsx';
-import { EntryFormContext } from './fields/useField.ts';
+import { EntryFormContext } from './fields/useEntryForm.ts';
 import { isTouched, type FormSubject } from './form/values.ts';
 import { Preview } from './Preview.tsx';
 import { Sheet } from './sheet/Sheet.tsx';
 import { SheetHeader } from './sheet/SheetHeader.tsx';
-import { useChildNames } from '../../account/useChildNames.ts';
 import { useDelete } from './useDelete.ts';
 import { useOpenForm } from './useOpenForm.ts';
 import { useSave } from './useSave.ts';
@@ -27,22 +24,20 @@ import { useSave } from './useSave.ts';
 export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
   const { t } = useTranslation(['entry', 'common']);
   const { type, event } = subject;
-  const navigation = useNavigation();
-  const authorName = useAuthorName();
-  const childNames = useChildNames();
   const remove = useDelete();
   const clear = useKeepClear();
 
   const { form, entered, state, problem } = useOpenForm(subject);
-  const { values, reading, uploads } = state;
-  const touched = isTouched(subject, entered) || uploads.busy;
+  const touched = isTouched(subject, entered) || state.uploads.busy;
   const leave = useConfirmDiscard(touched);
   const { save, waiting } = useSave(form, state, leave);
 
-  const name = isHouseholdType(type) ? t('household') : childNames(...values.childIds);
-  const subtitle = event ? t('loggedBy', { name, author: authorName(event) }) : name;
-  const changed = subject.editedBy && t('changedBy', { editor: authorName({ loggedBy: subject.editedBy }) });
   const hasNote = !viewOf(type)?.noNote || Boolean(event?.note) || subject.foreign;
+
+  function discard(): void {
+    if (event) remove(event.id);
+    leave();
+  }
 
   const footer = (
     <View ref={clear} collapsable={false} style={{ gap: space.sm }}>
@@ -51,27 +46,24 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
           {problem}
         </Text>
       ) : (
-        viewOf(type)?.end && <Preview reading={reading} />
+        viewOf(type)?.end && <Preview reading={state.reading} />
       )}
       <Line>
         {event && (
           <Button
             variant="danger"
             label={t('common:delete')}
-            testID="entry-delete"
             disabled={waiting}
-            onPress={() => {
-              remove(event.id);
-              leave();
-            }}
+            onPress={discard}
+            testID="entry-delete"
           />
         )}
         <Button
           label={t('common:save')}
           loading={waiting}
           onPress={() => save()}
+          style={flex.fill}
           testID="entry-save"
-          style={{ flex: 1 }}
         />
       </Line>
     </View>
@@ -79,13 +71,7 @@ export function EntryForm({ subject }: { subject: FormSubject }): ReactElement {
 
   return (
     <EntryFormContext value={state}>
-      <Sheet
-        label={typeLabel(type)}
-        header={<SheetHeader type={type} subtitle={subtitle} changed={changed} onClose={navigation.goBack} />}
-        footer={footer}
-        draggable={!touched}
-        onClose={navigation.goBack}
-      >
+      <Sheet label={typeLabel(type)} header={<SheetHeader />} footer={footer} draggable={!touched}>
         {event?.needsReview && <Banner tone="warning" message={t('notice.review')} testID="entry-review" />}
         {event?.contradictory && <Banner tone="warning" message={t('notice.contradictory')} testID="entry-conflict" />}
         <ChildField />

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
-import { choose } from '../../ui/index.ts';
 import { useLog, type Conflict } from '../../log/index.ts';
 import { useUnits } from '../../account/index.ts';
+import { askWhichVersion, type Version } from '../outcome/askWhichVersion.ts';
 import { disputesOf } from './versions/disputes.ts';
 import { questionText, versionText } from './versions/versionText.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
@@ -14,17 +14,9 @@ export function useConflictQuestions(): (conflicts: readonly Conflict[]) => Prom
   const childName = useChildNames();
   return async (conflicts) => {
     for (const dispute of disputesOf(conflicts)) {
-      const version = await choose({
-        title: t('meanwhile.title'),
-        message: questionText(dispute),
-        equal: true,
-        choices: (['mine', 'theirs'] as const).map((value) => ({
-          value,
-          label: t(`meanwhile.${value}`),
-          detail: versionText(dispute, value, { units, now: clock.now(), childName }),
-        })),
-        cancelLabel: t('meanwhile.later'),
-      });
+      const describe = (version: Version): string =>
+        versionText(dispute, version, { units, now: clock.now(), childName });
+      const version = await askWhichVersion(questionText(dispute), describe, t('meanwhile.later'));
       if (!version) return;
       await commands.resolve(dispute, version);
     }

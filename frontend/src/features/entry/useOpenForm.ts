@@ -3,7 +3,7 @@ import { useForm, useFormState, useWatch, type Resolver, type UseFormReturn } fr
 import { useTranslation } from 'react-i18next';
 import { useLog, useNow } from '../../log/index.ts';
 import { useUploads } from '../photos/useUploads.ts';
-import type { EntryFormState } from './fields/useField.ts';
+import type { EntryFormState } from './fields/useEntryForm.ts';
 import type { FormErrors } from './form/fieldReader.ts';
 import { readForm } from './form/readForm.ts';
 import { valuesOf, type Entered, type FormSubject } from './form/values.ts';
@@ -25,11 +25,8 @@ export function useOpenForm(subject: FormSubject): OpenForm {
   const uploads = useUploads();
   const resolver: Resolver<Entered> = (entered) => {
     const found = Object.entries(readForm(valuesOf(subject, entered), subject, clock.now()).errors);
-    if (found.length === 0) return { values: entered, errors: {} };
-    return {
-      values: {},
-      errors: Object.fromEntries(found.map(([field, message]) => [field, { type: 'rule', message }])),
-    };
+    const errors = Object.fromEntries(found.map(([field, message]) => [field, { type: 'rule', message }]));
+    return found.length === 0 ? { values: entered, errors: {} } : { values: {}, errors };
   };
   const form = useForm<Entered>({ defaultValues: {}, resolver });
   const { errors: submitted, isSubmitted } = useFormState({ control: form.control });

@@ -5,7 +5,7 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import { eventLabel, formatMoment, problemText } from '../../ui/format/index.ts';
 import { EntryError, useLog } from '../../log/index.ts';
 import { useOutcome } from '../outcome/useOutcome.ts';
-import type { EntryFormState } from './fields/useField.ts';
+import type { EntryFormState } from './fields/useEntryForm.ts';
 import { saveForm } from './form/changes.ts';
 import { valuesOf, type Entered } from './form/values.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
@@ -53,30 +53,22 @@ export function useSave(form: EntryControl, { subject, uploads }: EntryFormState
     return outcome.status === 'done' || outcome.status === 'unchanged';
   }
 
-  async function submit(): Promise<boolean> {
-    setWaiting(uploads.busy);
-    const arrived = await uploads.arrived();
-    setWaiting(false);
-    let saved = false;
-    const submitValid = form.handleSubmit(async (entered) => {
-      try {
-        saved = await store(entered);
-      } catch (error) {
-        form.setError('root', {
-          message: error instanceof EntryError ? problemText(error.problem) : t('error.failed'),
-        });
-      }
-    });
-    if (arrived) await submitValid();
-    return saved;
+  function sayWhy(error: unknown): false {
+    form.setError('root', { message: error instanceof EntryError ? problemText(error.problem) : t('error.failed') });
+    return false;
   }
 
   async function save(counter?: Countable): Promise<void> {
     // However slow the phone, a second tap saves nothing more.
     if (busy.current) return;
     busy.current = true;
-    busy.current = await submit();
-    if (!busy.current) return;
+    setWaiting(uploads.busy);
+    const arrived = await uploads.arrived();
+    setWaiting(false);
+    let saved = false;
+    if (arrived) await form.handleSubmit(async (entered) => (saved = await store(entered).catch(sayWhy)))();
+    busy.current = saved;
+    if (!saved) return;
     if (counter) count(counter);
     onSaved();
   }

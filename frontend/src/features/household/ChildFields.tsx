@@ -5,7 +5,7 @@ import { useState, type ReactElement } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { DateField, FormField, RowGroup, SwitchRow } from '../../ui/index.ts';
-import { ChildPhotoField } from '../photos/ChildPhotoField.tsx';
+import { ChildPhotoField } from '../photos/PhotoField.tsx';
 import type { ChildForm } from './useChildForm.ts';
 
 /** A browser's date field reads a typed "26" as the year 26. */

@@ -12,6 +12,7 @@ export function ChildRows(): ReactElement {
   const { t } = useTranslation('account');
   const { navigate } = useNavigation();
   const { children } = useMe();
+  const born = (day: string): string => t('child.born', { date: formatFullDate(dayFromKey(day)) });
   return (
     <>
       {children.map((child) => (
@@ -20,10 +21,7 @@ export function ChildRows(): ReactElement {
           leading={<ChildAvatar child={child} size={36} />}
           label={child.name}
           detail={
-            joinParts(
-              child.archived && t('child.archived'),
-              child.birthDate && t('child.born', { date: formatFullDate(dayFromKey(child.birthDate)) }),
-            ) || undefined
+            joinParts(child.archived && t('child.archived'), child.birthDate && born(child.birthDate)) || undefined
           }
           onPress={() => navigate('Child', { childId: child.id })}
           testID="child-row"

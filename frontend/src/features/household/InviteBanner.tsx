@@ -13,11 +13,14 @@ const FIRST_ENTRIES = 3;
 
 const offered = storedSignal('invite-banner-dismissed', z.boolean());
 
-function Offer(): ReactElement | null {
+/** Offers a household's only caregiver the invite after their first entries, until they have answered once. */
+export function InviteBanner(): ReactElement | null {
   const { t } = useTranslation('account');
   const { navigate } = useNavigation();
-  const isDue = useLogQuery(async (read) => (await read.starts({ limit: FIRST_ENTRIES })).length >= FIRST_ENTRIES, []);
-  if (!isDue) return null;
+  const { members, formerMembers, invites = [] } = useMe();
+  const isOpen = useSignal(offered) === null && members.length + formerMembers.length + invites.length <= 1;
+  const first = useLogQuery(async (read) => (isOpen ? read.starts({ limit: FIRST_ENTRIES }) : []), [isOpen]);
+  if (!isOpen || (first?.length ?? 0) < FIRST_ENTRIES) return null;
 
   function accept(): void {
     void offered.save(true);
@@ -33,11 +36,4 @@ function Offer(): ReactElement | null {
       testID="invite-banner"
     />
   );
-}
-
-/** Offers a household's only caregiver the invite after their first entries, until they have answered once. */
-export function InviteBanner(): ReactElement | null {
-  const { members, formerMembers, invites = [] } = useMe();
-  const hasInvited = members.length + formerMembers.length + invites.length > 1;
-  return useSignal(offered) === null && !hasInvited ? <Offer /> : null;
 }

@@ -12,7 +12,7 @@ const seenJoin = storedSignal('seen-join', z.object({ householdId: z.string(), j
 
 /** Names those who have joined since this phone first showed the household, until it is dismissed. */
 export function JoinedBanner(): ReactElement | null {
-  const { t } = useTranslation('account');
+  const { t } = useTranslation(['account', 'format']);
   const { user, members } = useMe();
   const householdId = useHousehold().id;
   const seen = useSignal(seenJoin);
@@ -26,7 +26,7 @@ export function JoinedBanner(): ReactElement | null {
   if (!seen || isFirstLook) return null;
   const newcomers = members.filter((member) => member.joinedAt > seen.joinedAt && member.userId !== user.id);
   if (newcomers.length === 0) return null;
-  const names = newcomers.map(({ displayName }) => displayName).join(', ');
+  const names = newcomers.map(({ displayName }) => displayName).join(t('format:comma'));
   return (
     <Banner
       icon={UserCheck}

@@ -20,7 +20,7 @@ const QUANTITIES: { [K in keyof Units]: { quantity: K; icon: LucideIcon; choices
 ];
 
 export function UnitRows(): ReactElement {
-  const { t } = useTranslation('account');
+  const { t } = useTranslation(['account', 'units']);
   const styles = useStyles();
   const { colors } = useTheme();
   const units = useUnits();
@@ -44,7 +44,7 @@ export function UnitRows(): ReactElement {
               testID={`unit-${quantity}`}
             >
               {choices.map((unit) => (
-                <Picker.Item key={unit} value={unit} label={t(`settings.unit.${unit}`)} />
+                <Picker.Item key={unit} value={unit} label={t(`units:${unit}`)} />
               ))}
             </Picker>
           }

@@ -2,32 +2,21 @@ import { dayFromKey } from '@baby-log/domain/days';
 import type { Child } from '@baby-log/domain/wire';
 import { t } from 'i18next';
 import { apiErrorOf } from '../../api/errors.ts';
-import { choose } from '../../ui/index.ts';
 import { formatFullDate } from '../../ui/format/index.ts';
 import { cachedMe, refreshMe } from '../../account/me.ts';
+import { askWhichVersion, type Version } from '../outcome/askWhichVersion.ts';
 import { saveChildren } from './requests.ts';
 
 const DETAILS = ['name', 'birthDate', 'photoUrl'] as const;
 type Detail = (typeof DETAILS)[number];
 type ChildEdit = Partial<Pick<Child, Detail | 'archived'>>;
-type Version = 'mine' | 'theirs';
-
-function detailText(detail: Detail, value: string | null | undefined, version: Version): string {
-  if (!value) return t('entry:meanwhile.none');
-  if (detail === 'photoUrl') return t(`entry:meanwhile.photo.${version}`);
-  return detail === 'birthDate' ? formatFullDate(dayFromKey(value)) : value;
-}
 
 function askWhich(detail: Detail, versions: Record<Version, ChildEdit>): Promise<Version | null> {
-  return choose({
-    title: t('entry:meanwhile.title'),
-    message: t(`entry:meanwhile.child.${detail}`),
-    equal: true,
-    choices: (['mine', 'theirs'] as const).map((value) => ({
-      value,
-      label: t(`entry:meanwhile.${value}`),
-      detail: detailText(detail, versions[value][detail], value),
-    })),
+  return askWhichVersion(t(`entry:meanwhile.child.${detail}`), (version) => {
+    const value = versions[version][detail];
+    if (!value) return t('entry:meanwhile.none');
+    if (detail === 'photoUrl') return t(`entry:meanwhile.photo.${version}`);
+    return detail === 'birthDate' ? formatFullDate(dayFromKey(value)) : value;
   });
 }
 
@@ -51,8 +40,7 @@ export async function editChild(seen: Child, edit: ChildEdit): Promise<boolean> 
   }
   const changes = { ...only(edit, mine), archived: edit.archived };
   try {
-    // An earlier server needs the name with every change.
-    await saveChildren([{ id: seen.id, name: current.name, ...changes, expected: only(current, ['name', ...mine]) }]);
+    await saveChildren([{ id: seen.id, ...changes, expected: only(current, mine) }]);
     return true;
   } catch (error) {
     if (apiErrorOf(error)?.code !== 'child_changed') throw error;

@@ -15,14 +15,21 @@ import { phoneTimeZone } from '../../lib/phoneTimeZone.ts';
 import { partFrom, refreshMe } from '../../account/me.ts';
 import { count } from '../../account/usage/count.ts';
 
-export async function createHousehold(name: string): Promise<void> {
-  await ask(householdSchema, { method: 'post', url: '/households', data: { name, timeZone: phoneTimeZone() } }).catch(
-    (error: unknown) => {
-      // The user has one already: the answer to an earlier try was lost.
-      if (apiErrorOf(error)?.code !== 'already_in_household') throw error;
-    },
-  );
+/** Waits for a change, and reads the account again. Gives false if the server refused with the `expected` code. */
+async function change(request: Promise<unknown>, expected?: string): Promise<boolean> {
+  let made = true;
+  await request.catch((error: unknown) => {
+    if (!expected || apiErrorOf(error)?.code !== expected) throw error;
+    made = false;
+  });
   await refreshMe();
+  return made;
+}
+
+export async function createHousehold(name: string): Promise<void> {
+  const data = { name, timeZone: phoneTimeZone() };
+  // The user may have one already, if the answer to an earlier try was lost.
+  await change(ask(householdSchema, { method: 'post', url: '/households', data }), 'already_in_household');
   count('setup.household_created');
 }
 
@@ -39,45 +46,27 @@ export async function createInvite(): Promise<Invite> {
   return invite;
 }
 
-/** Gives false if another phone was first, so that there was nothing to delete. */
-async function remove(url: string): Promise<boolean> {
-  const found = await api.delete(url).then(
-    () => true,
-    (error: unknown) => {
-      if (apiErrorOf(error)?.code !== 'not_found') throw error;
-      return false;
-    },
-  );
-  await refreshMe();
-  return found;
-}
-
 /** Gives whether it was still open. */
 export function cancelInvite(code: string): Promise<boolean> {
-  return remove(`/invites/${code}`);
+  return change(api.delete(`/invites/${code}`), 'not_found');
 }
 
-export async function setOwnName(name: string): Promise<void> {
-  await api.put('/me/name', { name });
-  await refreshMe();
+export function setOwnName(name: string): Promise<boolean> {
+  return change(api.put('/me/name', { name }));
 }
 
-export async function deleteChild(id: string): Promise<void> {
-  await api.delete(`/children/${id}`);
-  await refreshMe();
+/** Gives false if the child has entries by now. */
+export function deleteChild(id: string): Promise<boolean> {
+  return change(api.delete(`/children/${id}`), 'child_has_entries');
 }
 
 export function isInvalidCode(error: unknown): boolean {
   return statusOf(error) === 410;
 }
 
-async function answerToCode<T>(request: Promise<T>): Promise<T> {
-  try {
-    return await request;
-  } catch (error) {
-    if (isInvalidCode(error)) count('invite.invalid');
-    throw error;
-  }
+function countInvalid(error: unknown): never {
+  if (isInvalidCode(error)) count('invite.invalid');
+  throw error;
 }
 
 export function invitePreview(code: string): UseQueryOptions<InvitePreview> {
@@ -85,25 +74,24 @@ export function invitePreview(code: string): UseQueryOptions<InvitePreview> {
     queryKey: ['invite', code],
     queryFn() {
       count('setup.invitee.arrived');
-      return answerToCode(ask(invitePreviewSchema, { url: `/invites/${code}` }));
+      return ask(invitePreviewSchema, { url: `/invites/${code}` }).catch(countInvalid);
     },
   };
 }
 
 export async function redeemInvite(code: string): Promise<void> {
-  await answerToCode(ask(householdSchema, { method: 'post', url: '/invites/redeem', data: { code } })).catch(
-    async (error: unknown) => {
-      // The user may have got in all the same, by a try whose answer was lost.
-      await refreshMe().catch(warnUnlessOffline);
-      throw error;
-    },
-  );
+  await ask(householdSchema, { method: 'post', url: '/invites/redeem', data: { code } }).catch(async (error) => {
+    // The user may have got in all the same, by a try whose answer was lost.
+    await refreshMe().catch(warnUnlessOffline);
+    countInvalid(error);
+  });
   await refreshMe();
   count('invite.accepted');
 }
 
-export async function removeMember(userId: string): Promise<void> {
-  await remove(`/members/${userId}`);
+/** Gives false if they had gone already. */
+export function removeMember(userId: string): Promise<boolean> {
+  return change(api.delete(`/members/${userId}`), 'not_found');
 }
 
 /** The server answers 409 if this would delete the household, unless `deleteHousehold` allows it. */

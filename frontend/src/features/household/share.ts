@@ -1,5 +1,6 @@
+import * as Clipboard from 'expo-clipboard';
 import { Platform, Share } from 'react-native';
-import { toastError } from '../../ui/index.ts';
+import { toast, toastError } from '../../ui/index.ts';
 
 /** Many desktop browsers have no share sheet. */
 export const canShare = Platform.OS !== 'web' || 'share' in navigator;
@@ -9,4 +10,8 @@ export function shareText(message: string): Promise<unknown> {
     // A browser reports closing the share sheet as a failure.
     if (error.name !== 'AbortError') toastError(error);
   });
+}
+
+export function copyText(text: string, confirmation: string): Promise<void> {
+  return Clipboard.setStringAsync(text).then(() => toast(confirmation), toastError);
 }

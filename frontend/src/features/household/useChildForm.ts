@@ -13,7 +13,7 @@ export interface ChildValues {
   name: string;
   /** `YYYY-MM-DD`, or empty. */
   birthDate: string;
-  photoUrl: string | null;
+  photoUrl: string;
   twins: boolean;
   twinName: string;
 }
@@ -41,15 +41,15 @@ export function useChildForm(child?: Child): ChildForm {
     defaultValues: {
       name: child?.name ?? '',
       birthDate: child?.birthDate ?? '',
-      photoUrl: child?.photoUrl ?? null,
+      photoUrl: child?.photoUrl ?? '',
       twins: false,
       twinName: '',
     },
   });
 
   /** Gives whether it was saved. */
-  async function store({ name, birthDate: date, photoUrl, twins, twinName }: ChildValues): Promise<boolean> {
-    const details = { name: name.trim(), birthDate: date || null, photoUrl };
+  async function store({ name, birthDate, photoUrl, twins, twinName }: ChildValues): Promise<boolean> {
+    const details = { name: name.trim(), birthDate: birthDate || null, photoUrl: photoUrl || null };
     if (opened) return editChild(opened, details);
     const twin = twins ? [{ id: ids.twin, name: twinName.trim(), birthDate: details.birthDate }] : [];
     const children = [{ id: ids.child, ...details }, ...twin];

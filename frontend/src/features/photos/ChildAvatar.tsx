@@ -5,13 +5,10 @@ import { View } from 'react-native';
 import { Avatar } from '../../ui/index.ts';
 import { usePhoto } from './usePhoto.ts';
 
-export interface ChildAvatarProps {
-  child: Pick<Child, 'name' | 'photoUrl'>;
-  size?: number;
-}
+type ChildAvatarProps = { child: Pick<Child, 'name' | 'photoUrl'>; size: number };
 
 /** The child's photo, or initials until there is one. The name belongs beside it. */
-export function ChildAvatar({ child, size = 40 }: ChildAvatarProps): ReactElement {
+export function ChildAvatar({ child, size }: ChildAvatarProps): ReactElement {
   const uri = usePhoto(child.photoUrl, 'thumb').data;
   if (!uri) return <Avatar name={child.name} size={size} />;
   const circle = { width: size, height: size, borderRadius: size / 2 };

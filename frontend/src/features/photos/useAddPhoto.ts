@@ -12,7 +12,14 @@ import { uploadPhotoBytes } from './photoApi.ts';
 import { mayUse, pickPhoto, shrinkPhoto, type PhotoSource } from './pickPhoto.ts';
 import type { Uploads } from './useUploads.ts';
 
-export interface AddPhoto {
+export interface PhotoInput {
+  /** The photo's address, or empty. */
+  value: string;
+  onChange: (url: string) => void;
+  uploads: Uploads;
+}
+
+interface AddPhoto {
   /** For the photo button, which reads "Needs a connection." offline. */
   button: Omit<ButtonProps, 'testID'>;
   problem: string | undefined;
@@ -25,19 +32,15 @@ async function keep(url: string, jpeg: Uint8Array): Promise<void> {
 }
 
 /** From the photo button to the address of the uploaded photo. */
-export function useAddPhoto(current: string | null, onAdded: (url: string) => void, uploads: Uploads): AddPhoto {
+export function useAddPhoto({ value, onChange, uploads }: PhotoInput): AddPhoto {
   const { t } = useTranslation(['photos', 'common']);
   const online = useOnline();
-  const uploading = uploads.busy;
   const [problem, setProblem] = useState<string>();
 
   async function chooseSource(): Promise<PhotoSource | null> {
     // A browser's own file dialog offers the camera where there is one.
     if (Platform.OS === 'web') return 'library';
-    const choices = [
-      { value: 'library' as const, label: t('library') },
-      { value: 'camera' as const, label: t('take') },
-    ];
+    const choices = (['library', 'camera'] as const).map((source) => ({ value: source, label: t(source) }));
     return choose({ title: t('add'), choices });
   }
 
@@ -48,7 +51,7 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     try {
       const url = await uploadPhotoBytes(bytes);
       keep(url, bytes).catch(warnUnlessOffline);
-      onAdded(url);
+      onChange(url);
       return true;
     } catch (error) {
       setProblem(errorMessage(error));
@@ -66,7 +69,7 @@ export function useAddPhoto(current: string | null, onAdded: (url: string) => vo
     if (uri) await uploads.track(upload(uri));
   }
 
-  const label = uploading ? t('uploading') : !online ? t('common:offline') : t(current ? 'change' : 'add');
+  const label = uploads.busy ? t('uploading') : !online ? t('common:offline') : t(value ? 'change' : 'add');
   const icon = online ? Camera : WifiOff;
-  return { button: { label, icon, variant: 'secondary', loading: uploading, onPress: () => void add() }, problem };
+  return { button: { label, icon, variant: 'secondary', loading: uploads.busy, onPress: () => void add() }, problem };
 }

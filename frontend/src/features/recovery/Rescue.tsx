@@ -1,11 +1,11 @@
-import { useMutation } from '@tanstack/react-query';
 import * as SplashScreen from 'expo-splash-screen';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Button, EmptyState, Text, toastError } from '../../ui/index.ts';
+import { Button, EmptyState, Text } from '../../ui/index.ts';
+import { TaskButton } from '../outcome/TaskButton.tsx';
 import { logFileOf } from '../session/belonging.ts';
 import { storedMe } from '../../account/me.ts';
 import { tokens } from '../../api/tokens.ts';
@@ -26,14 +26,13 @@ export function Rescue({ title, message, retry }: Props): ReactElement {
   const insets = useSafeAreaInsets();
   const me = useSignal(storedMe);
   const hasLog = useSignal(tokens) && me?.household;
-  const rebuilding = useMutation({ mutationFn: rebuildCaches, onSuccess: () => retry(), onError: toastError });
-  const exporting = useMutation({
-    async mutationFn() {
-      const file = me && (await logFileOf(me));
-      if (file) await exportLog(file, me);
-    },
-    onError: toastError,
-  });
+  const rebuild = (): Promise<void> => rebuildCaches().then(retry);
+
+  async function save(): Promise<void> {
+    const file = me && (await logFileOf(me));
+    if (file) await exportLog(file, me);
+  }
+
   return (
     <ScrollView
       onLayout={() => SplashScreen.hide()}
@@ -42,22 +41,8 @@ export function Rescue({ title, message, retry }: Props): ReactElement {
     >
       <EmptyState testID="failure" icon={TriangleAlert} tone="warning" title={title} message={message}>
         <Button label={t('common:retry')} onPress={retry} testID="failure-retry" />
-        <Button
-          variant="secondary"
-          label={t('rescue.rebuild')}
-          loading={rebuilding.isPending}
-          onPress={() => rebuilding.mutate()}
-          testID="failure-rebuild"
-        />
-        {hasLog && (
-          <Button
-            variant="secondary"
-            label={t('rescue.export')}
-            loading={exporting.isPending}
-            onPress={() => exporting.mutate()}
-            testID="failure-export"
-          />
-        )}
+        <TaskButton variant="secondary" label={t('rescue.rebuild')} run={rebuild} testID="failure-rebuild" />
+        {hasLog && <TaskButton variant="secondary" label={t('rescue.export')} run={save} testID="failure-export" />}
       </EmptyState>
       <Text variant="detail" center>
         {t('rescue.rebuildHelp')}

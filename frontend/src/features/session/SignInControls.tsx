@@ -9,19 +9,6 @@ import { Banner, Button, ErrorBanner, FormField } from '../../ui/index.ts';
 import { signIn } from './account.ts';
 import { askGoogle } from './google.ts';
 
-function OfflineBanner(): ReactElement {
-  const { t } = useTranslation('account');
-  return (
-    <Banner
-      tone="warning"
-      icon={WifiOff}
-      title={t('signIn.offline')}
-      message={t('signIn.offlineHelp')}
-      testID="sign-in-offline"
-    />
-  );
-}
-
 export function GoogleSignIn({ google }: { google: NonNullable<ServerConfig['google']> }): ReactElement {
   const { t } = useTranslation('account');
   const { error, isPending, mutate } = useMutation({
@@ -71,5 +58,15 @@ export function DemoSignIn(): ReactElement {
 }
 
 export function SignInError({ error }: { error: unknown }): ReactElement {
-  return isOffline(error) ? <OfflineBanner /> : <ErrorBanner error={error} />;
+  const { t } = useTranslation('account');
+  if (!isOffline(error)) return <ErrorBanner error={error} />;
+  return (
+    <Banner
+      tone="warning"
+      icon={WifiOff}
+      title={t('signIn.offline')}
+      message={t('signIn.offlineHelp')}
+      testID="sign-in-offline"
+    />
+  );
 }

@@ -3,10 +3,9 @@ import Users from 'lucide-react-native/icons/users';
 import WifiOff from 'lucide-react-native/icons/wifi-off';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import { Emblem } from '../../ui/Emblem.tsx';
-import { flex, IconBubble, Stack, Text } from '../../ui/index.ts';
-import { makeStyles } from '../../ui/theme/index.ts';
+import { flex, IconBubble, Line, Stack, Text } from '../../ui/index.ts';
+import { space } from '../../ui/theme/index.ts';
 
 const FEATURES = [
   { key: 'timers', icon: Timer, tone: 'sleep' },
@@ -17,17 +16,16 @@ const FEATURES = [
 /** What the app is, for someone who has just opened it. */
 export function Welcome(): ReactElement {
   const { t } = useTranslation(['account', 'common']);
-  const styles = useStyles();
   return (
-    <View style={styles.welcome}>
+    <Stack align="center" style={{ flexGrow: 1, justifyContent: 'center' }}>
       <Emblem size={104} />
-      <Text variant="title" role="heading" center style={styles.name}>
+      <Text variant="title" role="heading" center style={{ marginTop: space.lg }}>
         {t('common:appName')}
       </Text>
-      <Text color="supporting" center style={styles.tagline}>
+      <Text color="supporting" center style={{ maxWidth: 260 }}>
         {t('signIn.tagline')}
       </Text>
-      <View style={styles.features}>
+      <Line gap="md" style={{ alignSelf: 'stretch', marginTop: space.section }}>
         {FEATURES.map(({ key, icon, tone }) => (
           <Stack key={key} align="center" style={flex.fill}>
             <IconBubble icon={icon} tone={tone} size={56} />
@@ -36,14 +34,7 @@ export function Welcome(): ReactElement {
             </Text>
           </Stack>
         ))}
-      </View>
-    </View>
+      </Line>
+    </Stack>
   );
 }
-
-const useStyles = makeStyles(({ space }) => ({
-  welcome: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: space.sm },
-  name: { marginTop: space.lg },
-  tagline: { maxWidth: 260 },
-  features: { alignSelf: 'stretch', flexDirection: 'row', gap: space.md, marginTop: space.section },
-}));

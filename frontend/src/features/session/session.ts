@@ -8,6 +8,7 @@ import { rosters } from '../../api/client.ts';
 import { warnUnlessOffline } from '../../api/errors.ts';
 import { queryClient } from '../../api/queryClient.ts';
 import { sessionRefusal, tokens } from '../../api/tokens.ts';
+import { serverConfigQuery } from '../../api/useServerConfig.ts';
 import { inTurn } from '../../lib/inTurn.ts';
 import { during, onAppState, removing, undoAll, whileOnScreen, type Undo } from '../../lib/lifetime.ts';
 import { useSignal } from '../../lib/signal.ts';
@@ -35,14 +36,23 @@ function catchUp(): void {
     .catch(warnUnlessOffline);
 }
 
+/** A screen that could not get the server's settings, as Sign-in offline, goes on without a tap. */
+function retryConfig(): void {
+  const { queryKey } = serverConfigQuery;
+  void queryClient.refetchQueries({ queryKey, type: 'active', stale: true }, { cancelRefetch: false });
+}
+
 /** Hands in what waited for a connection, and reads the account again. */
 function keepCurrent(): Undo[] {
   let online = false;
   const network = addNetworkStateListener(({ isConnected = true }) => {
     if (isConnected && !online) catchUp();
+    // A network can be announced before it carries anything, and again once it does.
+    if (isConnected) retryConfig();
     online = isConnected;
   });
   catchUp();
+  retryConfig();
   return [removing(network)];
 }
 

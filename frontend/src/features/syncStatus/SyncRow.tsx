@@ -1,8 +1,9 @@
 import { MINUTE } from '@baby-log/domain/time';
+import { useMutation } from '@tanstack/react-query';
 import CloudAlert from 'lucide-react-native/icons/cloud-alert';
 import CloudCheck from 'lucide-react-native/icons/cloud-check';
 import RefreshCw from 'lucide-react-native/icons/refresh-cw';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconBubble, IconButton, Row, RowGroup } from '../../ui/index.ts';
 import { formatMoment } from '../../ui/format/index.ts';
@@ -34,10 +35,10 @@ export function SyncRow(): ReactElement {
   const { sync, store } = useLog();
   const now = useNow(MINUTE);
   const status = useSyncStatus();
-  const [asked, setAsked] = useState(false);
+  const check = useMutation({ mutationFn: () => sync.syncNow() });
   const queue = useLogQuery(() => store.replica.queueSize(), []);
   const { waiting, refused } = queue ?? { waiting: 0, refused: 0 };
-  const state = asked || !queue ? 'checking' : stateOf(status, queue);
+  const state = check.isPending || !queue ? 'checking' : stateOf(status, queue);
   const { agreedAt, trouble } = status;
   const lines = [
     trouble && troubleText(trouble),
@@ -46,11 +47,6 @@ export function SyncRow(): ReactElement {
     agreedAt === undefined ? t('row.never') : t('row.agreedAt', { moment: formatMoment(agreedAt, now) }),
   ];
 
-  function syncNow(): void {
-    setAsked(true);
-    void sync.syncNow().finally(() => setAsked(false));
-  }
-
   return (
     <RowGroup title={t('row.title')}>
       <Row
@@ -58,7 +54,7 @@ export function SyncRow(): ReactElement {
         leading={<IconBubble icon={ICONS[state]} size={36} tone={ICONS[state] === CloudAlert ? 'warning' : 'brand'} />}
         label={t(`row.label.${state}`)}
         detail={lines.filter(Boolean).join('\n')}
-        trailing={<IconButton icon={RefreshCw} label={t('row.now')} onPress={syncNow} testID="sync-now" />}
+        trailing={<IconButton icon={RefreshCw} label={t('row.now')} onPress={() => check.mutate()} testID="sync-now" />}
       />
     </RowGroup>
   );

@@ -2,7 +2,7 @@ export const breastfeeding = {
   part: { L: 'Left', R: 'Right', pause: 'Pause' },
   letter: { L: 'L', R: 'R' },
   running: {
-    feeding: { L: 'Feeding on the left', R: 'Feeding on the right' },
+    spoken: { L: '{{name}}: Feeding on the left', R: '{{name}}: Feeding on the right', paused: '{{name}}: Paused' },
     paused: 'Paused',
     previous: 'Previous: {{sides}}',
     sideNow: '{{side}}, feeding now, {{duration}}',

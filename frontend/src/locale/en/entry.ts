@@ -48,6 +48,7 @@ export const entry = {
   time: {
     day: '{{label}}: day',
     clock: '{{label}}: time',
+    shown: '{{label}}, {{shown}}',
     earlier: '−{{minutes}}m',
     earlierLabel: '−{{minutes}}m, {{minutes}} minutes earlier',
     length: 'Lasted {{duration}}',
@@ -59,7 +60,7 @@ export const entry = {
     followMinutes: 'End when the minutes do',
   },
   side: 'Side',
-  preview: { span: '{{start}}–{{end}}', open: 'From {{start}}', separator: ', ' },
+  preview: { span: '{{start}}–{{end}}', open: 'From {{start}}' },
   foreign: 'This entry comes from a newer version of the app. Its details are kept as they are.',
   /** Someone else changed the same thing while a form was open. */
   meanwhile: {

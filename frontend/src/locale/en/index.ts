@@ -1,4 +1,4 @@
-import { counters, importFailures, trialReminder } from '@baby-log/domain/words';
+import { counters, importFailures, trialReminder, units } from '@baby-log/domain/words';
 import { account } from './account.ts';
 import { billing } from './billing.ts';
 import { breastfeeding } from './breastfeeding.ts';
@@ -42,4 +42,5 @@ export const en = {
   transfer,
   trends,
   trialReminder,
+  units,
 };

@@ -4,7 +4,7 @@ export const photos = {
   add: 'Add a photo',
   change: 'Change photo',
   remove: 'Remove',
-  take: 'Take a photo',
+  camera: 'Take a photo',
   library: 'Choose from library',
   uploading: 'Uploading',
   offline: 'A photo can be added once you are back online.',

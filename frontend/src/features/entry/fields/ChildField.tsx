@@ -4,15 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { useMe } from '../../../account/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { ChoiceField } from './inputs.tsx';
-import { useField, useSubject } from './useField.ts';
+import { useEntryForm } from './useEntryForm.ts';
 
 const EVERYONE = 'all';
 
 /** Who an entry is for. Shows nothing with one child, or for pumping, which is the household's. */
 export function ChildField(): ReactElement | null {
   const { t } = useTranslation('entry');
-  const { type, event } = useSubject();
-  const { value: childIds, onChange } = useField('childIds');
+  const { subject, values, enter } = useEntryForm();
+  const { type, event } = subject;
   const children = useMe().children.filter(({ id, archived }) => !archived || id === event?.childId);
   if (children.length < 2 || isHouseholdType(type)) return null;
 
@@ -23,8 +23,8 @@ export function ChildField(): ReactElement | null {
     <ChoiceField
       label={t('child')}
       options={options}
-      value={childIds.length > 1 ? EVERYONE : childIds[0]}
-      onChange={(choice) => onChange(choice === EVERYONE ? children.map(({ id }) => id) : [choice])}
+      value={values.childIds.length > 1 ? EVERYONE : values.childIds[0]}
+      onChange={(choice) => enter({ childIds: choice === EVERYONE ? children.map(({ id }) => id) : [choice] })}
       testID="entry-child"
     />
   );

@@ -1,6 +1,7 @@
 import { dayOf, deviceZone, minuteOfDay } from '@baby-log/domain/days';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { Chip } from '../../../ui/index.ts';
 import { formatDay, formatTime, uses24HourClock } from '../../../ui/format/index.ts';
@@ -18,6 +19,7 @@ export interface PickerProps {
 
 /** The system's own picker: a compact control on iOS, and a dialog behind a chip on Android. */
 export function Picker({ mode, value, now, label, testID, onPick }: PickerProps): ReactElement {
+  const { t } = useTranslation('entry');
   const { colors, dark } = useTheme();
   const options = {
     mode,
@@ -42,7 +44,7 @@ export function Picker({ mode, value, now, label, testID, onPick }: PickerProps)
   return (
     <Chip
       label={shown}
-      accessibilityLabel={`${label}, ${shown}`}
+      accessibilityLabel={t('time.shown', { label, shown })}
       onPress={() => DateTimePickerAndroid.open({ ...options, is24Hour: uses24HourClock })}
       testID={testID}
       style={{ flexGrow: 1 }}

@@ -1,38 +1,18 @@
-import { isPicked } from '@baby-log/domain/days';
+import { isPicked, type Picked } from '@baby-log/domain/days';
 import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip, Line } from '../../../ui/index.ts';
+import { Chip, flex, Line } from '../../../ui/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { pick, pickEarlier } from '../form/picks.ts';
 import { firstEnd } from '../form/readTimes.ts';
 import { ChoiceField } from './inputs.tsx';
 import { TimePickers } from './TimeField.tsx';
-import { useEntryForm } from './useField.ts';
+import { useEntryForm } from './useEntryForm.ts';
 
 const EARLIER_MINUTES = [5, 15, 30, 60];
-
-function EarlierChips(): ReactElement {
-  const { t } = useTranslation('entry');
-  const { subject, values, enter } = useEntryForm();
-  return (
-    <Line wrap>
-      {EARLIER_MINUTES.map((minutes) => (
-        <Chip
-          key={minutes}
-          repeats
-          label={t('time.earlier', { minutes })}
-          accessibilityLabel={t('time.earlierLabel', { minutes })}
-          onPress={() => enter(pickEarlier(values, subject, minutes))}
-          testID={`entry-earlier-${minutes}`}
-          style={{ flexGrow: 1 }}
-        />
-      ))}
-    </Line>
-  );
-}
 
 function EndField(): ReactElement {
   const { t } = useTranslation('entry');
@@ -46,26 +26,18 @@ function EndField(): ReactElement {
   if (end === null) {
     const open = !event ? t('time.stillAsleep') : event.needsReview ? t('time.neverStopped') : t('time.running');
     const setEnd = (now: number): void => enter(pick(values, 'end', { from: firstEnd(subject, now) }, now));
+    const options = [
+      { value: 'open', label: open },
+      { value: 'set', label: t('time.setEnd') },
+    ];
     return (
-      <ChoiceField
-        {...field}
-        options={[
-          { value: 'open', label: open },
-          { value: 'set', label: t('time.setEnd') },
-        ]}
-        value="open"
-        onChange={(choice) => choice === 'set' && setEnd(clock.now())}
-      />
+      <ChoiceField {...field} options={options} value="open" onChange={(to) => to === 'set' && setEnd(clock.now())} />
     );
   }
+  const onPick = (picked: Picked): void => enter(pick(values, 'end', picked, clock.now()));
   const hint = end - start >= MINUTE ? t('time.length', { duration: formatDuration(end - start) }) : undefined;
   return (
-    <TimePickers
-      {...field}
-      value={end}
-      hint={hint}
-      onPick={(picked) => enter(pick(values, 'end', picked, clock.now()))}
-    >
+    <TimePickers {...field} value={end} hint={hint} onPick={onPick}>
       {type === 'sleep' && !event && (
         <Chip label={t('time.stillAsleep')} onPress={() => enter({ end: null })} testID="entry-still-asleep" />
       )}
@@ -95,7 +67,21 @@ export function TimesFields(): ReactElement {
         error={errors.start}
         testID="entry-start"
       >
-        {shortcuts && <EarlierChips />}
+        {shortcuts && (
+          <Line wrap>
+            {EARLIER_MINUTES.map((minutes) => (
+              <Chip
+                key={minutes}
+                repeats
+                label={t('time.earlier', { minutes })}
+                accessibilityLabel={t('time.earlierLabel', { minutes })}
+                onPress={() => enter(pickEarlier(values, subject, minutes))}
+                testID={`entry-earlier-${minutes}`}
+                style={flex.grow}
+              />
+            ))}
+          </Line>
+        )}
       </TimePickers>
       {lasts && <EndField />}
     </>

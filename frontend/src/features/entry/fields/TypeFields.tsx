@@ -4,9 +4,9 @@ import { describeEvent } from '../../../ui/format/index.ts';
 import { TYPE_VIEWS } from '../../../ui/format/typeViews.ts';
 import { Banner, Text, Line } from '../../../ui/index.ts';
 import { FORM_FIELDS, isNeeded, isShown, type FormField } from '../form/formFields.ts';
-import { CONTROLS } from './controls.tsx';
+import { FieldControl } from './FieldControl.tsx';
 import { SHARE } from './inputs.tsx';
-import { useEntryForm } from './useField.ts';
+import { useEntryForm } from './useEntryForm.ts';
 
 function linesOf(fields: FormField[]): FormField[][] {
   const lines: FormField[][] = [];
@@ -35,10 +35,9 @@ export function TypeFields(): ReactElement {
         const controls = line
           .filter((field) => isShown(field, values))
           .map((field) => {
-            const Control = CONTROLS[field.control];
             const placeholder = mixed && !isNeeded(field, values) ? t('optional') : undefined;
             const input = { placeholder, hint: field.hint?.(), ...(shared && { style: SHARE }) };
-            return <Control key={field.name} field={field} input={input} />;
+            return <FieldControl key={field.name} field={field} input={input} />;
           });
         return (
           <Fragment key={line[0]!.name}>

@@ -1,20 +1,13 @@
 import type { AmountKey } from '@baby-log/domain/entries';
-import { unitOf, unitSymbol } from '@baby-log/domain/units';
+import { unitOf } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChipGroup, Field, TextField, type ChipGroupProps, type TextFieldProps } from '../../../ui/index.ts';
-import type { FormField } from '../form/formFields.ts';
 import type { TextKey } from '../form/values.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
-import { useField, useSubject } from './useField.ts';
+import { useEntryForm } from './useEntryForm.ts';
 
-type InputProps<Name> = { name: Name } & Partial<TextFieldProps>;
-
-export interface ControlProps {
-  field: FormField;
-  /** For its text input, if it has one. */
-  input: Partial<TextFieldProps>;
-}
+export type InputProps<Name> = { name: Name } & Partial<TextFieldProps>;
 
 /** Inputs in a `Line` share the width. */
 export const SHARE = { flexGrow: 1, flexBasis: 120 };
@@ -26,15 +19,15 @@ export function testIdOf(name: string): string {
 
 export function TextInputField({ name, ...props }: InputProps<TextKey>): ReactElement {
   const { t } = useTranslation('entry');
-  const { value, onChange, error } = useField(name);
+  const { values, errors, enter } = useEntryForm();
   return (
     <TextField
       Input={SheetInput}
       label={t(`field.${name}`)}
       testID={testIdOf(name)}
-      value={value}
-      onChangeText={onChange}
-      error={error}
+      value={values[name]}
+      onChangeText={(text) => enter({ [name]: text })}
+      error={errors[name]}
       {...props}
     />
   );
@@ -42,23 +35,15 @@ export function TextInputField({ name, ...props }: InputProps<TextKey>): ReactEl
 
 /** A number in the user's unit. */
 export function AmountField({ name, ...props }: InputProps<AmountKey | 'weightOz'>): ReactElement {
-  const { units } = useSubject();
-  return (
-    <TextInputField
-      name={name}
-      suffix={name === 'weightOz' ? 'oz' : unitSymbol(unitOf(name, units))}
-      inputMode="decimal"
-      selectTextOnFocus
-      style={SHARE}
-      {...props}
-    />
-  );
+  const { t } = useTranslation('units');
+  const { units } = useEntryForm().subject;
+  const suffix = t(name === 'weightOz' ? 'oz' : unitOf(name, units));
+  return <TextInputField name={name} suffix={suffix} inputMode="decimal" selectTextOnFocus style={SHARE} {...props} />;
 }
 
-export function ChoiceField<T extends string>({
-  error,
-  ...group
-}: ChipGroupProps<T> & { error?: string }): ReactElement {
+type ChoiceFieldProps<T extends string> = ChipGroupProps<T> & { error?: string };
+
+export function ChoiceField<T extends string>({ error, ...group }: ChoiceFieldProps<T>): ReactElement {
   return (
     <Field label={group.label} testID={group.testID} error={error}>
       <ChipGroup fill {...group} />

@@ -8,7 +8,7 @@ import { doseText, formatMoment, joinParts } from '../../../ui/format/index.ts';
 import { useLog, useLogQuery, useNow, useSyncStatus } from '../../../log/index.ts';
 import { useAuthorName } from '../../../account/index.ts';
 import { readHealth } from '../form/open.ts';
-import { useEntryForm } from './useField.ts';
+import { useEntryForm } from './useEntryForm.ts';
 
 const MOST_AGAIN = 2;
 

@@ -13,7 +13,7 @@ function sidesText(parts: readonly Part[]): string {
     if (last?.side === kind) last.ms += ms;
     else stretches.push({ side: kind, ms });
   }
-  return stretches.map(({ side, ms }) => onSide(side, formatLength(ms))).join(t('entry:preview.separator'));
+  return stretches.map(({ side, ms }) => onSide(side, formatLength(ms))).join(t('format:comma'));
 }
 
 /** What a form for a feed, sleep or pump will save: "14:00–14:17 · L 10m, R 7m". */

@@ -16,7 +16,6 @@ export function Fetching({ onCancel }: { onCancel: () => void }): ReactElement {
       }
       footer={<Button variant="secondary" label={t('close')} onPress={onCancel} testID="entry-fetching-close" />}
       draggable
-      onClose={onCancel}
     >
       <Loading />
     </Sheet>

@@ -4,6 +4,7 @@ import BottomSheet, {
   type BottomSheetBackgroundProps,
   type BottomSheetFooterProps,
 } from '@gorhom/bottom-sheet';
+import { useNavigation } from '@react-navigation/native';
 import { createContext, use, useState, type ReactElement, type ReactNode } from 'react';
 import { Platform, Pressable, StyleSheet, useWindowDimensions, View, type ViewStyle } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
@@ -27,7 +28,6 @@ export interface SheetProps {
   footer: ReactNode;
   /** False while dragging the sheet away would lose something. */
   draggable: boolean;
-  onClose: () => void;
   children: ReactNode;
 }
 
@@ -53,11 +53,12 @@ function Footer(props: BottomSheetFooterProps): ReactElement {
 }
 
 /** A bottom sheet over the whole screen, as tall as its content, which scrolls once it no longer fits. */
-export function Sheet({ label, header, footer, draggable, onClose, children }: SheetProps): ReactElement {
+export function Sheet({ label, header, footer, draggable, children }: SheetProps): ReactElement {
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const { width } = useWindowDimensions();
-  const opening = useOpening(top + space.md, onClose);
+  const { goBack } = useNavigation();
+  const opening = useOpening(top + space.md, goBack);
   // The footer lies over the content, which keeps as much room free at its end.
   const [footerHeight, setFooterHeight] = useState(space.md + size.button + space.lg + bottom);
   const footerBox = (
@@ -76,7 +77,7 @@ export function Sheet({ label, header, footer, draggable, onClose, children }: S
       aria-label={label}
       style={[styles.scrim, CLIP]}
     >
-      <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
+      <Pressable aria-hidden tabIndex={-1} onPress={goBack} style={StyleSheet.absoluteFill} />
       <Slots value={{ header, footer: footerBox }}>
         <BottomSheet
           {...opening}

@@ -1,10 +1,9 @@
-import Minus from 'lucide-react-native/icons/minus';
-import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconButton, Line, Text } from '../../../ui/index.ts';
-import { useEntryForm } from '../fields/useField.ts';
+import { LESS, MORE } from '../fields/Stepper.tsx';
+import { useEntryForm } from '../fields/useEntryForm.ts';
 import { MAX_MINUTES, typedLength, wholeMinutes, withTyped } from '../form/typedParts.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
 import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
@@ -37,9 +36,7 @@ export function PartMinutes({ name, index, testID, leading, trailing }: PartMinu
         <View style={styles.leading}>{leading}</View>
         <Line gap="xs">
           <IconButton
-            icon={Minus}
-            variant="tint"
-            repeats
+            {...LESS}
             label={t('editor.less', { name })}
             disabled={minutes === 0}
             onPress={() => step(-1)}
@@ -59,14 +56,7 @@ export function PartMinutes({ name, index, testID, leading, trailing }: PartMinu
             onChangeText={type}
             style={styles.input}
           />
-          <IconButton
-            icon={Plus}
-            variant="tint"
-            repeats
-            label={t('editor.more', { name })}
-            onPress={() => step(1)}
-            testID={`${testID}-more`}
-          />
+          <IconButton {...MORE} label={t('editor.more', { name })} onPress={() => step(1)} testID={`${testID}-more`} />
         </Line>
         {trailing}
       </Line>

@@ -6,9 +6,9 @@ import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip, flex, IconButton, Line, Text, Touchable } from '../../../ui/index.ts';
-import { useEntryForm } from '../fields/useField.ts';
+import { useEntryForm } from '../fields/useEntryForm.ts';
 import { reshape } from '../form/picks.ts';
-import { makeStyles, useTheme } from '../../../ui/theme/index.ts';
+import { useTheme } from '../../../ui/theme/index.ts';
 import { EditableBar } from './EditableBar.tsx';
 import { PartMinutes } from './PartMinutes.tsx';
 
@@ -17,7 +17,6 @@ const ADDED_MS = 5 * MINUTE;
 /** A finished feed's sides and pauses: their bar, and a row for each. */
 export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
   const { t } = useTranslation('breastfeeding');
-  const styles = useStyles();
   const { colors } = useTheme();
   const { values, enter } = useEntryForm();
   const onChange = (changed: Part[]): void => enter(reshape(changed));
@@ -36,7 +35,7 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
             enter({ feed: values.feed.map((each, at) => (at === index ? { ...each, kind: otherSide(kind) } : each)) })
           }
           testID={`${testID}-side`}
-          style={styles.side}
+          style={{ flexDirection: 'row', alignItems: 'center', gap: 6 }}
         >
           <Text variant="cardTitle">{t(`part.${kind}`)}</Text>
           <ArrowLeftRight size={16} color={colors.brand} />
@@ -75,7 +74,3 @@ export function PartsEditor({ parts }: { parts: Part[] }): ReactElement {
     </>
   );
 }
-
-const useStyles = makeStyles(() => ({
-  side: { flexDirection: 'row', alignItems: 'center', gap: 6 },
-}));

@@ -11,7 +11,7 @@ const LETTERED_SHARE = 0.08;
 
 /** A feed's sides and pauses in order, each as wide as it was long. */
 export function SidesBar({ parts }: { parts: readonly Part[] }): ReactElement {
-  const { t } = useTranslation('breastfeeding');
+  const { t } = useTranslation(['breastfeeding', 'format']);
   const styles = useStyles();
   const shown = placeParts(parts);
   const total = lengthOf(parts);
@@ -24,7 +24,7 @@ export function SidesBar({ parts }: { parts: readonly Part[] }): ReactElement {
       </View>
     );
   }
-  const label = shown.map(({ kind, ms }) => `${t(`part.${kind}`)} ${formatLength(ms)}`).join(', ');
+  const label = shown.map(({ kind, ms }) => `${t(`part.${kind}`)} ${formatLength(ms)}`).join(t('format:comma'));
   return (
     <View testID="sides-bar" accessible role="img" aria-label={label} style={styles.bar}>
       {shown.map(({ kind, ms, index }) => (

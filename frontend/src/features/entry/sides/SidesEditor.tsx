@@ -2,7 +2,7 @@ import type { Breastfeed } from '@baby-log/domain/breastfeeding';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Field } from '../../../ui/index.ts';
-import { useEntryForm } from '../fields/useField.ts';
+import { useEntryForm } from '../fields/useEntryForm.ts';
 import { isByTotals } from '../form/typedParts.ts';
 import { PartsEditor } from './PartsEditor.tsx';
 import { SidesBar } from './SidesBar.tsx';

@@ -3,14 +3,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Text } from '../../../ui/index.ts';
 import { ChoiceField } from '../fields/inputs.tsx';
-import { useField } from '../fields/useField.ts';
+import { useEntryForm } from '../fields/useEntryForm.ts';
 import type { BreastfeedReading } from '../form/readBreastfeed.ts';
 import { PartMinutes } from './PartMinutes.tsx';
 
 /** Minutes on each side and the side that the feed ended on, which is enough by itself. */
 export function TotalsEditor({ feed }: { feed: BreastfeedReading }): ReactElement {
   const { t } = useTranslation(['breastfeeding', 'entry']);
-  const { onChange } = useField('endedOn');
+  const { enter } = useEntryForm();
   return (
     <>
       {SIDES.map((side, index) => (
@@ -26,7 +26,7 @@ export function TotalsEditor({ feed }: { feed: BreastfeedReading }): ReactElemen
         label={t(lengthOf(feed.parts) === 0 ? 'entry:side' : 'editor.endedOn')}
         options={SIDES.map((side) => ({ value: side.toLowerCase(), label: t(`part.${side}`) }))}
         value={feed.endedOn?.toLowerCase()}
-        onChange={(choice) => onChange(choice === 'l' ? 'L' : 'R')}
+        onChange={(choice) => enter({ endedOn: choice === 'l' ? 'L' : 'R' })}
         testID="feed-ended-on"
       />
     </>

@@ -1,6 +1,6 @@
 import type { Conflict } from '../../../log/store/marks.ts';
 
-export type Version = 'mine' | 'theirs';
+export type { Version } from '../../outcome/askWhichVersion.ts';
 
 /** Conflicts of one entry that only make sense together, and so are settled by one choice. */
 export type Dispute = [Conflict, ...Conflict[]];

@@ -59,7 +59,7 @@ export function questionText(dispute: Dispute): string {
   const fields = shown(dispute)
     .map(nameOf)
     .map((name) => t(`entry:field.${name}`, { defaultValue: plainName(name) }));
-  return t('timeline:attention.question', { field: fields.join(', ') });
+  return t('timeline:attention.question', { field: fields.join(t('format:comma')) });
 }
 
 /** One phone's side of a dispute, in words. */

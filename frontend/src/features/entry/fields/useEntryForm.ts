@@ -21,18 +21,3 @@ export function useEntryForm(): EntryFormState {
   if (!form) throw new Error('A field needs an entry form above it.');
   return form;
 }
-
-export function useSubject(): FormSubject {
-  return useEntryForm().subject;
-}
-
-export interface FieldState<T> {
-  value: T;
-  onChange: (value: T) => void;
-  error: string | undefined;
-}
-
-export function useField<Name extends keyof EntryValues>(name: Name): FieldState<EntryValues[Name]> {
-  const { values, errors, enter } = useEntryForm();
-  return { value: values[name], error: errors[name], onChange: (value) => enter({ [name]: value }) };
-}
