@@ -11,7 +11,6 @@ import {
   forgottenTimers,
   latestEvents,
   recentEvents,
-  runningEvents,
   type EventFilter,
   type Period,
 } from './events.ts';
@@ -43,8 +42,7 @@ export class LogReader {
   }
 
   /** The running timers, earliest first: at most one for a child and type. */
-  async timers(filter?: EventFilter<TimerType>): Promise<LogEvent<TimerType>[]> {
-    if (filter) return this.db.read((sql) => runningEvents(sql, filter));
+  async timers(): Promise<LogEvent<TimerType>[]> {
     return (await this.recent()).filter((event): event is LogEvent<TimerType> => event.end === null);
   }
 
