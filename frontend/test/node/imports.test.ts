@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
-import { mock, test } from 'node:test';
+import { test } from 'node:test';
 import { createEntry } from '@baby-log/domain/entries';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import { readEvents } from '@baby-log/domain/timers';
@@ -12,6 +12,7 @@ import { summaryOf } from '../../src/features/transfer/export/summary.ts';
 import { findZones } from '../../src/features/transfer/import/findZones.ts';
 import { createCommands } from '../../src/log/commands/index.ts';
 import { systemClock } from '../../src/log/store/clock.ts';
+import { Writing } from '../../src/log/store/writing.ts';
 import { nodeSql } from '../support/nodeSql.ts';
 import { openTestStore } from '../support/testStore.ts';
 
@@ -81,14 +82,15 @@ test('the toast’s Undo takes back every slice, or none if an entry was edited'
   assert.deepEqual([await done.undo(), (await events()).length], [false, 130]);
 });
 
-test('an interrupted import is finished by the same file, and is then one import', async () => {
+test('an interrupted import is finished by the same file, and is then one import', async (t) => {
   const { store, imports, restore } = await phone();
   const files = backup(bottles(180));
-  const write = mock.method(store, 'write');
+  const write = t.mock.method(Writing.prototype, 'addHistory');
   write.mock.mockImplementationOnce(() => Promise.reject(new Error('disk is full')), 2);
   await assert.rejects(restore(files), /disk is full/);
   const stored = async () => (await imports()).map(({ stored, of }) => [stored, of]);
   assert.deepEqual(await stored(), [[100, 180]]);
+  assert.equal((await store.replica.nextUploads(500, true)).length, 100);
   assert.equal((await restore(files)).imported, 80);
   assert.deepEqual(await stored(), [[180, 180]]);
 });
@@ -100,6 +102,20 @@ test('a timer that is started during an import waits for one slice at most', asy
     if (fraction > 0) tap ??= commands.start([{ type: 'sleep', childId: BABY.id }]).then(() => imports());
   });
   assert.ok((await tap)[0].stored <= 150);
+});
+
+test('screens hear of an import at its first slice and its end, and until then only live changes are uploaded', async () => {
+  const { store, commands, draftsOf, imports } = await phone();
+  const queued = () =>
+    Promise.all([false, true].map(async (bulk) => (await store.replica.nextUploads(500, bulk)).length));
+  await commands.start([{ type: 'sleep', childId: BABY.id }]);
+  const drafts = await draftsOf(backup(bottles(400)));
+  let [heard, midway] = [0, undefined];
+  store.subscribe(() => heard++);
+  await commands.importAll(drafts, (fraction) => fraction > 0.5 && (midway ??= queued()));
+  assert.deepEqual([heard, await midway, await queued()], [2, [1, 0], [1, 400]]);
+  await commands.undoImport((await imports())[0].at);
+  assert.equal(heard, 3);
 });
 
 test('an import asks about a running timer before it stores anything, wherever the row that ends it stands', async () => {

@@ -20,10 +20,7 @@ export async function openTestStore(options: StoreOptions) {
     remove: (id: string) => change(id, { deleted: true }),
     merge: (id: string, otherId: string) => store.write((log) => log.merge(id, otherId)),
     resolve: (conflict: Conflict, choice: 'mine' | 'theirs') => store.write((log) => log.resolve([conflict], choice)),
-    async importAll(drafts: EntryDraft[]) {
-      const chunks = await store.prepareImport(drafts);
-      return store.write((log) => log.addHistory(chunks));
-    },
+    importAll: (drafts: EntryDraft[]) => store.write((log) => log.addHistory(drafts)),
   });
 }
 export type TestStore = Awaited<ReturnType<typeof openTestStore>>;

@@ -2,13 +2,14 @@ import type { EntryDraft } from '@baby-log/domain/entries';
 import { toMs, type IsoTime } from '@baby-log/domain/time';
 import { laneOf } from '@baby-log/domain/timers';
 import type { LogStore } from '../store/logStore.ts';
+import type { Writing } from '../store/writing.ts';
 import type { Outcome } from './outcome.ts';
 import { run, type CommandContext } from './run.ts';
 
 /** The rows of one transaction, which is as long as a tap has to wait. */
 const SLICE = 50;
 /** After someone's tap, the screen has the phone to itself for this long. */
-const GIVE_WAY_MS = 250;
+const GIVE_WAY_MS = 500;
 
 type Progress = (fraction: number) => void;
 
@@ -18,26 +19,30 @@ export interface Undone {
   kept: number;
 }
 
-/** Calls `write`, which makes one transaction, for each slice. Between them, all else has its turn. */
+/** Does `work` for each slice in a transaction of its own. Between them, all else has its turn. */
 async function inSlices<T>(
   store: LogStore,
   items: readonly T[],
-  write: (slice: T[]) => Promise<void>,
+  work: (log: Writing, slice: T[]) => Promise<void>,
   onProgress?: Progress,
 ): Promise<void> {
-  let writes = 0;
-  const unsubscribe = store.subscribe(({ origin }) => void (writes += Number(origin === 'local')));
-  try {
+  const pause = (ms: number): Promise<void> => new Promise((resolve) => store.clock.device.after(ms, resolve));
+  let tapped = false;
+  const unsubscribe = store.subscribe(({ origin }) => void (tapped ||= origin === 'local'));
+  const storing = store.inBulk(async (write) => {
     for (let done = 0; done < items.length; done += SLICE) {
       onProgress?.(done / items.length);
-      const pause = writes > 1 ? GIVE_WAY_MS : 0;
-      writes = 0;
-      await new Promise<void>((resolve) => store.clock.device.after(pause, resolve));
-      await write(items.slice(done, done + SLICE));
+      await pause(0);
+      // A tap that waited for the last slice has to be stored before it can be heard of.
+      await store.idle();
+      if (tapped) {
+        tapped = false;
+        await pause(GIVE_WAY_MS);
+      }
+      await write((log) => work(log, items.slice(done, done + SLICE)));
     }
-  } finally {
-    unsubscribe();
-  }
+  });
+  await storing.finally(unsubscribe);
 }
 
 /** The first slice holds whatever would end a running timer, so that its question comes before anything is stored. */
@@ -51,12 +56,12 @@ async function split(store: LogStore, drafts: EntryDraft[]): Promise<[first: Ent
 
 async function takeOut(store: LogStore, at: IsoTime, onProgress?: Progress): Promise<Undone> {
   const undone = { removed: 0, kept: 0 };
-  async function write(ids: string[]): Promise<void> {
-    const { removed, kept } = await store.write((log) => log.removeHistory(ids));
+  async function remove(log: Writing, ids: string[]): Promise<void> {
+    const { removed, kept } = await log.removeHistory(ids);
     undone.removed += removed;
     undone.kept += kept;
   }
-  await inSlices(store, await store.read.importedIds(at, store.clock.now()), write, onProgress);
+  await inSlices(store, await store.read.importedIds(at, store.clock.now()), remove, onProgress);
   return undone;
 }
 
@@ -68,7 +73,6 @@ export async function importAll(
 ): Promise<Outcome> {
   const { store } = context;
   const [first, rest] = drafts.length > SLICE ? await split(store, drafts) : [drafts, []];
-  const opening = await store.prepareImport(first);
   const at = drafts[0]?.imported?.at;
 
   async function carryOn(outcome: Outcome): Promise<Outcome> {
@@ -76,11 +80,7 @@ export async function importAll(
     if (rest.length === 0 || (outcome.status !== 'done' && outcome.status !== 'unchanged')) return outcome;
     const begun = outcome.status === 'done' ? outcome : undefined;
     let imported = begun?.imported ?? 0;
-    async function write(slice: EntryDraft[]): Promise<void> {
-      const chunks = await store.prepareImport(slice);
-      imported += await store.write((log) => log.addHistory(chunks));
-    }
-    await inSlices(store, rest, write, onProgress);
+    await inSlices(store, rest, async (log, slice) => void (imported += await log.addHistory(slice)), onProgress);
 
     async function undo(): Promise<boolean> {
       const past = (await store.read.imports(store.clock.now())).find((each) => each.at === at);
@@ -98,7 +98,7 @@ export async function importAll(
       bulk: true,
       undone: 'import.undone',
       async work(action) {
-        action.imported = await action.log.addHistory(opening);
+        action.imported = await action.log.addHistory(first);
         action.count('import.confirmed');
         return [];
       },

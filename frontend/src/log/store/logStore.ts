@@ -1,4 +1,3 @@
-import type { EntryDraft, PendingEntry } from '@baby-log/domain/entries';
 import { Emitter } from '../../lib/emitter.ts';
 import type { LogChange } from './changes.ts';
 import { Clock, type DeviceClock } from './clock.ts';
@@ -17,8 +16,6 @@ export interface StoreOptions {
   deviceClock: DeviceClock;
   newId(): string;
 }
-
-const IMPORT_CHUNK = 1000;
 
 /**
  * The phone's copy of the log. Each write is one transaction that holds the entry and its place in the
@@ -66,7 +63,21 @@ export class LogStore {
 
   /** Runs `work` as one transaction. If it throws, nothing is stored. */
   write<T>(work: (writing: Writing) => Promise<T>): Promise<T> {
-    return this.transaction((sql) => work(new Writing(sql, this.clock, (draft) => this.create(draft))));
+    return this.transaction((sql) => work(this.writing(sql)));
+  }
+
+  /**
+   * Runs a job of many transactions. Listeners hear of them once, when it ends, and imported rows are uploaded only
+   * then. Otherwise each would have every screen read again, and go to the server and back by itself.
+   */
+  async inBulk(job: (write: LogStore['write']) => Promise<void>): Promise<void> {
+    this.replica.bulkJobs += 1;
+    try {
+      await job((work) => this.db.transaction((sql) => work(this.writing(sql))));
+    } finally {
+      this.replica.bulkJobs -= 1;
+      this.changes.emit({ origin: 'local' });
+    }
   }
 
   /** Uploads a refused entry again. */
@@ -79,28 +90,14 @@ export class LogStore {
     return this.transaction((sql) => discardPending(sql, id));
   }
 
-  /** Checks the drafts of a history, in steps that leave the screen time to draw. None of it runs. */
-  async prepareImport(drafts: EntryDraft[], onProgress?: (fraction: number) => void): Promise<PendingEntry[][]> {
-    const chunks: PendingEntry[][] = [];
-    for (let done = 0; done < drafts.length; done += IMPORT_CHUNK) {
-      chunks.push(
-        drafts
-          .slice(done, done + IMPORT_CHUNK)
-          .map((draft) => this.create({ ...draft, endAt: draft.endAt ?? draft.startAt })),
-      );
-      onProgress?.(done / drafts.length);
-      await new Promise<void>((resolve) => this.clock.device.after(0, resolve));
-    }
-    return chunks;
-  }
-
   /** Resolves once every read and write asked for so far is over. */
   idle(): Promise<void> {
     return this.db.read(() => Promise.resolve());
   }
 
-  private create(draft: EntryDraft): PendingEntry {
-    return newEntry({ ...draft, id: draft.id ?? this.newId() }, this.owner, this.clock);
+  private writing(sql: Sql): Writing {
+    const { owner, clock, newId } = this;
+    return new Writing(sql, clock, (draft) => newEntry({ ...draft, id: draft.id ?? newId() }, owner, clock));
   }
 
   private async transaction<T>(work: (sql: Sql) => Promise<T>): Promise<T> {

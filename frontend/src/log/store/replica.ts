@@ -23,6 +23,8 @@ export class Replica {
   agreedAt: number | undefined;
   /** Counts the times that versions have come in other than by a catch-up. */
   arrivals = 0;
+  /** How many of the store's `inBulk` jobs are running. */
+  bulkJobs = 0;
   /** Calls the listener after each write, with whether it failed for lack of room. */
   readonly onFullness: Emitter<boolean>['subscribe'];
 
@@ -42,6 +44,7 @@ export class Replica {
 
   /** The next entries to upload, in the order in which they were logged. Imported ones are a queue of their own. */
   nextUploads(limit: number, imported = false): Promise<PendingEntry[]> {
+    if (imported && this.bulkJobs > 0) return Promise.resolve([]);
     // SQLite compiles a query again for each plain value in its limit, or in a column of a partial index.
     const condition = `q.refusal IS NULL AND q.owed = 0 AND q.bulk = ${Number(imported)} ORDER BY q.position LIMIT CAST(? AS INTEGER)`;
     return this.db.read((sql) => selectPending(sql, condition, [limit]));

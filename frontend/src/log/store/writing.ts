@@ -114,23 +114,20 @@ export class Writing {
     return entries;
   }
 
-  /** Adds a history, to be uploaded beside live changes. A row that is in the log is skipped, or revived if deleted. */
-  async addHistory(chunks: PendingEntry[][]): Promise<number> {
-    let added = 0;
-    for (const chunk of chunks) {
-      const fresh = new Map(chunk.map((pending) => [pending.local.id, pending]));
-      const revived: RowEdit[] = [];
-      for (const row of await editableById(this.sql, [...fresh.keys()])) {
-        const { id, deleted } = row.local;
-        if (deleted) revived.push({ row, patch: fresh.get(id)!.local, together: [id] });
-        fresh.delete(id);
-      }
-      await writePending(this.sql, [...fresh.values()], true);
-      for (const { local } of fresh.values()) this.note(undefined, local, [local.id]);
-      await this.edit([...revived, ...(await this.ofReplaced([...fresh.values()], true))], { bulk: true });
-      added += fresh.size + revived.length;
+  /** Adds a history, none of which runs, to be uploaded beside live changes. A row that is in the log is skipped, or revived if deleted. */
+  async addHistory(drafts: readonly EntryDraft[]): Promise<number> {
+    const created = drafts.map((draft) => this.create({ ...draft, endAt: draft.endAt ?? draft.startAt }));
+    const fresh = new Map(created.map((pending) => [pending.local.id, pending]));
+    const revived: RowEdit[] = [];
+    for (const row of await editableById(this.sql, [...fresh.keys()])) {
+      const { id, deleted } = row.local;
+      if (deleted) revived.push({ row, patch: fresh.get(id)!.local, together: [id] });
+      fresh.delete(id);
     }
-    return added;
+    await writePending(this.sql, [...fresh.values()], true);
+    for (const { local } of fresh.values()) this.note(undefined, local, [local.id]);
+    await this.edit([...revived, ...(await this.ofReplaced([...fresh.values()], true))], { bulk: true });
+    return fresh.size + revived.length;
   }
 
   /** Deletes those of an import's rows that nobody has edited, and brings back what they had replaced. */
