@@ -18,7 +18,7 @@ export interface Share {
   sum: number;
   /** Zero if the measure was not logged on that day, which is not the same as a sum of zero. */
   count: number;
-  /** The day is over, and the measure was logged on it and on the day before. */
+  /** The day is over, and the measure was logged on it, but did not begin or resume on it. */
   whole: boolean;
 }
 
@@ -48,9 +48,12 @@ export type MeasureName =
   | 'dirty'
   | 'pumped';
 
-/** What to read for `dailyShares`. Whether the first night is whole depends on one that began two days before. */
+/** Pumping need not be daily, so its logging resumes only after this many days without. All else does after one. */
+const PUMPING_BREAK_DAYS = 7;
+
+/** What to read for `dailyShares`. Whether the first day is whole depends on those before it. */
 export function shareBounds({ first, last }: DayRange, zone: Zone): { from: number; to: number } {
-  return rangeBounds({ first: first - 2, last }, zone);
+  return rangeBounds({ first: first - PUMPING_BREAK_DAYS, last }, zone);
 }
 
 /** The longest unbroken sleep of each night. Sleeps that touch or overlap are one stretch. */
@@ -83,14 +86,16 @@ export function dailyShares(
   const longest = longestByNight(events, zone, now);
   const nights = new Set(longest.keys());
 
-  function shares(logged: Set<Day>, read: (totals: DayTotals) => [sum: number, count: number]): Share[] {
+  function shares(logged: Set<Day>, read: (totals: DayTotals) => [sum: number, count: number], breakDays = 1): Share[] {
+    const goesOn = (day: Day): boolean =>
+      Array.from({ length: breakDays }, (_, back) => day - 1 - back).some((before) => logged.has(before));
     return totals.map((each) => {
       const [{ day }, [sum, count]] = [each, read(each)];
-      return { day, sum, count, whole: day < today && logged.has(day) && logged.has(day - 1) };
+      return { day, sum, count, whole: day < today && logged.has(day) && goesOn(day) };
     });
   }
-  const perDay = (logged: Set<Day>, key: Total): Share[] =>
-    shares(logged, (each) => [each[key], Number(logged.has(each.day) || each[key] > 0)]);
+  const perDay = (logged: Set<Day>, key: Total, breakDays?: number): Share[] =>
+    shares(logged, (each) => [each[key], Number(logged.has(each.day) || each[key] > 0)], breakDays);
 
   const gaps = { feeding: new Map<Day, number[]>(), awake: new Map<Day, number[]>(), waking: new Map<Day, number[]>() };
   const gapOf = gapsBefore(events, zone);
@@ -126,7 +131,7 @@ export function dailyShares(
     diapers: perDay(changed, 'diapers'),
     wet: perDay(changed, 'wet'),
     dirty: perDay(changed, 'dirty'),
-    pumped: perDay(pumped, 'pumpMl'),
+    pumped: perDay(pumped, 'pumpMl', PUMPING_BREAK_DAYS),
   };
 }
 

@@ -118,6 +118,13 @@ test('an average leaves out today, days with nothing logged, and the day on whic
   );
 });
 
+test('pumping every other day has an average, which leaves out the day on which it began or resumed after a week', () => {
+  const pump = (day, totalMl) => entry('pump', { totalMl }, at(day, 9), at(day, 9.25));
+  assert.equal(trendsOf(pump(14, 10), pump(16, 100), pump(18, 140)).pumped.current, 120);
+  assert.equal(trendsOf(pump(7, 10), pump(14, 60), pump(17, 100)).pumped.current, 80);
+  assert.equal(trendsOf(pump(6, 10), pump(14, 60), pump(17, 100)).pumped.current, 100);
+});
+
 test('a day that holds only the end of a night is not a day of logged sleep', () => {
   assert.equal(trendsOf(...days(14, 16).map((day) => sleep(day, 19, 31, 'night'))).sleep.current, 12 * HOUR);
 });
