@@ -86,6 +86,14 @@ test('acceptance 10: the preview of another tracker’s export shows counts, and
   await other.sees(/^On .*, for Baby\./, 'import-before');
 });
 
+test('on a server with no store, the preview says nothing of a trial', async (t) => {
+  const app = await startApp(t, { mode: 'serve' });
+  const phone = await app.open((await app.family()).mum, { path: '/app/import' });
+  await pick(phone, fixture('huckleberry.csv'));
+  await phone.sees('16 entries to add');
+  assert.equal(await phone.id('import-starts-trial').count(), 0);
+});
+
 test('acceptance 7: after the trial the Nap tile opens Purchase, and the timeline and exports still work', async (t) => {
   const app = await startApp(t);
   const { mum, child } = await app.family();

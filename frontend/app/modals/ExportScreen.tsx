@@ -3,10 +3,11 @@ import Table from 'lucide-react-native/icons/table';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native-paper';
+import { errorMessage } from '../../src/api/errors.ts';
 import { Banner, Row, RowGroup, Screen } from '../../src/ui/index.ts';
 import { useSyncStatus } from '../../src/log/index.ts';
 import { ReportForm } from '../../src/features/transfer/export/ReportForm.tsx';
-import { useExport } from '../../src/features/transfer/export/useExport.ts';
+import { useExport, type Export } from '../../src/features/transfer/export/useExport.ts';
 
 const FILES = [
   { kind: 'csv', icon: Table },
@@ -16,10 +17,12 @@ const FILES = [
 export function ExportScreen(): ReactElement {
   const { t } = useTranslation(['transfer', 'common']);
   const { firstSync } = useSyncStatus();
-  const flow = useExport();
+  const { mutate, isPending, variables, error } = useExport();
+  const busy = isPending && variables.kind;
+  const start = (wanted: Export): void => void (busy || mutate(wanted));
   return (
     <Screen testID="export-screen" title={t('export.title')}>
-      {flow.error ? <Banner tone="error" testID="export-error" message={flow.error} /> : null}
+      {error && <Banner tone="error" testID="export-error" message={errorMessage(error)} />}
       {firstSync && <Banner tone="warning" testID="export-behind" message={t('export.behind')} />}
       <RowGroup title={t('export.everything')}>
         {FILES.map(({ kind, icon }) => (
@@ -29,12 +32,12 @@ export function ExportScreen(): ReactElement {
             icon={icon}
             label={t(`export.${kind}`)}
             detail={t(`export.${kind}Detail`)}
-            trailing={flow.busy === kind && <ActivityIndicator size={20} aria-label={t('common:loading')} />}
-            onPress={flow[kind]}
+            trailing={busy === kind && <ActivityIndicator size={20} aria-label={t('common:loading')} />}
+            onPress={() => start({ kind })}
           />
         ))}
       </RowGroup>
-      <ReportForm busy={flow.busy === 'pdf'} onCreate={flow.pdf} />
+      <ReportForm busy={busy === 'pdf'} onCreate={(choice) => start({ kind: 'pdf', choice })} />
     </Screen>
   );
 }

@@ -7,8 +7,7 @@ import { Banner, Button, confirm as ask, EmptyState, Screen, Text } from '../../
 import { useSyncStatus } from '../../src/log/index.ts';
 import type { ScreenPropsOf } from '../../src/ui/navigation/routes.ts';
 import { useMe } from '../../src/account/index.ts';
-import { counted } from '../../src/features/transfer/counted.ts';
-import { childChanges } from '../../src/features/transfer/import/applyImport.ts';
+import { childChanges } from '../../src/features/transfer/import/sendAhead.ts';
 import { Failures } from '../../src/features/transfer/import/Failures.tsx';
 import { FirstRows } from '../../src/features/transfer/import/FirstRows.tsx';
 import { ImportedBefore } from '../../src/features/transfer/import/ImportedBefore.tsx';
@@ -24,7 +23,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
   const allowed = useLoggingGate();
   const { firstSync } = useSyncStatus();
   const flow = useImport();
-  const { pending, reading, progress } = flow;
+  const { pending, reading, percent } = flow;
   const error = flow.error && <Banner tone="error" testID="import-error" message={flow.error} />;
 
   if (!pending?.preview.format) {
@@ -65,7 +64,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
   }
 
   const { preview, answers } = pending;
-  const adding = progress !== null;
+  const adding = percent !== null;
   const lacksOrder = preview.dateOrderOpenIn.length > 0 && !answers.dateOrder;
   const lacksChild = !lacksOrder && preview.children.some(({ childId }) => childId === null);
   const unanswered = lacksOrder || lacksChild;
@@ -85,14 +84,14 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
   const childQuestions = <ChildQuestions pending={pending} onAnswer={answer} />;
   const label =
     preview.drafts.length > 0 && !unanswered
-      ? t('import.confirm', counted(preview.drafts.length))
+      ? t('import.confirm', { count: preview.drafts.length })
       : t('import.confirmNone');
   const footer = (
     <>
       {error}
       <Button
         testID="import-confirm"
-        label={adding ? t('import.progress', { percent: Math.round(progress * 100) }) : label}
+        label={adding ? t('import.progress', { percent }) : label}
         loading={adding || (reading && !unanswered)}
         disabled={unanswered || nothingToDo}
         onPress={confirm}
@@ -128,9 +127,7 @@ export function ImportScreen({ navigation }: ScreenPropsOf<'Import'>): ReactElem
             <Banner testID="import-starts-trial" message={t('preview.startsTrial', { days: TRIAL_DAYS })} />
           )}
           {!asksChild && childQuestions}
-          {preview.assumesZone && (
-            <ZoneQuestion value={answers.timeZone} onChange={(timeZone) => answer({ timeZone })} />
-          )}
+          {preview.assumesZone && <ZoneQuestion pending={pending} onAnswer={answer} />}
           <Failures failures={preview.failures} />
           <FirstRows drafts={preview.drafts} />
         </>

@@ -13,12 +13,12 @@ import type { ReportChoice } from './reportParts.ts';
 
 const PERIODS = ['7', '30', 'custom'] as const;
 
-export interface ReportFormProps {
+interface Props {
   busy: boolean;
   onCreate: (choice: ReportChoice) => void;
 }
 
-export function ReportForm({ busy, onCreate }: ReportFormProps): ReactElement {
+export function ReportForm({ busy, onCreate }: Props): ReactElement {
   const { t } = useTranslation(['transfer', 'report']);
   const { clock } = useLog();
   const { children } = useMe();

@@ -7,11 +7,11 @@ export async function fetchPhotos(
 ): Promise<{ photos: Map<string, Uint8Array>; offline: boolean }> {
   const photos = new Map<string, Uint8Array>();
   for (const url of urls) {
-    const result = await downloadPhotoBytes(url).then(
-      (bytes) => void photos.set(url, bytes),
-      (error: unknown) => ({ offline: isOffline(error) }),
-    );
-    if (result?.offline) return { photos, offline: true };
+    try {
+      photos.set(url, await downloadPhotoBytes(url));
+    } catch (error) {
+      if (isOffline(error)) return { photos, offline: true };
+    }
   }
   return { photos, offline: false };
 }

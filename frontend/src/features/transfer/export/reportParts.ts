@@ -20,8 +20,6 @@ export interface ReportInput extends ReportChoice {
   formatTime(ms: number): string;
 }
 
-export type Column = keyof typeof report.column;
-
 export const t = i18n.getFixedT(null, 'report');
 export const NONE = '–';
 
@@ -31,10 +29,10 @@ export function row(cells: Content[]): Markup {
   </tr>`;
 }
 
-export interface Table {
+interface Table {
   title: string;
   style: string;
-  columns: readonly Column[];
+  columns: readonly (keyof typeof report.column)[];
   rows: Markup[];
   footnote?: string | false;
 }

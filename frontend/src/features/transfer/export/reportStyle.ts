@@ -68,9 +68,6 @@ export const reportStyle = html`<style>
     gap: 14pt;
     font-size: 8pt;
   }
-  .columns table {
-    font-size: inherit;
-  }
   .columns > :empty {
     display: none;
   }

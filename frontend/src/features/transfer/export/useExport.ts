@@ -1,8 +1,7 @@
 import { dayKey, deviceZone } from '@baby-log/domain/days';
 import { photoUrlsOf, type LogToExport } from '@baby-log/domain/transfer';
-import { useState } from 'react';
+import { useMutation, type UseMutationResult } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
-import { errorMessage } from '../../../api/errors.ts';
 import { confirm } from '../../../ui/index.ts';
 import { formatTime } from '../../../ui/format/index.ts';
 import { useLog } from '../../../log/index.ts';
@@ -15,42 +14,18 @@ import { readReport } from './report.ts';
 import type { ReportChoice } from './reportParts.ts';
 import { logToExport, saveBackup, saveCsv } from './saveLog.ts';
 
-export type ExportKind = 'csv' | 'pdf' | 'backup';
-
-export interface Exports {
-  busy: ExportKind | null;
-  error: string | null;
-  csv(): Promise<void>;
-  backup(): Promise<void>;
-  pdf(choice: ReportChoice): Promise<void>;
-}
+export type Export = { kind: 'csv' | 'backup' } | { kind: 'pdf'; choice: ReportChoice };
 
 /** Every export is made from this phone's copy of the log, so only a backup's photos need the server. */
-export function useExport(): Exports {
+export function useExport(): UseMutationResult<void, Error, Export> {
   const { t } = useTranslation('transfer');
   const { store, clock } = useLog();
   const me = useMe();
   const units = useUnits();
   const authorOf = useAuthorName();
-  const [busy, setBusy] = useState<ExportKind | null>(null);
-  const [error, setError] = useState<string | null>(null);
-
   const wholeLog = async (): Promise<LogToExport> => logToExport(me, await store.read.between());
 
-  /** `make` gives false if the person backs out. */
-  async function run(kind: ExportKind, make: () => Promise<false | void>): Promise<void> {
-    if (busy) return;
-    setBusy(kind);
-    setError(null);
-    try {
-      await nextFrame();
-      if ((await make()) !== false) count(`export.${kind}`);
-    } catch (cause) {
-      setError(errorMessage(cause));
-    }
-    setBusy(null);
-  }
-
+  /** Gives false if the person backs out. */
   async function backup(): Promise<false | void> {
     const log = await wholeLog();
     const urls = photoUrlsOf(log);
@@ -73,11 +48,13 @@ export function useExport(): Exports {
     if (!withEntries) count('export.pdf_summary');
   }
 
-  return {
-    busy,
-    error,
-    csv: () => run('csv', async () => saveCsv(await wholeLog(), clock.now())),
-    backup: () => run('backup', backup),
-    pdf: (choice) => run('pdf', () => pdf(choice)),
-  };
+  return useMutation({
+    async mutationFn(wanted: Export) {
+      await nextFrame();
+      if (wanted.kind === 'pdf') await pdf(wanted.choice);
+      else if (wanted.kind === 'csv') await saveCsv(await wholeLog(), clock.now());
+      else if ((await backup()) === false) return;
+      count(`export.${wanted.kind}`);
+    },
+  });
 }

@@ -2,7 +2,6 @@ import type { Failure } from '@baby-log/domain/transfer';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row, RowGroup } from '../../../ui/index.ts';
-import { counted } from '../counted.ts';
 
 const SHOWN_AT_FIRST = 5;
 const SHOWN_PER_TAP = 50;
@@ -24,7 +23,7 @@ export function Failures({ failures }: { failures: Failure[] }): ReactElement | 
       {failures.length > shown && (
         <Row
           testID="import-more-failures"
-          label={t('preview.more', counted(failures.length - shown))}
+          label={t('preview.more', { count: failures.length - shown })}
           onPress={() => setShown(shown + SHOWN_PER_TAP)}
         />
       )}

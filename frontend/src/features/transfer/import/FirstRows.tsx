@@ -7,7 +7,6 @@ import { IconBubble, Row, RowGroup } from '../../../ui/index.ts';
 import { eventIcon, typeTone } from '../../../ui/format/icons.ts';
 import { describeEvent, eventLabel, joinParts } from '../../../ui/format/index.ts';
 import { useUnits } from '../../../account/index.ts';
-import { counted } from '../counted.ts';
 import { importTime } from './importTime.ts';
 
 const SHOWN = 20;
@@ -19,7 +18,7 @@ export function FirstRows({ drafts }: { drafts: ImportDraft[] }): ReactElement |
   if (drafts.length === 0) return null;
   const events = drafts.slice(0, SHOWN).flatMap((draft) => readEvents([createEntry(draft, 0)]));
   return (
-    <RowGroup title={drafts.length > SHOWN ? t('preview.firstRows', counted(SHOWN)) : t('preview.allRows')}>
+    <RowGroup title={drafts.length > SHOWN ? t('preview.firstRows', { count: SHOWN }) : t('preview.allRows')}>
       {events.map((event) => (
         <Row
           key={event.id}

@@ -3,7 +3,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChipGroup, Field } from '../../../ui/index.ts';
 import { useMe } from '../../../account/index.ts';
-import { counted } from '../counted.ts';
 import { importTime } from './importTime.ts';
 import type { Answers, Pending } from './useImport.ts';
 
@@ -35,36 +34,33 @@ export function DateOrderQuestion({ pending: { preview, answers }, onAnswer }: Q
 }
 
 /** Whose entries these are. Each says why it is asked, if the import cannot tell. */
-export function ChildQuestions({ pending: { preview }, onAnswer }: QuestionProps): ReactElement {
+export function ChildQuestions({ pending: { preview }, onAnswer }: QuestionProps): ReactElement[] {
   const { t } = useTranslation('transfer');
   const names = childNames(useMe().children);
   const own = [...names].map(([value, label]) => ({ value, label }));
-  return (
-    <>
-      {preview.children.map(({ source: { key, name, file }, childId, newId, doubt, entryCount, lastStart }, index) => {
-        const label = name ? t('questions.childNamed', { name }) : t('questions.childUnnamed', { file });
-        const canAdd = newId && !names.has(newId);
-        const extent =
-          lastStart !== null && t('questions.extent', { ...counted(entryCount), when: importTime(lastStart) });
-        const why =
-          doubt && t(`questions.doubt.${doubt.kind}`, { name: 'childId' in doubt ? names.get(doubt.childId)! : '' });
-        return (
-          <Field
-            key={key}
+  return preview.children.map(
+    ({ source: { key, name, file }, childId, newId, doubt, entryCount, lastStart }, index) => {
+      const label = name ? t('questions.childNamed', { name }) : t('questions.childUnnamed', { file });
+      const canAdd = newId && !names.has(newId);
+      const extent = lastStart !== null && t('questions.extent', { count: entryCount, when: importTime(lastStart) });
+      const why =
+        doubt && t(`questions.doubt.${doubt.kind}`, { name: 'childId' in doubt ? names.get(doubt.childId)! : '' });
+      return (
+        <Field
+          key={key}
+          label={label}
+          hint={why && [extent, why].filter(Boolean).join(' ')}
+          testID={`import-child-${index}-field`}
+        >
+          <ChipGroup
             label={label}
-            hint={why && [extent, why].filter(Boolean).join(' ')}
-            testID={`import-child-${index}-field`}
-          >
-            <ChipGroup
-              label={label}
-              testID={`import-child-${index}`}
-              options={canAdd ? [...own, { value: newId, label: t('questions.newChild') }] : own}
-              value={childId}
-              onChange={(chosen) => onAnswer({ choices: { [key]: chosen } })}
-            />
-          </Field>
-        );
-      })}
-    </>
+            testID={`import-child-${index}`}
+            options={canAdd ? [...own, { value: newId, label: t('questions.newChild') }] : own}
+            value={childId}
+            onChange={(chosen) => onAnswer({ choices: { [key]: chosen } })}
+          />
+        </Field>
+      );
+    },
   );
 }

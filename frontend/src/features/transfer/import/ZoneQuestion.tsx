@@ -5,23 +5,18 @@ import { useTranslation } from 'react-i18next';
 import { joinParts } from '../../../ui/format/index.ts';
 import { Row, RowGroup, TextField } from '../../../ui/index.ts';
 import { findZones, zoneLabel } from './findZones.ts';
+import type { QuestionProps } from './Questions.tsx';
 
 const SHORTEST_NAME = 3;
 
-export function ZoneQuestion({
-  value,
-  onChange,
-}: {
-  value: string;
-  onChange: (timeZone: string) => void;
-}): ReactElement {
+export function ZoneQuestion({ pending, onAnswer }: QuestionProps): ReactElement {
   const { t } = useTranslation('transfer');
   const [typed, setTyped] = useState<string | null>(null);
   const found = typed ? findZones(zones, typed) : [];
   const accept = (name: string | undefined): void => {
     if (!name) return;
     setTyped(null);
-    onChange(name);
+    onAnswer({ timeZone: name });
   };
   return (
     <>
@@ -29,7 +24,7 @@ export function ZoneQuestion({
         <Row
           testID="import-zone"
           icon={Globe}
-          label={zoneLabel(value)}
+          label={zoneLabel(pending.answers.timeZone)}
           value={t('questions.change')}
           onPress={() => setTyped(typed === null ? '' : null)}
         />

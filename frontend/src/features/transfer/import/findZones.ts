@@ -1,17 +1,6 @@
 import { isTimeZone } from '@baby-log/domain/days';
 import { looseName } from '@baby-log/domain/transfer';
-
-/** A zone as `@vvo/tzdb` lists it. */
-export interface ListedZone {
-  name: string;
-  alternativeName: string;
-  /** The zones that keep the same time in its country. */
-  group: string[];
-  countryName: string;
-  mainCities: string[];
-  abbreviation: string;
-  dstAbbreviation?: string;
-}
+import type { RawTimeZone } from '@vvo/tzdb';
 
 const MOST_ZONES = 30;
 
@@ -32,28 +21,21 @@ const COUNTRY_ALIASES: Record<string, string> = {
 const cityOf = (name: string): string => name.slice(name.lastIndexOf('/') + 1);
 
 /** Lower is better: a whole name of the zone or of a place in it, then the start of one. */
-function rankOf(zone: ListedZone, sought: string): number {
+function rankOf(zone: RawTimeZone, sought: string): number {
   const { name, alternativeName, group, countryName, mainCities, abbreviation, dstAbbreviation = '' } = zone;
-  const own = [
-    name,
-    cityOf(name),
-    alternativeName,
-    alternativeName.replace(/ Time$/, ''),
-    abbreviation,
-    dstAbbreviation,
-  ];
+  const names = [name, cityOf(name), alternativeName, alternativeName.replace(/ Time$/, '')];
   const places = [...mainCities, ...group, ...group.map(cityOf), countryName];
   const more = [MORE_PLACES[name], COUNTRY_ALIASES[countryName]].flatMap((list) => list?.split(',') ?? []);
-  const words = [...own, ...places, ...more].map(looseName);
+  const words = [...names, abbreviation, dstAbbreviation, ...places, ...more].map(looseName);
   return words.includes(sought) ? 0 : words.some((word) => word.startsWith(sought)) ? 1 : Infinity;
 }
 
 /** Names such as "Eastern" mostly mean the United States' zones. Elsewhere the one that stands for most others leads. */
-const weightOf = ({ countryName, group }: ListedZone): number =>
+const weightOf = ({ countryName, group }: RawTimeZone): number =>
   group.length + (countryName === 'United States' ? 100 : 0);
 
 /** The zones for a city, a country, "Eastern" or "EST", the likeliest first. */
-export function findZones(zones: readonly ListedZone[], typed: string): ListedZone[] {
+export function findZones(zones: readonly RawTimeZone[], typed: string): RawTimeZone[] {
   const sought = looseName(typed);
   if (sought.length < 2) return [];
   return zones

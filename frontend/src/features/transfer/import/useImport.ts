@@ -10,19 +10,16 @@ import { awaitsTrial, startsTrial, TRIAL_ENTRIES_IN_TOTAL } from '@baby-log/doma
 import { getDocumentAsync } from 'expo-document-picker';
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { errorMessage, isOffline, statusOf } from '../../../api/errors.ts';
+import { errorMessage, isOffline } from '../../../api/errors.ts';
 import { toast } from '../../../ui/index.ts';
-import { saveChildren } from '../../household/requests.ts';
 import { useLog } from '../../../log/index.ts';
-import { uploadPhotoBytes } from '../../photos/photoApi.ts';
 import { useHousehold, useMe, useSelectedChild } from '../../../account/index.ts';
 import { count } from '../../../account/usage/count.ts';
 import { phoneTimeZone } from '../../../lib/phoneTimeZone.ts';
 import { useOutcome } from '../../outcome/useOutcome.ts';
-import { counted } from '../counted.ts';
 import { readPicked } from '../files';
 import { nextFrame } from '../nextFrame.ts';
-import { applyImport, type ImportTarget } from './applyImport.ts';
+import { sendAhead } from './sendAhead.ts';
 
 /** What the person can change in a preview. */
 export type Answers = Pick<PreviewOptions, 'timeZone' | 'dateOrder' | 'choices'>;
@@ -37,8 +34,8 @@ export interface Pending {
 export interface ImportFlow {
   pending: Pending | null;
   reading: boolean;
-  /** From 0 to 1 while entries are being added. */
-  progress: number | null;
+  /** From 0 to 100 while entries are being added. */
+  percent: number | null;
   error: string | null;
   pick(): Promise<void>;
   answer(change: Partial<Answers>): Promise<void>;
@@ -47,29 +44,19 @@ export interface ImportFlow {
   confirm(): Promise<boolean>;
 }
 
-const UNREADABLE_PHOTO = [400, 413, 415];
-
-async function uploadPhoto(bytes: Uint8Array): Promise<string | null> {
-  try {
-    return await uploadPhotoBytes(bytes);
-  } catch (error) {
-    if (UNREADABLE_PHOTO.includes(statusOf(error) ?? 0)) return null;
-    throw error;
-  }
-}
+const PHOTOS_PERCENT = 50;
 
 export function useImport(): ImportFlow {
   const { t } = useTranslation('transfer');
   const { store, clock, commands } = useLog();
   const follow = useOutcome();
-  const { children } = useMe();
+  const { children, canSell } = useMe();
   const household = useHousehold();
   const { child } = useSelectedChild();
   const [pending, setPending] = useState<Pending | null>(null);
   const [reading, setReading] = useState(false);
-  const [progress, setProgress] = useState<number | null>(null);
+  const [percent, setPercent] = useState<number | null>(null);
   const [error, setError] = useState<string | null>(null);
-  const storing = useRef(false);
   const latestAnswers = useRef<Answers | null>(null);
 
   async function plan(files: OpenedFiles, answers: Answers): Promise<Pending> {
@@ -81,8 +68,8 @@ export function useImport(): ImportFlow {
     const starts = [log, preview.drafts].flatMap((entries) =>
       entries.slice(0, TRIAL_ENTRIES_IN_TOTAL).map(({ startAt }) => startAt),
     );
-    const trial = preview.drafts.length > 0 && awaitsTrial(household) && startsTrial(starts, household.timeZone);
-    return { files, answers, preview, startsTrial: trial };
+    const mayStart = canSell && preview.drafts.length > 0 && awaitsTrial(household);
+    return { files, answers, preview, startsTrial: mayStart && startsTrial(starts, household.timeZone) };
   }
 
   async function whileReading(work: () => Promise<void>): Promise<void> {
@@ -124,55 +111,42 @@ export function useImport(): ImportFlow {
     });
   }
 
-  const target: ImportTarget = {
-    children,
-    uploadPhoto,
-    saveChildren,
-    importAll(drafts, onProgress) {
-      storing.current = true;
-      return commands.importAll(drafts, onProgress);
-    },
-  };
+  function fail(message: string): false {
+    setError(message);
+    return false;
+  }
 
   async function add(preview: Preview): Promise<boolean> {
     await nextFrame();
-    const { outcome, damagedPhotos } = await applyImport(preview, target, (fraction) =>
-      setProgress(Math.floor(fraction * 100) / 100),
-    );
+    const showFrom = (from: number, to: number) => (done: number) => setPercent(Math.floor(from + (to - from) * done));
+    const { drafts, photos, damaged } = await sendAhead(preview, children, showFrom(0, PHOTOS_PERCENT));
     const say = ({ imported }: { imported: number }): string =>
-      damagedPhotos > 0 ? t('import.donePartly', { count: damagedPhotos }) : t('import.done', counted(imported));
-    const { status } = await follow(outcome, { say });
-    if (status === 'unchanged') toast(say({ imported: 0 }));
-    return status === 'done' || status === 'unchanged';
+      damaged > 0 ? t('import.donePartly', { count: damaged }) : t('import.done', { count: imported });
+    return follow(commands.importAll(drafts, showFrom(photos > 0 ? PHOTOS_PERCENT : 0, 100)), { say }).then(
+      ({ status }) => {
+        if (status === 'unchanged') toast(say({ imported: 0 }));
+        return status === 'done' || status === 'unchanged';
+      },
+      (cause: unknown) => fail(t('import.interrupted', { cause: errorMessage(cause) })),
+    );
   }
 
   async function confirm(): Promise<boolean> {
     if (!pending) return false;
-    setProgress(0);
-    storing.current = false;
+    setPercent(0);
     setError(null);
-    const added = await add(pending.preview).catch((cause: unknown) => {
-      if (storing.current) setError(t('import.interrupted', { cause: errorMessage(cause) }));
-      else
-        setError(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) }));
-      return false;
-    });
-    setProgress(null);
+    const added = await add(pending.preview).catch((cause: unknown) =>
+      fail(isOffline(cause) ? t('import.needsConnection') : t('import.failed', { cause: errorMessage(cause) })),
+    );
+    setPercent(null);
     return added;
   }
 
-  return {
-    pending,
-    reading,
-    progress,
-    error,
-    pick,
-    confirm,
-    answer,
-    cancel() {
-      latestAnswers.current = null;
-      setPending(null);
-      setError(null);
-    },
-  };
+  function cancel(): void {
+    latestAnswers.current = null;
+    setPending(null);
+    setError(null);
+  }
+
+  return { pending, reading, percent, error, pick, confirm, answer, cancel };
 }

@@ -1,19 +1,10 @@
 import type { ChildMatch, ImportDraft, Photo, Preview } from '@baby-log/domain/transfer';
 import type { Child, ChildInput } from '@baby-log/domain/wire';
-import type { Outcome } from '../../../log/commands/index.ts';
+import { statusOf } from '../../../api/errors.ts';
+import { saveChildren } from '../../household/requests.ts';
+import { uploadPhotoBytes } from '../../photos/photoApi.ts';
 
-export interface ImportTarget {
-  children: readonly Child[];
-  /** Gives null if the server cannot read it as a picture. */
-  uploadPhoto(bytes: Uint8Array): Promise<string | null>;
-  saveChildren(children: (ChildInput & { id: string })[]): Promise<void>;
-  importAll(drafts: ImportDraft[], onProgress: (fraction: number) => void): Promise<Outcome>;
-}
-
-export interface ImportResult {
-  outcome: Outcome;
-  damagedPhotos: number;
-}
+const UNREADABLE_PHOTO = [400, 413, 415];
 
 interface ChildChange {
   id: string;
@@ -41,40 +32,40 @@ export function childChanges(preview: Preview, children: readonly Child[]): Chil
   return preview.children.flatMap((match) => childChange(match, children));
 }
 
-/**
- * Carries out a preview. What needs the server comes first,
- * so that the entries never point at a photo or a child that is missing.
- */
-export async function applyImport(
+/** Gives null if the server cannot read it as a picture. */
+function uploadPhoto(bytes: Uint8Array): Promise<string | null> {
+  return uploadPhotoBytes(bytes).catch((error: unknown) => {
+    if (UNREADABLE_PHOTO.includes(statusOf(error) ?? 0)) return null;
+    throw error;
+  });
+}
+
+/** Sends a preview's photos and children, so that the drafts that it gives point at none that is missing. */
+export async function sendAhead(
   preview: Preview,
-  target: ImportTarget,
+  children: readonly Child[],
   onProgress: (fraction: number) => void,
-): Promise<ImportResult> {
-  const changes = childChanges(preview, target.children);
+): Promise<{ drafts: ImportDraft[]; photos: number; damaged: number }> {
+  const changes = childChanges(preview, children);
   const photos = new Map(
     [...changes.flatMap(({ photo }) => photo ?? []), ...preview.photos].map(({ url, bytes }) => [url, bytes]),
   );
-  const photoShare = photos.size > 0 ? 0.5 : 0;
   const uploaded = new Map<string, string | null>();
   for (const [url, bytes] of photos) {
-    uploaded.set(url, await target.uploadPhoto(bytes));
-    onProgress((photoShare * uploaded.size) / photos.size);
+    uploaded.set(url, await uploadPhoto(bytes));
+    onProgress(uploaded.size / photos.size);
   }
   if (changes.length > 0)
-    await target.saveChildren(
+    await saveChildren(
       changes.map(({ id, input, photo }) => ({ id, ...input, photoUrl: photo && uploaded.get(photo.url) })),
     );
-  const drafts = preview.drafts.flatMap((draft): ImportDraft[] => {
+  const whole = preview.drafts.flatMap((draft): ImportDraft[] => {
     if (draft.type !== 'photo') return [draft];
     const imageUrl = uploaded.get(draft.data.imageUrl);
     return imageUrl ? [{ ...draft, data: { ...draft.data, imageUrl } }] : [];
   });
   // A damaged photo is not an interruption.
-  const lacking = preview.drafts.length - drafts.length;
-  const counted = drafts.map((draft) => ({
-    ...draft,
-    imported: { ...draft.imported, of: draft.imported.of - lacking },
-  }));
-  const outcome = await target.importAll(counted, (fraction) => onProgress(photoShare + (1 - photoShare) * fraction));
-  return { outcome, damagedPhotos: [...uploaded.values()].filter((url) => url === null).length };
+  const lacking = preview.drafts.length - whole.length;
+  const drafts = whole.map((draft) => ({ ...draft, imported: { ...draft.imported, of: draft.imported.of - lacking } }));
+  return { drafts, photos: photos.size, damaged: [...uploaded.values()].filter((url) => url === null).length };
 }
