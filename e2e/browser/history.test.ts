@@ -126,8 +126,8 @@ test('the list and its totals follow the type, the caregiver and all children', 
   await phone.tap('filter-all-children');
   await phone.sees('Léa · Bottle', 'row-bottle');
   assert.deepEqual(await phone.id(heading(1)).getByTestId('child-totals').allInnerTexts(), [
-    'Baby\n2 feedings · 200 ml',
-    'Léa\n1 feeding · 100 ml',
+    'Baby\n2\u00a0feedings · 200\u00a0ml',
+    'Léa\n1\u00a0feeding · 100\u00a0ml',
   ]);
   await phone.screenshot('history-filter');
 

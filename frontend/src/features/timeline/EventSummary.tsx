@@ -2,7 +2,7 @@ import { isHouseholdType, needsNote } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { AuthorAvatar, flex, IconBubble, Line, Stack, Text } from '../../ui/index.ts';
 import { eventIcon, typeTone } from '../../ui/format/icons.ts';
 import { describeEvent, eventLabel, joinParts } from '../../ui/format/index.ts';
@@ -10,7 +10,6 @@ import { useNow } from '../../log/index.ts';
 import { Photo } from '../photos/Photo.tsx';
 import { useAuthorName, useUnits } from '../../account/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
-import { space } from '../../ui/theme/index.ts';
 
 const BUBBLE = 44;
 
@@ -43,12 +42,12 @@ export function EventSummary({ event, when, named, children }: Props): ReactElem
         <IconBubble icon={eventIcon(event)} tone={typeTone(event.type)} size={BUBBLE} />
       )}
       <Stack gap={2} style={flex.fill}>
-        <View style={styles.top}>
+        <Line wrap align="center" style={styles.top}>
           <Text variant="cardTitle" style={flex.shrink}>
             {joinParts(whose, eventLabel(event))}
           </Text>
           <Text variant="detail">{when}</Text>
-        </View>
+        </Line>
         <Line gap="xs" align="center">
           <Text variant="chip" color={isNote ? 'text' : 'supporting'} numberOfLines={3} style={styles.description}>
             {event.end === null ? <RunningDescription event={event} /> : describeEvent(event, units, event.end)}
@@ -71,13 +70,7 @@ export function EventSummary({ event, when, named, children }: Props): ReactElem
 }
 
 const styles = StyleSheet.create({
-  top: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    columnGap: space.sm,
-  },
+  top: { justifyContent: 'space-between', rowGap: 0 },
   description: { flex: 1, fontWeight: '400' },
   author: { maxWidth: '25%' },
 });

@@ -4,23 +4,22 @@ import CloudDownload from 'lucide-react-native/icons/cloud-download';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View, type StyleProp, type ViewStyle } from 'react-native';
-import { Banner, type BannerProps } from '../../ui/Banner.tsx';
+import type { StyleProp, ViewStyle } from 'react-native';
+import { Banner, Stack, type BannerProps } from '../../ui/index.ts';
 import { useLog, useLogQuery, useSyncStatus } from '../../log/index.ts';
 import { createSignal, useSignal } from '../../lib/signal.ts';
 import { NOTABLE_CLOCK_ERROR_MS } from '../../log/store/retiming.ts';
 import { clockText, troubleText } from '../syncStatus/words.ts';
-import { space } from '../../ui/theme/index.ts';
 import { readAttention } from './attention/readAttention.ts';
 
 /** Notices that hold nothing up can be put away until the app next starts. */
 const dismissed = createSignal<string[]>([]);
 
-function useTroubleBanner(): BannerProps | undefined {
+function useProgressBanner(): BannerProps | false {
   const { t } = useTranslation('sync');
-  const { trouble } = useSyncStatus();
+  const { trouble, firstSync } = useSyncStatus();
   const waiting = useLogQuery(async (read) => (trouble ? read.pendingCount() : 0), [trouble?.kind]) ?? 0;
-  if (!trouble) return undefined;
+  if (!trouble) return firstSync && { testID: 'first-sync-banner', icon: CloudDownload, message: t('firstSync') };
   const cause = troubleText(trouble);
   if (trouble.kind === 'phoneFull') return { testID: 'trouble-banner', tone: 'error', message: cause };
   const message = `${cause} ${waiting > 0 ? t('saved', { count: waiting }) : t('keepLogging')}`;
@@ -44,32 +43,24 @@ function useNotices(): BannerProps[] {
     .map((notice) => ({ ...notice, onDismiss: () => dismissed.set([...hidden, notice.message]) }));
 }
 
-/** Says when the log is not the same as everyone else's, and why. Shows nothing while all is well. */
-export function SyncBanner({ style }: { style?: StyleProp<ViewStyle> }): ReactElement | null {
+function useAttentionBanner(): BannerProps | false {
   const { t } = useTranslation('sync');
   const navigation = useNavigation();
   const { store } = useLog();
-  const { firstSync } = useSyncStatus();
-  const trouble = useTroubleBanner();
-  const unsettled = useLogQuery(async () => (await readAttention(store)).count, []) ?? 0;
-  const banners = [...useNotices()];
-  if (trouble) banners.unshift(trouble);
-  else if (firstSync) banners.unshift({ testID: 'first-sync-banner', icon: CloudDownload, message: t('firstSync') });
-  if (unsettled > 0) {
-    const action = { label: t('review'), onPress: () => navigation.navigate('Attention') };
-    banners.push({
-      testID: 'attention-banner',
-      tone: 'warning',
-      message: t('attention', { count: unsettled }),
-      action,
-    });
-  }
+  const count = useLogQuery(async () => (await readAttention(store)).count, []) ?? 0;
+  const action = { label: t('review'), onPress: () => navigation.navigate('Attention') };
+  return count > 0 && { testID: 'attention-banner', tone: 'warning', message: t('attention', { count }), action };
+}
+
+/** Says when the log is not the same as everyone else's, and why. Shows nothing while all is well. */
+export function SyncBanner({ style }: { style?: StyleProp<ViewStyle> }): ReactElement | null {
+  const banners = [useProgressBanner(), ...useNotices(), useAttentionBanner()].filter((banner) => banner !== false);
   if (banners.length === 0) return null;
   return (
-    <View style={[{ gap: space.sm }, style]}>
+    <Stack style={style}>
       {banners.map((banner) => (
         <Banner key={banner.testID} {...banner} />
       ))}
-    </View>
+    </Stack>
   );
 }

@@ -5,7 +5,7 @@ import dayjs from 'dayjs';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import Svg, { Circle, Line, Polyline } from 'react-native-svg';
+import Svg, { Circle, G, Path, Polyline } from 'react-native-svg';
 import { Text } from '../../ui/index.ts';
 import { formatFullDate } from '../../ui/format/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
@@ -58,20 +58,12 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
       </View>
       <View style={styles.plot} onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}>
         <Svg width={width} height={HEIGHT}>
-          {levels.map((level) => (
-            <Line
-              key={level}
-              x1={0}
-              x2={width}
-              y1={y(level)}
-              y2={y(level)}
-              stroke={colors.outline}
-              strokeDasharray="3 4"
-            />
-          ))}
-          {time.ticks.map(({ day, at }) => (
-            <Line key={day} x1={x(at)} x2={x(at)} y1={HEIGHT - INSET} y2={HEIGHT} stroke={colors.outline} />
-          ))}
+          <Path
+            d={levels.map((level) => `M0 ${y(level)}H${width}`).join('')}
+            stroke={colors.outline}
+            strokeDasharray="3 4"
+          />
+          <Path d={time.ticks.map(({ at }) => `M${x(at)} ${HEIGHT}v-${INSET}`).join('')} stroke={colors.outline} />
           <Polyline
             points={points.map(({ at, value }) => `${x(at)},${y(value)}`).join(' ')}
             fill="none"
@@ -79,17 +71,11 @@ export function GrowthChart({ points, unit }: { points: GrowthPoint[]; unit: Uni
             strokeWidth={3}
             strokeLinejoin="round"
           />
-          {(points.length > MAX_DOTS ? [first, last] : points).map(({ eventId, at, value }) => (
-            <Circle
-              key={eventId}
-              cx={x(at)}
-              cy={y(value)}
-              r={5}
-              fill={colors.brand}
-              stroke={colors.card}
-              strokeWidth={2}
-            />
-          ))}
+          <G fill={colors.brand} stroke={colors.card} strokeWidth={2}>
+            {(points.length > MAX_DOTS ? [first, last] : points).map(({ eventId, at, value }) => (
+              <Circle key={eventId} cx={x(at)} cy={y(value)} r={5} />
+            ))}
+          </G>
         </Svg>
         <View style={styles.dates}>
           {time.ticks.map(({ day, at }) => (

@@ -3,15 +3,14 @@ import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FlatList } from 'react-native';
+import { FlatList, StyleSheet } from 'react-native';
 import { Card, Stack, Text } from '../../ui/index.ts';
 import { describeEvent, formatFullDate } from '../../ui/format/index.ts';
 import { useUnits } from '../../account/index.ts';
-import { makeStyles } from '../../ui/theme/index.ts';
+import { space } from '../../ui/theme/index.ts';
 import { GrowthSummary } from './GrowthSummary.tsx';
 
 function GrowthRow({ event }: { event: LogEvent<'growth'> }): ReactElement {
-  const styles = useStyles();
   const navigation = useNavigation();
   return (
     <Card
@@ -28,7 +27,6 @@ function GrowthRow({ event }: { event: LogEvent<'growth'> }): ReactElement {
 /** The chart, and under it every record. `events` are newest first. */
 export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactElement {
   const { t } = useTranslation('growth');
-  const styles = useStyles();
   return (
     <FlatList
       data={events}
@@ -50,8 +48,8 @@ export function GrowthList({ events }: { events: LogEvent<'growth'>[] }): ReactE
   );
 }
 
-const useStyles = makeStyles(({ space }) => ({
+const styles = StyleSheet.create({
   content: { gap: space.gap, paddingBottom: space.gap, paddingHorizontal: space.gutter, paddingTop: space.sm },
   heading: { marginTop: space.gap },
   row: { gap: 0, paddingVertical: space.md },
-}));
+});

@@ -1,4 +1,4 @@
-import type { Trend } from '@baby-log/domain/trends';
+import type { MeasureName, Trend, Trends } from '@baby-log/domain/trends';
 import type { LucideIcon } from 'lucide-react-native';
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import ArrowUp from 'lucide-react-native/icons/arrow-up';
@@ -7,42 +7,38 @@ import Info from 'lucide-react-native/icons/info';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useUnits } from '../../account/index.ts';
+import type { trends as words } from '../../locale/en/trends.ts';
 import { BarChartCard, flex, Line, Pill, Text, Touchable } from '../../ui/index.ts';
 import { formatWeekday } from '../../ui/format/index.ts';
 import { makeStyles, useTheme, type ToneName } from '../../ui/theme/index.ts';
-import type { Measure } from './measures.ts';
+import { measuresIn, remainder, type Measure } from './measures.ts';
 
-export interface TrendCardProps {
-  testID: string;
-  title: string;
-  /** How the measure is counted, in a sentence or two. */
-  counted: string;
+type Named = MeasureName & keyof typeof words.name;
+
+export interface CardView {
+  name: Named & keyof typeof words.counted;
+  id: string;
   icon: LucideIcon;
   tone: ToneName;
-  measure: Measure;
-  trend: Trend;
   /** Further averages, listed under the bars. */
-  details: { label: string; trend: Trend; measure: Measure }[];
-  /** The details are the parts of `trend`, and make up its bars. */
-  stacked?: boolean;
+  details?: Named[];
+  /** The two details are the parts of the card's measure, and make up its bars. */
+  stacked?: true;
 }
 
 /** Neither up nor down is good news in itself, so the change has no colour. */
-function Change({ trend, measure, testID }: Pick<TrendCardProps, 'trend' | 'measure' | 'testID'>): ReactElement | null {
+function Change({ trend, measure, testID }: { trend: Trend; measure: Measure; testID: string }): ReactElement | null {
   const { t } = useTranslation('trends');
   if (trend.current === null || trend.previous === null) return null;
   const change = measure.round(trend.current) - measure.round(trend.previous);
-  const amount = measure.text(Math.abs(change));
-  const [icon, label] =
-    change === 0
-      ? [Equal, t('same')]
-      : change > 0
-        ? [ArrowUp, t('up', { amount })]
-        : [ArrowDown, t('down', { amount })];
-  return <Pill tone="neutral" icon={icon} label={label} testID={testID} />;
+  const label = change === 0 ? t('same') : t(change > 0 ? 'up' : 'down', { amount: measure.text(Math.abs(change)) });
+  return (
+    <Pill tone="neutral" icon={change === 0 ? Equal : change > 0 ? ArrowUp : ArrowDown} label={label} testID={testID} />
+  );
 }
 
-function HowCounted({ counted, testID }: Pick<TrendCardProps, 'counted' | 'testID'>): ReactElement {
+function HowCounted({ name, testID }: { name: CardView['name']; testID: string }): ReactElement {
   const { t } = useTranslation('trends');
   const styles = useStyles();
   const { colors } = useTheme();
@@ -64,44 +60,51 @@ function HowCounted({ counted, testID }: Pick<TrendCardProps, 'counted' | 'testI
       </Touchable>
       {open && (
         <Text variant="detail" color="text" testID={`${testID}-counted`}>
-          {counted}
+          {`${t(`counted.${name}`)} ${t('leftOut')}`}
         </Text>
       )}
     </View>
   );
 }
 
-export function TrendCard({ measure, trend, details, stacked, counted, ...card }: TrendCardProps): ReactElement {
+export function TrendCard({ view, trends }: { view: CardView; trends: Trends }): ReactElement {
   const { t } = useTranslation('trends');
   const styles = useStyles();
+  const measures = measuresIn(useUnits());
+  const { name, id, details = [], stacked, ...look } = view;
+  const [trend, measure, testID] = [trends[name], measures[name], `trend-${id}`];
+  const parts = details.map((detail) => trends[detail]);
+  const shown = stacked ? [parts[0]!, remainder(trend, parts[0]!, parts[1]!, measure)] : parts;
   const text = (value: number | null, of = measure): string => (value === null ? t('noFigure') : of.text(value));
   const lacking = t(trend.current === null ? 'noAverage' : 'noPrevious');
-  const series = stacked ? details.map((detail) => detail.trend) : [trend];
+  const series = stacked ? parts : [trend];
   const bars = trend.days.map(({ day, value }, index) => ({
     label: formatWeekday(day),
     values: value === null ? [] : series.map(({ days }) => days[index]?.value ?? 0),
     caption: value === null ? undefined : measure.caption(value),
-    description: `${formatWeekday(day)}: ${value === null ? t('notLogged') : measure.total(value)}`,
+    description: t('bar', { day: formatWeekday(day), value: value === null ? t('notLogged') : measure.total(value) }),
   }));
   return (
     <BarChartCard
-      {...card}
+      {...look}
+      testID={testID}
+      title={t(`name.${name}`)}
       bars={bars}
       headline={text(trend.current)}
       detail={trend.previous === null ? lacking : t('previous', { amount: text(trend.previous) })}
-      series={stacked ? details.map(({ label }) => label) : undefined}
-      trailing={<Change trend={trend} measure={measure} testID={`${card.testID}-change`} />}
+      series={stacked ? details.map((detail) => t(`name.${detail}`)) : undefined}
+      trailing={<Change trend={trend} measure={measure} testID={`${testID}-change`} />}
     >
       {details.map((detail, index) => (
-        <View key={detail.label} testID={`${card.testID}-detail-${index}`} style={styles.detail}>
+        <Line key={detail} wrap align="center" testID={`${testID}-detail-${index}`} style={styles.detail}>
           <Text variant="chip" color="supporting" style={flex.grow}>
-            {detail.label}
+            {t(`name.${detail}`)}
           </Text>
-          <Text variant="chip">{text(detail.trend.current, detail.measure)}</Text>
-          <Change trend={detail.trend} measure={detail.measure} testID={`${card.testID}-detail-${index}-change`} />
-        </View>
+          <Text variant="chip">{text(shown[index]!.current, measures[detail])}</Text>
+          <Change trend={shown[index]!} measure={measures[detail]} testID={`${testID}-detail-${index}-change`} />
+        </Line>
       ))}
-      <HowCounted counted={counted} testID={card.testID} />
+      <HowCounted name={name} testID={testID} />
     </BarChartCard>
   );
 }
@@ -109,13 +112,5 @@ export function TrendCard({ measure, trend, details, stacked, counted, ...card }
 const useStyles = makeStyles(({ colors, size, space }) => ({
   explain: { minHeight: size.target, justifyContent: 'center', marginTop: -space.sm },
   folded: { marginBottom: -space.gap },
-  detail: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    gap: space.sm,
-    paddingTop: space.gap,
-    borderTopWidth: 1,
-    borderTopColor: colors.border,
-  },
+  detail: { paddingTop: space.gap, borderTopWidth: 1, borderTopColor: colors.border },
 }));

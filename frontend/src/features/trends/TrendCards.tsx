@@ -1,5 +1,4 @@
-import type { MeasureName, Trend, Trends } from '@baby-log/domain/trends';
-import type { LucideIcon } from 'lucide-react-native';
+import type { Trend, Trends } from '@baby-log/domain/trends';
 import Clock from 'lucide-react-native/icons/clock';
 import MoonStar from 'lucide-react-native/icons/moon-star';
 import Sun from 'lucide-react-native/icons/sun';
@@ -8,23 +7,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Text } from '../../ui/index.ts';
 import { TYPE_ICONS } from '../../ui/format/icons.ts';
-import { useUnits } from '../../account/index.ts';
-import type { trends as words } from '../../locale/en/trends.ts';
-import type { ToneName } from '../../ui/theme/index.ts';
-import { measuresIn, remainder } from './measures.ts';
-import { TrendCard } from './TrendCard.tsx';
-
-type Named = MeasureName & keyof typeof words.name;
-
-interface CardView {
-  name: Named & keyof typeof words.counted;
-  id: string;
-  icon: LucideIcon;
-  tone: ToneName;
-  details?: Named[];
-  /** The two details are the parts of the card's measure. */
-  stacked?: true;
-}
+import { TrendCard, type CardView } from './TrendCard.tsx';
 
 const CARDS: CardView[] = [
   { name: 'feedings', id: 'feeds', icon: TYPE_ICONS.breastfeed, tone: 'feed' },
@@ -45,27 +28,10 @@ function hasFigures({ previous, days }: Trend): boolean {
 /** A card for each measure that has been logged in the two weeks. */
 export function TrendCards({ trends }: { trends: Trends }): ReactElement {
   const { t } = useTranslation('trends');
-  const measures = measuresIn(useUnits());
   return (
     <>
-      {CARDS.filter(({ name }) => hasFigures(trends[name])).map(({ name, id, details = [], ...look }) => (
-        <TrendCard
-          {...look}
-          key={name}
-          testID={`trend-${id}`}
-          title={t(`name.${name}`)}
-          counted={`${t(`counted.${name}`)} ${t('leftOut')}`}
-          trend={trends[name]}
-          measure={measures[name]}
-          details={details.map((detail, index) => ({
-            label: t(`name.${detail}`),
-            measure: measures[detail],
-            trend:
-              look.stacked && index === 1
-                ? remainder(trends[name], trends[details[0]!], trends[detail], measures[name])
-                : trends[detail],
-          }))}
-        />
+      {CARDS.filter(({ name }) => hasFigures(trends[name])).map((view) => (
+        <TrendCard key={view.name} view={view} trends={trends} />
       ))}
       <Text variant="detail">{t('leftOut')}</Text>
     </>

@@ -10,6 +10,7 @@ import {
   type Unit,
 } from '@baby-log/domain/units';
 import type { Units } from '@baby-log/domain/wire';
+import { t } from 'i18next';
 
 /** How the values of a measure are written, in Trends and in the PDF. */
 export interface Measure {
@@ -34,7 +35,7 @@ const DURATION: Measure = {
   round: (ms) => Math.floor(ms / MINUTE) * MINUTE,
   text: formatDuration,
   total: formatLength,
-  caption: (ms) => (ms < HOUR ? formatDuration(ms) : `${roundTo(ms / HOUR, 1)}h`),
+  caption: (ms) => (ms < HOUR ? formatDuration(ms) : t('trends:hours', { hours: roundTo(ms / HOUR, 1) })),
 };
 
 function volumeIn(unit: Unit): Measure {

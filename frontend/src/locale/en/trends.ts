@@ -34,15 +34,18 @@ export const trends = {
     longestNight:
       'The longest unbroken night sleep, shown on the morning on which the night ends. A night waking is a gap between two sleeps of one night.',
     diapers: 'A diaper that is wet and dirty counts once in the total, and once under each.',
-    pumped: 'Both sides of every session. Pumping is totalled for the household, whichever child is selected.',
+    pumped:
+      'Both sides of every session, on the days with any. Pumping counts as resumed after a week without. It is totalled for the household, whichever child is selected.',
   },
   previous: 'Previous 7 days: {{amount}}',
   noPrevious: 'No average for the previous 7 days',
-  noAverage: 'An average needs two past days logged in a row',
+  noAverage: 'Too few whole days for an average',
   up: '+{{amount}}',
   down: '−{{amount}}',
   same: 'Same',
   noFigure: '–',
+  hours: '{{hours}}h',
+  bar: '{{day}}: {{value}}',
   notLogged: 'nothing logged',
   leftOut: 'Averages leave out today, days with nothing logged, and the day on which logging began or resumed.',
   empty: {

@@ -1,8 +1,7 @@
 import { MINUTE } from '@baby-log/domain/time';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import { Line, Text, toast, Touchable } from '../../../ui/index.ts';
+import { Line, Stack, Text, toast, Touchable } from '../../../ui/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { EntryError, useLog, useNow, type Conflict } from '../../../log/index.ts';
 import { Photo } from '../../photos/Photo.tsx';
@@ -56,20 +55,18 @@ function Choice({ dispute, version }: { dispute: Dispute; version: Version }): R
 
 /** Both values of each conflict. One tap makes either of them everyone's. */
 export function ConflictChoices({ conflicts }: { conflicts: readonly Conflict[] }): ReactElement[] {
-  const styles = useStyles();
   return disputesOf(conflicts).map((dispute) => (
-    <View key={dispute[0].entry.id + dispute[0].field} testID="conflict" style={styles.dispute}>
+    <Stack key={dispute[0].entry.id + dispute[0].field} testID="conflict" style={{ width: '100%' }}>
       <Text variant="chip">{questionText(dispute)}</Text>
       <Line>
         <Choice dispute={dispute} version="mine" />
         <Choice dispute={dispute} version="theirs" />
       </Line>
-    </View>
+    </Stack>
   ));
 }
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
-  dispute: { width: '100%', gap: space.sm },
   choice: {
     flex: 1,
     gap: 2,

@@ -1,12 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { Button, confirm, flex, Line, Text } from '../../../ui/index.ts';
+import { Button, confirm, flex, Line, Stack, Text } from '../../../ui/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { limitText } from '../../../locale/limitText.ts';
 import { useLog, type Refusal } from '../../../log/index.ts';
-import { space } from '../../../ui/theme/index.ts';
 import { onTap } from '../../outcome/onTap.ts';
 
 const EXPLAINED = ['trial_ended', 'future_time', 'not_found', 'not_stored', 'too_large'] as const;
@@ -21,38 +19,23 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
 
   async function discard(): Promise<void> {
     const question = { title: t('attention.discardTitle', { name }), message: t('attention.discardMessage') };
-    if (
-      await confirm({
-        ...question,
-        typed: t('attention.discardWord'),
-        confirmLabel: t('attention.discard'),
-        destructive: true,
-      })
-    )
-      await commands.discard(entry.id);
+    const answer = { typed: t('attention.discardWord'), confirmLabel: t('attention.discard'), destructive: true };
+    if (await confirm({ ...question, ...answer })) await commands.discard(entry.id);
   }
 
+  const unlock = (): void => navigation.navigate('Purchase');
+  const retry = (): void => onTap(() => commands.retry(entry.id));
   const look = { compact: true, variant: 'secondary', style: flex.grow } as const;
   return (
-    <View testID="refusal" style={styles.notice}>
+    <Stack testID="refusal" style={{ width: '100%' }}>
       <Text variant="detail" color="error">
         {limitText(error) ?? t(`attention.reason.${reason}`, { message: error.message })}
       </Text>
       <Line wrap>
         {reason === 'trial_ended' ? (
-          <Button
-            {...look}
-            label={t('attention.unlock')}
-            onPress={() => navigation.navigate('Purchase')}
-            testID="refusal-unlock"
-          />
+          <Button {...look} label={t('attention.unlock')} onPress={unlock} testID="refusal-unlock" />
         ) : (
-          <Button
-            {...look}
-            label={t('common:retry')}
-            onPress={() => onTap(() => commands.retry(entry.id))}
-            testID="refusal-retry"
-          />
+          <Button {...look} label={t('common:retry')} onPress={retry} testID="refusal-retry" />
         )}
         <Button
           {...look}
@@ -62,10 +45,6 @@ export function RefusalNotice({ refusal: { entry, error } }: { refusal: Refusal 
           testID="refusal-discard"
         />
       </Line>
-    </View>
+    </Stack>
   );
 }
-
-const styles = StyleSheet.create({
-  notice: { width: '100%', gap: space.sm },
-});

@@ -1,3 +1,4 @@
+import type { Entry } from '@baby-log/domain/entries';
 import { MINUTE, toMs } from '@baby-log/domain/time';
 import { combine } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
@@ -13,18 +14,18 @@ import type { Unsettled } from './readAttention.ts';
 const LOOK = { compact: true, variant: 'secondary' } as const;
 
 interface NoticeProps {
-  eventId: string;
+  entry: Entry;
   message: string;
   /** Another answer, beside "Fix the times". */
   children?: ReactNode;
 }
 
-function Notice({ eventId, message, children }: NoticeProps): ReactElement {
+function Notice({ entry, message, children }: NoticeProps): ReactElement {
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
-  const open = (): void => navigation.navigate('EntrySheet', { eventId });
+  const open = (): void => navigation.navigate('EntrySheet', { eventId: entry.id });
   return (
-    <>
+    <AttentionCard entry={entry}>
       <Text variant="detail" tone="warning">
         {message}
       </Text>
@@ -32,7 +33,7 @@ function Notice({ eventId, message, children }: NoticeProps): ReactElement {
         <Button {...LOOK} label={t('action.fixTimes')} onPress={open} testID="attention-fix" />
         {children}
       </Pair>
-    </>
+    </AttentionCard>
   );
 }
 
@@ -41,35 +42,25 @@ export function TimesToCheck({ contradictory, mistimed }: Pick<Unsettled, 'contr
   const { t } = useTranslation('timeline');
   const { replica } = useLog().store;
   const now = useNow(MINUTE);
-  const checked = (ids: string[]): void => onTap(() => Promise.all(ids.map((id) => replica.timeChecked(id))));
+  const checked = (entries: Entry[]): void =>
+    onTap(() => Promise.all(entries.map(({ id }) => replica.timeChecked(id))));
   return (
     <Section title={t('attention.times')}>
       {contradictory.map(({ id, rows }) => {
         const entry = combine(rows);
         const [start, end] = [formatMoment(toMs(entry.startAt), now), formatMoment(toMs(entry.endAt!), now)];
-        return (
-          <AttentionCard key={id} entry={entry}>
-            <Notice eventId={id} message={t('attention.contradictory', { start, end })} />
-          </AttentionCard>
-        );
+        return <Notice key={id} entry={entry} message={t('attention.contradictory', { start, end })} />;
       })}
       {mistimed.map((entry) => (
-        <AttentionCard key={entry.id} entry={entry}>
-          <Notice eventId={entry.id} message={t('attention.mistimed')}>
-            <Button
-              {...LOOK}
-              label={t('attention.timeIsRight')}
-              onPress={() => checked([entry.id])}
-              testID="time-right"
-            />
-          </Notice>
-        </AttentionCard>
+        <Notice key={entry.id} entry={entry} message={t('attention.mistimed')}>
+          <Button {...LOOK} label={t('attention.timeIsRight')} onPress={() => checked([entry])} testID="time-right" />
+        </Notice>
       ))}
       {mistimed.length > 1 && (
         <Button
           variant="text"
           label={t('attention.timesAreRight', { count: mistimed.length })}
-          onPress={() => checked(mistimed.map(({ id }) => id))}
+          onPress={() => checked(mistimed)}
           testID="times-right"
         />
       )}

@@ -1,7 +1,6 @@
 import { dayKey, type Day } from '@baby-log/domain/days';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import { useMe, useUnits } from '../../../account/index.ts';
 import { Stack, Text } from '../../../ui/index.ts';
 import { formatDay } from '../../../ui/format/index.ts';
@@ -14,24 +13,21 @@ import { HOUSEHOLD, type DayItem } from './readDays.ts';
 function EachChild({ totalsOf }: { totalsOf: NonNullable<DayItem['totalsOf']> }): ReactElement[] {
   const { t } = useTranslation('timeline');
   const units = useUnits();
-  const owners = [...useMe().children, { id: HOUSEHOLD, name: t('filter.household') }];
-  return owners.flatMap(({ id, name }) =>
-    totalsOf[id] && totalLines(totalsOf[id], units).length > 0 ? (
+  return [...useMe().children, { id: HOUSEHOLD, name: t('filter.household') }]
+    .filter(({ id }) => totalsOf[id] && totalLines(totalsOf[id], units).length > 0)
+    .map(({ id, name }) => (
       <Stack key={id} gap={2} testID="child-totals">
         <Text variant="chip">{name}</Text>
-        <Totals totals={totalsOf[id]} />
+        <Totals totals={totalsOf[id]!} />
       </Stack>
-    ) : (
-      []
-    ),
-  );
+    ));
 }
 
 export function DayHeading({ item, today }: { item: DayItem; today: Day }): ReactElement {
   const { t } = useTranslation('timeline');
   const { day, totals, totalsOf, noMatch } = item;
   return (
-    <View testID={`day-${dayKey(day)}`} style={styles.heading}>
+    <Stack gap={6} testID={`day-${dayKey(day)}`} style={{ paddingVertical: space.md }}>
       <Text variant="header" role="heading">
         {formatDay(day, today)}
       </Text>
@@ -42,8 +38,6 @@ export function DayHeading({ item, today }: { item: DayItem; today: Day }): Reac
       ) : (
         <Totals totals={totals} />
       )}
-    </View>
+    </Stack>
   );
 }
-
-const styles = StyleSheet.create({ heading: { gap: 6, paddingTop: space.md, paddingBottom: space.md } });

@@ -20,7 +20,7 @@ import { EventCard } from './EventCard.tsx';
 import type { ListItem } from './window.ts';
 import { useDayWindow } from './useDayWindow.ts';
 
-export interface DayListProps {
+interface Props {
   child: Child;
   filter: AuthorFilter;
   /** The day at the top when the list opens. */
@@ -40,14 +40,22 @@ function renderItem({ item, extraData: today }: ListRenderItemInfo<ListItem>): R
 /** Further days are read this early, so that a fast flick does not reach the end and then draw many rows at once. */
 const SCREENS_AHEAD = 4;
 const AT_ONCE = { minimumViewTime: 0 };
-const keyOf = ({ key }: ListItem): string => key;
-const kindOf = ({ kind }: ListItem): string => kind;
 
-function NothingLogged({ child }: { child: Child }): ReactElement | null {
+function Nothing({ child, filter }: Pick<Props, 'child' | 'filter'>): ReactElement | null {
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
   const canLog = useSelectedChild().children.length > 0;
-  if (useSyncStatus().firstSync) return null;
+  const { firstSync } = useSyncStatus();
+  if (narrows(filter))
+    return (
+      <EmptyState
+        testID="timeline-no-match"
+        icon={ListFilter}
+        title={t('filter.nothing')}
+        message={t('filter.widen')}
+      />
+    );
+  if (firstSync) return null;
   return (
     <EmptyState
       testID="timeline-empty"
@@ -67,14 +75,7 @@ function NothingLogged({ child }: { child: Child }): ReactElement | null {
   );
 }
 
-function NoMatch(): ReactElement {
-  const { t } = useTranslation('timeline');
-  return (
-    <EmptyState testID="timeline-no-match" icon={ListFilter} title={t('filter.nothing')} message={t('filter.widen')} />
-  );
-}
-
-export function DayList({ child, filter, startDay, today, onToday }: DayListProps): ReactElement | null {
+export function DayList({ child, filter, startDay, today, onToday }: Props): ReactElement | null {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
   const [top, setTop] = useState({ day: startDay, headingInView: true });
@@ -97,8 +98,8 @@ export function DayList({ child, filter, startDay, today, onToday }: DayListProp
         data={empty ? [] : items}
         extraData={today}
         renderItem={renderItem}
-        keyExtractor={keyOf}
-        getItemType={kindOf}
+        keyExtractor={({ key }) => key}
+        getItemType={({ kind }) => kind}
         onEndReached={showOlder}
         onEndReachedThreshold={SCREENS_AHEAD}
         onStartReached={showNewer}
@@ -106,7 +107,7 @@ export function DayList({ child, filter, startDay, today, onToday }: DayListProp
         keyboardDismissMode="on-drag"
         onViewableItemsChanged={onVisible}
         viewabilityConfig={AT_ONCE}
-        ListEmptyComponent={narrows(filter) ? <NoMatch /> : <NothingLogged child={child} />}
+        ListEmptyComponent={<Nothing child={child} filter={filter} />}
         contentContainerStyle={styles.content}
       />
       {top.day < today && !top.headingInView && (

@@ -1,19 +1,45 @@
+import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import Merge from 'lucide-react-native/icons/merge';
 import Play from 'lucide-react-native/icons/play';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { Button, flex } from '../../../ui/index.ts';
+import { StyleSheet } from 'react-native';
+import { useChildNames } from '../../../account/useChildNames.ts';
+import { useLog } from '../../../log/index.ts';
+import type { Done } from '../../../log/commands/index.ts';
+import { Button, flex, Line } from '../../../ui/index.ts';
 import { space } from '../../../ui/theme/index.ts';
+import { onTap } from '../../outcome/onTap.ts';
+import { useOutcome } from '../../outcome/useOutcome.ts';
 import { ConflictChoices } from '../attention/ConflictChoices.tsx';
 import { RefusalNotice } from '../attention/RefusalNotice.tsx';
 import type { EventItem } from './readDays.ts';
 import { useMerge } from './useMerge.ts';
-import { useResume } from './useResume.ts';
 
 export function needsAttention({ event, mark, overlap }: EventItem): boolean {
   return event.needsReview || overlap !== null || (mark !== null && mark.state !== 'pending');
+}
+
+/** Lets a stopped sleep run on, or starts a new one if it ended too long ago. */
+function Resume({ sleep: { id, childId } }: { sleep: LogEvent }): ReactElement {
+  const { t } = useTranslation('timeline');
+  const { commands } = useLog();
+  const follow = useOutcome();
+  const name = useChildNames()(childId);
+  const say = ({ events }: Done): string => t(events[0]?.id === id ? 'resume.resumed' : 'resume.started', { name });
+  const resume = (): void => onTap(() => follow(commands.resumeSleep(id), { say, sayBlocked: true }));
+  return (
+    <Button
+      compact
+      variant="text"
+      icon={Play}
+      label={t('action.resume')}
+      onPress={resume}
+      testID="row-resume"
+      style={styles.quiet}
+    />
+  );
 }
 
 /** What a row asks for or offers, under its summary. */
@@ -21,11 +47,10 @@ export function EventActions({ item }: { item: EventItem }): ReactElement {
   const { event, mark, overlap, resumable } = item;
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
-  const resume = useResume();
   const merge = useMerge();
   const look = { compact: true, variant: 'secondary', style: flex.grow } as const;
   return (
-    <View style={[styles.actions, !needsAttention(item) && styles.tight]}>
+    <Line wrap style={needsAttention(item) ? styles.roomy : styles.tight}>
       {mark && <ConflictChoices conflicts={mark.conflicts} />}
       {mark?.refusals[0] && <RefusalNotice refusal={mark.refusals[0]} />}
       {(event.needsReview || event.contradictory) && (
@@ -45,29 +70,13 @@ export function EventActions({ item }: { item: EventItem }): ReactElement {
           testID="row-merge"
         />
       )}
-      {resumable && (
-        <Button
-          compact
-          variant="text"
-          style={styles.quiet}
-          icon={Play}
-          label={t('action.resume')}
-          onPress={() => resume(event)}
-          testID="row-resume"
-        />
-      )}
-    </View>
+      {resumable && <Resume sleep={event} />}
+    </Line>
   );
 }
 
 const styles = StyleSheet.create({
-  actions: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    gap: space.sm,
-    paddingHorizontal: space.md,
-    paddingBottom: space.md,
-  },
-  tight: { marginTop: -space.sm, paddingBottom: 0, paddingHorizontal: 0 },
+  roomy: { paddingHorizontal: space.md, paddingBottom: space.md },
+  tight: { marginTop: -space.sm },
   quiet: { marginStart: 'auto' },
 });

@@ -2,7 +2,7 @@ import type { Day } from '@baby-log/domain/days';
 import Undo2 from 'lucide-react-native/icons/undo-2';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { useAuthorName, useMe } from '../../../account/index.ts';
 import { useChildNames } from '../../../account/useChildNames.ts';
 import { useLog } from '../../../log/index.ts';
@@ -25,18 +25,18 @@ export function DeletedCard({ deleted, today }: { deleted: DeletedEvent; today: 
   const childNames = useChildNames();
   const { event, at, unsent } = deleted;
   const by = unsent ? user.id : deleted.by;
-  const when = datedText(at, today);
+  const [when, happened, label] = [datedText(at, today), datedText(event.start, today), eventLabel(event)];
 
   function restore(): void {
-    const say = (): string => t('deleted.restored', { label: eventLabel(event), name: childNames(event.childId) });
+    const say = (): string => t('deleted.restored', { label, name: childNames(event.childId) });
     onTap(() => follow(commands.restore(event.rows.map(({ id }) => id)), { say }));
   }
 
   return (
     <EventBoundary subject={event} action={{ label: t('deleted.restore'), onPress: restore }}>
-      <View style={styles.frame}>
-        <Card testID={`deleted-${event.type}`} style={styles.card}>
-          <EventSummary event={event} when={datedText(event.start, today)} named={children.length > 1} />
+      <View style={{ marginBottom: space.sm }}>
+        <Card testID={`deleted-${event.type}`} style={{ padding: space.md }}>
+          <EventSummary event={event} when={happened} named={children.length > 1} />
           <Line align="center">
             <Text variant="detail" style={flex.fill}>
               {by ? t('deleted.by', { name: authorName({ loggedBy: by }), when }) : t('deleted.at', { when })}
@@ -46,10 +46,7 @@ export function DeletedCard({ deleted, today }: { deleted: DeletedEvent; today: 
               variant="secondary"
               icon={Undo2}
               label={t('deleted.restore')}
-              accessibilityLabel={t('deleted.restoreThis', {
-                label: eventLabel(event),
-                when: datedText(event.start, today),
-              })}
+              accessibilityLabel={t('deleted.restoreThis', { label, when: happened })}
               onPress={restore}
               testID={`restore-${event.id}`}
             />
@@ -59,5 +56,3 @@ export function DeletedCard({ deleted, today }: { deleted: DeletedEvent; today: 
     </EventBoundary>
   );
 }
-
-const styles = StyleSheet.create({ frame: { marginBottom: space.sm }, card: { padding: space.md } });

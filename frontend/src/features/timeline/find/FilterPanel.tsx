@@ -10,6 +10,11 @@ import { Chip, Line, Stack } from '../../../ui/index.ts';
 import { space } from '../../../ui/theme/index.ts';
 import { caregiversOf, type Choice } from './filter.ts';
 
+export interface ChoiceProps {
+  choice: Choice;
+  onChoice: (choice: Choice) => void;
+}
+
 function ChipRow({ label, children }: { label: string; children: ReactNode }): ReactElement {
   return (
     <ScrollView horizontal showsHorizontalScrollIndicator={false} keyboardShouldPersistTaps="handled">
@@ -21,13 +26,7 @@ function ChipRow({ label, children }: { label: string; children: ReactNode }): R
 }
 
 /** Two lines of chips, so that the list stays in view and follows each tap. */
-export function FilterPanel({
-  choice,
-  onChange,
-}: {
-  choice: Choice;
-  onChange: (choice: Choice) => void;
-}): ReactElement {
+export function FilterPanel({ choice, onChoice }: ChoiceProps): ReactElement {
   const { t } = useTranslation('timeline');
   const me = useMe();
   const caregivers = caregiversOf(me, useLogQuery((read) => read.authors(), []) ?? []);
@@ -43,7 +42,7 @@ export function FilterPanel({
             label={typeLabel(type)}
             icon={TYPE_ICONS[type]}
             selected={types.includes(type)}
-            onPress={() => onChange({ ...choice, types: toggled(type) })}
+            onPress={() => onChoice({ ...choice, types: toggled(type) })}
             testID={`filter-type-${type}`}
           />
         ))}
@@ -53,7 +52,7 @@ export function FilterPanel({
           <Chip
             label={t('filter.allChildren')}
             selected={allChildren}
-            onPress={() => onChange({ ...choice, allChildren: !allChildren })}
+            onPress={() => onChoice({ ...choice, allChildren: !allChildren })}
             testID="filter-all-children"
           />
         )}
@@ -64,7 +63,7 @@ export function FilterPanel({
               key={caregiver.id}
               label={t('filter.by', { name: caregiver.name })}
               selected={selected}
-              onPress={() => onChange({ ...choice, caregiver: selected ? null : caregiver })}
+              onPress={() => onChoice({ ...choice, caregiver: selected ? null : caregiver })}
               testID={`filter-caregiver-${index + 1}`}
             />
           );

@@ -1,4 +1,3 @@
-import type { Day } from '@baby-log/domain/days';
 import { useNavigation } from '@react-navigation/native';
 import CalendarSearch from 'lucide-react-native/icons/calendar-search';
 import ListFilter from 'lucide-react-native/icons/list-filter';
@@ -11,24 +10,19 @@ import { joinParts, typeLabel } from '../../../ui/format/index.ts';
 import { Button, flex, IconButton, Line, Text } from '../../../ui/index.ts';
 import { space } from '../../../ui/theme/index.ts';
 import { NO_CHOICE, type Choice } from './filter.ts';
-import { FilterPanel } from './FilterPanel.tsx';
-import { JumpField } from './JumpField.tsx';
+import { FilterPanel, type ChoiceProps } from './FilterPanel.tsx';
+import { JumpField, type JumpProps } from './JumpField.tsx';
 import { SearchBox } from './SearchBox.tsx';
 
 type Panel = 'filter' | 'jump';
 
-interface Props {
+interface Props extends ChoiceProps, JumpProps {
   text: string;
   onText: (text: string) => void;
-  choice: Choice;
-  onChoice: (choice: Choice) => void;
-  day: Day;
-  today: Day;
-  onJump: (day: Day) => void;
 }
 
 /** The ways to find something in the log: search, filter, a date, and what was deleted. */
-export function FindBar({ text, onText, choice, onChoice, day, today, onJump }: Props): ReactElement {
+export function FindBar({ text, onText, choice, onChoice, ...jump }: Props): ReactElement {
   const { t } = useTranslation('timeline');
   const navigation = useNavigation();
   const [panel, setPanel] = useState<Panel>();
@@ -77,8 +71,8 @@ export function FindBar({ text, onText, choice, onChoice, day, today, onJump }: 
           </>
         )}
       </Line>
-      {panel === 'filter' && <FilterPanel choice={choice} onChange={choose} />}
-      {panel === 'jump' && text === '' && <JumpField day={day} today={today} onJump={onJump} style={styles.jump} />}
+      {panel === 'filter' && <FilterPanel choice={choice} onChoice={choose} />}
+      {panel === 'jump' && text === '' && <JumpField {...jump} />}
       {chosen !== '' && (
         <Line align="center" style={styles.chosen}>
           <Text variant="chip" color="brand" numberOfLines={2} testID="timeline-filtered" style={flex.fill}>
@@ -99,6 +93,5 @@ export function FindBar({ text, onText, choice, onChoice, day, today, onJump }: 
 
 const styles = StyleSheet.create({
   bar: { marginStart: space.gutter, marginEnd: space.md, marginBottom: space.sm },
-  jump: { marginHorizontal: space.gutter, marginBottom: space.sm },
   chosen: { marginStart: space.gutter, marginEnd: space.md, marginTop: -space.xs },
 });

@@ -1,18 +1,17 @@
 import { dayFromKey, dayKey, type Day } from '@baby-log/domain/days';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { StyleProp, ViewStyle } from 'react-native';
 import { count } from '../../../account/usage/count.ts';
 import { DateField } from '../../../ui/index.ts';
+import { space } from '../../../ui/theme/index.ts';
 
-interface Props {
+export interface JumpProps {
   day: Day;
   today: Day;
   onJump: (day: Day) => void;
-  style: StyleProp<ViewStyle>;
 }
 
-export function JumpField({ day, today, onJump, style }: Props): ReactElement {
+export function JumpField({ day, today, onJump }: JumpProps): ReactElement {
   const { t } = useTranslation('timeline');
   const [picked, setPicked] = useState({ at: day, value: dayKey(day) });
   if (picked.at !== day) setPicked({ at: day, value: dayKey(day) });
@@ -34,7 +33,7 @@ export function JumpField({ day, today, onJump, style }: Props): ReactElement {
       onChange={pick}
       error={dayFromKey(picked.value) > today ? t('jump.future') : undefined}
       testID="timeline-date"
-      style={style}
+      style={{ marginHorizontal: space.gutter, marginBottom: space.sm }}
     />
   );
 }

@@ -1,5 +1,4 @@
 import { dayOf, deviceZone, type Day } from '@baby-log/domain/days';
-import type { LogEvent } from '@baby-log/domain/timers';
 import { useNavigation } from '@react-navigation/native';
 import { FlashList } from '@shopify/flash-list';
 import Search from 'lucide-react-native/icons/search';
@@ -25,58 +24,16 @@ interface Props {
   onOpenDay: (day: Day) => void;
 }
 
-function Result({ event, today, named }: { event: LogEvent; today: Day; named: boolean }): ReactElement {
-  const styles = useStyles();
-  const navigation = useNavigation();
-  return (
-    <EventBoundary subject={event} eventId={event.id}>
-      <Card
-        testID={`result-${event.type}`}
-        onPress={() => navigation.navigate('EntrySheet', { eventId: event.id })}
-        style={styles.result}
-      >
-        <EventSummary event={event} when={datedText(event.start, today)} named={named} />
-      </Card>
-    </EventBoundary>
-  );
-}
-
 /** A search first adds new texts to its index, which a full phone cannot store. */
 function noRoom(error: unknown): null {
   if (isDiskFull(error)) return null;
   throw error;
 }
 
-function Between(): ReactElement {
-  return <View style={useStyles().between} />;
-}
-
-interface EndProps extends Pick<Props, 'today' | 'onOpenDay'> {
-  which: 'first' | 'last';
-  at: number;
-}
-
-function End({ which, at, today, onOpenDay }: EndProps): ReactElement {
-  const { t } = useTranslation('timeline');
-  const styles = useStyles();
-  return (
-    <Touchable
-      testID={`search-${which}`}
-      accessibilityHint={t('search.openDay')}
-      onPress={() => onOpenDay(dayOf(at, deviceZone))}
-      style={styles.end}
-    >
-      <Text variant="detail">{t(`search.${which}`)}</Text>
-      <Text variant="chip" color="brand">
-        {datedText(at, today)}
-      </Text>
-    </Touchable>
-  );
-}
-
 export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactElement {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
+  const navigation = useNavigation();
   const { firstSync } = useSyncStatus();
   const asked = JSON.stringify([text, filter]);
   const [paged, setPaged] = useState({ asked, limit: FIRST_PAGE });
@@ -102,8 +59,23 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
         {t('search.count', { count })}
       </Text>
       <Line wrap>
-        <End which="first" at={first} today={today} onOpenDay={onOpenDay} />
-        <End which="last" at={last.start} today={today} onOpenDay={onOpenDay} />
+        {(['first', 'last'] as const).map((which) => {
+          const at = which === 'first' ? first : last.start;
+          return (
+            <Touchable
+              key={which}
+              testID={`search-${which}`}
+              accessibilityHint={t('search.openDay')}
+              onPress={() => onOpenDay(dayOf(at, deviceZone))}
+              style={styles.end}
+            >
+              <Text variant="detail">{t(`search.${which}`)}</Text>
+              <Text variant="chip" color="brand">
+                {datedText(at, today)}
+              </Text>
+            </Touchable>
+          );
+        })}
       </Line>
     </Stack>
   );
@@ -116,12 +88,23 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
       style={flex.fill}
       data={events}
       keyExtractor={({ id, start }) => `${id}/${start}`}
-      renderItem={({ item }) => <Result event={item} today={today} named={filter.childId === undefined} />}
+      renderItem={({ item }) => (
+        <EventBoundary subject={item} eventId={item.id}>
+          <View style={styles.frame}>
+            <Card
+              testID={`result-${item.type}`}
+              onPress={() => navigation.navigate('EntrySheet', { eventId: item.id })}
+              style={styles.result}
+            >
+              <EventSummary event={item} when={datedText(item.start, today)} named={filter.childId === undefined} />
+            </Card>
+          </View>
+        </EventBoundary>
+      )}
       onEndReached={() => events.length < count && setPaged({ asked, limit: 2 * limit })}
       onEndReachedThreshold={1}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
-      ItemSeparatorComponent={Between}
       ListHeaderComponent={summary || null}
       ListEmptyComponent={
         <EmptyState
@@ -139,6 +122,8 @@ export function SearchResults({ text, filter, today, onOpenDay }: Props): ReactE
 const useStyles = makeStyles(({ colors, radius, space }) => ({
   content: { paddingHorizontal: space.gutter, paddingBottom: space.section },
   summary: { paddingTop: space.xs, paddingBottom: space.md },
+  frame: { marginBottom: space.sm },
+  result: { padding: space.md },
   end: {
     flexGrow: 1,
     flexBasis: 140,
@@ -147,6 +132,4 @@ const useStyles = makeStyles(({ colors, radius, space }) => ({
     borderRadius: radius.input,
     backgroundColor: colors.tint,
   },
-  between: { height: space.sm },
-  result: { padding: space.md },
 }));

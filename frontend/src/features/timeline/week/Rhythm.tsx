@@ -1,4 +1,4 @@
-import { deviceZone, minuteOfDay, splitByDay, type Day, type DayRange } from '@baby-log/domain/days';
+import { deviceZone, minuteOfDay, splitByDay, type Day } from '@baby-log/domain/days';
 import { isFeedType } from '@baby-log/domain/entries';
 import { DAY, MINUTE } from '@baby-log/domain/time';
 import type { LogEvent } from '@baby-log/domain/timers';
@@ -21,33 +21,26 @@ interface Props {
   now: number;
 }
 
-interface Block {
-  id: string;
-  kind: (typeof KINDS)[number];
-  day: Day;
-  top: number;
-  height: number;
-}
-
-function blocksOf({ events, now }: Props, range: DayRange): Block[] {
-  return KINDS.flatMap((kind) =>
+function Track({ events, day, now }: Omit<Props, 'days'> & { day: Day }): ReactElement {
+  const styles = useStyles();
+  const blocks = KINDS.flatMap((kind) =>
     events
       .filter(({ type }) => (isFeedType(type) ? 'feeds' : KIND_OF[type]) === kind)
       .flatMap(({ id, start, end }) =>
-        splitByDay(start, end ?? now, deviceZone, range).map((part) => {
+        splitByDay(start, end ?? now, deviceZone, { first: day, last: day }).map((part) => {
           const top = (minuteOfDay(part.start, deviceZone) * MINUTE * HEIGHT) / DAY;
-          return { id, kind, day: part.day, top, height: ((part.end - part.start) * HEIGHT) / DAY };
+          const height = ((part.end - part.start) * HEIGHT) / DAY;
+          return <View key={id} style={[styles.block, styles[kind], { top, height }]} />;
         }),
       ),
   );
+  return <View style={styles.track}>{blocks}</View>;
 }
 
 /** Each day as a column from midnight to midnight, so that the pattern of a week shows at a glance. */
-export function Rhythm(props: Props): ReactElement {
+export function Rhythm({ events, days, now }: Props): ReactElement {
   const { t } = useTranslation('timeline');
   const styles = useStyles();
-  const { days } = props;
-  const blocks = blocksOf(props, { first: days[0]!, last: days.at(-1)! });
   return (
     <Card testID="week-rhythm">
       <Text variant="cardTitle" role="heading">
@@ -63,13 +56,7 @@ export function Rhythm(props: Props): ReactElement {
         </View>
         {days.map((day) => (
           <Stack key={day} gap="xs" style={flex.fill}>
-            <View style={styles.track}>
-              {blocks
-                .filter((block) => block.day === day)
-                .map(({ id, kind, top, height }) => (
-                  <View key={id} style={[styles.block, styles[kind], { top, height }]} />
-                ))}
-            </View>
+            <Track events={events} day={day} now={now} />
             <Text variant="caption" center numberOfLines={1} maxFontSizeMultiplier={1}>
               {formatWeekday(day)}
             </Text>

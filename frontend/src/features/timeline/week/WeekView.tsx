@@ -1,5 +1,6 @@
 import { dailyTotals, dayKey, deviceZone, figureBounds, rangeBounds, type Day } from '@baby-log/domain/days';
 import { MINUTE } from '@baby-log/domain/time';
+import { WEEK } from '@baby-log/domain/trends';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { useState, type ReactElement } from 'react';
@@ -13,8 +14,6 @@ import { useCountVisit } from '../../stats/useCountVisit.ts';
 import { space } from '../../../ui/theme/index.ts';
 import { Totals } from '../Totals.tsx';
 import { Rhythm } from './Rhythm.tsx';
-
-const WEEK = 7;
 
 interface Props {
   childId: string;
