@@ -100,6 +100,8 @@ test('a household with twins and a history has no serious finding in either them
   await inspect(phone, 'confirmation', 'confirm-dialog');
 
   for (const name of [
+    'tiles',
+    'news',
     'child',
     'own-name',
     'delete-account',

@@ -7,6 +7,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
 import { IconButton } from './IconButton.tsx';
+import { Line } from './layout.tsx';
 import { Text } from './Text.tsx';
 import { Touchable } from './Touchable.tsx';
 
@@ -27,7 +28,9 @@ export function Banner({ message, testID, title, tone = 'brand', icon, action, o
   const { fg, bg } = useTheme().tones[tone];
   const Icon = icon ?? (tone === 'error' || tone === 'warning' ? TriangleAlert : Info);
   return (
-    <View
+    <Line
+      gap={0}
+      align="center"
       testID={testID}
       role={tone === 'error' ? 'alert' : undefined}
       style={[styles.banner, { backgroundColor: bg, borderColor: `${fg}2E` }]}
@@ -53,19 +56,12 @@ export function Banner({ message, testID, title, tone = 'brand', icon, action, o
       {onDismiss && (
         <IconButton icon={X} label={t('dismiss')} color="supporting" onPress={onDismiss} testID={`${testID}-dismiss`} />
       )}
-    </View>
+    </Line>
   );
 }
 
 const useStyles = makeStyles(({ radius, size, space }) => ({
-  banner: {
-    minHeight: size.target,
-    flexDirection: 'row',
-    alignItems: 'center',
-    paddingStart: 14,
-    borderRadius: radius.banner,
-    borderWidth: 1,
-  },
+  banner: { minHeight: size.target, paddingStart: 14, borderRadius: radius.banner, borderWidth: 1 },
   text: { flex: 1, padding: space.gap },
   strong: { fontWeight: '700' },
   action: { maxWidth: '40%', justifyContent: 'center', paddingStart: space.xs, paddingEnd: 14 },

@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
 import { Card } from './Card.tsx';
 import { IconBubble } from './IconBubble.tsx';
+import { flex, Line } from './layout.tsx';
 import { Text } from './Text.tsx';
 
 const PLOT_HEIGHT = 110;
@@ -15,18 +16,18 @@ export interface Bar {
   values: number[];
   /** Above the bar. Keep it to about four characters. */
   caption?: string;
-  /** What a screen reader says. Defaults to the label and the caption. */
-  description?: string;
+  /** What a screen reader says. */
+  description: string;
 }
 
 export interface BarChartCardProps {
   title: string;
   bars: Bar[];
   testID: string;
-  headline?: string;
-  detail?: string;
-  icon?: LucideIcon;
-  tone?: ToneName;
+  headline: string;
+  detail: string;
+  icon: LucideIcon;
+  tone: ToneName;
   /** The names of up to two stacked series, shown as a legend. */
   series?: string[];
   /** Beside the title, such as a pill with the change. */
@@ -37,7 +38,7 @@ export interface BarChartCardProps {
 const total = (bar: Bar): number => bar.values.reduce((sum, value) => sum + value, 0);
 
 export function BarChartCard(props: BarChartCardProps): ReactElement {
-  const { title, bars, testID, headline, detail, icon, tone = 'brand', series } = props;
+  const { title, bars, testID, headline, detail, icon, tone, series } = props;
   const styles = useStyles();
   const { fg } = useTheme().tones[tone];
   // A tone's full strength is for text; as a large fill it would be heavy by day and glaring at night.
@@ -45,32 +46,22 @@ export function BarChartCard(props: BarChartCardProps): ReactElement {
   const scale = PLOT_HEIGHT / (Math.max(...bars.map(total)) || 1);
   return (
     <Card testID={testID}>
-      <View style={styles.line}>
-        {icon && <IconBubble icon={icon} tone={tone} size={32} />}
-        <Text variant="cardTitle" role="heading" style={styles.grow}>
+      <Line align="center">
+        <IconBubble icon={icon} tone={tone} size={32} />
+        <Text variant="cardTitle" role="heading" style={flex.fill}>
           {title}
         </Text>
         {props.trailing}
+      </Line>
+      <View>
+        <Text variant="statistic" testID={`${testID}-headline`}>
+          {headline}
+        </Text>
+        <Text variant="detail">{detail}</Text>
       </View>
-      {headline || detail ? (
-        <View>
-          {headline ? (
-            <Text variant="statistic" testID={`${testID}-headline`}>
-              {headline}
-            </Text>
-          ) : null}
-          {detail ? <Text variant="detail">{detail}</Text> : null}
-        </View>
-      ) : null}
       <View style={styles.plot}>
         {bars.map((bar, position) => (
-          <View
-            key={position}
-            accessible
-            role="img"
-            aria-label={bar.description ?? `${bar.label} ${bar.caption ?? ''}`}
-            style={styles.column}
-          >
+          <View key={position} accessible role="img" aria-label={bar.description} style={styles.column}>
             <Text variant="caption" color="text" numberOfLines={1} maxFontSizeMultiplier={1.2}>
               {bar.caption}
             </Text>
@@ -86,14 +77,14 @@ export function BarChartCard(props: BarChartCardProps): ReactElement {
         ))}
       </View>
       {series && (
-        <View style={[styles.line, styles.legend]}>
+        <Line wrap gap="lg" style={styles.legend}>
           {series.map((name, index) => (
-            <View key={name} style={styles.line}>
+            <Line key={name} align="center">
               <View style={[styles.swatch, { backgroundColor: fill(index) }]} />
               <Text variant="detail">{name}</Text>
-            </View>
+            </Line>
           ))}
-        </View>
+        </Line>
       )}
       {props.children}
     </Card>
@@ -101,12 +92,10 @@ export function BarChartCard(props: BarChartCardProps): ReactElement {
 }
 
 const useStyles = makeStyles(({ colors, radius, space }) => ({
-  line: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
-  grow: { flex: 1 },
   plot: { minHeight: PLOT_HEIGHT + 40, flexDirection: 'row', alignItems: 'flex-end' },
   column: { flex: 1, alignItems: 'center', gap: space.xs },
   bar: { width: '62%', maxWidth: 32, flexDirection: 'column-reverse', overflow: 'hidden', borderRadius: radius.bar },
   emptyBar: { height: 4, backgroundColor: colors.border },
-  legend: { justifyContent: 'center', flexWrap: 'wrap', gap: space.lg },
+  legend: { justifyContent: 'center' },
   swatch: { width: 10, height: 10, borderRadius: 3 },
 }));

@@ -10,25 +10,22 @@ export type CardProps = {
   variant?: 'plain' | 'hero' | 'emphasis';
   /** For the inside. */
   style?: StyleProp<ViewStyle>;
-  accessibilityLabel?: string;
 } & ({ onPress: () => void; testID: string } | { onPress?: undefined; testID?: string });
 
 /** With `onPress` the whole card is one button, so it must not hold another. */
-export function Card(props: CardProps): ReactElement {
-  const { variant = 'plain', testID, onPress, accessibilityLabel, style, children } = props;
+export function Card({ variant = 'plain', testID, onPress, style, children }: CardProps): ReactElement {
   const styles = useStyles();
   const card = (
     <PaperCard mode="contained" testID={onPress ? undefined : testID} style={[styles.card, styles[variant]]}>
       <View style={[styles.content, variant === 'hero' && styles.roomy, style]}>{children}</View>
     </PaperCard>
   );
+  if (!onPress) return card;
   // Paper's own `onPress` gives a card neither a role nor a pressed look.
-  return onPress ? (
-    <Touchable testID={testID} aria-label={accessibilityLabel} onPress={onPress}>
+  return (
+    <Touchable testID={testID} onPress={onPress}>
       {card}
     </Touchable>
-  ) : (
-    card
   );
 }
 

@@ -14,7 +14,6 @@ export interface ChipProps {
   selected?: boolean;
   role?: 'checkbox' | 'radio';
   icon?: LucideIcon;
-  disabled?: boolean;
   /** Each of several quick taps counts. */
   repeats?: boolean;
   accessibilityLabel?: string;

@@ -1,33 +1,20 @@
-import { useState, type PropsWithChildren, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KeyboardAvoidingView, Modal, Platform, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { Dialog } from 'react-native-paper';
+import { Dialog, Modal as PaperModal } from 'react-native-paper';
 import { FullWindowOverlay } from 'react-native-screens';
 import { useSignal } from '../lib/signal.ts';
-import { size, space } from './theme/index.ts';
+import { makeStyles, size, space } from './theme/index.ts';
 import { Button } from './Button.tsx';
 import { openQuestion, type OpenQuestion } from './confirm.ts';
 import { TextField } from './Field.tsx';
 import { Text } from './Text.tsx';
 import { useReadingTime } from './useReadingTime.ts';
 
-function TopLayer({
-  label,
-  onClose,
-  children,
-}: PropsWithChildren<{ label: string; onClose: () => void }>): ReactElement {
-  // iOS cannot present a Modal from a screen that is already presenting the Entry Sheet.
-  if (Platform.OS === 'ios') return <FullWindowOverlay>{children}</FullWindowOverlay>;
-  return (
-    <Modal transparent statusBarTranslucent navigationBarTranslucent aria-label={label} onRequestClose={onClose}>
-      {children}
-    </Modal>
-  );
-}
-
 function Question({ question }: { question: OpenQuestion }): ReactElement {
   const { t } = useTranslation();
-  const { width, height } = useWindowDimensions();
+  const styles = useStyles();
+  const { height } = useWindowDimensions();
   // What the keyboard leaves of the height.
   const [room, setRoom] = useState(height);
   const [text, setText] = useState('');
@@ -38,34 +25,33 @@ function Question({ question }: { question: OpenQuestion }): ReactElement {
   return (
     <KeyboardAvoidingView behavior="padding" style={StyleSheet.absoluteFill}>
       <View style={{ flex: 1 }} onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}>
-        <Dialog
+        {/* Paper's `Dialog` is this modal, but has no way to word its backdrop. */}
+        <PaperModal
           visible
+          overlayAccessibilityLabel={t('dismiss')}
           onDismiss={() => answer(null)}
-          style={[styles.dialog, { width: Math.min(width - 2 * space.lg, size.content), maxHeight: room * 0.85 }]}
+          style={styles.place}
+          contentContainerStyle={[styles.dialog, { maxHeight: room * 0.85 }]}
         >
-          <ScrollView
-            testID="confirm-dialog"
-            bounces={false}
-            keyboardShouldPersistTaps="handled"
-            style={styles.scroll}
-            contentContainerStyle={styles.content}
-          >
-            <Text variant="section" role="heading">
-              {question.title}
-            </Text>
-            {question.message ? <Text color="supporting">{question.message}</Text> : null}
-            {typed !== undefined && (
-              <TextField
-                label={t('typeToConfirm', { word: typed })}
-                value={text}
-                onChangeText={setText}
-                autoCapitalize="characters"
-                autoCorrect={false}
-                testID="confirm-word"
-                style={styles.word}
-              />
-            )}
-            <View style={styles.buttons}>
+          <ScrollView testID="confirm-dialog" bounces={false} keyboardShouldPersistTaps="handled">
+            <Dialog.Content style={styles.content}>
+              <Text variant="section" role="heading">
+                {question.title}
+              </Text>
+              {question.message ? <Text color="supporting">{question.message}</Text> : null}
+              {typed !== undefined && (
+                <TextField
+                  label={t('typeToConfirm', { word: typed })}
+                  value={text}
+                  onChangeText={setText}
+                  autoCapitalize="characters"
+                  autoCorrect={false}
+                  testID="confirm-word"
+                  style={styles.word}
+                />
+              )}
+            </Dialog.Content>
+            <Dialog.Content style={styles.buttons}>
               {question.choices.map(({ value, label, detail, destructive }, index) => (
                 <Button
                   key={value}
@@ -83,9 +69,9 @@ function Question({ question }: { question: OpenQuestion }): ReactElement {
                 onPress={() => answer(null)}
                 testID="confirm-cancel"
               />
-            </View>
+            </Dialog.Content>
           </ScrollView>
-        </Dialog>
+        </PaperModal>
       </View>
       {!read && <View testID="confirm-cover" collapsable={false} {...cover} style={StyleSheet.absoluteFill} />}
     </KeyboardAvoidingView>
@@ -96,17 +82,21 @@ function Question({ question }: { question: OpenQuestion }): ReactElement {
 export function ConfirmHost(): ReactElement | null {
   const question = useSignal(openQuestion);
   if (!question) return null;
+  const asked = <Question key={question.id} question={question} />;
+  // iOS cannot present a Modal from a screen that is already presenting the Entry Sheet.
+  if (Platform.OS === 'ios') return <FullWindowOverlay>{asked}</FullWindowOverlay>;
+  const close = (): void => question.answer(null);
   return (
-    <TopLayer label={question.title} onClose={() => question.answer(null)}>
-      <Question key={question.id} question={question} />
-    </TopLayer>
+    <Modal transparent statusBarTranslucent navigationBarTranslucent aria-label={question.title} onRequestClose={close}>
+      {asked}
+    </Modal>
   );
 }
 
-const styles = StyleSheet.create({
-  dialog: { alignSelf: 'center', marginTop: 'auto', marginBottom: space.lg, marginHorizontal: 0, borderRadius: 24 },
-  scroll: { marginTop: 0 },
-  content: { gap: space.sm, padding: space.gutter, paddingBottom: space.md },
+const useStyles = makeStyles(({ colors }) => ({
+  place: { justifyContent: 'flex-end', alignItems: 'center', padding: space.lg },
+  dialog: { width: '100%', maxWidth: size.content, borderRadius: 24, backgroundColor: colors.card },
+  content: { gap: space.sm, paddingTop: space.gutter, paddingBottom: space.xl },
   word: { marginTop: space.sm },
-  buttons: { gap: space.sm, marginTop: space.md },
-});
+  buttons: { gap: space.sm, paddingBottom: space.md },
+}));

@@ -9,12 +9,8 @@ export type FormFieldProps<T extends FieldValues> = TextFieldProps &
   };
 
 /** A text field of a react-hook-form form. */
-export function FormField<T extends FieldValues>({
-  control,
-  name,
-  validate,
-  ...props
-}: FormFieldProps<T>): ReactElement {
+export function FormField<T extends FieldValues>(props: FormFieldProps<T>): ReactElement {
+  const { control, name, validate, ...input } = props;
   const { field, fieldState } = useController({ control, name, rules: { validate } });
-  return <TextField {...props} value={field.value} onChangeText={field.onChange} error={fieldState.error?.message} />;
+  return <TextField {...input} value={field.value} onChangeText={field.onChange} error={fieldState.error?.message} />;
 }

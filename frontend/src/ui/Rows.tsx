@@ -4,14 +4,15 @@ import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { List, type ListItemProps } from 'react-native-paper';
 import { oncePerTap } from './doubleTap.ts';
-import { makeStyles, useTheme } from './theme/index.ts';
+import { makeStyles, useTheme, type ToneName } from './theme/index.ts';
 import { IconBubble } from './IconBubble.tsx';
 import { Section } from './Section.tsx';
 import { Text } from './Text.tsx';
 import { Toggle } from './Toggle';
 import { onSpace } from './Touchable.tsx';
+import { useCramped } from './useCramped.ts';
 
-export interface RowGroupProps {
+interface RowGroupProps {
   title?: string;
   footnote?: string;
   children: ReactNode;
@@ -33,25 +34,28 @@ interface ItemProps {
   testID: string;
   label: string;
   detail?: string;
+  /** The most lines that the label takes. */
+  lines?: number;
   icon?: LucideIcon;
+  tone?: ToneName;
   /** Takes the icon's place, for an avatar. */
   leading?: ReactNode;
   danger?: boolean;
 }
 
 function Item(props: ItemProps & Omit<ListItemProps, 'title'>): ReactElement {
-  const { label, detail, icon, leading, danger, ...item } = props;
+  const { label, detail, lines, icon, tone, leading, danger, ...item } = props;
   const styles = useStyles();
   return (
     <List.Item
       {...item}
       title={() => (
-        <Text color={danger ? 'error' : 'text'} style={styles.label}>
+        <Text color={danger ? 'error' : 'text'} numberOfLines={lines} style={styles.label}>
           {label}
         </Text>
       )}
       description={detail && (() => <Text variant="detail">{detail}</Text>)}
-      left={() => leading ?? (icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : 'brand'} />)}
+      left={() => leading ?? (icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : tone} />)}
       style={[styles.row, item.disabled && styles.disabled]}
       containerStyle={styles.line}
       contentStyle={styles.text}
@@ -73,9 +77,12 @@ const STILL = { onPressIn: () => undefined, accessible: false, tabIndex: -1, rip
 export function Row({ value, trailing, onPress, ...item }: RowProps): ReactElement {
   const styles = useStyles();
   const { colors } = useTheme();
+  // Large text leaves the label no room beside a value.
+  const below = useCramped() && value;
+  const detail = below ? [item.detail, below].filter(Boolean).join('\n') : item.detail;
   const right = (): ReactElement => (
     <>
-      {value ? (
+      {value && !below ? (
         <Text color="supporting" style={styles.value}>
           {value}
         </Text>
@@ -84,7 +91,8 @@ export function Row({ value, trailing, onPress, ...item }: RowProps): ReactEleme
       {onPress && <ChevronRight size={20} color={colors.quiet} />}
     </>
   );
-  return <Item {...item} right={right} {...(onPress ? { role: 'button', onPress: oncePerTap(onPress) } : STILL)} />;
+  const press = onPress ? ({ role: 'button', onPress: oncePerTap(onPress) } as const) : STILL;
+  return <Item {...item} {...press} detail={detail} right={right} />;
 }
 
 export interface SwitchRowProps extends ItemProps {

@@ -87,6 +87,9 @@ test('every tab and every screen above them renders', async () => {
     await shows(`${tab}-screen`);
   }
   for (const [route, name] of [
+    ['Tiles', 'tiles'],
+    ['News', 'news'],
+    ['OwnName', 'own-name'],
     ['Growth', 'growth'],
     ['Attention', 'attention'],
     ['RecentlyDeleted', 'deleted'],

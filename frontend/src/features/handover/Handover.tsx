@@ -11,8 +11,7 @@ import { useSignal } from '../../lib/signal.ts';
 import { useLog, useLogQuery, useNow } from '../../log/index.ts';
 import { eventIcon, typeTone } from '../../ui/format/icons.ts';
 import { doseText, formatMoment, joinParts } from '../../ui/format/index.ts';
-import { RowGroup } from '../../ui/index.ts';
-import { HandoverRow } from './HandoverRow.tsx';
+import { Row, RowGroup } from '../../ui/index.ts';
 import { news } from './looking.ts';
 import { newsLine } from './newsLine.ts';
 import { useTellOfDoses } from './useTellOfDoses.ts';
@@ -43,39 +42,39 @@ export function Handover({ childId }: { childId: string }): ReactElement | null 
   return (
     <RowGroup>
       {unread.items.length > 0 && (
-        <HandoverRow
+        <Row
           testID="since-looked"
           icon={RotateCcwClock}
-          tone="brand"
-          title={t('news.title')}
-          details={[newsLine(unread, (loggedBy) => authorName({ loggedBy }))]}
+          label={t('news.title')}
+          detail={newsLine(unread, (loggedBy) => authorName({ loggedBy }))}
           onPress={() => navigation.navigate('News')}
         />
       )}
       {note && (
-        <HandoverRow
+        <Row
           testID="latest-note"
           icon={eventIcon(note)}
           tone={typeTone('note')}
-          title={note.note ?? ''}
-          details={[whenAndWho(note)]}
+          label={note.note ?? ''}
+          lines={2}
+          detail={whenAndWho(note)}
           onPress={() => edit(note)}
         />
       )}
       {medicines.map(([last, ...earlier], index) => {
         const double = [last, ...earlier].some(isDouble);
         return (
-          <HandoverRow
+          <Row
             key={last.id}
             testID={`medicine-${index}`}
             icon={double ? TriangleAlert : eventIcon(last)}
             tone={double ? 'warning' : typeTone('health')}
-            title={doseText(last)}
-            details={[
+            label={doseText(last)}
+            detail={[
               whenAndWho(last),
               ...earlier.map((dose) => joinParts(whenAndWho(dose), dose.data.dose)),
               ...(double ? [t('double.short')] : []),
-            ]}
+            ].join('\n')}
             onPress={() => edit(last)}
           />
         );

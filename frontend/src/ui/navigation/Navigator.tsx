@@ -1,14 +1,21 @@
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer, type LinkingOptions } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { getLinkingURL } from 'expo-linking';
 import * as SplashScreen from 'expo-splash-screen';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useTheme } from '../theme/index.ts';
-import { linking } from './linking.ts';
-import { navigationRef, type Routes } from './routes.ts';
+import { navigationRef, PATHS, TAB_PATHS, type Routes } from './routes.ts';
 
 // The library's own choice for the web is another typeface than the rest of the app's text.
 const FONTS = { ...DefaultTheme.fonts, medium: { fontFamily: 'System', fontWeight: '600' } } as const;
+
+const linking: LinkingOptions<Routes> = {
+  prefixes: ['sharedbabylog://'],
+  // React Native's own misses the link that opens an iPhone app whose JavaScript a push had started.
+  getInitialURL: getLinkingURL,
+  config: { initialRouteName: 'Tabs', screens: { Tabs: { screens: TAB_PATHS }, ...PATHS } },
+};
 
 export const Stack = createNativeStackNavigator<Routes>();
 

@@ -41,7 +41,6 @@ function toPaperTheme(base: MD3Theme, { dark, colors, tones, type }: Theme): MD3
       inverseSurface: colors.toast,
       inverseOnSurface: colors.onToast,
       inversePrimary: colors.toastAction,
-      elevation: { ...base.colors.elevation, level3: colors.card },
       backdrop: colors.scrim,
     },
   };
