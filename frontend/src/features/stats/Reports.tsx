@@ -1,6 +1,7 @@
 import { dayKey } from '@baby-log/domain/days';
 import type { Kind, StatsReport } from '@baby-log/domain/stats';
-import { useState, type ReactElement } from 'react';
+import { useMutation } from '@tanstack/react-query';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMe } from '../../account/index.ts';
 import { useServerConfig } from '../../api/useServerConfig.ts';
@@ -13,38 +14,19 @@ import type { StatsState } from '../../account/usage/statsStore.ts';
 function SendToday(): ReactElement {
   const { t } = useTranslation('stats');
   const userId = useMe().user.id;
-  const [sending, setSending] = useState(false);
-  async function send(): Promise<void> {
-    setSending(true);
-    toast(
-      t(
-        (await sender
-          .flush(userId)
-          .then(reporting.sendToday)
-          .catch(() => false))
-          ? 'demo.sent'
-          : 'demo.notSent',
-      ),
-    );
-    setSending(false);
-  }
+  const { mutate, isPending } = useMutation({
+    mutationFn: () => sender.flush(userId).then(reporting.sendToday),
+    onSettled: (sent) => toast(t(sent ? 'demo.sent' : 'demo.notSent')),
+  });
   return (
     <Button
       compact
       variant="secondary"
       testID="stats-send-today"
       label={t('demo.send')}
-      loading={sending}
-      onPress={send}
+      loading={isPending}
+      onPress={() => mutate()}
     />
-  );
-}
-
-function Nothing({ text, testID }: { text: string; testID: string }): ReactElement {
-  return (
-    <Card testID={testID}>
-      <Text color="supporting">{text}</Text>
-    </Card>
   );
 }
 
@@ -71,7 +53,9 @@ export function Reports({ state, kind }: { state: StatsState; kind: Kind }): Rea
           status={t(isCounting(next) ? 'shared.counting' : `shared.${kind}.due`)}
         />
       ) : (
-        <Nothing testID={`no-next${ending}`} text={t('shared.nothingCounted')} />
+        <Card testID={`no-next${ending}`}>
+          <Text color="supporting">{t('shared.nothingCounted')}</Text>
+        </Card>
       )}
       {waiting.length > 1 && <Text variant="detail">{t('shared.moreWaiting', { count: waiting.length - 1 })}</Text>}
       {demo && state.noticeShown && waiting.some(isCounting) && <SendToday />}

@@ -1,7 +1,8 @@
 import { PLATFORMS } from '@baby-log/domain/stats';
 import { SECOND } from '@baby-log/domain/time';
-import { meSchema, settingsSchema } from '@baby-log/domain/wire';
+import { settingsSchema } from '@baby-log/domain/wire';
 import { Platform } from 'react-native';
+import { askMe } from '../../api/askMe.ts';
 import { ask, serverUrl } from '../../api/client.ts';
 import { inTime } from '../../lib/inTime.ts';
 import { createConsent } from './consent.ts';
@@ -15,7 +16,7 @@ const POST_MS = 20 * SECOND;
 
 // Not through `updateSettings` and `useMe`, which queue a change either way and answer from a cache.
 export const consent = createConsent(statsStore, {
-  read: async () => (await ask(meSchema, { url: '/me' })).settings.statsEnabled,
+  read: async () => (await askMe()).settings.statsEnabled,
   write: async (statsEnabled) =>
     void (await ask(settingsSchema, { method: 'put', url: '/settings', data: { statsEnabled } })),
 });
@@ -24,10 +25,7 @@ export const reporting = createReporting({
   store: statsStore,
   today,
   isConfirmed: consent.isConfirmed,
-  app: {
-    platform: PLATFORMS.find((platform) => platform === Platform.OS) ?? 'web',
-    version: appVersion,
-  },
+  app: { platform: PLATFORMS.find((platform) => platform === Platform.OS) ?? 'web', version: appVersion },
   post: (report) => inTime(POST_MS, postReport(serverUrl, report)),
 });
 
