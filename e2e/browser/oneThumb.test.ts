@@ -111,6 +111,7 @@ test('with twins feeding and a pump running each Stop is in view, also on a smal
     await a.page.setViewportSize({ width: SMALL.width / zoom, height: Math.round(SMALL.height / zoom) });
     await inView(a, stops, 3);
   }
+  await inView(a, FIRST_SIX, 6);
   // A phone enlarges the words alone.
   await a.page.addStyleTag({ content: '[data-testid=dock] [dir] { zoom: 1.4 }' });
   await inView(a, stops, 3);
@@ -123,6 +124,18 @@ test('with twins feeding and a pump running each Stop is in view, also on a smal
   await app.seed(dad, [{ type: 'sleep', childId: children[0].id, startAt, endAt: null, data: { kind: 'night' } }]);
   await a.id('forgotten-sleep').waitFor();
   await inView(a, /^stop-(breastfeed|pump|sleep)$/, 4);
+  await a.context.close();
+});
+
+test('at 320 wide no tile’s name is cut short', async () => {
+  const a = await app.open((await app.family()).mum, { viewport: { width: 320, height: 568 } });
+  await a.id('empty-prompt').waitFor();
+  const cut = (tiles: Element[]) =>
+    tiles
+      .map((tile) => tile.querySelector('[dir]')!)
+      .filter((name) => name.scrollWidth > name.clientWidth)
+      .map((name) => name.textContent);
+  assert.deepEqual(await a.id(/^tile-/).evaluateAll(cut), []);
   await a.context.close();
 });
 

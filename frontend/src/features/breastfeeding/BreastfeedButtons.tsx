@@ -9,7 +9,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Line } from '../../ui/index.ts';
 import { DockButton } from '../timers/DockButton.tsx';
-import { Mend } from '../timers/Mend.tsx';
 import type { TimerProps } from '../timers/TimerRow.tsx';
 import type { TimerActions } from '../timers/useTimerActions.ts';
 import type { SideActions } from './useSideActions.ts';
@@ -44,7 +43,8 @@ export function SwitchAndPause(props: BreastfeedProps & { shape: 'wide' | 'icon'
 export function WrongSide({ timer: feed, actions, sideActions }: BreastfeedProps): ReactElement {
   const { t } = useTranslation('breastfeeding');
   return (
-    <Mend
+    <DockButton
+      shape="quiet"
       icon={Repeat}
       label={t('running.wrongSide')}
       name={actions.nameOf(feed)}

@@ -8,8 +8,8 @@ import { onTap } from '../outcome/onTap.ts';
 import { useOutcome } from '../outcome/useOutcome.ts';
 
 export interface SideActions {
-  /** Switch, or Resume. */
-  goOn(feed: Breastfeed, side: Side): void;
+  /** Switch, or Resume. `otherwise` runs if that changes nothing, as when the feed is over by then. */
+  goOn(feed: Breastfeed, side: Side, otherwise?: () => void): void;
   pause(feed: Breastfeed): void;
   relabel(feed: Breastfeed): void;
   pickUp(feed: Breastfeed): void;
@@ -23,14 +23,18 @@ export function useSideActions(): SideActions {
   const follow = useOutcome();
   const childNames = useChildNames();
 
-  const run = (outcome: Promise<Outcome>, message: string): void =>
-    onTap(() => follow(outcome, { say: () => message, sayBlocked: true }));
+  const run = (outcome: Promise<Outcome>, message: string, otherwise?: () => void): void =>
+    onTap(async () => {
+      const { status } = await follow(outcome, { say: () => message, sayBlocked: true });
+      if (status === 'unchanged') otherwise?.();
+    });
   const whose = ({ childId }: Breastfeed): { child: string } => ({ child: childNames(childId) });
   return {
-    goOn: (feed, side) =>
+    goOn: (feed, side, otherwise) =>
       run(
         commands.goOn(feed.id, side),
         t(side === currentSide(feed) ? 'running.resumed' : `running.switched.${side}`, whose(feed)),
+        otherwise,
       ),
     pause: (feed) => run(commands.pause(feed.id), t('running.hasPaused', whose(feed))),
     relabel(feed) {

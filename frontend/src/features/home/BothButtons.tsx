@@ -6,7 +6,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Pair } from '../../ui/index.ts';
 import { TYPE_ICONS } from '../../ui/format/icons.ts';
-import type { TimerActions } from '../timers/useTimerActions.ts';
+import { useTimerActions } from '../timers/useTimerActions.ts';
 import type { HomeState } from './readHome.ts';
 
 interface BothButtonsProps {
@@ -14,12 +14,12 @@ interface BothButtonsProps {
   /** The caregiver's tiles. A button goes with its tile. */
   shown: EntryType[];
   states: HomeState['children'];
-  actions: TimerActions;
 }
 
 /** Starts a feed for both twins, or starts or ends their sleep. Both wait while either is feeding. */
-export function BothButtons({ pair, shown, states, actions }: BothButtonsProps): ReactElement | null {
+export function BothButtons({ pair, shown, states }: BothButtonsProps): ReactElement | null {
   const { t } = useTranslation('home');
+  const actions = useTimerActions();
   const [first, second] = pair.map(({ id }) => states[id]);
   if (!first || !second) return null;
   const feeding = [first, second].some(({ latest }) => latest.breastfeed?.end === null);
@@ -35,24 +35,15 @@ export function BothButtons({ pair, shown, states, actions }: BothButtonsProps):
     actions.start(awake.map(({ id }) => ({ type: 'sleep', childId: id })));
   };
 
+  const quiet = { compact: true, variant: 'secondary', disabled: feeding } as const;
   return (
     <Pair>
       {shown.includes('breastfeed') && (
-        <Button
-          compact
-          disabled={feeding}
-          variant="secondary"
-          icon={TYPE_ICONS.breastfeed}
-          label={t('both.feed')}
-          onPress={feedBoth}
-          testID="feed-both"
-        />
+        <Button {...quiet} icon={TYPE_ICONS.breastfeed} label={t('both.feed')} onPress={feedBoth} testID="feed-both" />
       )}
       {shown.includes('sleep') && (
         <Button
-          compact
-          disabled={feeding}
-          variant="secondary"
+          {...quiet}
           icon={bothAsleep ? Sun : TYPE_ICONS.sleep}
           label={t(bothAsleep ? 'both.wake' : 'both.sleep')}
           onPress={bothAsleep ? () => actions.stop([sleep, otherSleep]) : sleepBoth}

@@ -1,7 +1,6 @@
 import { HOUR } from '@baby-log/domain/time';
 import type { Child } from '@baby-log/domain/wire';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 import { flex, Line, Text } from '../../ui/index.ts';
 import { useNow } from '../../log/index.ts';
 import { ChildAvatar } from '../photos/ChildAvatar.tsx';
@@ -13,7 +12,7 @@ export function ChildHeading({ child }: { child: Child }): ReactElement {
   const howOld = age(child.birthDate, useNow(HOUR));
   return (
     <Line gap="md" align="center">
-      <View style={styles.words}>
+      <Line wrap gap={0} align="baseline" style={[flex.fill, { columnGap: space.gap }]}>
         <Text variant="title" role="heading" numberOfLines={2} testID="child-name" style={flex.shrink}>
           {child.name}
         </Text>
@@ -22,12 +21,8 @@ export function ChildHeading({ child }: { child: Child }): ReactElement {
             {howOld}
           </Text>
         )}
-      </View>
+      </Line>
       <ChildAvatar child={child} size={44} />
     </Line>
   );
 }
-
-const styles = StyleSheet.create({
-  words: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: space.gap },
-});

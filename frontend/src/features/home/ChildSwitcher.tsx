@@ -8,7 +8,8 @@ import { ChildAvatar } from '../photos/ChildAvatar.tsx';
 import { useSelectedChild } from '../../account/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
 import type { HomeState } from './readHome.ts';
-import { useNow, useSyncStatus } from '../../log/index.ts';
+import { useNow } from '../../log/index.ts';
+import { useNothingYet } from './useNothingYet.ts';
 import { ago, timeSince, REFRESH_MS } from './words.ts';
 
 /** Chooses among several children. With `states`, each card also has that child's last feed and time awake. */
@@ -19,17 +20,16 @@ export function ChildSwitcher({ states }: { states?: HomeState['children'] }): R
   const cramped = useCramped();
   const now = useNow(REFRESH_MS);
   const { child: selected, children, select } = useSelectedChild();
-  // Until the log has arrived, having no entry does not mean that there is none.
-  const { firstSync } = useSyncStatus();
+  const nothingYet = useNothingYet();
 
   function fed({ lastFeed, lastBreastfeed }: Glance): string {
     if (lastBreastfeed?.end === null) return t('line.feeding');
-    return lastFeed ? t('line.fed', { ago: ago(lastFeed.start, now) }) : t(firstSync ? 'glance.none' : 'line.notFed');
+    return lastFeed ? t('line.fed', { ago: ago(lastFeed.start, now) }) : nothingYet(t('line.notFed'));
   }
 
   function slept({ asleepSince, awakeSince }: Glance): string {
     if (asleepSince !== null) return t('line.asleep', { duration: timeSince(asleepSince, now) });
-    if (awakeSince === null) return t(firstSync ? 'glance.none' : 'line.notSlept');
+    if (awakeSince === null) return nothingYet(t('line.notSlept'));
     return t('line.awake', { duration: timeSince(awakeSince, now) });
   }
 

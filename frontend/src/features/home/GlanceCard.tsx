@@ -3,26 +3,20 @@ import { isPaused } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import type { SideActions } from '../breastfeeding/useSideActions.ts';
 import { Card, Text, useCramped } from '../../ui/index.ts';
 import { sideLetter } from '../../ui/format/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
 import { Last24Hours } from './Last24Hours.tsx';
-import { LastFeedLine } from './LastFeedLine.tsx';
-import type { ChildState } from './readHome.ts';
+import { LastFeedLine, type GlanceProps } from './LastFeedLine.tsx';
+import { useNothingYet } from './useNothingYet.ts';
 import { useNow } from '../../log/index.ts';
 import { timeSince, REFRESH_MS } from './words.ts';
 
-interface FigureProps {
-  label: string;
-  value: string | null;
-  testID: string;
-}
-
-function Figure({ label, value, testID }: FigureProps): ReactElement {
+function Figure({ label, value, testID }: { label: string; value: string | null; testID: string }): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
-  const spoken = t('glance.figure', { label, value: value ?? t('glance.noneLabel') });
+  const nothingYet = useNothingYet();
+  const spoken = t('glance.figure', { label, value: value ?? nothingYet(t('glance.noneLabel'), t('fetching')) });
   return (
     <View accessible role="group" aria-label={spoken} testID={testID} style={styles.figure}>
       <Text
@@ -42,17 +36,8 @@ function Figure({ label, value, testID }: FigureProps): ReactElement {
   );
 }
 
-interface GlanceProps {
-  state: ChildState;
-  /** Whether this caregiver has the Breastfeed tiles. Without them, the last diaper takes the place of Next side. */
-  sides: boolean;
-  empty: boolean;
-  withTotals: boolean;
-  sideActions: SideActions;
-}
-
 /** Last fed, Awake for and Next side, with what the last feed was. Its height never changes. */
-export function GlanceCard({ withTotals, ...props }: GlanceProps): ReactElement {
+export function GlanceCard({ withTotals, ...props }: GlanceProps & { withTotals: boolean }): ReactElement {
   const { glance, latest } = props.state;
   const { t } = useTranslation('home');
   const styles = useStyles();

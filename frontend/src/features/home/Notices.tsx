@@ -11,12 +11,11 @@ import { JoinedBanner } from '../household/JoinedBanner.tsx';
 import { PermissionBanner } from '../surfaces/PermissionBanner.tsx';
 import { SyncBanner } from '../timeline/SyncBanner.tsx';
 import { NeverStopped } from '../timers/NeverStopped.tsx';
-import type { TimerActions } from '../timers/useTimerActions.ts';
 import { Last24Hours } from './Last24Hours.tsx';
 import { MoreButtons } from './MoreButtons.tsx';
 
 /** What lies under the tiles, most urgent first. */
-export function Notices({ actions, withTotals }: { actions: TimerActions; withTotals: boolean }): ReactElement {
+export function Notices({ withTotals }: { withTotals: boolean }): ReactElement {
   const { child } = useSelectedChild();
   const plan = usePlan();
   const trialMatters = plan.state !== 'active' || plan.daysLeft <= TRIAL_REMINDER_DAYS;
@@ -31,7 +30,7 @@ export function Notices({ actions, withTotals }: { actions: TimerActions; withTo
           <Last24Hours />
         </Card>
       )}
-      <NeverStopped actions={actions} />
+      <NeverStopped />
       <MoreButtons />
       <PermissionBanner />
       <InviteBanner />

@@ -1,15 +1,16 @@
 import type { EntryType, Side } from '@baby-log/domain/entries';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ViewStyle } from 'react-native';
 import { SideBubble } from '../breastfeeding/SideBubble.tsx';
-import { flex, IconBubble, Line, Text, Touchable } from '../../ui/index.ts';
+import { flex, IconBubble, Line, Text, Touchable, useCramped } from '../../ui/index.ts';
 import { TYPE_ICONS, TYPE_TONES } from '../../ui/format/icons.ts';
-import { typeLabel } from '../../ui/format/index.ts';
+import { sideLetter, typeLabel } from '../../ui/format/index.ts';
 import { makeStyles, useTheme } from '../../ui/theme/index.ts';
-import type { TilePress } from './useTileActions.ts';
+import type { TilePress } from './useTilePress.ts';
 
 const BUBBLE = 26;
+/** In a narrower window, as on the shelf, "Breastfeed L" needs the room of its bubble. */
+const ROOMY_WIDTH = 360;
 /** Holds an empty line open. */
 const BLANK = '\u00a0';
 
@@ -25,26 +26,28 @@ interface TileProps extends Face {
   type: EntryType;
   side?: Side;
   onPress: TilePress;
-  style?: ViewStyle;
+  /** On the shelf. In the grid a tile has half of the line. */
+  width?: number;
 }
 
 /** Always three lines high, whatever it has to say. */
-export function Tile({ type, side, what, when, look, onPress, style }: TileProps): ReactElement {
-  const { t } = useTranslation(['home', 'breastfeeding']);
+export function Tile({ type, side, what, when, look, onPress, width }: TileProps): ReactElement {
+  const { t } = useTranslation('home');
   const styles = useStyles();
   const { dark } = useTheme();
-  const title = side ? t('tile.feed', { side: t(`breastfeeding:letter.${side}`) }) : typeLabel(type);
+  const roomy = !useCramped(ROOMY_WIDTH) && !width;
+  const title = side ? t('tile.feed', { side: sideLetter(side) }) : typeLabel(type);
   const ink = look === 'suggested' && !dark ? 'onBrand' : look && 'brand';
   return (
     <Touchable
       testID={side ? `tile-${type}-${side.toLowerCase()}` : `tile-${type}`}
       aria-label={[title, what, when].filter(Boolean).join(', ')}
       onPress={() => onPress(type, side)}
-      style={[styles.tile, style, look && styles[look]]}
+      style={[styles.tile, { width }, look && styles[look]]}
     >
       <Line gap={6} align="center" style={styles.heading}>
         {side ? (
-          <SideBubble side={side} size={BUBBLE} />
+          roomy && <SideBubble side={side} size={BUBBLE} />
         ) : (
           <IconBubble icon={TYPE_ICONS[type]} tone={TYPE_TONES[type]} size={BUBBLE} />
         )}
@@ -84,7 +87,7 @@ const useStyles = makeStyles(({ colors, dark, radius, shadows, space }) => ({
     boxShadow: `0 0 0 1px ${colors.brand}`,
   },
   running: { borderColor: colors.outline, backgroundColor: colors.tint },
-  heading: { marginBottom: 1 },
+  heading: { minHeight: BUBBLE, marginBottom: 1 },
   strong: { fontWeight: '700' },
   when: { fontWeight: '400' },
 }));

@@ -8,11 +8,14 @@ import { flex, IconButton, Line, RowGroup, SwitchRow, useCramped } from '../../u
 import { makeStyles } from '../../ui/theme/index.ts';
 import type { Arrangement } from './useTileChoice.ts';
 
+/** What "Breastfeed", its switch and both arrows need side by side. */
+const ROOMY_WIDTH = 340;
+
 /** Every tile, with a switch to hide it and arrows to move it. */
 export function TileRows({ tiles }: { tiles: Arrangement }): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
-  const cramped = useCramped();
+  const cramped = useCramped(ROOMY_WIDTH);
   return (
     <RowGroup footnote={t('arrange.footnote')}>
       {tiles.all.map((type, index) => {

@@ -1,16 +1,14 @@
 import { SIDES } from '@baby-log/domain/breastfeeding';
 import type { EntryType } from '@baby-log/domain/entries';
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions, type ViewStyle } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { Pair, Stack } from '../../ui/index.ts';
 import { space } from '../../ui/theme/index.ts';
-import type { SideActions } from '../breastfeeding/useSideActions.ts';
-import type { TimerActions } from '../timers/useTimerActions.ts';
 import type { ChildState } from './readHome.ts';
 import { Tile } from './Tile.tsx';
 import { layOutTiles } from './tileLayout.ts';
 import { useFaces } from './useFaces.ts';
-import { useTilePress } from './useTileActions.ts';
+import { useTilePress } from './useTilePress.ts';
 
 /** The screen's edge then cuts the third tile on any phone, which shows that there are more. */
 const SHELF_TILE_WIDTH = 132;
@@ -18,22 +16,20 @@ const SHELF_TILE_WIDTH = 132;
 interface TilesProps {
   shown: EntryType[];
   state: ChildState;
-  actions: TimerActions;
-  sideActions: SideActions;
   /** Between the grid and the shelf. */
   children?: ReactNode;
 }
 
 /** The ways to log for the selected child: the first six in a grid, and the rest on a shelf that slides. */
-export function Tiles({ shown, state, actions, sideActions, children }: TilesProps): ReactElement {
+export function Tiles({ shown, state, children }: TilesProps): ReactElement {
   const { fontScale } = useWindowDimensions();
   const faceOf = useFaces(state);
-  const press = useTilePress(state, actions, sideActions);
+  const press = useTilePress(state);
   const { rows, shelf } = layOutTiles(shown);
-  const tiles = (types: EntryType[], style?: ViewStyle): ReactElement[] =>
+  const tiles = (types: EntryType[], width?: number): ReactElement[] =>
     types.flatMap((type) =>
       (type === 'breastfeed' ? SIDES : [undefined]).map((side) => (
-        <Tile key={type + side} type={type} side={side} {...faceOf(type, side)} onPress={press} style={style} />
+        <Tile key={type + side} type={type} side={side} {...faceOf(type, side)} onPress={press} width={width} />
       )),
     );
 
@@ -45,7 +41,7 @@ export function Tiles({ shown, state, actions, sideActions, children }: TilesPro
       {children}
       {shelf.length > 0 && (
         <ScrollView horizontal testID="shelf" style={styles.shelf} contentContainerStyle={styles.shelved}>
-          {tiles(shelf, { width: SHELF_TILE_WIDTH * Math.max(1, fontScale) })}
+          {tiles(shelf, SHELF_TILE_WIDTH * Math.max(1, fontScale))}
         </ScrollView>
       )}
     </Stack>

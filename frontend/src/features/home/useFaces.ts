@@ -6,17 +6,20 @@ import { isPaused, type LogEvent } from '@baby-log/domain/timers';
 import { useTranslation } from 'react-i18next';
 import { useAuthorName, useUnits } from '../../account/index.ts';
 import { useNow } from '../../log/index.ts';
-import { describeBriefly, eventLabel, formatTime, joinParts, lengthText, measured } from '../../ui/format/index.ts';
+import { describeBriefly, eventLabel, joinParts, lengthText, measured, sideLetter } from '../../ui/format/describe.ts';
+import { formatTime } from '../../ui/format/time.ts';
 import { sidesText } from '../breastfeeding/sidesText.ts';
 import type { ChildState } from './readHome.ts';
 import type { Face } from './Tile.tsx';
+import { useNothingYet } from './useNothingYet.ts';
 import { ago, REFRESH_MS } from './words.ts';
 
 /** What each tile says: what its last entry was, when, and who logged it. */
 export function useFaces({ latest, glance }: ChildState): (type: EntryType, side?: Side) => Face {
-  const { t } = useTranslation(['home', 'breastfeeding']);
+  const { t } = useTranslation('home');
   const authorName = useAuthorName();
   const units = useUnits();
+  const nothingYet = useNothingYet();
   const now = useNow(REFRESH_MS);
 
   function what(event: LogEvent): string {
@@ -27,7 +30,7 @@ export function useFaces({ latest, glance }: ChildState): (type: EntryType, side
 
   function face(type: EntryType): Face {
     const event = latest[type];
-    if (!event) return { what: t(isTimerType(type) ? 'tile.start' : 'tile.never') };
+    if (!event) return { what: isTimerType(type) ? t('tile.start') : nothingYet(t('tile.never')) };
     if (event.end === null)
       return { what: t('tile.running', { time: formatTime(event.start) }), when: authorName(event), look: 'running' };
     const time = event.type === 'sleep' ? event.end : event.start;
@@ -42,8 +45,7 @@ export function useFaces({ latest, glance }: ChildState): (type: EntryType, side
       return { what: t(isPaused(feed) ? 'tile.paused' : 'tile.feeding'), when: authorName(feed), look: 'running' };
     }
     if (side !== glance.nextSide) return face('breastfeed');
-    const next = t('tile.nextSide', { side: t(`breastfeeding:letter.${side}`) });
-    return { what: next, when: t('tile.start'), look: 'suggested' };
+    return { what: t('tile.nextSide', { side: sideLetter(side) }), when: t('tile.start'), look: 'suggested' };
   }
 
   return (type, side) => (side ? sideFace(side) : face(type));

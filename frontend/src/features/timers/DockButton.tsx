@@ -12,9 +12,10 @@ interface DockButtonProps {
   icon?: LucideIcon;
   /** The timer's name, for a screen reader. */
   name: string;
-  /** `wide` shares its line with others. */
-  shape: 'wide' | 'word' | 'icon';
+  /** `wide` shares its line with others, and `quiet` is for mending a slip. */
+  shape: 'wide' | 'word' | 'icon' | 'quiet';
   main?: boolean;
+  repeats?: boolean;
   onPress: () => void;
   testID: string;
 }
@@ -23,16 +24,17 @@ export function DockButton({ label, icon: Icon, name, shape, main, ...touchable 
   const { t } = useTranslation('home');
   const styles = useStyles();
   const { colors, dark } = useTheme();
-  const ink = main && !dark ? 'onBrand' : 'brand';
+  const quiet = shape === 'quiet';
+  const ink = quiet ? 'supporting' : main && !dark ? 'onBrand' : 'brand';
   return (
     <Touchable
       {...touchable}
       aria-label={t('timer.action', { action: label, timer: name })}
       style={[styles.button, styles[shape], main && styles.main]}
     >
-      {Icon && <Icon size={20} color={colors[ink]} strokeWidth={2.25} />}
+      {Icon && <Icon size={quiet ? 15 : 20} color={colors[ink]} strokeWidth={2.25} />}
       {shape !== 'icon' && (
-        <Text {...DOCK_TEXT} variant="chip" color={ink} style={styles.label}>
+        <Text {...DOCK_TEXT} variant={quiet ? 'detail' : 'chip'} color={ink} style={styles.label}>
           {label}
         </Text>
       )}
@@ -54,6 +56,7 @@ const useStyles = makeStyles(({ colors, dark, radius, space }) => ({
   wide: { flexGrow: 1, flexShrink: 1, minHeight: 52, paddingHorizontal: 2 },
   word: { paddingHorizontal: space.gap },
   icon: {},
+  quiet: { flexGrow: 1, maxWidth: '100%', gap: space.xs, borderWidth: 0, backgroundColor: 'transparent' },
   // At night a filled button would be the brightest thing in the room.
   main: { borderColor: colors.brand, backgroundColor: dark ? colors.tint : colors.brand },
   label: { flexShrink: 1, fontWeight: '700' },

@@ -1,31 +1,35 @@
+import { offeredEnd } from '@baby-log/domain/corrections';
+import { MINUTE } from '@baby-log/domain/time';
+import type { Timer } from '@baby-log/domain/timers';
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button, Line, Text } from '../../ui/index.ts';
 import { TimeField } from '../entry/fields/TimeField.tsx';
 import { formatMoment } from '../../ui/format/index.ts';
-import { useLog } from '../../log/index.ts';
+import { useLog, useNow } from '../../log/index.ts';
 import { makeStyles } from '../../ui/theme/index.ts';
-import type { TimerProps } from './TimerRow.tsx';
+import { useTimerActions } from './useTimerActions.ts';
 
-interface EndQuestionProps extends TimerProps {
+interface EndQuestionProps {
+  timer: Timer;
   title: string;
   message: string;
-  offered: number;
   testID: string;
   /** Another answer, under the main button. */
   children?: ReactNode;
 }
 
 /** Asks when a forgotten timer really ended. */
-export function EndQuestion(props: EndQuestionProps): ReactElement {
-  const { timer, actions, title, message, testID } = props;
+export function EndQuestion({ timer, title, message, testID, children }: EndQuestionProps): ReactElement {
   const { t } = useTranslation('home');
   const styles = useStyles();
   const { clock } = useLog();
+  const actions = useTimerActions();
+  const offered = offeredEnd(timer, useNow(MINUTE, timer.start));
   const [picked, setPicked] = useState<number>();
   const [error, setError] = useState<string>();
-  const end = picked ?? props.offered;
+  const end = picked ?? offered;
 
   function save(): void {
     const now = clock.now();
@@ -57,7 +61,7 @@ export function EndQuestion(props: EndQuestionProps): ReactElement {
         testID={`${testID}-end`}
       />
       <Line wrap>
-        {props.children}
+        {children}
         <Button compact label={t('end.save')} onPress={save} testID={`${testID}-save`} style={styles.grow} />
       </Line>
     </View>

@@ -1,11 +1,11 @@
-import { offeredEnd, seemsForgotten } from '@baby-log/domain/corrections';
+import { seemsForgotten } from '@baby-log/domain/corrections';
 import { isTimerType } from '@baby-log/domain/entries';
 import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button } from '../../ui/index.ts';
 import { useNow } from '../../log/index.ts';
+import { Button } from '../../ui/index.ts';
 import { EndQuestion } from './EndQuestion.tsx';
 import type { TimerProps } from './TimerRow.tsx';
 
@@ -18,10 +18,8 @@ export function LongRunning({ timer, actions }: TimerProps): ReactElement | null
     <EndQuestion
       testID={`forgotten-${timer.type}`}
       timer={timer}
-      actions={actions}
       title={t('end.forgotten', { timer: actions.nameOf(timer) })}
       message={t('end.began', { duration: formatDuration(now - timer.start) })}
-      offered={offeredEnd(timer, now)}
     >
       <Button
         compact

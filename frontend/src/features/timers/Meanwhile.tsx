@@ -1,3 +1,4 @@
+import type { Timer } from '@baby-log/domain/timers';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../ui/index.ts';
@@ -5,17 +6,22 @@ import { typeIcon, typeTone } from '../../ui/format/icons.ts';
 import { formatTime } from '../../ui/format/index.ts';
 import type { TimerProps } from './TimerRow.tsx';
 
-/** Offers to end a sleep where a feed began, or a feed where a sleep began. */
-export function Meanwhile({ timer, actions, start }: TimerProps & { start: number }): ReactElement {
+/** Offers to end a sleep where a feed among `timers` began, or a feed where a sleep began. */
+export function Meanwhile({ timer, timers, actions }: TimerProps & { timers: Timer[] }): ReactElement | null {
   const { t } = useTranslation('home');
-  const [own, other] = timer.type === 'sleep' ? (['sleep', 'breastfeed'] as const) : (['breastfeed', 'sleep'] as const);
+  const own = timer.type;
+  const other = own === 'sleep' ? 'breastfeed' : 'sleep';
+  const later = timers.find(
+    ({ type, childId, start }) => type === other && childId === timer.childId && start > timer.start,
+  );
+  if (!later || (own !== 'sleep' && own !== 'breastfeed')) return null;
   return (
     <Banner
       testID={`end-${own}`}
       tone={typeTone(own)}
       icon={typeIcon(other)}
-      message={t(`timer.began.${other}`, { time: formatTime(start) })}
-      action={{ label: t(`timer.endThen.${own}`), onPress: () => actions.stop([timer], start) }}
+      message={t(`timer.began.${other}`, { time: formatTime(later.start) })}
+      action={{ label: t(`timer.endThen.${own}`), onPress: () => actions.stop([timer], later.start) }}
     />
   );
 }

@@ -1,4 +1,3 @@
-import { offeredEnd } from '@baby-log/domain/corrections';
 import { MINUTE } from '@baby-log/domain/time';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,11 +5,12 @@ import { formatMoment } from '../../ui/format/index.ts';
 import { useLogQuery, useNow } from '../../log/index.ts';
 import { useAuthorName } from '../../account/index.ts';
 import { EndQuestion } from './EndQuestion.tsx';
-import type { TimerActions } from './useTimerActions.ts';
+import { useNameOf } from '../outcome/timer.ts';
 
 /** Asks about the latest timer that nobody stopped before the next one began; then about the one before. */
-export function NeverStopped({ actions }: { actions: TimerActions }): ReactElement | null {
+export function NeverStopped(): ReactElement | null {
   const { t } = useTranslation('home');
+  const nameOf = useNameOf();
   const now = useNow(MINUTE);
   const authorName = useAuthorName();
   const timer = useLogQuery((read) => read.forgotten(), [])?.at(-1);
@@ -20,10 +20,8 @@ export function NeverStopped({ actions }: { actions: TimerActions }): ReactEleme
       key={timer.id}
       testID="never-stopped"
       timer={timer}
-      actions={actions}
-      title={t('end.neverStopped', { timer: actions.nameOf(timer) })}
+      title={t('end.neverStopped', { timer: nameOf(timer) })}
       message={t('end.countedUntil', { author: authorName(timer), start: formatMoment(timer.start, now) })}
-      offered={offeredEnd(timer, now)}
     />
   );
 }

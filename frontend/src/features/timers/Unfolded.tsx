@@ -6,7 +6,7 @@ import { View } from 'react-native';
 import { Line, Text } from '../../ui/index.ts';
 import { joinParts } from '../../ui/format/index.ts';
 import { space } from '../../ui/theme/index.ts';
-import { Mend } from './Mend.tsx';
+import { DockButton } from './DockButton.tsx';
 import { useStartedText, type TimerProps } from './TimerRow.tsx';
 
 /** A timer's rarer actions: those of its type, then "Started earlier" and Edit. */
@@ -19,7 +19,8 @@ export function Unfolded({ timer, actions, children }: TimerProps & { children?:
       <Text variant="detail">{joinParts(name, started)}</Text>
       <Line wrap align="center" gap="xs">
         {children}
-        <Mend
+        <DockButton
+          shape="quiet"
           repeats
           icon={RotateCcwClock}
           label={t('timer.earlier')}
@@ -27,7 +28,8 @@ export function Unfolded({ timer, actions, children }: TimerProps & { children?:
           onPress={() => actions.moveEarlier(timer)}
           testID={`earlier-${timer.type}`}
         />
-        <Mend
+        <DockButton
+          shape="quiet"
           icon={Pencil}
           label={t('timer.edit')}
           name={name}

@@ -1,6 +1,6 @@
 import type { Timer } from '@baby-log/domain/timers';
 import type { Breastfeed } from '@baby-log/domain/breastfeeding';
-import { useState, type ReactElement } from 'react';
+import { Fragment, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSelectedChild } from '../../../account/index.ts';
@@ -13,11 +13,12 @@ import { BothFeeds, SwitchAndPause, WrongSide } from '../../breastfeeding/Breast
 import { BreastfeedRow } from '../../breastfeeding/BreastfeedRow.tsx';
 import { useSideActions } from '../../breastfeeding/useSideActions.ts';
 import { EventBoundary } from '../../timeline/EventBoundary.tsx';
+import { LongRunning } from '../../timers/LongRunning.tsx';
+import { Meanwhile } from '../../timers/Meanwhile.tsx';
 import { TimerRow } from '../../timers/TimerRow.tsx';
 import { Unfolded } from '../../timers/Unfolded.tsx';
 import { useTimerActions } from '../../timers/useTimerActions.ts';
 import { feedsBefore } from '../feedsBefore.ts';
-import { Questions } from './Questions.tsx';
 
 /** Of the window's height. Past it the questions scroll, and the timers only if they alone need more. */
 const MOST_HEIGHT = 0.62;
@@ -48,9 +49,10 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
   const feeds = timers.filter((timer) => timer.type === 'breastfeed').sort(byChild);
   // A new timer goes on top, so that it never puts its Stop where another's was. Twins' feeds stay together, in order.
   const since = ({ type, start }: Timer): number =>
-    type === 'breastfeed' ? Math.min(...feeds.map((feed) => feed.start)) : start;
+    type === 'breastfeed' ? Math.min(...feeds.map((each) => each.start)) : start;
   const rows = [...timers].sort((a, b) => since(b) - since(a) || byChild(a, b));
   const unfolded = timers.find(({ id }) => id === unfoldedId);
+  const feed = unfolded?.type === 'breastfeed' && { timer: unfolded, actions, sideActions };
   const most = { maxHeight: height * MOST_HEIGHT };
   const room = width < NARROW_WIDTH ? 'stop' : feeds.length > 1 || cramped ? 'line' : 'full';
 
@@ -60,18 +62,12 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
       setUnfoldedId(timer.id);
       count('dock.unfolded');
     }
-    const props = { actions, unfolded: timer === unfolded, onFold };
+    const props = { actions, sideActions, unfolded: timer === unfolded, onFold };
     const stop = { label: t('timer.stop'), onPress: () => actions.stop([timer]) };
     return (
       <EventBoundary key={timer.id} subject={timer} action={stop}>
         {timer.type === 'breastfeed' ? (
-          <BreastfeedRow
-            {...props}
-            timer={timer}
-            sideActions={sideActions}
-            previous={previous[timer.childId]}
-            room={room}
-          />
+          <BreastfeedRow {...props} timer={timer} previous={previous[timer.childId]} room={room} />
         ) : (
           <TimerRow {...props} timer={timer} />
         )}
@@ -85,18 +81,15 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
         <ScrollView style={styles.extras} contentContainerStyle={styles.stack}>
           {unfolded && (
             <Unfolded timer={unfolded} actions={actions}>
-              {unfolded.type === 'breastfeed' && (
-                <>
-                  {room === 'stop' && (
-                    <SwitchAndPause timer={unfolded} actions={actions} sideActions={sideActions} shape="wide" />
-                  )}
-                  <WrongSide timer={unfolded} actions={actions} sideActions={sideActions} />
-                </>
-              )}
+              {feed && room === 'stop' && <SwitchAndPause {...feed} shape="wide" />}
+              {feed && <WrongSide {...feed} />}
             </Unfolded>
           )}
           {rows.map((timer) => (
-            <Questions key={timer.id} timer={timer} timers={timers} actions={actions} />
+            <Fragment key={timer.id}>
+              <LongRunning timer={timer} actions={actions} />
+              <Meanwhile timer={timer} timers={timers} actions={actions} />
+            </Fragment>
           ))}
           {feeds.length === 2 && (!cramped || unfolded) && (
             <View style={styles.both}>
@@ -132,7 +125,7 @@ const useStyles = makeStyles(({ colors, radius, shadows, size, space }) => ({
   column: { width: '100%', maxWidth: size.content, alignSelf: 'center' },
   extras: { flexGrow: 0, flexShrink: 1 },
   timers: { flexGrow: 0, flexShrink: 0 },
-  stack: { gap: 6, paddingHorizontal: space.md },
-  both: { paddingTop: 6 },
-  lines: { paddingTop: 6, paddingBottom: space.sm },
+  stack: { gap: space.xs, paddingHorizontal: space.md },
+  both: { paddingTop: 2 },
+  lines: { paddingTop: space.xs, paddingBottom: 6 },
 }));
