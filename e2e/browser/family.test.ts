@@ -123,7 +123,8 @@ test('the only child can be archived, and Home then offers Add child', async () 
   const { mum, child } = await app.family();
   await putEntry(mum, newEntry(child.id));
   const phone = await app.open(mum);
-  await gone(phone, 'empty-prompt');
+  await phone.tap('tab-timeline');
+  await phone.sees('Wet', 'timeline-screen');
   await openChild(phone, 'Baby');
   await phone.tap('child-archive');
   assert.equal(await phone.id('child-delete').count(), 0);
