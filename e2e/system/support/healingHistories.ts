@@ -141,7 +141,11 @@ const STEPS: { [name: string]: [number, (turn: Turn) => unknown] } = {
         (await ask(turn, phone, ({ userId }) => createInvite(world.context, userId)));
       if (!invite) return;
       const auth = await signIn(world.context, { authSubject: text, displayName: text, photoUrl: null });
-      await redeemInvite(world.context, auth.user.id, invite.code);
+      const admitted = await redeemInvite(world.context, auth.user.id, invite.code).catch((error) => {
+        // A removal that a phone has handed back meanwhile ends every invite.
+        if (error.code !== 'invite_invalid' || doings.removed.size === 0) throw error;
+      });
+      if (!admitted) return;
       const joined = await world.addPhone(deviceOf(phone.device.server, auth));
       if (doings.removed.has(phone) || doings.guests.has(phone)) doings.guests.add(joined);
       await answered(world, joined.network.settleRoster());
