@@ -98,6 +98,7 @@ test('a household with twins and a history has no serious finding in either them
   await phone.toasts.resume();
   await phone.tap('household-leave');
   await inspect(phone, 'confirmation', 'confirm-dialog');
+  assert.equal(await phone.id('modal-backdrop').getAttribute('aria-label'), 'Dismiss');
 
   for (const name of [
     'tiles',
