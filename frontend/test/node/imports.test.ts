@@ -49,59 +49,59 @@ async function phone() {
 
 test('an import is undone as a whole but for what was edited, stays out of Recently deleted, and can be made again', async () => {
   const { store, commands, imports, restore, events } = await phone();
-  const files = backup(bottles(130));
-  assert.equal((await restore(files)).imported, 130);
+  const files = backup(bottles(430));
+  assert.equal((await restore(files)).imported, 430);
   const [edited, restored, deleted] = await events();
   await store.change(edited.id, { note: 'Sleepy' });
   await (await commands.remove(restored.id)).undo();
   await commands.remove(deleted.id);
 
   const [{ at, ...past }] = await imports();
-  const counts = { of: 130, stored: 130, edited: 1, unedited: 128 };
+  const counts = { of: 430, stored: 430, edited: 1, unedited: 428 };
   assert.deepEqual(past, { format: 'backup', loggedBy: 'mum', childIds: [BABY.id], ...counts });
-  assert.deepEqual(await commands.undoImport(at), { removed: 128, kept: 1 });
+  assert.deepEqual(await commands.undoImport(at), { removed: 428, kept: 1 });
   assert.deepEqual(
     (await events()).map(({ id }) => id),
     [edited.id],
   );
   assert.equal((await store.read.deleted(Date.now(), 200)).events.length, 1);
 
-  assert.equal((await restore(files)).imported, 129);
-  assert.equal((await events()).length, 130);
+  assert.equal((await restore(files)).imported, 429);
+  assert.equal((await events()).length, 430);
   assert.equal((await imports(NOW + 29 * DAY)).length, 2);
   assert.deepEqual(await imports(NOW + 31 * DAY), []);
 });
 
 test('the toast’s Undo takes back every slice, or none if an entry was edited', async () => {
   const { store, restore, events } = await phone();
-  const files = backup(bottles(130));
+  const files = backup(bottles(430));
   assert.equal(await (await restore(files)).undo(), true);
   assert.deepEqual(await events(), []);
   const done = await restore(files);
   await store.change((await events()).at(-1).id, { note: 'Sleepy' });
-  assert.deepEqual([await done.undo(), (await events()).length], [false, 130]);
+  assert.deepEqual([await done.undo(), (await events()).length], [false, 430]);
 });
 
 test('an interrupted import is finished by the same file, and is then one import', async (t) => {
   const { store, imports, restore } = await phone();
-  const files = backup(bottles(180));
+  const files = backup(bottles(480));
   const write = t.mock.method(Writing.prototype, 'addHistory');
   write.mock.mockImplementationOnce(() => Promise.reject(new Error('disk is full')), 2);
   await assert.rejects(restore(files), /disk is full/);
   const stored = async () => (await imports()).map(({ stored, of }) => [stored, of]);
-  assert.deepEqual(await stored(), [[100, 180]]);
-  assert.equal((await store.replica.nextUploads(500, true)).length, 100);
+  assert.deepEqual(await stored(), [[400, 480]]);
+  assert.equal((await store.replica.nextUploads(500, true)).length, 400);
   assert.equal((await restore(files)).imported, 80);
-  assert.deepEqual(await stored(), [[180, 180]]);
+  assert.deepEqual(await stored(), [[480, 480]]);
 });
 
 test('a timer that is started during an import waits for one slice at most', async () => {
   const { commands, draftsOf, imports } = await phone();
   let tap;
-  await commands.importAll(await draftsOf(backup(bottles(400))), (fraction) => {
+  await commands.importAll(await draftsOf(backup(bottles(1000))), (fraction) => {
     if (fraction > 0) tap ??= commands.start([{ type: 'sleep', childId: BABY.id }]).then(() => imports());
   });
-  assert.ok((await tap)[0].stored <= 150);
+  assert.ok((await tap)[0].stored <= 600);
 });
 
 test('screens hear of an import at its first slice and its end, and until then only live changes are uploaded', async () => {
@@ -109,11 +109,11 @@ test('screens hear of an import at its first slice and its end, and until then o
   const queued = () =>
     Promise.all([false, true].map(async (bulk) => (await store.replica.nextUploads(500, bulk)).length));
   await commands.start([{ type: 'sleep', childId: BABY.id }]);
-  const drafts = await draftsOf(backup(bottles(400)));
+  const drafts = await draftsOf(backup(bottles(1000)));
   let [heard, midway] = [0, undefined];
   store.subscribe(() => heard++);
   await commands.importAll(drafts, (fraction) => fraction > 0.5 && (midway ??= queued()));
-  assert.deepEqual([heard, await midway, await queued()], [2, [1, 0], [1, 400]]);
+  assert.deepEqual([heard, await midway, await queued()], [2, [1, 0], [1, 500]]);
   await commands.undoImport((await imports())[0].at);
   assert.equal(heard, 3);
 });
@@ -122,9 +122,9 @@ test('an import asks about a running timer before it stores anything, wherever t
   const { store, restore, events } = await phone();
   await store.add([{ ...entry('sleep', { kind: 'nap' }, NOW - 40 * MINUTE, null) }]);
   const nap = entry('sleep', { kind: 'nap' }, NOW - 20 * MINUTE, NOW - 10 * MINUTE);
-  const asked = await restore(backup([...bottles(120), nap]));
+  const asked = await restore(backup([...bottles(420), nap]));
   assert.deepEqual([asked.question.kind, (await events()).length], ['stopRunning', 1]);
-  assert.equal((await asked.proceed()).imported, 121);
+  assert.equal((await asked.proceed()).imported, 421);
 });
 
 test('a later backup gives a restored nap its real end, and undoing it brings the earlier one back', async () => {

@@ -7,7 +7,7 @@ import type { Outcome } from './outcome.ts';
 import { run, type CommandContext } from './run.ts';
 
 /** The rows of one transaction, which is as long as a tap has to wait. */
-const SLICE = 50;
+const SLICE = 200;
 /** After someone's tap, the screen has the phone to itself for this long. */
 const GIVE_WAY_MS = 500;
 
