@@ -13,10 +13,8 @@ test('the banner and Settings say what keeps the log from syncing', async (t) =>
     await phone.tap('tab-settings');
     await phone.tap('sync-now');
   }
-  async function answerUploads(answer) {
-    await page.unrouteAll();
-    await page.route('**/entries/batch', (route) => route.fulfill(answer));
-  }
+  // The latest route wins. Removing the one before would let a retry through.
+  const answerUploads = (answer) => page.route('**/entries/batch', (route) => route.fulfill(answer));
 
   await syncNow();
   await phone.sees('Up to date', 'sync-status');
