@@ -8,6 +8,7 @@ import {
   type Entry,
   type EntryPatch,
   type Part,
+  type Segment,
 } from '../entries/index.ts';
 import { combine } from '../timers/index.ts';
 
@@ -23,6 +24,15 @@ export interface RowChange {
 
 /** Of these an event shows the value of the row that changed last, and an Undo changes all its rows at once. */
 const READ_FROM_LATEST: readonly Part[] = ['endAt', 'childId', 'data.kind'];
+
+/** The same goes for a tap to which two rows give different sides, so each takes the side that was shown. */
+function withShownSides(own: Segment[], shown: Segment[]): Segment[] {
+  return own.map((segment) => {
+    const { startAt: at } = segment;
+    const during = segment.endAt !== at && shown.find(({ startAt, endAt }) => startAt <= at && (!endAt || at < endAt));
+    return during ? { ...segment, side: during.side } : segment;
+  });
+}
 
 function differences(a: Entry, b: Entry): Part[] {
   const fields = [...fieldsOf(a).keys(), ...fieldsOf(b).keys()];
@@ -44,6 +54,8 @@ export function takeBack({ before, after }: RowChange, current: Entry, event: En
   if (differences(after, current).some((part) => parts.includes(part))) return undefined;
   const shown = combine(event);
   const earlierValue = (part: Part): unknown => {
+    if (part === 'data.segments' && event.length > 1 && before.type === 'breastfeed' && shown.type === 'breastfeed')
+      return withShownSides(before.data.segments, shown.data.segments);
     const own = partValue(before, part) ?? null;
     return own !== null && READ_FROM_LATEST.includes(part) ? (partValue(shown, part) ?? own) : own;
   };
