@@ -60,14 +60,16 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
   page.on('filechooser', () => undefined);
 
   const id = (testId: string | RegExp) => page.getByTestId(testId).filter({ visible: true });
+  // A screen that lies behind another counts as visible, and an action would wait on its control for ever.
+  const control = (testId: string) => id(testId).locator('xpath=self::*[not(ancestor-or-self::*[@inert])]').last();
   const phone = {
     page,
     context,
     errors,
     id,
     toasts: toastClock(page),
-    tap: (testId: string) => id(testId).last().click(),
-    fill: (testId: string, text: string) => id(testId).last().fill(text),
+    tap: (testId: string) => control(testId).click(),
+    fill: (testId: string, text: string) => control(testId).fill(text),
     /** Waits until the text is on screen, or inside the element with this test id. */
     sees: (text: string | RegExp, within?: string) =>
       (within ? id(within) : page).getByText(text).filter({ visible: true }).first().waitFor(),
