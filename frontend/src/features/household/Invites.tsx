@@ -17,12 +17,14 @@ import { createInvite } from './requests.ts';
 /** Create invite, over the household's open invites. The one just made or tapped shows its code. */
 export function Invites(): ReactElement {
   const { t } = useTranslation('account');
-  const { invites = [] } = useMe();
+  const { user, invites } = useMe();
   const nameOf = useAuthorName();
   const now = useNow(MINUTE);
   const [shown, show] = useState<string>();
   const create = useMutation({ mutationFn: createInvite, onSuccess: ({ code }) => show(code) });
-  const open = invites.filter(({ expiresAt }) => toMs(expiresAt) > now);
+  // Apps update by themselves, so the server may be an earlier one, which lists none.
+  const known = invites ?? (create.data ? [{ ...create.data, createdBy: user.id }] : []);
+  const open = known.filter(({ expiresAt }) => toMs(expiresAt) > now);
 
   function validity(expiry: number): string {
     return t('invite.validUntil', { date: formatDate(dayOf(expiry, deviceZone)), time: formatTime(expiry) });

@@ -40,7 +40,8 @@ export async function editChild(seen: Child, edit: ChildEdit): Promise<boolean> 
   }
   const changes = { ...only(edit, mine), archived: edit.archived };
   try {
-    await saveChildren([{ id: seen.id, ...changes, expected: only(current, mine) }]);
+    // An earlier server needs the name with every change.
+    await saveChildren([{ id: seen.id, name: current.name, ...changes, expected: only(current, ['name', ...mine]) }]);
     return true;
   } catch (error) {
     if (apiErrorOf(error)?.code !== 'child_changed') throw error;
