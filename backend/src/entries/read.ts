@@ -13,6 +13,8 @@ import { timersOf } from './timers.ts';
 
 /** A page is read this much at a time, with other requests in between. */
 export const SLICE_BYTES = 128 * 1024;
+/** Even a row's length takes a visit to its place on disk, and long rows each have their own. */
+const MEASURED_AT_ONCE = 500;
 
 export interface PageQuery {
   since?: IsoTime | null;
@@ -71,10 +73,21 @@ interface Extent {
 
 /** The rows that fit into a page, found without reading any. */
 async function extentOfPage(db: Db, range: Range): Promise<Extent> {
-  const extent = (await measure(db, range)).rows[0]!;
-  const { count, bytes } = extent;
-  if (count <= 1 || bytes <= MAX_PAGE_BYTES) return extent;
-  return extentOfPage(db, { ...range, limit: Math.max(1, Math.floor((0.9 * count * MAX_PAGE_BYTES) / bytes)) });
+  let page: Extent = { count: 0, bytes: 0, last: null };
+  let step = MEASURED_AT_ONCE;
+  while (page.count < range.limit) {
+    const limit = Math.min(step, range.limit - page.count);
+    const { count, bytes, last } = (await measure(db, { ...range, after: page.last ?? range.after, limit })).rows[0]!;
+    if (count === 0) break;
+    if (page.bytes + bytes > MAX_PAGE_BYTES && page.count + count > 1) {
+      if (page.bytes > MAX_PAGE_BYTES / 2 || count === 1) break;
+      step = Math.max(1, Math.floor((0.9 * count * (MAX_PAGE_BYTES - page.bytes)) / bytes));
+      continue;
+    }
+    page = { count: page.count + count, bytes: page.bytes + bytes, last };
+    if (count < limit) break;
+  }
+  return page;
 }
 
 /** Rows are joined as stored, and parsed only to be hidden. One that changes meanwhile moves to a later page. */
