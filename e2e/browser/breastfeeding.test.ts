@@ -31,6 +31,7 @@ test('either caregiver can switch, pause, stop, undo and continue one feed', asy
   await feedsOn(a, 'right');
   await a.tap('pause-feed');
   await b.id('feed-paused').waitFor();
+  await a.id('feed-paused').waitFor();
   assert.equal(await b.id('elapsed-breastfeed').innerText(), await a.id('elapsed-breastfeed').innerText());
   await b.tap('resume-feed');
   await feedsOn(a, 'right');
@@ -95,7 +96,7 @@ test('an offline switch and the other phone’s stop both survive', async (t) =>
   for (const phone of [a, b]) {
     await phone.sees('L 10m, R 10m', 'next-side-reason');
     await phone.sees('Next side: L');
-    assert.equal(await phone.id('attention-banner').count(), 0);
+    await phone.id('attention-banner').first().waitFor({ state: 'detached' });
   }
 });
 

@@ -119,7 +119,7 @@ atEveryGap('a double tap in the sheet or the timeline acts once', async (gap) =>
   await phone.setOffline(false);
   await twice('conflict-mine');
   await becomes(async () => (await eventsOn(mum)).at(-1)?.note, 'Mine');
-  assert.equal(await phone.id('entry-sheet').count(), 0);
+  await phone.id('entry-sheet').first().waitFor({ state: 'detached' });
 
   await twice('row-diaper');
   await leaves('entry-delete', 'sleep', 'sleep', 'sleep');

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { HOUR, MINUTE, toIso, toMs } from '@baby-log/domain/time';
 import { allEntries, ok, startApp, testClock } from '../support/index.ts';
+import { becomes } from './logged.ts';
 
 const bottle = (childId, at, amountMl, milk = 'formula') =>
   ({ type: 'bottle', childId, startAt: toIso(at), data: { milk, amountMl } }) as const;
@@ -26,10 +27,10 @@ test('acceptance 3: Bottle opens with the amount and milk of that child’s last
 
   await a.sees(/Dad/, 'tile-bottle');
   await a.tap('tile-bottle');
-  assert.equal(await a.id('entry-amount-ml').inputValue(), '120');
+  await becomes(() => a.id('entry-amount-ml').inputValue(), '120');
   assert.ok(await a.id('entry-milk-formula').isChecked());
   await a.tap(`entry-child-${children[1].id}`);
-  assert.equal(await a.id('entry-amount-ml').inputValue(), '80');
+  await becomes(() => a.id('entry-amount-ml').inputValue(), '80');
   assert.ok(await a.id('entry-milk-breast').isChecked());
 });
 

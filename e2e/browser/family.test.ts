@@ -69,7 +69,7 @@ test('leaving ends only the leaver’s invites, and members see who has joined',
   await b.fill('confirm-word', 'leave');
   await b.tap('confirm-ok');
   await b.id('household-setup-screen').waitFor();
-  assert.equal(await a.id('joined-banner').count(), 0);
+  await a.id('joined-banner').first().waitFor({ state: 'detached' });
   await a.page.goto('/app/household');
   await becomes(
     () =>

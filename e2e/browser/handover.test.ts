@@ -51,7 +51,7 @@ test('Home lists each medicine of the last day, and picking one fills in its las
     .id(/^entry-preset/)
     .getByText('Ibuprofen')
     .click();
-  assert.equal(await phone.id('entry-dose').inputValue(), '2.5 ml');
+  await becomes(() => phone.id('entry-dose').inputValue(), '2.5 ml');
   assert.equal(await phone.page.locator('input:focus, textarea:focus').count(), 0, 'no keyboard has opened');
   await phone.tap('entry-save');
   await phone.sees(/· Mum/, 'medicine-0');
@@ -151,7 +151,7 @@ test('whoever takes over sees the latest note, and what others did since they la
   await a.tap('entry-close');
   await a.tap('back');
   await a.id('latest-note').waitFor();
-  assert.equal(await a.id('since-looked').count(), 0);
+  await a.id('since-looked').first().waitFor({ state: 'detached' });
   await Promise.all([a.context.close(), b.context.close()]);
 });
 

@@ -6,6 +6,7 @@ import { editEntry } from '@baby-log/domain/entries';
 import { DAY, HOUR, toIso } from '@baby-log/domain/time';
 import { generateHistory } from '../../bench/history.ts';
 import { addChild, allEntries, putEntry, startApp, type App, type Phone } from '../support/index.ts';
+import { becomes } from './logged.ts';
 
 let app: App;
 let family;
@@ -125,10 +126,10 @@ test('the list and its totals follow the type, the caregiver and all children', 
 
   await phone.tap('filter-all-children');
   await phone.sees('Léa · Bottle', 'row-bottle');
-  assert.deepEqual(await phone.id(heading(1)).getByTestId('child-totals').allInnerTexts(), [
-    'Baby\n2\u00a0feedings · 200\u00a0ml',
-    'Léa\n1\u00a0feeding · 100\u00a0ml',
-  ]);
+  await becomes(
+    () => phone.id(heading(1)).getByTestId('child-totals').allInnerTexts(),
+    ['Baby\n2\u00a0feedings · 200\u00a0ml', 'Léa\n1\u00a0feeding · 100\u00a0ml'],
+  );
   await phone.screenshot('history-filter');
 
   await phone

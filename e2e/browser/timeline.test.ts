@@ -153,7 +153,7 @@ test('overlapping naps offer Merge, a forgotten one asks for its end, and the la
   await a.tap('confirm-ok');
   await b.sees('1h 10m', 'row-sleep');
   await b.sees(/In the pram\s+Woke up happy/, 'row-sleep');
-  assert.equal(await b.id('row-merge').count(), 0);
+  await b.id('row-merge').first().waitFor({ state: 'detached' });
 
   await a.tap('row-review');
   await a.tap('entry-end-set');
@@ -218,7 +218,7 @@ test('Resume on a sleep that ended over 30 minutes ago starts a new one, and lea
   const started = entries.find(({ id }) => id !== old.id);
   assert.deepEqual([started.type, started.endAt], ['sleep', null]);
   assert.ok(Date.parse(started.startAt) > now - MINUTE);
-  assert.equal(await a.id('row-resume').count(), 0);
+  await a.id('row-resume').first().waitFor({ state: 'detached' });
 });
 
 test('the timeline is up to date when opened', async (t) => {

@@ -5,6 +5,7 @@ import { DAY, HOUR, toIso } from '@baby-log/domain/time';
 import { reportRows } from '../../frontend/test/support/reportRows.ts';
 import { dayOfRoutine, USUAL } from '../../frontend/test/support/routine.ts';
 import { ok, startApp, testClock } from '../support/index.ts';
+import { becomes } from './logged.ts';
 
 const TODAY = Date.parse('2025-03-20T00:00Z');
 const at = (daysAgo: number, hour: number) => toIso(TODAY - daysAgo * DAY + hour * HOUR);
@@ -82,10 +83,10 @@ test('Home, the timeline, Trends and the PDF show the same figures of one routin
 
   await phone.tap('tab-trends');
   await phone.id('trend-feeds').waitFor();
-  assert.deepEqual(await phone.id(/^trend-.*-headline$/).allInnerTexts(), [
-    ...['8', '3h 0m', '2h 0m', '30 ml'],
-    ...['15h 15m', '2h 0m', '4h 0m', '7'],
-  ]);
+  await becomes(
+    () => phone.id(/^trend-.*-headline$/).allInnerTexts(),
+    [...['8', '3h 0m', '2h 0m', '30 ml'], ...['15h 15m', '2h 0m', '4h 0m', '7']],
+  );
   const details = await phone.id(/^trend-.*-detail-\d$/).allInnerTexts();
   assert.deepEqual(
     details.map((text) => text.split('\n').slice(0, 2).join(' ')),
@@ -127,14 +128,10 @@ test('growth is added, charted and edited, in the user’s units', async (t) => 
   await phone.tap('entry-save');
   await phone.sees('4.3 kg', 'growth-latest');
   await phone.sees('+898 g · +26.4% since the first weight', 'growth-change');
-  assert.deepEqual(await phone.id('growth-level').allInnerTexts(), [
-    '3.25 kg',
-    '3.5 kg',
-    '3.75 kg',
-    '4 kg',
-    '4.25 kg',
-    '4.5 kg',
-  ]);
+  await becomes(
+    () => phone.id('growth-level').allInnerTexts(),
+    ['3.25 kg', '3.5 kg', '3.75 kg', '4 kg', '4.25 kg', '4.5 kg'],
+  );
   assert.deepEqual(await phone.id('growth-date').allInnerTexts(), ['Mar 1', 'Mar 8', 'Mar 15']);
 
   await ok(mum.put('/settings', { units: { weight: 'lb', length: 'in' } }));
