@@ -10,6 +10,7 @@ test('until the log has arrived, Home does not say that nothing was logged', asy
   await app.seed(mum, [{ type: 'bottle', childId: children[0].id, startAt, data: { milk: 'formula', amountMl: 90 } }]);
   const network = Promise.withResolvers();
   const phone = await app.open(dad, {
+    early: true,
     async prepare(page) {
       await page.routeWebSocket('**/ws', (socket) => socket.close());
       await page.route(/\/entries/, (route) => network.promise.then(() => route.continue()));

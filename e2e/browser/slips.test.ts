@@ -39,7 +39,6 @@ test('Started earlier three times, 250 ms apart, is 15 minutes, and one Undo tak
   await a.toasts.stop();
   await a.tap('unfold-sleep');
   await a.id('earlier-sleep').tap({ trial: true });
-  await a.id('first-sync-banner').waitFor({ state: 'detached' });
   const { x, y } = (await a.id('earlier-sleep').boundingBox())!;
   for (let tap = 0; tap < 3; tap++) {
     await a.page.touchscreen.tap(x + 30, y + 20);
@@ -244,7 +243,6 @@ test('a nap that two phones made end before it starts is listed in Needs attenti
 test('an entry logged while the clock was far off is listed until its time is confirmed', async () => {
   const { mum } = await app.family();
   const a = await app.open(mum, { prepare: (page) => page.clock.install() });
-  await a.id('first-sync-banner').waitFor({ state: 'detached' });
   await a.setOffline(true);
   await a.page.clock.setSystemTime(now() + 300 * MINUTE);
   await a.tap('tile-diaper');

@@ -4,6 +4,7 @@ import { dayKey, dayOf, namedZone } from '@baby-log/domain/days';
 import { DAY, HOUR, MINUTE, toIso } from '@baby-log/domain/time';
 import { allEntries, startApp, type App, type Phone } from '../support/index.ts';
 import { finishedFeed } from './feeds.ts';
+import { becomes, eventsOn } from './logged.ts';
 
 const ON_TIMELINE = { path: '/app/timeline' };
 
@@ -28,9 +29,6 @@ async function household(t) {
 
 /** Drags a row to the left with a finger. */
 async function swipe(phone: Phone, testId: string, distance: number) {
-  // The rows move up when this banner goes.
-  await phone.id(testId).waitFor();
-  await phone.id('first-sync-banner').waitFor({ state: 'detached' });
   const box = await phone.id(testId).boundingBox();
   await phone.drag({ x: box.x + box.width - 30, y: box.y + 30 }, -distance);
 }
@@ -100,7 +98,7 @@ test('the phone that uploads second sees both values of a conflict, and one tap 
   await edit(b, 'row-bottle', 'entry-amount-ml', '100');
   await b.tap('row-diaper');
   await b.tap('entry-delete');
-  await b.id('row-diaper').waitFor({ state: 'detached' });
+  await becomes(async () => (await eventsOn(dad)).map(({ data }) => data.amountMl), [100]);
   await a.setOffline(false);
 
   await a.sees('2 entries need your attention.');
@@ -210,10 +208,9 @@ test('Resume on a sleep that ended over 30 minutes ago starts a new one, and lea
 
   await a.tap('row-resume');
   await a.sees('Running', 'row-sleep');
-  await a.id('mark-pending').waitFor({ state: 'detached' });
+  await becomes(async () => (await allEntries(dad)).length, 2);
 
   const entries = await allEntries(dad);
-  assert.equal(entries.length, 2);
   assert.equal(entries.find(({ id }) => id === old.id).endAt, old.endAt);
   const started = entries.find(({ id }) => id !== old.id);
   assert.deepEqual([started.type, started.endAt], ['sleep', null]);

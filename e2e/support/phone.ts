@@ -20,6 +20,8 @@ export interface PhoneOptions extends BrowserContextOptions {
   setUp?: boolean;
   /** A signed-in phone has yet to pass the statistics notice. */
   notice?: boolean;
+  /** Does not wait for the log to arrive. */
+  early?: boolean;
   /** Stores in files of its own instead of in memory, at the cost of another browser. */
   onDisk?: boolean;
   /** Runs before the app loads, to install a page clock or a route. */
@@ -40,7 +42,7 @@ async function signedInState(url: string, device: Device, noticeShown: boolean) 
 
 /** One caregiver's phone: a browser profile of its own, the size of a phone. */
 export async function openPhone(browser: Browser, url: string, device: Device | null, options: PhoneOptions) {
-  const { path = '/', setUp, notice, prepare, onDisk, ...contextOptions } = options;
+  const { path = '/', setUp, notice, early, prepare, onDisk, ...contextOptions } = options;
   const newContext = onDisk ? launchOnDisk : browser.newContext.bind(browser);
   const context = await newContext({
     baseURL: url,
@@ -128,6 +130,11 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
   const skipsSetUp = device && !setUp;
   await page.goto(skipsSetUp ? '/' : path);
   if (skipsSetUp) await phone.reachHome();
+  if (skipsSetUp && !early) {
+    // The banner is drawn together with this button, so only then does its absence say anything.
+    await id('add-past').waitFor();
+    await id('first-sync-banner').waitFor({ state: 'detached' });
+  }
   if (skipsSetUp && path !== '/') await page.goto(path);
   return phone;
 }
