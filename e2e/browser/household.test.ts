@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { toIso } from '@baby-log/domain/time';
 import { addMember, newNap, ok, putEntry, startApp, type Phone } from '../support/index.ts';
+import { PATIENCE_MS } from '../support/phone.ts';
 
 async function deleteAccount(phone: Phone) {
   await phone.tap('tab-settings');
@@ -11,7 +12,7 @@ async function deleteAccount(phone: Phone) {
   await phone.tap('delete-submit');
 }
 
-/** Everything that the browser keeps for the app, as text. */
+/** Everything that the browser keeps for the app, as text. It fails if a file changes meanwhile. */
 function storedText(phone: Phone) {
   return phone.page.evaluate(async () => {
     const texts = [JSON.stringify(localStorage)];
@@ -26,8 +27,12 @@ function storedText(phone: Phone) {
   });
 }
 
-async function untilForgotten(phone: Phone, text: string) {
-  while ((await storedText(phone).catch(() => text)).includes(text)) await phone.page.waitForTimeout(50);
+/** Waits until a whole reading of the phone's storage has the text, or lacks it. */
+async function untilStored(phone: Phone, text: RegExp, held: boolean) {
+  const holds = () => storedText(phone).then((all) => text.test(all), String);
+  const end = Date.now() + PATIENCE_MS;
+  for (let found; (found = await holds()) !== held; await phone.page.waitForTimeout(50))
+    assert.ok(Date.now() < end, `${text} is stored: ${found}`);
 }
 
 test('a removed caregiver loses the log, and their entries keep their name', { timeout: 400_000 }, async (t) => {
@@ -44,7 +49,7 @@ test('a removed caregiver loses the log, and their entries keep their name', { t
   await owner.tap('confirm-ok');
   await removed.sees('You are no longer in “Our family”');
   await removed.id('household-setup-screen').waitFor();
-  await untilForgotten(removed, 'Private note');
+  await untilStored(removed, /Private note/, false);
 
   await owner.id('member-remove').waitFor({ state: 'detached' });
   await owner.tap('back');
@@ -71,13 +76,13 @@ test('deleting an account clears the phone, and the last caregiver is asked twic
   await putEntry(mum, { ...newNap(child.id), note: 'Private note' });
   const [first, tablet, last] = await Promise.all([app.open(mum), app.open(mum), app.open(dad)]);
   for (const phone of [first, tablet]) await phone.id('timer-sleep').waitFor();
-  assert.match(await storedText(first), /Private note/);
+  await untilStored(first, /Private note/, true);
   await deleteAccount(first);
   await first.sees('Your account has been deleted');
   await first.id('sign-in-screen').waitFor();
-  assert.doesNotMatch(await storedText(first), /Private note|Our family|Token/);
+  await untilStored(first, /Private note|Our family|Token/, false);
   await tablet.id('sign-in-screen').waitFor();
-  while (/Private note|Our family|Token/.test(await storedText(tablet))) await tablet.page.waitForTimeout(100);
+  await untilStored(tablet, /Private note|Our family|Token/, false);
   await last.sees(/Former caregiver/, 'timer-sleep');
 
   await deleteAccount(last);
