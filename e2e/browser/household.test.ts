@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { toIso } from '@baby-log/domain/time';
 import { addMember, newNap, ok, putEntry, startApp, type Phone } from '../support/index.ts';
-import { PATIENCE_MS } from '../support/phone.ts';
+import { becomes } from './logged.ts';
 
 async function deleteAccount(phone: Phone) {
   await phone.tap('tab-settings');
@@ -13,7 +13,7 @@ async function deleteAccount(phone: Phone) {
 }
 
 /** Everything that the browser keeps for the app, as text. It fails if a file changes meanwhile. */
-function storedText(phone: Phone) {
+function readStorage(phone: Phone) {
   return phone.page.evaluate(async () => {
     const texts = [JSON.stringify(localStorage)];
     const folders = [await navigator.storage.getDirectory()];
@@ -27,13 +27,12 @@ function storedText(phone: Phone) {
   });
 }
 
-/** Waits until a whole reading of the phone's storage has the text, or lacks it. */
-async function untilStored(phone: Phone, text: RegExp, held: boolean) {
-  const holds = () => storedText(phone).then((all) => text.test(all), String);
-  const end = Date.now() + PATIENCE_MS;
-  for (let found; (found = await holds()) !== held; await phone.page.waitForTimeout(50))
-    assert.ok(Date.now() < end, `${text} is stored: ${found}`);
+/** The first reading during which no file changed. */
+function storedText(phone: Phone, tries = 100): Promise<string> {
+  return readStorage(phone).catch((error) => (tries > 1 ? storedText(phone, tries - 1) : Promise.reject(error)));
 }
+
+const untilForgotten = (phone: Phone, text: RegExp) => becomes(async () => text.test(await storedText(phone)), false);
 
 test('a removed caregiver loses the log, and their entries keep their name', { timeout: 400_000 }, async (t) => {
   const app = await startApp(t);
@@ -49,7 +48,7 @@ test('a removed caregiver loses the log, and their entries keep their name', { t
   await owner.tap('confirm-ok');
   await removed.sees('You are no longer in “Our family”');
   await removed.id('household-setup-screen').waitFor();
-  await untilStored(removed, /Private note/, false);
+  await untilForgotten(removed, /Private note/);
 
   await owner.id('member-remove').waitFor({ state: 'detached' });
   await owner.tap('back');
@@ -76,13 +75,13 @@ test('deleting an account clears the phone, and the last caregiver is asked twic
   await putEntry(mum, { ...newNap(child.id), note: 'Private note' });
   const [first, tablet, last] = await Promise.all([app.open(mum), app.open(mum), app.open(dad)]);
   for (const phone of [first, tablet]) await phone.id('timer-sleep').waitFor();
-  await untilStored(first, /Private note/, true);
+  assert.match(await storedText(first), /Private note/);
   await deleteAccount(first);
   await first.sees('Your account has been deleted');
   await first.id('sign-in-screen').waitFor();
-  await untilStored(first, /Private note|Our family|Token/, false);
+  assert.doesNotMatch(await storedText(first), /Private note|Our family|Token/);
   await tablet.id('sign-in-screen').waitFor();
-  await untilStored(tablet, /Private note|Our family|Token/, false);
+  await untilForgotten(tablet, /Private note|Our family|Token/);
   await last.sees(/Former caregiver/, 'timer-sleep');
 
   await deleteAccount(last);
