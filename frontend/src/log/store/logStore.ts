@@ -82,7 +82,7 @@ export class LogStore {
 
   /** Uploads a refused entry again. */
   retry(id: string): Promise<void> {
-    return this.replica.retry({ id });
+    return this.replica.retry(id);
   }
 
   /** Gives up a refused change: the entry goes back to the server's version, or away if it has none. */

@@ -19,6 +19,7 @@ export class Replica {
   private readonly clock: Clock;
   private readonly changes: Emitter<LogChange>;
   private readonly unknownTypes: Set<string>;
+  private hasResent = false;
   /** When this phone and the server last found that they held the same rows. */
   agreedAt: number | undefined;
   /** Counts the times that versions have come in other than by a catch-up. */
@@ -45,15 +46,12 @@ export class Replica {
   /** The next entries to upload, in the order in which they were logged. Imported ones are a queue of their own. */
   nextUploads(limit: number, imported = false): Promise<PendingEntry[]> {
     if (imported && this.bulkJobs > 0) return Promise.resolve([]);
-    // SQLite compiles a query again for each plain value in its limit, or in a column of a partial index.
-    const condition = `q.refusal IS NULL AND q.owed = 0 AND q.bulk = ${Number(imported)} ORDER BY q.position LIMIT CAST(? AS INTEGER)`;
-    return this.db.read((sql) => selectPending(sql, condition, [limit]));
+    return this.next(`q.owed = 0 AND q.bulk = ${Number(imported)}`, limit);
   }
 
   /** The next entries whose `server` version the server has lost. */
   nextReturns(limit: number): Promise<PendingEntry[]> {
-    const condition = 'q.refusal IS NULL AND q.owed = 1 ORDER BY q.position LIMIT CAST(? AS INTEGER)';
-    return this.db.read((sql) => selectPending(sql, condition, [limit]));
+    return this.next('q.owed = 1', limit);
   }
 
   async queueSize(): Promise<{ waiting: number; refused: number }> {
@@ -107,14 +105,22 @@ export class Replica {
     this.changes.emit({ origin: 'server', refusals: 1 });
   }
 
-  /** Queues refused entries again: one by its id, those that were refused with one of some codes, or all. */
-  async retry(which?: { id: string } | { codes: string[] }): Promise<void> {
-    const column = which && ('id' in which ? 'entry_id' : `refusal ->> '$.code'`);
-    const refused = `refusal IS NOT NULL ${column ? `AND ${column} ${ID_IN_LIST}` : ''}`;
-    const params = which ? [JSON.stringify('id' in which ? [which.id] : which.codes)] : [];
+  /** Queues a refused entry again, as its user has asked. */
+  async retry(id: string): Promise<void> {
+    await this.db.write((sql) => sql.run('UPDATE queue SET refusal = NULL WHERE entry_id = ?', [id]));
+    this.changes.emit({ origin: 'local' });
+  }
+
+  /** Has refused entries sent again, all or those with one of some codes. They stay refused until the server takes them. */
+  async resend(codes?: string[]): Promise<void> {
+    const refused = `refusal IS NOT NULL ${codes ? `AND refusal ->> '$.code' ${ID_IN_LIST}` : ''}`;
+    const params = codes ? [JSON.stringify(codes)] : [];
     if ((await this.db.read((sql) => sql.all(`SELECT 1 FROM queue WHERE ${refused} LIMIT 1`, params))).length === 0)
       return;
-    await this.db.transaction((sql) => sql.run(`UPDATE queue SET refusal = NULL WHERE ${refused}`, params));
+    await this.db.write((sql) =>
+      sql.run(`UPDATE queue SET refusal = json_set(refusal, '$.again', 1) WHERE ${refused}`, params),
+    );
+    this.hasResent = true;
     this.changes.emit({ origin: 'local' });
   }
 
@@ -194,6 +200,17 @@ export class Replica {
       sql.run('DELETE FROM time_checks WHERE entry_id = coalesce(?, entry_id)', [id ?? null]),
     );
     this.changes.emit({ origin: 'server' });
+  }
+
+  /** Entries that are to be sent again come once no others wait. A new refusal replaces their flag. */
+  private next(queue: string, limit: number): Promise<PendingEntry[]> {
+    // SQLite compiles a query again for each plain value in its limit, or in a column of a partial index.
+    const first = `${queue} ORDER BY q.position LIMIT CAST(? AS INTEGER)`;
+    return this.db.read(async (sql) => {
+      const waiting = await selectPending(sql, `q.refusal IS NULL AND ${first}`, [limit]);
+      if (waiting.length > 0 || !this.hasResent) return waiting;
+      return selectPending(sql, `q.refusal IS NOT NULL AND q.refusal ->> '$.again' AND ${first}`, [limit]);
+    });
   }
 
   private async absorb(sql: Sql, entries: Entry[], isCurrent?: IsCurrent): Promise<Absorbed> {

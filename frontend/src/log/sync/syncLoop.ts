@@ -164,7 +164,7 @@ export class SyncLoop {
     await Promise.all([
       verdict === 'same' && replica.recordAgreement(),
       // The household may have been unlocked while no socket was open, and the future may have come.
-      replica.retry(serverChanged ? undefined : { codes: ['trial_ended', 'future_time'] }),
+      replica.resend(serverChanged ? undefined : ['trial_ended', 'future_time']),
       replica.eraseExpired(),
     ]);
     this.board.update({ ...this.facts(), agreed: verdict === 'same' });
