@@ -5,8 +5,8 @@ import type { Activity, SourceRow } from '../types.ts';
 import { groupBy } from './groupBy.ts';
 import { derivedId } from './ids.ts';
 
-/** A row with its child, and a key that rows of one type, child and start share. */
-type PlacedRow = SourceRow & { childId: string; moment: string; replaces?: string };
+/** A row with its child. */
+type PlacedRow = SourceRow & { childId: string; replaces?: string };
 /** A row to add. It is stored `shift` milliseconds later than the file says. */
 export type NewRow = PlacedRow & { id: string; shift: number };
 
@@ -27,7 +27,9 @@ function momentOf(type: EntryType, childId: string, start: number, precision: nu
   return `${laneOf(type, childId)}|${Math.floor(start / precision)}|${precision}`;
 }
 
-const rowMoment = ({ moment }: PlacedRow): string => moment;
+/** A key that rows of one type, child and start share. */
+const rowMoment = ({ activity, childId, precision }: PlacedRow): string =>
+  momentOf(activity.type, childId, activity.start, precision);
 const lengthOf = ({ activity }: SourceRow): number => activity.end - activity.start;
 const longest = <T extends SourceRow>(rows: T[]): T =>
   rows.reduce((kept, row) => (lengthOf(row) > lengthOf(kept) ? row : kept));
@@ -64,6 +66,15 @@ function oncePerEntry(rows: PlacedRow[]): PlacedRow[] {
       kept.set(row.originalId, row);
   }
   return kept.size === 0 ? rows : rows.filter((row) => !row.originalId || kept.get(row.originalId)!.file === row.file);
+}
+
+/** For each row that may share its moment, all the rows of that moment. Few do, so only those are given a key. */
+function crowdsIn(rows: PlacedRow[]): Map<PlacedRow, PlacedRow[]> {
+  const tickOf = ({ activity, precision }: PlacedRow): number => Math.floor(activity.start / precision);
+  const ticks = Float64Array.from(rows, tickOf).sort();
+  const repeated = new Set(ticks.filter((tick, index) => tick === ticks[index + 1]));
+  const close = rows.filter((row) => repeated.has(tickOf(row)));
+  return new Map([...groupBy(close, rowMoment).values()].flatMap((crowd) => crowd.map((row) => [row, crowd])));
 }
 
 /** Of the rows that start at one moment: each that differs, but only the longest sleep. Our own entries all stay. */
@@ -112,7 +123,7 @@ function missingFrom(
   match(
     originals,
     ({ id, type, childId, startAt }) => `${id}${momentOf(type, childId, toMs(startAt), 1)}`,
-    (row) => `${row.originalId}${row.moment}`,
+    (row) => `${row.originalId}${rowMoment(row)}`,
   );
   match(
     originals,
@@ -154,25 +165,24 @@ export function newRows(
   sourceOf: (row: SourceRow) => string,
   { log, deletedIds, householdId }: KnownLog,
 ): NewRow[] {
-  const rows = sourceRows.map((row): PlacedRow => {
-    const childId = childIdOf(row);
-    return Object.assign(row, {
-      childId,
-      moment: momentOf(row.activity.type, childId, row.activity.start, row.precision),
-    });
-  });
+  const rows = oncePerEntry(sourceRows.map((row) => Object.assign(row, { childId: childIdOf(row) })));
+  const crowds = crowdsIn(rows);
   const unmatched = new Map(log.map((entry) => [entry.id, entry]));
   const taken = new Set(unmatched.keys());
   const spent = new Set(deletedIds);
-  const nextPlace = new Map<string, number>();
+  const nextPlace = new Map<PlacedRow[], number>();
   const added: NewRow[] = [];
-  const candidates = [...groupBy(oncePerEntry(rows), rowMoment).values()].flatMap(distinct);
+  const candidates = rows.flatMap((row) => {
+    const crowd = crowds.get(row);
+    if (!crowd) return row;
+    return row === crowd[0] ? distinct(crowd) : [];
+  });
   for (const row of missingFrom(unmatched, candidates, sourceOf)) {
     const { type, start } = row.activity;
-    const { moment } = row;
+    const crowd = crowds.get(row);
     if (row.replaces) spent.add(row.replaces);
-    for (let place = nextPlace.get(moment) ?? 0; ; place++) {
-      nextPlace.set(moment, place + 1);
+    for (let place = (crowd && nextPlace.get(crowd)) ?? 0; ; place++) {
+      if (crowd) nextPlace.set(crowd, place + 1);
       // Our own exact times are kept as they are; there, the place only makes the id differ.
       const shift = row.precision === 1 ? 0 : place * SECOND;
       let id = derivedId(householdId, laneOf(type, row.childId), start + shift, shift ? 0 : place);
