@@ -13,7 +13,7 @@ const frontend = forbid('Share code through the domain package.', '**/frontend/*
 const platform = forbid('This code takes what it needs as arguments.', 'react', 'react-*', 'expo', 'expo-*', 'node:*');
 
 export default defineConfig(
-  { ignores: ['**/dist/', '.tools/', '**/.expo/', 'frontend/android/', 'frontend/ios/'] },
+  { ignores: ['**/dist/', '.tools/', '**/.expo/', 'frontend/.cache/', 'frontend/android/', 'frontend/ios/'] },
   {
     files: ['frontend/**'],
     extends: [expo],

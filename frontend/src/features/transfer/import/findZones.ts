@@ -2,6 +2,12 @@ import { isTimeZone } from '@baby-log/domain/days';
 import { looseName } from '@baby-log/domain/transfer';
 import type { RawTimeZone } from '@vvo/tzdb';
 
+/** The bundle keeps only these fields; see scripts/slimZones.cjs. */
+type ListedZone = Pick<
+  RawTimeZone,
+  'name' | 'alternativeName' | 'group' | 'countryName' | 'mainCities' | 'abbreviation' | 'dstAbbreviation'
+>;
+
 const MOST_ZONES = 30;
 
 /** The list has four cities for each zone, too few where the country does not settle it. */
@@ -21,7 +27,7 @@ const COUNTRY_ALIASES: Record<string, string> = {
 const cityOf = (name: string): string => name.slice(name.lastIndexOf('/') + 1);
 
 /** Lower is better: a whole name of the zone or of a place in it, then the start of one. */
-function rankOf(zone: RawTimeZone, sought: string): number {
+function rankOf(zone: ListedZone, sought: string): number {
   const { name, alternativeName, group, countryName, mainCities, abbreviation, dstAbbreviation = '' } = zone;
   const names = [name, cityOf(name), alternativeName, alternativeName.replace(/ Time$/, '')];
   const places = [...mainCities, ...group, ...group.map(cityOf), countryName];
@@ -31,11 +37,11 @@ function rankOf(zone: RawTimeZone, sought: string): number {
 }
 
 /** Names such as "Eastern" mostly mean the United States' zones. Elsewhere the one that stands for most others leads. */
-const weightOf = ({ countryName, group }: RawTimeZone): number =>
+const weightOf = ({ countryName, group }: ListedZone): number =>
   group.length + (countryName === 'United States' ? 100 : 0);
 
 /** The zones for a city, a country, "Eastern" or "EST", the likeliest first. */
-export function findZones(zones: readonly RawTimeZone[], typed: string): RawTimeZone[] {
+export function findZones(zones: readonly ListedZone[], typed: string): ListedZone[] {
   const sought = looseName(typed);
   if (sought.length < 2) return [];
   return zones
