@@ -5,6 +5,7 @@ export * from './BarChartCard.tsx';
 export * from './Button.tsx';
 export * from './Card.tsx';
 export * from './Chips.tsx';
+export * from './ChoiceField.tsx';
 export * from './confirm.ts';
 export * from './DateField.tsx';
 export * from './EmptyState.tsx';

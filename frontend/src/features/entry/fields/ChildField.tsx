@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMe } from '../../../account/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
-import { ChoiceField } from './inputs.tsx';
+import { ChoiceField } from '../../../ui/index.ts';
 import { useEntryForm } from './useEntryForm.ts';
 
 const EVERYONE = 'all';

@@ -3,12 +3,11 @@ import { MINUTE } from '@baby-log/domain/time';
 import { formatDuration } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip, flex, Line } from '../../../ui/index.ts';
+import { Chip, ChoiceField, flex, Line } from '../../../ui/index.ts';
 import { useLog } from '../../../log/index.ts';
 import { viewOf } from '../../../ui/format/typeViews.ts';
 import { pick, pickEarlier } from '../form/picks.ts';
 import { firstEnd } from '../form/readTimes.ts';
-import { ChoiceField } from './inputs.tsx';
 import { TimePickers } from './TimeField.tsx';
 import { useEntryForm } from './useEntryForm.ts';
 

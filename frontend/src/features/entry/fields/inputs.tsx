@@ -2,7 +2,7 @@ import type { AmountKey } from '@baby-log/domain/entries';
 import { unitOf } from '@baby-log/domain/units';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ChipGroup, Field, TextField, type ChipGroupProps, type TextFieldProps } from '../../../ui/index.ts';
+import { TextField, type TextFieldProps } from '../../../ui/index.ts';
 import type { TextKey } from '../form/values.ts';
 import { SheetInput } from '../sheet/SheetInput.ts';
 import { useEntryForm } from './useEntryForm.ts';
@@ -39,14 +39,4 @@ export function AmountField({ name, ...props }: InputProps<AmountKey | 'weightOz
   const { units } = useEntryForm().subject;
   const suffix = t(name === 'weightOz' ? 'oz' : unitOf(name, units));
   return <TextInputField name={name} suffix={suffix} inputMode="decimal" selectTextOnFocus style={SHARE} {...props} />;
-}
-
-type ChoiceFieldProps<T extends string> = ChipGroupProps<T> & { error?: string };
-
-export function ChoiceField<T extends string>({ error, ...group }: ChoiceFieldProps<T>): ReactElement {
-  return (
-    <Field label={group.label} testID={group.testID} error={error}>
-      <ChipGroup fill {...group} />
-    </Field>
-  );
 }

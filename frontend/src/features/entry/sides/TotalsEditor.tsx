@@ -1,8 +1,7 @@
 import { lengthOf, SIDES } from '@baby-log/domain/breastfeeding';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Text } from '../../../ui/index.ts';
-import { ChoiceField } from '../fields/inputs.tsx';
+import { ChoiceField, Text } from '../../../ui/index.ts';
 import { useEntryForm } from '../fields/useEntryForm.ts';
 import type { BreastfeedReading } from '../form/readBreastfeed.ts';
 import { PartMinutes } from './PartMinutes.tsx';

@@ -1,7 +1,7 @@
 import { childNames } from '@baby-log/domain/transfer';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ChipGroup, Field } from '../../../ui/index.ts';
+import { ChoiceField } from '../../../ui/index.ts';
 import { useMe } from '../../../account/index.ts';
 import { importTime } from './importTime.ts';
 import type { Answers, Pending } from './useImport.ts';
@@ -14,22 +14,15 @@ export interface QuestionProps {
 export function DateOrderQuestion({ pending: { preview, answers }, onAnswer }: QuestionProps): ReactElement | null {
   const { t } = useTranslation('transfer');
   if (preview.dateOrderOpenIn.length === 0) return null;
-  const label = t('questions.dateOrder');
   return (
-    <Field
-      label={label}
-      testID="import-date-order-field"
+    <ChoiceField
+      label={t('questions.dateOrder')}
       hint={t('questions.dateOrderHint', { files: preview.dateOrderOpenIn.join(', ') })}
-    >
-      <ChipGroup
-        fill
-        label={label}
-        testID="import-date-order"
-        options={(['mdy', 'dmy'] as const).map((value) => ({ value, label: t(`questions.${value}`) }))}
-        value={answers.dateOrder}
-        onChange={(dateOrder) => onAnswer({ dateOrder })}
-      />
-    </Field>
+      testID="import-date-order"
+      options={(['mdy', 'dmy'] as const).map((value) => ({ value, label: t(`questions.${value}`) }))}
+      value={answers.dateOrder}
+      onChange={(dateOrder) => onAnswer({ dateOrder })}
+    />
   );
 }
 
@@ -46,20 +39,16 @@ export function ChildQuestions({ pending: { preview }, onAnswer }: QuestionProps
       const why =
         doubt && t(`questions.doubt.${doubt.kind}`, { name: 'childId' in doubt ? names.get(doubt.childId)! : '' });
       return (
-        <Field
+        <ChoiceField
           key={key}
+          fill={false}
           label={label}
           hint={why && [extent, why].filter(Boolean).join(' ')}
-          testID={`import-child-${index}-field`}
-        >
-          <ChipGroup
-            label={label}
-            testID={`import-child-${index}`}
-            options={canAdd ? [...own, { value: newId, label: t('questions.newChild') }] : own}
-            value={childId}
-            onChange={(chosen) => onAnswer({ choices: { [key]: chosen } })}
-          />
-        </Field>
+          testID={`import-child-${index}`}
+          options={canAdd ? [...own, { value: newId, label: t('questions.newChild') }] : own}
+          value={childId}
+          onChange={(chosen) => onAnswer({ choices: { [key]: chosen } })}
+        />
       );
     },
   );
