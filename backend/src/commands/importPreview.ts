@@ -4,7 +4,7 @@ import { parseArgs } from 'node:util';
 import { isTimeZone } from '@baby-log/domain/days';
 import { createEntry } from '@baby-log/domain/entries';
 import { buildPreview, loadFiles, type DateOrder } from '@baby-log/domain/transfer';
-import { englishReasons } from '@baby-log/domain/words';
+import { englishReason } from '@baby-log/domain/words';
 import { systemClock } from '../clock.ts';
 import { UsageError } from '../errors.ts';
 
@@ -38,8 +38,7 @@ export async function run(args: string[]): Promise<void> {
   const household = { householdId: 'preview', children: [], selectedChildId: null, choices: {}, log: [] };
   const preview = buildPreview(files, { ...household, timeZone, dateOrder, now });
   const { format, counts, duplicates, drafts, dateOrderOpenIn } = preview;
-  const explain = englishReasons();
-  const failures = preview.failures.map((failure) => ({ ...failure, reason: explain(failure.reason) }));
+  const failures = preview.failures.map((failure) => ({ ...failure, reason: englishReason(failure.reason) }));
   const children = preview.children.map(({ childId, source }) => ({ id: childId, name: source.name }));
   const entries = drafts.map(({ imported: _mark, ...draft }) => createEntry(draft, now));
   console.log(JSON.stringify({ format, counts, duplicates, failures, timeZone, children, entries }, null, 2));

@@ -1,5 +1,6 @@
 import { DAY, SECOND } from '@baby-log/domain/time';
 import { TRIAL_REMINDER, TRIAL_REMINDER_DAYS } from '@baby-log/domain/trial';
+import { english } from '@baby-log/domain/words';
 import { transact, type Core } from '../core.ts';
 import type { Context } from '../feature.ts';
 import { membersOf, pushGateway } from '../push/gateway.ts';
@@ -18,7 +19,8 @@ function send(core: Core, householdId: string): Promise<void> {
       .executeTakeFirst();
     // If no server ran until the trial was over, there is nothing left to warn of.
     if (!reminder || now >= reminder.dueAt + TRIAL_REMINDER_DAYS * DAY) return;
-    await pushGateway(db, core.clock).send(membersOf(db, householdId), { kind: 'notice', ...TRIAL_REMINDER });
+    const words = { title: english().t('trialReminder:title'), body: english().t('trialReminder:body') };
+    await pushGateway(db, core.clock).send(membersOf(db, householdId), { kind: 'notice', ...TRIAL_REMINDER, ...words });
   });
 }
 

@@ -3,6 +3,7 @@ import { describe, test } from 'node:test';
 import { readStatePush } from '@baby-log/domain/surfaces';
 import { DAY, HOUR, MINUTE, SECOND, toIso } from '@baby-log/domain/time';
 import { TRIAL_REMINDER } from '@baby-log/domain/trial';
+import { trialReminder } from '@baby-log/domain/words';
 import { pushGateway } from '../../src/push/gateway.ts';
 import { addChild, createFamily, newEntry, newNap, ok, putEntry } from '../support/index.ts';
 import { DISPLAY, startPush } from './support.ts';
@@ -161,8 +162,10 @@ describe('pushes to Android', { concurrency: 3 }, () => {
   test('a notice is a visible notification', async (t) => {
     const { dad, server, clock, fcm, android, settled } = await startPush(t);
     const { token } = await android(dad);
-    await settled(pushGateway(server.db, clock).send([dad.id], { kind: 'notice', ...TRIAL_REMINDER }));
+    await settled(
+      pushGateway(server.db, clock).send([dad.id], { kind: 'notice', ...TRIAL_REMINDER, ...trialReminder }),
+    );
     const { notification, data } = fcm.to(token).at(-1);
-    assert.deepEqual([notification.title, data], [TRIAL_REMINDER.title, { path: 'purchase' }]);
+    assert.deepEqual([notification.title, data], [trialReminder.title, { path: 'purchase' }]);
   });
 });

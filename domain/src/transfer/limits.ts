@@ -9,6 +9,6 @@ export const MAX_IMPORT_BYTES = 1000 * MEGABYTE;
 export const MAX_CELL_LENGTH = 10_000;
 export const MAX_CHILDREN_IN_A_FILE = 50;
 
-export function megabytes(bytes: number): string {
-  return `${bytes / MEGABYTE} MB`;
+export function megabytes(bytes: number): number {
+  return bytes / MEGABYTE;
 }

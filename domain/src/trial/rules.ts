@@ -1,6 +1,5 @@
 import { dayOf, namedZone } from '../days/index.ts';
 import { DAY, toMs, type IsoTime } from '../time/index.ts';
-import { trialReminder } from '../words/trialReminder.ts';
 
 export const TRIAL_DAYS = 14;
 export const TRIAL_ENTRIES_IN_A_DAY = 5;
@@ -8,11 +7,7 @@ export const TRIAL_ENTRIES_IN_TOTAL = 15;
 export const TRIAL_REMINDER_DAYS = 2;
 
 /** The reminder, whether the server pushes it or the phone schedules it. */
-export const TRIAL_REMINDER = {
-  id: 'trial-reminder',
-  ...trialReminder,
-  path: 'purchase',
-} as const;
+export const TRIAL_REMINDER = { id: 'trial-reminder', path: 'purchase' } as const;
 
 /** What is stored of a household's trial. The rest follows from the clock, so it holds offline too. */
 export interface TrialFacts {

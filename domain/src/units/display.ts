@@ -1,4 +1,4 @@
-import { units as symbols } from '../words/units.ts';
+import { symbols } from '../words/symbols.ts';
 import { fromStored, OUNCES_PER_POUND, roundTo, toStored, type Unit } from './convert.ts';
 
 /** The decimals shown for a converted amount, and for one that was plainly typed in this unit (4.25 oz). */
@@ -31,9 +31,9 @@ export function poundsAndOunces(grams: number): { pounds: number; ounces: number
 
 /** A stored amount with its unit: "118 ml", "4 oz", "37.5 °C", "7 lb 8 oz". */
 export function formatAmount(stored: number, unit: Unit): string {
-  if (unit !== 'lb') return `${displayValue(stored, unit)} ${symbols[unit]}`;
+  if (unit !== 'lb') return `${displayValue(stored, unit)} ${symbols()[unit]}`;
   const { pounds, ounces } = poundsAndOunces(Math.abs(stored));
-  const [lb, oz] = [`${pounds} ${symbols.lb}`, `${ounces} ${symbols.oz}`];
+  const [lb, oz] = [`${pounds} ${symbols().lb}`, `${ounces} ${symbols().oz}`];
   const text = ounces === 0 ? lb : pounds === 0 ? oz : `${lb} ${oz}`;
   return stored < 0 ? `-${text}` : text;
 }

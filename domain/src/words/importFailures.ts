@@ -14,8 +14,8 @@ export const importFailures = {
     uselessZip: `It holds no CSV file and no backup. ${AS_CSV}`,
     unnamedMilk:
       'Only its name says which milk a Baby Tracker file of bottles holds. Put "formula" or "expressed" in the name.',
-    tooLarge: 'An import can hold up to {{max}}, unzipped.',
-    tooMuchText: 'An import can hold up to {{max}} of text.',
+    tooLarge: 'An import can hold up to {{max}} MB, unzipped.',
+    tooMuchText: 'An import can hold up to {{max}} MB of text.',
     tooManyRows: 'An import can hold up to {{max}} rows.',
     tooManyChildren: 'A file can name up to {{max}} children.',
   },

@@ -2,5 +2,6 @@
 export * from './counters.ts';
 export * from './english.ts';
 export * from './importFailures.ts';
+export * from './symbols.ts';
 export * from './trialReminder.ts';
 export * from './units.ts';

@@ -10,4 +10,8 @@ export const units = {
   F: '°F',
   ml: 'ml',
   oz: 'oz',
-} as const satisfies Record<Units[keyof Units], string>;
+  /** These follow their number with no space, unless they begin with one. */
+  hour: 'h',
+  minute: 'm',
+  second: 's',
+} as const satisfies Record<Units[keyof Units] | 'hour' | 'minute' | 'second', string>;

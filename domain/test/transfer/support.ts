@@ -3,10 +3,9 @@ import { readFileSync } from 'node:fs';
 import { checkEntry, createEntry } from '../../src/entries/index.ts';
 import { readEvents } from '../../src/timers/index.ts';
 import { buildPreview, openFiles } from '../../src/transfer/index.ts';
-import { englishReasons } from '../../src/words/index.ts';
+import { englishReason } from '../../src/words/index.ts';
 
 export const NOW = Date.parse('2026-01-10T12:00:00Z');
-const explain = englishReasons();
 const HOUSEHOLD = 'household-1';
 
 export function child(number, name, details = {}) {
@@ -32,7 +31,10 @@ export function preview(files, options = {}) {
     now: NOW,
     ...options,
   });
-  return { ...result, failures: result.failures.map((failure) => ({ ...failure, reason: explain(failure.reason) })) };
+  return {
+    ...result,
+    failures: result.failures.map((failure) => ({ ...failure, reason: englishReason(failure.reason) })),
+  };
 }
 
 /** The entries that Confirm would store, each of which the store must accept. */

@@ -1,3 +1,4 @@
+import { translateSymbolsWith } from '@baby-log/domain/words';
 import i18next from 'i18next';
 import { initReactI18next } from 'react-i18next';
 import { en } from './en/index.ts';
@@ -21,4 +22,5 @@ export function startI18n(): void {
     // Text components never read markup.
     interpolation: { escapeValue: false },
   });
+  translateSymbolsWith(i18n);
 }

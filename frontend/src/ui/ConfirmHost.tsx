@@ -25,7 +25,7 @@ function Question({ question }: { question: OpenQuestion }): ReactElement {
   return (
     <KeyboardAvoidingView behavior="padding" style={StyleSheet.absoluteFill}>
       <View style={{ flex: 1 }} onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}>
-        {/* Paper's `Dialog` is this modal, but has no way to word its backdrop. */}
+        {/* Paper's `Dialog` is this modal, but passes no label on: its backdrop is "Close modal" in every language. */}
         <PaperModal
           visible
           overlayAccessibilityLabel={t('dismiss')}
