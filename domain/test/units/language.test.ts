@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { createInstance } from 'i18next';
 import { formatAmount, formatDuration, formatLength } from '../../src/units/index.ts';
-import { translateSymbolsWith } from '../../src/words/index.ts';
+import { english, translateSymbolsWith } from '../../src/words/index.ts';
 
 const samples = () => [
   formatDuration(80 * 60_000),
@@ -18,4 +18,9 @@ test('amounts and durations are English on the server, and in the language of th
   await app.init({ lng: 'ru', resources: { ru: { units } } });
   translateSymbolsWith(app);
   assert.deepEqual(samples(), ['1 ч 20 мин', '3 с', '118 мл', '7 фнт 8 унц']);
+});
+
+test('the server has the words of the trial reminder', () => {
+  assert.equal(english().t('trialReminder:title'), 'Your free trial ends soon');
+  assert.match(english().t('trialReminder:body'), /^One purchase keeps/);
 });
