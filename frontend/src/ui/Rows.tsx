@@ -46,6 +46,8 @@ interface ItemProps {
 function Item(props: ItemProps & Omit<ListItemProps, 'title'>): ReactElement {
   const { label, detail, lines, icon, tone, leading, danger, ...item } = props;
   const styles = useStyles();
+  // With large text, the label needs the icon's room to keep its words whole.
+  const bubble = !useCramped() && icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : tone} />;
   return (
     <List.Item
       {...item}
@@ -55,7 +57,7 @@ function Item(props: ItemProps & Omit<ListItemProps, 'title'>): ReactElement {
         </Text>
       )}
       description={detail && (() => <Text variant="detail">{detail}</Text>)}
-      left={() => leading ?? (icon && <IconBubble icon={icon} size={36} tone={danger ? 'error' : tone} />)}
+      left={() => leading ?? bubble}
       style={[styles.row, item.disabled && styles.disabled]}
       containerStyle={styles.line}
       contentStyle={styles.text}
