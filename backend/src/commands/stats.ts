@@ -1,6 +1,7 @@
 import { writeFile } from 'node:fs/promises';
 import { parseArgs } from 'node:util';
-import { MIN_PHONES, summarise, utcDay } from '@baby-log/domain/stats';
+import { utcDay } from '@baby-log/domain/stats';
+import { MIN_PHONES, summarise } from '@baby-log/domain/statsSummary';
 import { systemClock } from '../clock.ts';
 import { readConfig } from '../config.ts';
 import { openExistingDatabase } from '../db/open.ts';

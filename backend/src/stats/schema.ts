@@ -1,4 +1,4 @@
-import type { CounterTotal, HealthTotal, ReportTotal } from '@baby-log/domain/stats';
+import type { CounterTotal, HealthTotal, ReportTotal } from '@baby-log/domain/statsSummary';
 import type { Kysely } from 'kysely';
 import { required } from '../db/columns.ts';
 

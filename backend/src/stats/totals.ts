@@ -1,12 +1,6 @@
 import { dayFromKey, type Day } from '@baby-log/domain/days';
-import {
-  oldestDayKept,
-  OTHER_VERSIONS,
-  troublesOf,
-  type Counter,
-  type StatsReport,
-  type StoredTotals,
-} from '@baby-log/domain/stats';
+import { oldestDayKept, type Counter, type StatsReport } from '@baby-log/domain/stats';
+import { OTHER_VERSIONS, troublesOf, type StoredTotals } from '@baby-log/domain/statsSummary';
 import { sql } from 'kysely';
 import type { Db } from '../db/schema.ts';
 import { KEYS, type StatsTables } from './schema.ts';

@@ -1,14 +1,6 @@
 export * from './funnel.ts';
-export * from './health.ts';
-export * from './paths.ts';
 export * from './periods.ts';
-export * from './rates.ts';
 export * from './report.ts';
-export * from './retention.ts';
-export * from './share.ts';
-export type * from './stored.ts';
-export * from './summary.ts';
 export * from './tally.ts';
 export * from './topics.ts';
 export * from './vocabulary.ts';
-export * from './withholding.ts';

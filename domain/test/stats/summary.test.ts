@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { dayFromKey } from '../../src/days/index.ts';
-import { MIN_PHONES, shareOf, summarise as summariseAll, troublesOf, type Counter } from '../../src/stats/index.ts';
+import type { Counter } from '../../src/stats/index.ts';
+import { MIN_PHONES, shareOf, summarise as summariseAll, troublesOf } from '../../src/statsSummary/index.ts';
 
 const TODAY = dayFromKey('2024-03-13');
 const counter = (daysAgo: number, name: Counter, total: number) => ({

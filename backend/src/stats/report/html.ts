@@ -1,5 +1,5 @@
 import { escapeHtml } from '@baby-log/domain/html';
-import type { StatsSummary } from '@baby-log/domain/stats';
+import type { StatsSummary } from '@baby-log/domain/statsSummary';
 import { chaptersOf, introOf } from './panels.ts';
 import { isEmpty, lengthsOf, type Bar, type Cell, type Panel } from './parts.ts';
 import { STYLE } from './style.ts';

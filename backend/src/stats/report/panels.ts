@@ -1,5 +1,6 @@
 import { dayFromKey, dayKey } from '@baby-log/domain/days';
-import { RETURN_WEEKS, VOCABULARY, type Slice, type StatsSummary, type Topic } from '@baby-log/domain/stats';
+import { RETURN_WEEKS, VOCABULARY, type Topic } from '@baby-log/domain/stats';
+import type { Slice, StatsSummary } from '@baby-log/domain/statsSummary';
 import { counters as words } from '@baby-log/domain/words';
 import { cellOf, whole, WITHHELD, type Bar, type Chapter, type Panel } from './parts.ts';
 import { findingsPanel, healthPanels, pathPanel } from './toFix.ts';

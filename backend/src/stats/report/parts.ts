@@ -1,4 +1,4 @@
-import type { Share } from '@baby-log/domain/stats';
+import type { Share } from '@baby-log/domain/statsSummary';
 
 export interface Bar {
   label: string;

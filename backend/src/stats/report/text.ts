@@ -1,4 +1,4 @@
-import type { StatsSummary } from '@baby-log/domain/stats';
+import type { StatsSummary } from '@baby-log/domain/statsSummary';
 import { chaptersOf, introOf } from './panels.ts';
 import { isEmpty, lengthsOf, type Cell, type Panel } from './parts.ts';
 

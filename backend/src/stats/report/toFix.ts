@@ -1,4 +1,5 @@
-import type { Health, HealthRate, Path, StatsSummary, Step } from '@baby-log/domain/stats';
+import type { Path, Step } from '@baby-log/domain/stats';
+import type { Health, HealthRate, StatsSummary } from '@baby-log/domain/statsSummary';
 import { basisOf, cellOf, NONE, percent, whole, WITHHELD, type Cell, type Panel } from './parts.ts';
 
 const PATHS: Record<Path, string> = { founders: 'Founders', invitees: 'Invitees' };

@@ -1,6 +1,6 @@
 import type { Day } from '../days/index.ts';
 import type { HealthRate } from './health.ts';
-import { inOrder, type Counter, type Counts } from './vocabulary.ts';
+import { inOrder, type Counter, type Counts } from '../stats/vocabulary.ts';
 
 export interface Total {
   day: Day;

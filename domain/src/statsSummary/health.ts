@@ -1,8 +1,8 @@
-import type { StatsPlatform, StatsReport } from './report.ts';
+import type { StatsPlatform, StatsReport } from '../stats/report.ts';
 import { shareOf, type Share } from './share.ts';
 import { sum, type HealthTotal } from './stored.ts';
-import { TOPICS } from './topics.ts';
-import type { Counter } from './vocabulary.ts';
+import { TOPICS } from '../stats/topics.ts';
+import type { Counter } from '../stats/vocabulary.ts';
 import { breakDown, phonesIn } from './withholding.ts';
 
 interface Rule {

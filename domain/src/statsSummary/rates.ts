@@ -1,5 +1,5 @@
 import { shareOf, type Share } from './share.ts';
-import type { Counter, Counts } from './vocabulary.ts';
+import type { Counter, Counts } from '../stats/vocabulary.ts';
 
 /** A rate is null where there is nothing to divide by. */
 export interface SyncHealth {

@@ -1,12 +1,12 @@
 import { dayKey, type Day } from '../days/index.ts';
 import { healthOf, type Health } from './health.ts';
 import { pathsOf, worstStepOf, type Paths, type WorstStep } from './paths.ts';
-import { monthKey, weekStart } from './periods.ts';
+import { monthKey, weekStart } from '../stats/periods.ts';
 import { funnelOf, nextSideOf, syncHealthOf, type Funnel, type SyncHealth } from './rates.ts';
 import { retentionOf, type Cohort } from './retention.ts';
 import type { Share } from './share.ts';
 import { groupBy, sum, sumByCounter, type StoredTotals, type Total } from './stored.ts';
-import type { Counter, Counts } from './vocabulary.ts';
+import type { Counter, Counts } from '../stats/vocabulary.ts';
 import { breakDown, type Slice } from './withholding.ts';
 
 const SUMMARY_DAYS = 30;

@@ -1,6 +1,6 @@
-import { STEPS, type Path, type Step } from './funnel.ts';
+import { STEPS, type Path, type Step } from '../stats/funnel.ts';
 import { shareOf, type Share } from './share.ts';
-import type { Counts } from './vocabulary.ts';
+import type { Counts } from '../stats/vocabulary.ts';
 
 export interface PathFigures {
   started: number;

@@ -1,8 +1,8 @@
 import { dayKey, type Day } from '../days/index.ts';
-import { RETURN_WEEKS, weekStart } from './periods.ts';
+import { RETURN_WEEKS, weekStart } from '../stats/periods.ts';
 import { shareOf, type Share } from './share.ts';
 import { sum, type CounterTotal } from './stored.ts';
-import type { Counter, Counts } from './vocabulary.ts';
+import type { Counter, Counts } from '../stats/vocabulary.ts';
 import type { Slice } from './withholding.ts';
 
 export type Return = Extract<Counter, `returned.${string}`>;
