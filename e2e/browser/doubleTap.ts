@@ -17,6 +17,6 @@ export async function doubleTap(phone: Phone, testId: string, gap: number) {
       addEventListener('click', again, { capture: true, once: true });
     });
   }, gap);
-  await phone.id(testId).last().tap();
+  await phone.control(testId).tap();
   await phone.page.evaluate(() => window.secondTap);
 }

@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
-import { setTimeout as rest } from 'node:timers/promises';
 import { dayKey, dayOf, namedZone } from '@baby-log/domain/days';
 import { editEntry } from '@baby-log/domain/entries';
 import { DAY, HOUR, toIso } from '@baby-log/domain/time';
@@ -49,8 +48,7 @@ before(async () => {
     nap(at(1, 12), at(1, 13.5)),
   ]);
   phone = await app.open(mum, { path: '/app/timeline', onDisk: true });
-  await phone.id('row-bottle').first().waitFor({ timeout: 90_000 });
-  await phone.id('first-sync-banner').waitFor({ state: 'detached', timeout: 90_000 });
+  await phone.id('row-bottle').first().waitFor();
 });
 after(() => app.close());
 
@@ -63,10 +61,23 @@ async function reopen() {
 const heading = (daysAgo: number) => `day-${dayKey(today - daysAgo)}`;
 const topOf = async (testId: string) => Math.round((await phone.id(testId).first().boundingBox())!.y);
 
-/** Waits until the list has stopped moving, and checks that this day is at its top. */
+/** Waits until the list has not moved or grown for a second, and for 20 frames however long they take. */
+function listRests() {
+  return phone.id('timeline-list').evaluate(async (list) => {
+    let still = { place: '', since: 0, frames: 0 };
+    while (still.frames < 20 || performance.now() - still.since < 1000) {
+      await new Promise(requestAnimationFrame);
+      const place = [list.scrollTop, list.scrollHeight, list.textContent].join();
+      if (place === still.place) still.frames++;
+      else still = { place, since: performance.now(), frames: 0 };
+    }
+  });
+}
+
+/** Checks that the list comes to rest with this day at its top. */
 async function opensAt(daysAgo: number) {
   await phone.id(heading(daysAgo)).waitFor();
-  await rest(1000);
+  await listRests();
   assert.ok(Math.abs((await topOf(heading(daysAgo))) - (await topOf('timeline-list'))) <= 2);
 }
 
@@ -161,7 +172,7 @@ test('a jump opens any date; an edit, a delete and its Undo leave the list where
   await phone.sees('Nothing logged', heading(5));
   await phone.fill('timeline-date', dayKey(today - 900));
   await phone.sees('Nothing logged', heading(900));
-  await rest(1000);
+  await listRests();
   assert.ok((await topOf(heading(900))) < (await topOf('tab-timeline')));
   await phone.fill('timeline-date', dayKey(today - 300));
   await opensAt(300);
@@ -169,7 +180,7 @@ test('a jump opens any date; an edit, a delete and its Undo leave the list where
   await phone.tap('timeline-jump');
 
   await phone.id('timeline-list').evaluate((list) => list.scrollBy(0, 900));
-  await rest(1000);
+  await listRests();
   const inView = await phone.id(/^entry-[0-9a-f]{8}-/).evaluateAll(
     (rows, top) =>
       rows
@@ -183,7 +194,7 @@ test('a jump opens any date; an edit, a delete and its Undo leave the list where
   const place = await topOf(anchor);
   async function staysPut() {
     await phone.id('entry-sheet').waitFor({ state: 'detached' });
-    await rest(700);
+    await listRests();
     assert.equal(await topOf(anchor), place);
   }
   await phone.tap(second);

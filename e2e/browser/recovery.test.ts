@@ -19,9 +19,11 @@ import {
   startApp,
   startTestServer,
   type App,
+  type Device,
   type Phone,
 } from '../support/index.ts';
 import { doubleTap } from './doubleTap.ts';
+import { becomes } from './logged.ts';
 
 const SLOW = { timeout: 400_000 };
 const WIFI_PAGE = { contentType: 'text/html', body: '<html><h1>Welcome to the hotel</h1></html>' };
@@ -55,9 +57,7 @@ async function startReplaceable(t: TestContext) {
   };
 }
 
-async function until(phone: Phone, holds: () => Promise<unknown>) {
-  while (!(await holds())) await phone.page.waitForTimeout(200);
-}
+const holds = (device: Device, count: number) => becomes(async () => (await allEntries(device)).length, count);
 
 async function start(phone: Phone, type: 'sleep' | 'pump') {
   await phone.tap(`tile-${type}`);
@@ -89,14 +89,14 @@ test('a restored server gets everything back from a caregiver who joined after t
   await ok(gran.put('/settings', { statsEnabled: false }));
   const phone = await app.open(gran);
   await start(phone, 'sleep');
-  await until(phone, async () => (await allEntries(mum)).length === 2);
+  await holds(mum, 2);
 
   await phone.setOffline(true);
   await restore();
   await start(phone, 'pump');
   assert.deepEqual(await allEntries(dad), []);
   await phone.setOffline(false);
-  await until(phone, async () => (await allEntries(mum)).length === 3);
+  await holds(mum, 3);
 
   const held = (await allEntries(mum)).map(({ type, childId, loggedBy }) => [type, childId, loggedBy]);
   assert.deepEqual(held.sort(), [
@@ -105,7 +105,7 @@ test('a restored server gets everything back from a caregiver who joined after t
     ['sleep', child.id, gran.id],
   ]);
   assert.equal((await dad.get('/entries')).status, 409);
-  await until(phone, async () => !(await ok(gran.get('/me'))).settings.statsEnabled);
+  await becomes(async () => (await ok(gran.get('/me'))).settings.statsEnabled, false);
   await phone.id('timer-sleep').waitFor();
 });
 
@@ -121,7 +121,7 @@ test('a photo that a restore has lost comes back from the phone that added it', 
   await phone.pickFiles('photo-add', { name: 'photo.jpg', mimeType: 'image/jpeg', buffer });
   await phone.id('photo').waitFor();
   await phone.tap('entry-save');
-  await until(phone, async () => (await allEntries(dad)).length === 1);
+  await holds(dad, 1);
   const { imageUrl } = (await allEntries(dad))[0].data;
   const stored = await ok(dad.get(imageUrl));
 
@@ -130,7 +130,7 @@ test('a photo that a restore has lost comes back from the phone that added it', 
   assert.equal((await dad.get(imageUrl)).status, 404);
   await phone.setOffline(false);
   await phone.page.reload();
-  await until(phone, async () => (await dad.get(imageUrl)).status === 200);
+  await becomes(async () => (await dad.get(imageUrl)).status, 200);
   assert.deepEqual(await ok(dad.get(imageUrl)), stored);
   assert.equal((await allEntries(dad))[0].data.imageUrl, imageUrl);
 });
@@ -183,7 +183,7 @@ test('a server that knows the user but not the household, or has no rosters yet,
     prepare: (page) => page.route('/roster', (route) => route.fulfill(noSuchRoute)),
   });
   await start(phone, 'sleep');
-  await until(phone, async () => (await allEntries(mum)).length === 1);
+  await holds(mum, 1);
 
   await app.server.db.deleteFrom('households').execute();
   await phone.page.reload();
@@ -200,7 +200,7 @@ test('a server that knows the user but not the household, or has no rosters yet,
   await phone.screenshot('settings-kept');
   await phone.tap('kept-banner-action');
   await phone.tap('kept-move');
-  await until(phone, async () => (await allEntries(mum)).length === 2);
+  await holds(mum, 2);
   for (const entry of await allEntries(mum)) {
     assert.notEqual(entry.householdId, household.id);
     assert.equal(entry.childId, child.id);
@@ -236,7 +236,7 @@ test('a Wi-Fi sign-in page changes nothing, and a phone that once cached one rec
   const phone = await app.open(mum, NO_SOCKET);
   const stored = () => phone.page.evaluate(() => [localStorage.me, localStorage['session-tokens']]);
   await start(phone, 'sleep');
-  await until(phone, async () => (await allEntries(mum)).length === 1);
+  await holds(mum, 1);
   const before = await stored();
 
   await phone.page.route('/me', (route) => route.fulfill(WIFI_PAGE));
@@ -334,5 +334,5 @@ test('the error screen exports and repairs, and leaves unsent entries alone', SL
   await phone.id('timer-pump').waitFor();
   assert.deepEqual(await allEntries(mum), []);
   await phone.page.unroute('/entries/batch');
-  await until(phone, async () => (await allEntries(mum)).length === 1);
+  await holds(mum, 1);
 });

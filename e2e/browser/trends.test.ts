@@ -38,13 +38,16 @@ test('trends compare the two weeks for the selected child, and follow another ca
   await app.seed(dad, [...day(9, [8], 60, 1), ...day(8, [8, 12], 90, 1.5), ...day(2, [8], 60, 1)]);
   await phone.sees('Same', 'trend-wake-window');
   const figures = (name: string) => phone.id(new RegExp(`^trend-${name}-(headline|change)$`)).allInnerTexts();
-  assert.deepEqual(await Promise.all(['feeds', 'feed-gap', 'sleep', 'wake-window', 'bottle-size'].map(figures)), [
-    ['+1', '3'],
-    ['−1h 0m', '3h 0m'],
-    ['−30m', '8h 0m'],
-    ['Same', '2h 0m'],
-    ['+30 ml', '120 ml'],
-  ]);
+  await becomes(
+    () => Promise.all(['feeds', 'feed-gap', 'sleep', 'wake-window', 'bottle-size'].map(figures)),
+    [
+      ['+1', '3'],
+      ['−1h 0m', '3h 0m'],
+      ['−30m', '8h 0m'],
+      ['Same', '2h 0m'],
+      ['+30 ml', '120 ml'],
+    ],
+  );
   await phone.tap('trend-feeds-explain');
   await phone.sees('A bottle within 30 minutes', 'trend-feeds-counted');
   await ok(mum.put('/settings', { units: { volume: 'oz' } }));

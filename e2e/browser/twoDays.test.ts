@@ -86,6 +86,8 @@ test('three caregivers and twins: two days with a dead spot, a wrong tap, a nigh
     await phone.sees('3:00 AM', 'timeline-list');
     await phone.sees('90 ml', 'row-bottle');
     const rows = phone.id(/^row-(breastfeed|bottle|diaper|sleep|pump)$/);
+    // The list draws its rows a few at a time.
+    await rows.nth(5).waitFor();
     histories.push((await rows.allInnerTexts()).sort());
   }
   assert.deepEqual(histories, Array(3).fill(histories[0]));

@@ -69,6 +69,7 @@ export async function openPhone(browser: Browser, url: string, device: Device | 
     context,
     errors,
     id,
+    control,
     toasts: toastClock(page),
     tap: (testId: string) => control(testId).click(),
     fill: (testId: string, text: string) => control(testId).fill(text),
