@@ -4,7 +4,7 @@ import { HOUR } from '@baby-log/domain/time';
 import { newNap, putEntry, startApp } from '../support/index.ts';
 import { becomes } from './logged.ts';
 
-test('after a night, reopening takes two round trips: new tokens, then all else side by side', async (t) => {
+test('after a night, reopening takes two round trips: new tokens beside the entries, then all else', async (t) => {
   const app = await startApp(t);
   const { mum, dad, child } = await app.family();
   const phone = await app.open(mum, { prepare: (page) => page.clock.install() });
@@ -47,8 +47,8 @@ test('after a night, reopening takes two round trips: new tokens, then all else 
   page.on('response', (answer) => answer.request().resourceType() === 'xhr' && statuses.push(answer.status()));
 
   await page.goto('/');
-  await roundTrip('/auth/refresh', 'upgrade');
-  await roundTrip('/entries', '/me', 'auth');
+  await roundTrip('/auth/refresh', '/entries', 'upgrade');
   await phone.id('timer-sleep').waitFor();
+  await roundTrip('/me', 'auth');
   assert.deepEqual(new Set(statuses), new Set([200]));
 });

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { toIso } from '@baby-log/domain/time';
 import { stories } from './support/stories.ts';
 import type { SimulatedPhone } from './support/world.ts';
 
@@ -61,4 +62,14 @@ test('a timer comes once to each phone: as its result to the one that started it
   const kinds = ({ network }: SimulatedPhone) =>
     network.sent.filter((text) => text.includes(id)).map((text) => JSON.parse(text).type);
   assert.deepEqual([kinds(a), kinds(b)], [['uploaded'], ['entry.upsert']]);
+});
+
+test('a short upload that goes by HTTP does not come back on the socket', async () => {
+  const { a, b } = story;
+  await agreed();
+  const draft = { type: 'note', childId: story.world.children[0], startAt: toIso(a.store.clock.now()), data: {} };
+  // Together they are too long for the socket.
+  const notes = await a.store.add(Array(15).fill({ ...draft, note: 'Zzz. '.repeat(1000).trim() }));
+  await agreed();
+  for (const { id } of notes) assert.deepEqual([timesSent(a, id), timesSent(b, id)], [1, 1]);
 });

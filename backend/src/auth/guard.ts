@@ -8,6 +8,8 @@ declare module 'fastify' {
   interface FastifyContextConfig {
     /** The route needs no token. */
     public?: boolean;
+    /** The route also takes a catch-up token. */
+    catchUp?: boolean;
   }
   interface FastifyRequest {
     caller: Caller | null;
@@ -16,7 +18,7 @@ declare module 'fastify' {
 
 export interface MemberCaller extends Caller {
   householdId: string;
-  /** The socket that the caller writes on, if it wants no events for that. */
+  /** The caller's socket, if it wants no events for what the caller writes. */
   socketId?: string;
 }
 
@@ -36,8 +38,9 @@ export function assertRoster(caller: Caller, mark: unknown): void {
 /** Every route needs a session token unless it says otherwise. It is checked before the body is read. */
 export function requireTokens(app: FastifyInstance, core: Core): void {
   app.addHook('onRequest', async (request) => {
-    if (request.routeOptions.config.public) return;
-    request.caller = await authenticate(core, bearerToken(request));
+    const { config } = request.routeOptions;
+    if (config.public) return;
+    request.caller = await authenticate(core, bearerToken(request), config.catchUp);
     assertRoster(request.caller, request.headers[ROSTER_HEADER]);
   });
 }

@@ -1,6 +1,6 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import type { Arrival } from '@baby-log/domain/stats';
-import { DAY } from '@baby-log/domain/time';
+import { DAY, MINUTE } from '@baby-log/domain/time';
 import { SESSION_TOKEN_MS, type AuthAnswer } from '@baby-log/domain/wire';
 import { personOf, toUser, upsertUser, type Identity } from '../account/users.ts';
 import { transact, type Core, type Tx } from '../core.ts';
@@ -10,10 +10,12 @@ import { unauthorized } from '../errors.ts';
 import { rosterMark } from '../roster/history.ts';
 import { keyFor, seal, unseal } from '../roster/seal.ts';
 import { addSession, endSession, reviveSession, type Passport } from './devices.ts';
-import { isSigned, readClaims, sealedPartOf, signToken } from './tokens.ts';
+import { CATCH_UP, isSigned, readClaims, sealedPartOf, signToken, type Claims } from './tokens.ts';
 
 /** A device that has not refreshed for this long has to sign in again. */
 const SESSION_IDLE_MS = 180 * DAY;
+/** A catch-up sets out together with the refresh, and may arrive this much later. */
+const CATCH_UP_LAG_MS = MINUTE;
 
 export interface Caller {
   userId: string;
@@ -31,6 +33,7 @@ async function answer({ db, now }: Tx, session: SessionRow, user: UserRow): Prom
   return {
     sessionToken: signToken({ sessionId, generation, expiresAt: now + SESSION_TOKEN_MS }, secret),
     refreshToken: `${signToken({ sessionId, generation, expiresAt: 0 }, secret)}.${sealed}`,
+    catchUpToken: signToken({ sessionId, generation, expiresAt: CATCH_UP }, secret),
     user: toUser(user),
   };
 }
@@ -104,7 +107,7 @@ const selectCaller = prepared((db, bind: Bind<string>) =>
     .leftJoin('memberships', 'memberships.userId', 'sessions.userId')
     .leftJoin('households', 'households.id', 'memberships.householdId')
     .leftJoin('rosters', 'rosters.householdId', 'memberships.householdId')
-    .select(['sessions.userId', 'secret', 'memberships.householdId', 'mark', 'unlockedAt'])
+    .select(['sessions.userId', 'secret', 'generation', 'refreshedAt', 'memberships.householdId', 'mark', 'unlockedAt'])
     .where(
       'sessions.id',
       '=',
@@ -112,12 +115,25 @@ const selectCaller = prepared((db, bind: Bind<string>) =>
     ),
 );
 
+/** A catch-up token lasts until the refresh that replaces it. */
+function isUnreplaced(
+  { generation }: Claims,
+  session: Pick<SessionRow, 'generation' | 'refreshedAt'>,
+  now: number,
+): boolean {
+  const age = now - session.refreshedAt;
+  if (session.generation === generation) return age <= SESSION_IDLE_MS;
+  return session.generation === generation + 1 && age <= CATCH_UP_LAG_MS;
+}
+
 /** Reads the session and membership afresh, so that a sign-out or removal holds at once on every server. */
-export async function authenticate({ db, clock }: Core, token: string): Promise<Caller> {
+export async function authenticate({ db, clock }: Core, token: string, isCatchUp = false): Promise<Caller> {
   const claims = readClaims(token);
-  if (!claims || claims.expiresAt <= clock.now()) throw unauthorized();
+  const catchesUp = isCatchUp && claims?.expiresAt === CATCH_UP;
+  if (!claims || (claims.expiresAt <= clock.now() && !catchesUp)) throw unauthorized();
   const [row] = (await selectCaller(db, claims.sessionId)).rows;
   if (!row || !isSigned(token, claims, row.secret)) throw unauthorized();
+  if (catchesUp && !isUnreplaced(claims, row, clock.now())) throw unauthorized();
   const { userId, householdId } = row;
   return { userId, sessionId: claims.sessionId, householdId, rosterMark: rosterMark(row.mark, row) };
 }

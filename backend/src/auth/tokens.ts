@@ -1,6 +1,9 @@
 import { createHmac, timingSafeEqual } from 'node:crypto';
 
-/** What a token says. Only a session token expires; a refresh token has `expiresAt` 0. */
+/** The `expiresAt` of a catch-up token. Where one is not asked for, it is a session token that ran out long ago. */
+export const CATCH_UP = 1;
+
+/** What a token says. Only a session token has a time to expire; a refresh token has `expiresAt` 0. */
 export interface Claims {
   sessionId: string;
   generation: number;

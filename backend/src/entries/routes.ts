@@ -32,6 +32,7 @@ export const batchSchema = z.object({
     `Must be a list of at most ${MAX_BATCH_ENTRIES} entries`,
   ),
 });
+const uploadBody = batchSchema.extend({ socketId: z.uuid().optional() });
 const entryBody = z.looseObject({ id: z.string().optional() });
 const blankAsUnset = <T>(schema: z.ZodType<T>): z.ZodType<T | undefined> =>
   z.preprocess((value) => value || undefined, schema.optional());
@@ -56,8 +57,8 @@ export const entryRoutes: Feature = (app, context) => {
 
   app.post('/entries/batch', { bodyLimit: MAX_BATCH_BYTES }, async (request) => {
     const writer = logMember(request);
-    const { entries } = parseInput(batchSchema, request.body);
-    const results = await writeEntries(writer, entries);
+    const { entries, socketId } = parseInput(uploadBody, request.body);
+    const results = await writeEntries({ ...writer, socketId }, entries);
     const brief = request.headers.prefer === BRIEF_RESULTS.prefer;
     return { results: brief ? results.map((result, index) => toBrief(result, entries[index])) : results };
   });
@@ -69,7 +70,7 @@ export const entryRoutes: Feature = (app, context) => {
     return { results: answers.flatMap(({ results }) => results), check: answers.at(-1)!.check };
   });
 
-  app.get('/entries', async (request, reply) => {
+  app.get('/entries', { config: { catchUp: true } }, async (request, reply) => {
     const viewer = logMember(request);
     const giveWay = (): Promise<void> => context.meter.giveWay(viewer.householdId);
     const page = await readPageJson(db, viewer, { ...parseInput(pageQuery, request.query), giveWay });

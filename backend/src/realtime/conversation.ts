@@ -103,7 +103,7 @@ export class Conversation {
   /** Read once events arrive, so that no change falls between the two. */
   async #stateFor(member: MemberCaller, token: string): Promise<ServerState> {
     const { rosterMark } = await authenticate(this.#context, token);
-    return { rosterMark, check: (await readCheck(this.#context.db, member)).check };
+    return { socketId: this.#peer.id, rosterMark, check: (await readCheck(this.#context.db, member)).check };
   }
 
   async #answer(member: MemberCaller, text: string): Promise<Work> {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { after, test } from 'node:test';
-import { DAY, HOUR } from '@baby-log/domain/time';
-import { api, connect, createFamily, deviceOf, ok, signIn, startTestServer } from '../support/index.ts';
+import { DAY, HOUR, MINUTE } from '@baby-log/domain/time';
+import { api, connect, createFamily, deviceOf, ok, openSocket, signIn, startTestServer } from '../support/index.ts';
 
 const server = await startTestServer();
 after(server.close);
@@ -43,6 +43,45 @@ test('neither kind of token stands in for the other, and an altered one is refus
   assert.equal((await refresh(refreshToken.replace('.0.', '.1.'))).status, 401);
   assert.equal((await anyone.post('/auth/logout', { refreshToken: refreshToken.replace('.0.', '.1.') })).status, 401);
   assert.equal(await statusWith(sessionToken), 200);
+});
+
+const catchUpWith = async (token) => (await api(server, () => token).get('/entries')).status;
+
+test('a catch-up token reads entries after a night, until a minute after the refresh that replaces it', async () => {
+  const { mum } = await createFamily(server);
+  const { sessionToken, catchUpToken } = mum.auth;
+  server.clock.advance(8 * HOUR);
+  assert.deepEqual([await catchUpWith(sessionToken), await catchUpWith(catchUpToken)], [401, 200]);
+  await mum.refresh();
+  assert.equal(await catchUpWith(catchUpToken), 200);
+  server.clock.advance(MINUTE + 1);
+  assert.equal(await catchUpWith(catchUpToken), 401);
+  const next = mum.auth.catchUpToken;
+  await mum.refresh();
+  assert.deepEqual([await catchUpWith(catchUpToken), await catchUpWith(next)], [401, 200]);
+  server.clock.advance(181 * DAY);
+  assert.equal(await catchUpWith(mum.auth.catchUpToken), 401);
+});
+
+test('a catch-up token does nothing else, and no other token can be made into one', async () => {
+  const { mum } = await createFamily(server);
+  const { refreshToken, catchUpToken } = mum.auth;
+  assert.equal(await statusWith(catchUpToken), 401);
+  assert.equal((await api(server, () => catchUpToken).post('/entries/batch', { entries: [] })).status, 401);
+  assert.equal((await refresh(catchUpToken)).status, 401);
+  const socket = await openSocket(server);
+  socket.send({ type: 'auth', token: catchUpToken });
+  assert.equal(await socket.closed, 4401);
+  assert.equal(await catchUpWith(refreshToken), 401);
+  assert.equal(await catchUpWith(refreshToken.replace('.0.0.', '.0.1.')), 401);
+});
+
+test('a removal and a sign-out hold at once for a catch-up token', async () => {
+  const { mum, dad } = await createFamily(server);
+  await ok(mum.delete(`/members/${dad.id}`));
+  assert.equal(await catchUpWith(dad.auth.catchUpToken), 409);
+  await ok(mum.post('/auth/logout'));
+  assert.equal(await catchUpWith(mum.auth.catchUpToken), 401);
 });
 
 test('signing out ends that device and its socket, and no other', async () => {

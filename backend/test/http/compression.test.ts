@@ -77,6 +77,18 @@ test('a compressed body is paid for by its inflated size', async (t) => {
   assert.deepEqual([limits[0], limits.at(-1)], [undefined, 'requestRate']);
 });
 
+test('a batch that names a socket sends that one no events', async () => {
+  const { mum, dad, child } = await createFamily(server);
+  const [own, other] = [await openSocket(server), await connect(dad)];
+  own.send({ type: 'auth', token: mum.auth.sessionToken, checks: true });
+  const { socketId } = await own.next('ready');
+  const [named, unnamed] = some(child.id, 2);
+  await ok(mum.post('/entries/batch', { entries: [named], socketId }));
+  await ok(mum.post('/entries/batch', { entries: [unnamed] }));
+  assert.equal((await own.next('entry.upsert')).entry.id, unnamed.id);
+  assert.equal((await other.next('entry.upsert')).entry.id, named.id);
+});
+
 test('a long write is one check on a socket that takes checks, and events on any other', async () => {
   const { mum, dad, household, child } = await createFamily(server);
   const { mark } = await ok(dad.post('/roster', { householdId: household.id }));

@@ -89,7 +89,13 @@ export const meSchema = z.object({
 });
 export type Me = z.infer<typeof meSchema>;
 
-export const authAnswerSchema = z.object({ sessionToken: id, refreshToken: id, user: userSchema });
+export const authAnswerSchema = z.object({
+  sessionToken: id,
+  refreshToken: id,
+  /** Reads `GET /entries` while the other two are being renewed. */
+  catchUpToken: id.optional(),
+  user: userSchema,
+});
 export type AuthAnswer = z.infer<typeof authAnswerSchema>;
 
 /** `GET /invites/:code`: what a code leads to, without using it up. */

@@ -78,6 +78,8 @@ export type HouseholdMessage =
 export interface ServerState {
   check?: LogCheck;
   rosterMark?: string;
+  /** An upload by HTTP that names it does not come back on this socket. */
+  socketId?: string;
 }
 
 export type ServerMessage =

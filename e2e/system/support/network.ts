@@ -107,9 +107,9 @@ export class Network implements Transport {
 
   spans = (upTo: string | null) => this.asMember((member) => readSpans(this.world.context.db, member, upTo));
 
-  upload = (entries: unknown[]) =>
+  upload = (entries: unknown[], socketId?: string) =>
     this.post(entries, async (member) => ({
-      results: await this.world.context.writeEntries(member, overTheWire(entries)),
+      results: await this.world.context.writeEntries({ ...member, socketId }, overTheWire(entries)),
     }));
 
   handBack = (entries: unknown[]) =>

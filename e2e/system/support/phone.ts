@@ -49,8 +49,10 @@ export async function openPhone(
   const settleRoster = () => rosters.settle(householdId);
   api.interceptors.request.use(async (request) => {
     if (request.url === '/auth/refresh') return request;
-    if (request.url !== '/health') await sessionToken();
-    request.headers.Authorization = `Bearer ${device.auth.sessionToken}`;
+    const catchUpToken = expired && request.url === '/entries' && !request['repeats'] && device.auth.catchUpToken;
+    if (catchUpToken) void Promise.allSettled([refreshSession()]);
+    else if (request.url !== '/health') await sessionToken();
+    request.headers.Authorization = `Bearer ${catchUpToken || device.auth.sessionToken}`;
     request.headers.delete(ROSTER_HEADER);
     if (request.url !== '/roster' && held?.current && request['outsider'] !== true)
       request.headers.set(ROSTER_HEADER, held.current.mark);

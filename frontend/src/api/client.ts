@@ -11,7 +11,7 @@ import { isAxiosError, type AxiosRequestConfig, type InternalAxiosRequestConfig 
 import type { z } from 'zod';
 import { heldRostersSchema, RosterKeeper } from './rosterKeeper.ts';
 import { storedSignal } from '../lib/storedSignal.ts';
-import { freshSessionToken, refreshSession, sessionToken } from './tokens.ts';
+import { freshSessionToken, refreshSession, sessionToken, tokenToCatchUp } from './tokens.ts';
 import { checked } from './checked.ts';
 import { apiErrorOf } from './errors.ts';
 import { createHttp, publicApi } from './http.ts';
@@ -60,9 +60,14 @@ export const rosters = new RosterKeeper(storedSignal('rosters', heldRostersSchem
   bidFarewell: (farewells) => publicApi.post('/farewells', { farewells }).catch(unlessUnknownRoute),
 });
 
-api.interceptors.request.use(async (request: Request) => {
+async function tokenFor({ url, repeats }: Request): Promise<string | null> {
   // The clock is measured before any upload, so that does not wait for a token which it has no need of.
-  const token = request.url === '/health' ? null : await freshSessionToken();
+  if (url === '/health') return null;
+  return url === '/entries' && !repeats ? tokenToCatchUp() : freshSessionToken();
+}
+
+api.interceptors.request.use(async (request: Request) => {
+  const token = await tokenFor(request);
   const mark = await rosters.mark();
   if (token) request.headers.Authorization = `Bearer ${token}`;
   request.headers.delete(ROSTER_HEADER);

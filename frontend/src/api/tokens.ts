@@ -9,15 +9,15 @@ import { secureStorage } from '../lib/secureStorage';
 const tokensSchema = authAnswerSchema.omit({ user: true }).extend({ expiresAt: z.number().optional() });
 type Tokens = z.infer<typeof tokensSchema>;
 
-/** Null when nobody is signed in. Both tokens share one key, so that they are replaced together. */
+/** Null when nobody is signed in. The tokens share one key, so that they are replaced together. */
 export const tokens = signalIn<Tokens>(secureStorage, 'session-tokens', tokensSchema);
 
 /** What the server said when it ended the session. */
 export const sessionRefusal = createSignal<ApiError | undefined>(undefined);
 
-export function saveTokens({ sessionToken, refreshToken }: Tokens): Promise<void> {
+export function saveTokens({ sessionToken, refreshToken, catchUpToken }: Tokens): Promise<void> {
   sessionRefusal.set(undefined);
-  return tokens.save({ sessionToken, refreshToken, expiresAt: Date.now() + SESSION_TOKEN_MS });
+  return tokens.save({ sessionToken, refreshToken, catchUpToken, expiresAt: Date.now() + SESSION_TOKEN_MS });
 }
 
 export async function sessionToken(): Promise<string | null> {
@@ -52,12 +52,23 @@ export function refreshSession(): Promise<boolean> {
   return refreshing;
 }
 
+const hasRunOut = (held: Tokens | null): boolean => (held?.expiresAt ?? Infinity) <= Date.now();
+
 /** The session token, renewed first if it has run out, which saves the round trip of being refused. */
 export async function freshSessionToken(): Promise<string | null> {
-  if (((await tokens.load())?.expiresAt ?? Infinity) <= Date.now())
+  if (hasRunOut(await tokens.load()))
     await refreshSession().catch((error: unknown) => {
       // Any other failure is met again, and handled, when the old token is refused.
       if (isOffline(error)) throw error;
     });
   return sessionToken();
+}
+
+/** A token for reading entries, which does not wait for the renewal that it sets off. */
+export async function tokenToCatchUp(): Promise<string | null> {
+  const held = await tokens.load();
+  if (!held?.catchUpToken || !hasRunOut(held)) return freshSessionToken();
+  // If it fails, the next request that needs the session token tries again and reports it.
+  void Promise.allSettled([refreshSession()]);
+  return held.catchUpToken;
 }

@@ -27,6 +27,8 @@ export interface ConnectionOptions {
 
 /** One socket from opening to closing, watched by a heartbeat. */
 export class Connection {
+  /** The server's name for the socket, once it is ready. */
+  id: string | undefined;
   private readonly socket: Socket;
   private readonly clock: DeviceClock;
   private readonly listener: ConnectionListener;
@@ -111,7 +113,10 @@ export class Connection {
       this.cancelHeartbeat?.();
       this.cancelHeartbeat = this.clock.after(HEARTBEAT_MS, () => this.ping());
       this.state = 'ready';
-      if (message.type === 'ready') this.listener.ready(message);
+      if (message.type === 'ready') {
+        this.id = message.socketId;
+        this.listener.ready(message);
+      }
       for (const event of this.early.splice(0)) this.listener.event(event);
     } else if (message.type === 'uploaded') {
       this.uploads.get(message.id)?.(message);

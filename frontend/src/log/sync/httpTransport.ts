@@ -61,13 +61,13 @@ export function httpTransport({
     return { body: data, serverTime: Number(headers[SERVER_TIME_HEADER]) };
   }
 
-  function post(url: string, entries: object[], headers = {}): Promise<Answer> {
+  function post(url: string, data: object, headers = {}): Promise<Answer> {
     const encoding = stackCompresses && takesGzip && { 'content-encoding': 'gzip' };
-    return request({ url, method: 'post', data: { entries }, headers: { ...headers, ...encoding } });
+    return request({ url, method: 'post', data, headers: { ...headers, ...encoding } });
   }
 
-  async function upload(entries: EntryUpload[]): Promise<Answer> {
-    const answer = await post('/entries/batch', entries, BRIEF_RESULTS);
+  async function upload(entries: EntryUpload[], socketId?: string): Promise<Answer> {
+    const answer = await post('/entries/batch', { entries, socketId }, BRIEF_RESULTS);
     const { results } = (answer.body ?? {}) as { results?: unknown };
     if (!Array.isArray(results)) return answer;
     return { ...answer, body: { results: results.map((result, index) => fromBrief(result, entries[index])) } };
@@ -79,7 +79,7 @@ export function httpTransport({
     recentEntries: () => request({ url: '/entries/recent' }),
     spans: (upTo) => request({ url: '/entries/spans', params: { upTo } }),
     upload,
-    handBack: (entries) => post('/entries/return', entries),
+    handBack: (entries) => post('/entries/return', { entries }),
     serverTime: () => request({ url: '/health' }),
     settleRoster: () => settleRoster().catch(rethrow),
     openSocket(listener) {

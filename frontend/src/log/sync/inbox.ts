@@ -27,7 +27,7 @@ export class Inbox {
   }
 
   /**
-   * The server also sends a phone what it uploads by HTTP. So while `upload` sends these entries and stores
+   * The server may also send a phone what it posts by HTTP. So while `upload` sends these entries and stores
    * the results, their events wait, and those that the results have made needless are dropped.
    */
   async during(ids: string[], upload: () => Promise<UploadResult[]>): Promise<void> {

@@ -38,8 +38,8 @@ export class Server {
     );
   }
 
-  upload(entries: EntryUpload[]): Promise<UploadResult[]> {
-    return this.results(() => this.transport.upload(entries), entries);
+  upload(entries: EntryUpload[], socketId?: string): Promise<UploadResult[]> {
+    return this.results(() => this.transport.upload(entries, socketId), entries);
   }
 
   handBack(entries: Entry[]): Promise<UploadResult[]> {

@@ -77,7 +77,8 @@ export class SyncLoop {
         succeeded: (doneJob) => board.report(doneJob, undefined),
       });
     const connection = (): LiveLink['connection'] => (this.isSettled ? this.link.connection : undefined);
-    const uploader = new Uploader({ store, server, inbox: this.inbox, connection });
+    const socketId = (): string | undefined => this.link.connection?.id;
+    const uploader = new Uploader({ store, server, inbox: this.inbox, connection, socketId });
     const returning = job(() => uploader.handBack());
     const catchUp = new CatchUp({ replica, server, board, handBack: () => returning.wake() });
     this.sending = [job(() => uploader.upload(false)), job(() => uploader.upload(true)), returning];

@@ -24,7 +24,7 @@ export interface Transport {
   changesSince(cursor: IsoTime | null, until?: IsoTime | null): Promise<Answer>;
   recentEntries(): Promise<Answer>;
   spans(upTo: IsoTime | null): Promise<Answer>;
-  upload(entries: EntryUpload[]): Promise<Answer>;
+  upload(entries: EntryUpload[], socketId?: string): Promise<Answer>;
   handBack(entries: Entry[]): Promise<Answer>;
   serverTime(): Promise<Answer>;
   openSocket(listener: SocketListener): Socket;

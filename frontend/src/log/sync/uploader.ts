@@ -22,6 +22,8 @@ export interface UploaderOptions {
   inbox: Inbox;
   /** The socket, if uploads may go over it. */
   connection(): Connection | undefined;
+  /** The open socket's id, whether or not they may. */
+  socketId(): string | undefined;
 }
 
 /** Naming the author has a server that has lost the entry ask for it back, and not take it for this phone's. */
@@ -93,12 +95,14 @@ export class Uploader {
   }
 
   private async send(pending: PendingEntry[]): Promise<UploadResult[]> {
-    const { store, server, connection } = this.options;
+    const { store, server, connection, socketId } = this.options;
     const entries = pending.map(uploadOf);
-    const small = entries.length <= MAX_SOCKET_ENTRIES && JSON.stringify(entries).length < MAX_SOCKET_UPLOAD_LENGTH;
+    const few = entries.length <= MAX_SOCKET_ENTRIES;
+    const small = few && JSON.stringify(entries).length < MAX_SOCKET_UPLOAD_LENGTH;
     let results = small ? await connection()?.upload(entries) : undefined;
     server.assertOpen();
-    results ??= await server.upload(entries);
+    // Of a long upload the socket brings only the check, which is wanted.
+    results ??= await server.upload(entries, few ? socketId() : undefined);
     const early = results.some(({ error }) => error?.code === 'future_time');
     // An answer on the socket carries no time, and it may be the server's clock that has moved.
     if (early) await server.measureClock();
