@@ -1,6 +1,6 @@
 import { Readable } from 'node:stream';
 import { promisify } from 'node:util';
-import { constants, gunzip, gzip } from 'node:zlib';
+import { constants, createGzip, gunzip, type Gzip } from 'node:zlib';
 import { errorCodes, type FastifyReply, type FastifyRequest } from 'fastify';
 import { Refusal } from '../errors.ts';
 
@@ -13,8 +13,11 @@ const SIZE_BYTES = 4;
 
 const notGzip = (): Refusal => new Refusal(400, 'invalid_request', 'The body is not one whole gzip stream.');
 
-/** The answer compressed, if it is JSON that is worth it and the client takes gzip. */
-export function compressed(request: FastifyRequest, reply: FastifyReply, answer: unknown): Promise<Buffer> | undefined {
+/**
+ * The answer compressed, if it is JSON that is worth it and the client takes gzip. Its start can be sent while the rest
+ * is being compressed. The stream has room for all of it, so its writing side finishes however slowly the client reads.
+ */
+export function compressed(request: FastifyRequest, reply: FastifyReply, answer: unknown): Gzip | undefined {
   if (typeof answer !== 'string' && !Buffer.isBuffer(answer)) return undefined;
   if (answer.length < WORTH_COMPRESSING_BYTES) return undefined;
   if (!String(reply.getHeader('content-type')).startsWith('application/json')) return undefined;
@@ -23,7 +26,8 @@ export function compressed(request: FastifyRequest, reply: FastifyReply, answer:
   reply.header('content-encoding', 'gzip');
   // Short matches in ids and times cost more than their characters, and this strategy passes over them.
   // Level 7 takes 3% off a page for little more time; the levels above take off nothing.
-  return promisify(gzip)(answer, { chunkSize: 128 * 1024, level: 7, strategy: constants.Z_FILTERED });
+  const options = { level: 7, strategy: constants.Z_FILTERED, readableHighWaterMark: 2 * Buffer.byteLength(answer) };
+  return createGzip(options).end(answer);
 }
 
 export function isCompressed({ headers }: FastifyRequest): boolean {

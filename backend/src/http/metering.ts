@@ -1,4 +1,5 @@
 import type { EventEmitter } from 'node:events';
+import { finished } from 'node:stream';
 import { MINUTE } from '@baby-log/domain/time';
 import { MAX_BATCH_ENTRIES } from '@baby-log/domain/wire';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
@@ -131,14 +132,11 @@ export function meterRequests(app: FastifyInstance, meter: Meter, hub: Hub): voi
     const { caller } = request;
     const work = answer === payload ? { bytes: bytesIn, storedBytes: bytesOut } : { bytes: bytesIn + bytesOut };
     if (caller) meter.charge(caller, laneOf(request), request.points + pointsFor(work));
-    const send = (error: Error | null, sent?: unknown): void => {
-      endTurn.get(request)?.();
-      if (error) done(error);
-      else done(null, sent);
-    };
+    const packed = compressed(request, reply, answer);
+    const end = (): void => endTurn.get(request)?.();
     // Within the turn, so that one user has no more than one answer being compressed in each lane.
-    const compressing = compressed(request, reply, answer);
-    if (compressing) compressing.then((packed) => send(null, packed), send);
-    else send(null, answer);
+    if (packed) finished(packed, { readable: false }, end);
+    else end();
+    done(null, packed ?? answer);
   });
 }

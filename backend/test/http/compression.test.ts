@@ -1,7 +1,13 @@
 import assert from 'node:assert/strict';
+import { randomBytes } from 'node:crypto';
+import { once } from 'node:events';
+import { get } from 'node:http';
+import { buffer } from 'node:stream/consumers';
+import { finished } from 'node:stream/promises';
 import { after, test } from 'node:test';
-import { gzipSync } from 'node:zlib';
+import { gunzipSync, gzipSync } from 'node:zlib';
 import { BRIEF_RESULTS, fromBrief, MAX_SOCKET_ENTRIES } from '@baby-log/domain/wire';
+import { compressed } from '../../src/http/compression.ts';
 import {
   allEntries,
   api,
@@ -34,9 +40,20 @@ test('an answer is compressed for a client that takes gzip, and for no other', a
   })) {
     const { headers, body } = await mum.get('/entries', { 'accept-encoding': takes });
     assert.deepEqual([headers.get('content-encoding'), body], [encoding, plain.body]);
-    const ratio = Number(headers.get('content-length')) / Number(plain.headers.get('content-length'));
+    const asked = { authorization: `Bearer ${mum.auth.sessionToken}`, 'accept-encoding': takes };
+    const [sent] = await once(get(`${server.url}/entries`, { headers: asked }), 'response');
+    const ratio = (await buffer(sent)).length / Number(plain.headers.get('content-length'));
     assert.ok(encoding ? ratio < 0.2 : ratio === 1);
+    assert.equal((await mum.call('HEAD', '/entries', undefined, asked)).status, 200);
   }
+});
+
+test('compressing an answer ends while nobody reads it, so a slow client holds no turn', async () => {
+  const answer = JSON.stringify(randomBytes(2 * MB).toString('base64'));
+  const reply = { getHeader: () => 'application/json', header() {} };
+  const packed = compressed({ headers: { 'accept-encoding': 'gzip' } } as never, reply as never, answer)!;
+  await finished(packed, { readable: false });
+  assert.equal(gunzipSync(await buffer(packed)).toString(), answer);
 });
 
 test('a compressed upload is stored, and its brief results give back the stored entries', async () => {
