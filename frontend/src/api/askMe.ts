@@ -6,9 +6,9 @@ import { statusOf } from './errors.ts';
 const NOT_MODIFIED = 304;
 
 let last: { tag: string; me: Me } | undefined;
+let underWay: Promise<Me> | undefined;
 
-/** Always asks the server, which leaves the account out if it is as in the last answer. */
-export async function askMe(signal?: AbortSignal): Promise<Me> {
+async function read(signal?: AbortSignal): Promise<Me> {
   const known = last;
   const request = api.get<unknown>('/me', { signal, headers: known && { 'if-none-match': known.tag } });
   try {
@@ -22,6 +22,17 @@ export async function askMe(signal?: AbortSignal): Promise<Me> {
   }
 }
 
+/** Always asks the server, which leaves the account out if it is as in the last answer. */
+export function askMe(signal?: AbortSignal): Promise<Me> {
+  return (underWay = read(signal));
+}
+
+/** For a caller that can wait: asks once the read under way is over, so that the account does not come twice. */
+export async function askMeNext(): Promise<Me> {
+  await Promise.allSettled([underWay]);
+  return askMe();
+}
+
 export function forgetAnswer(): void {
-  last = undefined;
+  last = underWay = undefined;
 }

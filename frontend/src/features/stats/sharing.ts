@@ -2,7 +2,7 @@ import { PLATFORMS } from '@baby-log/domain/stats';
 import { SECOND } from '@baby-log/domain/time';
 import { settingsSchema } from '@baby-log/domain/wire';
 import { Platform } from 'react-native';
-import { askMe } from '../../api/askMe.ts';
+import { askMeNext } from '../../api/askMe.ts';
 import { ask, serverUrl } from '../../api/client.ts';
 import { inTime } from '../../lib/inTime.ts';
 import { createConsent } from './consent.ts';
@@ -16,7 +16,7 @@ const POST_MS = 20 * SECOND;
 
 // Not through `updateSettings` and `useMe`, which queue a change either way and answer from a cache.
 export const consent = createConsent(statsStore, {
-  read: async () => (await askMe()).settings.statsEnabled,
+  read: async () => (await askMeNext()).settings.statsEnabled,
   write: async (statsEnabled) =>
     void (await ask(settingsSchema, { method: 'put', url: '/settings', data: { statsEnabled } })),
 });
