@@ -1,6 +1,8 @@
-import { useEffect, useState } from 'react';
+import { NavigationContext } from '@react-navigation/native';
+import { useContext, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 import { useLog } from './context.ts';
+import { allHaveRead, watchLog } from './watchLog.ts';
 
 /**
  * The corrected time, renewed every `stepMs`, when the app comes back and whenever the log or the clock changes.
@@ -9,10 +11,12 @@ import { useLog } from './context.ts';
  */
 export function useNow(stepMs: number | null, origin = 0): number {
   const { clock, store } = useLog();
+  const navigation = useContext(NavigationContext);
   const [now, setNow] = useState(() => clock.now());
 
   useEffect(() => {
     if (stepMs === null) return;
+    let mounted = true;
     let timer: ReturnType<typeof setTimeout>;
     const schedule = (): void => {
       timer = setTimeout(tick, stepMs - ((((clock.now() - origin) % stepMs) + stepMs) % stepMs));
@@ -24,13 +28,16 @@ export function useNow(stepMs: number | null, origin = 0): number {
     };
     schedule();
     const foreground = AppState.addEventListener('change', tick);
-    const unsubscribe = store.subscribe(tick);
+    const stopWatching = watchLog(store, navigation, 'content', () => {
+      void allHaveRead(store).then(() => mounted && tick());
+    });
     return () => {
+      mounted = false;
       clearTimeout(timer);
       foreground.remove();
-      unsubscribe();
+      stopWatching();
     };
-  }, [clock, store, stepMs, origin]);
+  }, [clock, store, navigation, stepMs, origin]);
 
   return now;
 }

@@ -13,14 +13,7 @@ import { placeToasts } from './toastPlaces.ts';
 /** A sheet slides and a page scrolls under the toasts, and neither tells them. */
 const LOOK_AGAIN_MS = 150;
 
-interface LineProps {
-  toast: Toast;
-  /** Unknown until its place is found. */
-  bottom: number | undefined;
-  onHeight: (height: number) => void;
-}
-
-function Line({ toast: { id, message, action }, bottom, onHeight }: LineProps): ReactElement {
+function Bar({ toast: { id, message, action } }: { toast: Toast }): ReactElement {
   const styles = useStyles();
   return (
     <Snackbar
@@ -31,11 +24,10 @@ function Line({ toast: { id, message, action }, bottom, onHeight }: LineProps): 
       accessibilityLiveRegion={undefined}
       duration={TOAST_MS}
       onDismiss={() => dismissToast(id)}
-      onLayout={({ nativeEvent }) => onHeight(nativeEvent.layout.height)}
       pointerEvents={action ? 'auto' : 'none'}
       elevation={0}
       maxFontSizeMultiplier={2}
-      wrapperStyle={[styles.anchor, bottom === undefined ? styles.unplaced : { bottom }]}
+      wrapperStyle={styles.wrapper}
       style={styles.toast}
       action={
         action && {
@@ -86,12 +78,13 @@ function Stack({ toasts }: { toasts: Toast[] }): ReactElement {
   return (
     <View ref={frame} collapsable={false} style={[StyleSheet.absoluteFill, styles.frame]}>
       {toasts.map((toast) => (
-        <Line
+        <View
           key={toast.id}
-          toast={toast}
-          bottom={bottoms[toast.id]}
-          onHeight={(height) => setHeights((before) => ({ ...before, [toast.id]: height }))}
-        />
+          onLayout={({ nativeEvent: { layout } }) => setHeights((before) => ({ ...before, [toast.id]: layout.height }))}
+          style={[styles.anchor, { bottom: bottoms[toast.id] ?? '100%' }]}
+        >
+          <Bar toast={toast} />
+        </View>
       ))}
     </View>
   );
@@ -111,8 +104,8 @@ export function ToastHost(): ReactElement | null {
 
 const useStyles = makeStyles(({ radius, shadows }) => ({
   frame: { overflow: 'hidden', pointerEvents: 'box-none' },
-  anchor: { alignItems: 'center', paddingBottom: 0, paddingHorizontal: space.lg },
-  unplaced: { bottom: '100%' },
+  anchor: { position: 'absolute', width: '100%', pointerEvents: 'box-none' },
+  wrapper: { position: 'relative', alignItems: 'center', paddingBottom: 0, paddingHorizontal: space.lg },
   toast: {
     ...shadows.button,
     width: '100%',

@@ -7,14 +7,24 @@ interface StackProps extends ViewProps {
   align?: ViewStyle['alignItems'];
 }
 
+const spacing = (gap: StackProps['gap'] = 'sm', alignItems: StackProps['align']): ViewStyle => ({
+  gap: typeof gap === 'number' ? gap : space[gap],
+  alignItems,
+});
+
 /** Parts one under another. */
-export function Stack({ gap = 'sm', align, style, ...view }: StackProps): ReactElement {
-  return <View {...view} style={[{ gap: typeof gap === 'number' ? gap : space[gap], alignItems: align }, style]} />;
+export function Stack({ gap, align, style, ...view }: StackProps): ReactElement {
+  return <View {...view} style={[spacing(gap, align), style]} />;
 }
 
 /** Parts side by side. With `wrap` they go on to a second line when the screen is narrow or the text is large. */
-export function Line({ wrap, style, ...stack }: StackProps & { wrap?: boolean }): ReactElement {
-  return <Stack {...stack} style={[{ flexDirection: 'row', flexWrap: wrap ? 'wrap' : 'nowrap' }, style]} />;
+export function Line({ gap, align, wrap, style, ...view }: StackProps & { wrap?: boolean }): ReactElement {
+  return (
+    <View
+      {...view}
+      style={[spacing(gap, align), { flexDirection: 'row', flexWrap: wrap ? 'wrap' : 'nowrap' }, style]}
+    />
+  );
 }
 
 /** How a part takes its share of a line or a stack. */

@@ -16,18 +16,11 @@ import { news } from './looking.ts';
 import { newsLine } from './newsLine.ts';
 import { useTellOfDoses } from './useTellOfDoses.ts';
 
-/** What the next caregiver needs beside the tiles: what others did meanwhile, the latest note and the medicines. */
-export function Handover({ childId }: { childId: string }): ReactElement | null {
+function Rows({ childId, events, now }: { childId: string; events: LogEvent[]; now: number }): ReactElement | null {
   const { t } = useTranslation('handover');
-  const { clock } = useLog();
   const navigation = useNavigation();
   const authorName = useAuthorName();
-  const now = useNow(MINUTE);
   const unread = useSignal(news);
-  // Of every child, since a double dose is told whoever is selected.
-  const events =
-    useLogQuery((read) => read.between({ types: ['health', 'note'], from: clock.now() - DAY - CLOSE_DOSES_MS }), []) ??
-    [];
   const doubles = unaskedDoses(events).filter(([last]) => last.start > now - DAY);
   useTellOfDoses(doubles);
 
@@ -81,4 +74,18 @@ export function Handover({ childId }: { childId: string }): ReactElement | null 
       })}
     </RowGroup>
   );
+}
+
+/** What the next caregiver needs beside the tiles: what others did meanwhile, the latest note and the medicines. */
+export function Handover({ childId }: { childId: string }): ReactElement | undefined {
+  const { clock } = useLog();
+  // A whole minute, so that a tap on a timer does not draw the rows again.
+  const now = Math.floor(useNow(MINUTE) / MINUTE) * MINUTE;
+  // Of every child, since a double dose is told whoever is selected.
+  const events = useLogQuery(
+    (read) => read.between({ types: ['health', 'note'], from: clock.now() - DAY - CLOSE_DOSES_MS }),
+    [],
+    'content',
+  );
+  return events && <Rows childId={childId} events={events} now={now} />;
 }

@@ -20,7 +20,7 @@ const TALL_HEIGHT = 720;
 export function HomeLog(): ReactElement {
   const { child, children } = useSelectedChild();
   const childIds = children.map(({ id }) => id);
-  const home = useLogQuery((read) => readHome(read, childIds), [childIds.join()]);
+  const home = useLogQuery((read) => readHome(read, childIds), [childIds.join()], 'content');
   const state = home?.children[child.id];
   const shown = useTileChoice()?.shown;
   const tall = useWindowDimensions().height >= TALL_HEIGHT;

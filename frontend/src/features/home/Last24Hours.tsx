@@ -20,7 +20,7 @@ export function Last24Hours({ style }: { style?: ViewStyle }): ReactElement {
   const now = useNow(REFRESH_MS);
   // From a whole hour, so that the log is not read again at every tick.
   const from = last24HoursFrom(now - (now % HOUR));
-  const events = useLogQuery((read) => read.between({ childId: child.id, from }), [child.id, from]);
+  const events = useLogQuery((read) => read.between({ childId: child.id, from }), [child.id, from], 'content');
   const totals = events && last24Hours(events, now);
   const figures =
     totals &&

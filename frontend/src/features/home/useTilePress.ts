@@ -11,8 +11,8 @@ import type { ChildState } from './readHome.ts';
 
 export type TilePress = (type: EntryType, side?: Side) => void;
 
-/** What a tap on a tile does. */
-export function useTilePress({ latest: { breastfeed: feed } }: ChildState): TilePress {
+/** What a tap on a tile does. A side's is apart, since only that depends on the running feed. */
+export function useTilePress({ latest: { breastfeed: feed } }: ChildState): Record<'press' | 'pressSide', TilePress> {
   const navigation = useNavigation();
   const timers = useTimerActions();
   const feeds = useSideActions();
@@ -20,12 +20,15 @@ export function useTilePress({ latest: { breastfeed: feed } }: ChildState): Tile
   const { clock } = useLog();
   const childId = useSelectedChild().child.id;
 
-  return (type, side) => {
-    if (!isTimerType(type)) return void (allowed() && navigation.navigate('EntrySheet', { type, childId }));
-    const start = (): void => timers.start([{ type, childId, side }]);
+  const press: TilePress = (type, side) => {
+    if (isTimerType(type)) timers.start([{ type, childId, side }]);
+    else if (allowed()) navigation.navigate('EntrySheet', { type, childId });
+  };
+  const pressSide: TilePress = (type, side) => {
     const switches = side && feed?.end === null && side !== currentSide(feed) && !seemsForgotten(feed, clock.now());
     // Just after a Stop the tile can still show the feed as running.
-    if (switches) feeds.goOn(feed, side, start);
-    else start();
+    if (switches) feeds.goOn(feed, side, () => press(type, side));
+    else press(type, side);
   };
+  return { press, pressSide };
 }

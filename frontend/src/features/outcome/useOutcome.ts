@@ -6,6 +6,7 @@ import { confirm, toast } from '../../ui/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { formatMoment } from '../../ui/format/index.ts';
 import { useLog } from '../../log/index.ts';
+import { allHaveRead } from '../../log/watchLog.ts';
 import { count } from '../../account/usage/count.ts';
 import { useNameOf } from './timer.ts';
 import { useDoseQuestion } from './useDoseQuestion.ts';
@@ -25,7 +26,7 @@ export type Follow = (outcome: Outcome | Promise<Outcome>, options?: FollowOptio
 /** Sees a command through: asks its questions, opens Purchase after the trial, and confirms it with an Undo. */
 export function useOutcome(): Follow {
   const { t } = useTranslation('home');
-  const { clock } = useLog();
+  const { clock, store } = useLog();
   const navigation = useNavigation();
   const childNames = useChildNames();
   const nameOf = useNameOf();
@@ -63,7 +64,9 @@ export function useOutcome(): Follow {
       toast(t('timer.blocked', { timer: nameOf(outcome.by), time: formatMoment(outcome.by.start, clock.now()) }));
     if (outcome.status === 'done') {
       const message = say?.(outcome);
-      if (message) offerUndo(outcome, message, undoOptions);
+      const done = outcome;
+      // With the screen's new state, so that the toast is placed once, around the dock as it now is.
+      if (message) void allHaveRead(store).then(() => offerUndo(done, message, undoOptions));
     }
     return outcome;
   };

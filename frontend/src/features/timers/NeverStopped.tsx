@@ -13,7 +13,7 @@ export function NeverStopped(): ReactElement | null {
   const nameOf = useNameOf();
   const now = useNow(MINUTE);
   const authorName = useAuthorName();
-  const timer = useLogQuery((read) => read.forgotten(), [])?.at(-1);
+  const timer = useLogQuery((read) => read.forgotten(), [], 'content')?.at(-1);
   if (!timer) return null;
   return (
     <EndQuestion

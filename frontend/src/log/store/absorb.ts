@@ -3,6 +3,7 @@ import {
   lacks,
   markOf,
   mergeEntry,
+  sameValue,
   type Edit,
   type Entry,
   type PendingEntry,
@@ -30,6 +31,13 @@ export interface Absorbed {
   conflicts: number;
   /** Some row is now to be handed back, or uploaded again. */
   toSend: boolean;
+  /** Every row holds what it held before, but for the server's stamps. */
+  stampsOnly?: boolean;
+}
+
+function sameButForStamps(a: Entry, b: Entry): boolean {
+  const keys = Object.keys({ ...a, ...b }) as (keyof Entry)[];
+  return keys.every((key) => key === 'storedAt' || key === 'editedBy' || sameValue(a[key], b[key]));
 }
 
 async function heldRows(sql: Sql, ids: string[]): Promise<Held[]> {
@@ -67,6 +75,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   const lacking: Entry[] = [];
   const stillPending: PendingEntry[] = [];
   const restamps: Restamp[] = [];
+  let confirmed = 0;
 
   for (const held of await heldRows(sql, [...taken.keys()])) {
     const { id } = held.local;
@@ -88,6 +97,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
     if (merges) absorbed.conflicts += await recordClashes(sql, held, arrived);
     // An entry leaves the queue only when the server holds all of it, so an edit made in flight stays.
     const local = merges ? mergeEntry(arrived, held.local) : arrived;
+    if (held.queued && sameButForStamps(local, held.local)) confirmed += 1;
     if (local !== arrived) stillPending.push({ local, server: arrived, edits: held.edits });
     else {
       taken.set(id, arrived);
@@ -102,7 +112,7 @@ export async function absorb(sql: Sql, entries: Entry[], isCurrent: IsCurrent = 
   await noteVersions(sql, lacking);
   await noteErased(sql, erased);
   await noteRestamps(sql, restamps);
-  return { ...absorbed, toSend: lacking.length + stillPending.length > 0 };
+  return { ...absorbed, toSend: lacking.length + stillPending.length > 0, stampsOnly: confirmed === entries.length };
 }
 
 async function recordClashes(sql: Sql, held: Held, arrived: Entry): Promise<number> {

@@ -221,7 +221,7 @@ export class Replica {
   }
 
   private async take(work: (sql: Sql) => Promise<Absorbed & { refusals?: number }>): Promise<void> {
-    const { conflicts, refusals, toSend } = await this.db.transaction(work);
-    this.changes.emit({ origin: toSend ? 'local' : 'server', conflicts, refusals });
+    const { conflicts, refusals, toSend, stampsOnly } = await this.db.transaction(work);
+    this.changes.emit({ origin: toSend ? 'local' : 'server', conflicts, refusals, stampsOnly });
   }
 }

@@ -74,7 +74,8 @@ export async function takeResults(
   if (lost.length > 0) await owe(sql, `id ${ID_IN_LIST}`, [JSON.stringify(lost)]);
   await refuse(sql, refused);
   await flagUncorrected(sql, clock, stored);
-  return { ...absorbed, toSend: absorbed.toSend || lost.length > 0, refusals: refused.length };
+  const stampsOnly = absorbed.stampsOnly && early.length === 0;
+  return { ...absorbed, stampsOnly, toSend: absorbed.toSend || lost.length > 0, refusals: refused.length };
 }
 
 /** Takes the server's answer to rows that were handed back. */

@@ -107,7 +107,7 @@ function RunningTimers({ timers, previous }: Running): ReactElement {
 
 /** Every child's running timers, just above the tab bar. It takes its room from the foot of the page, so nothing moves. */
 export function Dock(): ReactElement | null {
-  const running = useLogQuery(readRunning, []);
+  const running = useLogQuery(readRunning, [], 'content');
   return running?.timers.length ? <RunningTimers {...running} /> : null;
 }
 
