@@ -69,6 +69,8 @@ export class Database {
 
 /** The JSON values of a query's `body` column. They cross from SQLite to JavaScript as one string, which is far faster than row by row. */
 export async function selectJson<T>(sql: Sql, query: string, params: SqlValue[] = []): Promise<T[]> {
-  const [row] = await sql.all<{ list: string | null }>(`SELECT group_concat(body) AS list FROM (${query})`, params);
+  // An answer with no row takes one trip to SQLite's thread, and one with a row takes three.
+  const joined = `SELECT group_concat(body) AS list FROM (${query}) HAVING list IS NOT NULL`;
+  const [row] = await sql.all<{ list: string }>(joined, params);
   return JSON.parse(`[${row?.list ?? ''}]`) as T[];
 }
