@@ -5,7 +5,7 @@ import type { Outcome } from '../../log/commands/index.ts';
 import { useChildNames } from '../../account/useChildNames.ts';
 import { useLog } from '../../log/index.ts';
 import { onTap } from '../outcome/onTap.ts';
-import { useOutcome } from '../outcome/useOutcome.ts';
+import { IN_DOCK, useOutcome } from '../outcome/useOutcome.ts';
 
 export interface SideActions {
   /** Switch, or Resume. `otherwise` runs if that changes nothing, as when the feed is over by then. */
@@ -25,7 +25,7 @@ export function useSideActions(): SideActions {
 
   const run = (outcome: Promise<Outcome>, message: string, otherwise?: () => void): void =>
     onTap(async () => {
-      const { status } = await follow(outcome, { say: () => message, sayBlocked: true });
+      const { status } = await follow(outcome, { say: () => message, ...IN_DOCK });
       if (status === 'unchanged') otherwise?.();
     });
   const whose = ({ childId }: Breastfeed): { child: string } => ({ child: childNames(childId) });

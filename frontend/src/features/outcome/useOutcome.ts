@@ -19,7 +19,12 @@ export interface FollowOptions extends UndoOptions {
   say?: (done: Done) => string | undefined;
   /** Says in a toast what kept a timer from running. A form says it beside a field instead. */
   sayBlocked?: boolean;
+  /** It changes the dock, so its toast is drawn with the screen's new state and placed once. */
+  inDock?: boolean;
 }
+
+/** How a tap on a timer is followed. */
+export const IN_DOCK: FollowOptions = { sayBlocked: true, inDock: true };
 
 export type Follow = (outcome: Outcome | Promise<Outcome>, options?: FollowOptions) => Promise<Settled>;
 
@@ -33,7 +38,7 @@ export function useOutcome(): Follow {
   const askAboutDoses = useDoseQuestion();
   const offerUndo = useUndoToast();
 
-  return async (first, { say, sayBlocked, ...undoOptions } = {}) => {
+  return async (first, { say, sayBlocked, inDock, ...undoOptions } = {}) => {
     function ask(question: Question): Promise<boolean> {
       if (question.kind === 'secondDose') return askAboutDoses(question.others);
       if (question.kind === 'long') {
@@ -64,9 +69,8 @@ export function useOutcome(): Follow {
       toast(t('timer.blocked', { timer: nameOf(outcome.by), time: formatMoment(outcome.by.start, clock.now()) }));
     if (outcome.status === 'done') {
       const message = say?.(outcome);
-      const done = outcome;
-      // With the screen's new state, so that the toast is placed once, around the dock as it now is.
-      if (message) void allHaveRead(store).then(() => offerUndo(done, message, undoOptions));
+      if (inDock) await allHaveRead(store);
+      if (message) offerUndo(outcome, message, undoOptions);
     }
     return outcome;
   };

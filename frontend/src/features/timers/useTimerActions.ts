@@ -9,7 +9,7 @@ import { useLog } from '../../log/index.ts';
 import { navigationRef } from '../../ui/navigation/routes.ts';
 import { onTap } from '../outcome/onTap.ts';
 import { useNameOf, type NameOf } from '../outcome/timer.ts';
-import { useOutcome } from '../outcome/useOutcome.ts';
+import { IN_DOCK, useOutcome } from '../outcome/useOutcome.ts';
 
 const EARLIER_STEP_MS = 5 * MINUTE;
 
@@ -43,7 +43,7 @@ export function useTimerActions(): TimerActions {
   /** A pumping session that has ended opens for its amounts. */
   async function ending(timers: Timer[], outcome: Promise<Outcome>, message: string): Promise<void> {
     const pump = timers.find(({ type }) => type === 'pump');
-    const { status } = await follow(outcome, { say: () => message, sayBlocked: true, afterUndo: pump && closeSheet });
+    const { status } = await follow(outcome, { say: () => message, ...IN_DOCK, afterUndo: pump && closeSheet });
     if (status === 'done' && pump) edit(pump);
   }
 
@@ -57,7 +57,7 @@ export function useTimerActions(): TimerActions {
     if (outcome.status !== 'ask' || outcome.question.kind !== 'stopRunning') {
       await follow(outcome, {
         say: ({ events }) => t('timer.begun', { timer: nameOf(...events) }),
-        sayBlocked: true,
+        ...IN_DOCK,
       });
       return;
     }
