@@ -1,6 +1,6 @@
-import { Readable } from 'node:stream';
+import { PassThrough, pipeline, Readable } from 'node:stream';
 import { promisify } from 'node:util';
-import { constants, createGzip, gunzip, type Gzip } from 'node:zlib';
+import { constants, createGzip, gunzip } from 'node:zlib';
 import { errorCodes, type FastifyReply, type FastifyRequest } from 'fastify';
 import { Refusal } from '../errors.ts';
 
@@ -17,7 +17,7 @@ const notGzip = (): Refusal => new Refusal(400, 'invalid_request', 'The body is 
  * The answer compressed, if it is JSON that is worth it and the client takes gzip. Its start can be sent while the rest
  * is being compressed. The stream has room for all of it, so its writing side finishes however slowly the client reads.
  */
-export function compressed(request: FastifyRequest, reply: FastifyReply, answer: unknown): Gzip | undefined {
+export function compressed(request: FastifyRequest, reply: FastifyReply, answer: unknown): PassThrough | undefined {
   if (typeof answer !== 'string' && !Buffer.isBuffer(answer)) return undefined;
   if (answer.length < WORTH_COMPRESSING_BYTES) return undefined;
   if (!String(reply.getHeader('content-type')).startsWith('application/json')) return undefined;
@@ -26,8 +26,9 @@ export function compressed(request: FastifyRequest, reply: FastifyReply, answer:
   reply.header('content-encoding', 'gzip');
   // Short matches in ids and times cost more than their characters, and this strategy passes over them.
   // Level 7 takes 3% off a page for little more time; the levels above take off nothing.
-  const options = { level: 7, strategy: constants.Z_FILTERED, readableHighWaterMark: 2 * Buffer.byteLength(answer) };
-  return createGzip(options).end(answer);
+  const packing = createGzip({ level: 7, strategy: constants.Z_FILTERED }).end(answer);
+  // The output waits in a stream of its own, so that zlib's memory is freed. A failure reaches that stream's reader.
+  return pipeline(packing, new PassThrough({ highWaterMark: 2 * Buffer.byteLength(answer) }), () => undefined);
 }
 
 export function isCompressed({ headers }: FastifyRequest): boolean {

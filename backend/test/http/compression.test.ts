@@ -56,6 +56,14 @@ test('compressing an answer ends while nobody reads it, so a slow client holds n
   assert.equal(gunzipSync(await buffer(packed)).toString(), answer);
 });
 
+test('a client that hangs up on a compressed answer holds up no later one', async () => {
+  const { mum, child } = await createFamily(server);
+  await putEntries(mum, some(child.id, 3000));
+  const headers = { authorization: `Bearer ${mum.auth.sessionToken}`, 'accept-encoding': 'gzip' };
+  for (let i = 0; i < 3; i++) (await once(get(`${server.url}/entries`, { headers }), 'response'))[0].destroy();
+  assert.equal((await allEntries(mum)).length, 3000);
+});
+
 test('a compressed upload is stored, and its brief results give back the stored entries', async () => {
   const { mum, child } = await createFamily(server);
   const entries = some(child.id).map((entry) => ({ ...entry, basedOn: null }));
