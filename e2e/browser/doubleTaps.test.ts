@@ -61,6 +61,7 @@ atEveryGap('a double tap on a timer’s control acts once', async (gap) => {
   await leaves('swap-both', 'breastfeed LR running', 'breastfeed RL running');
   await phone.toasts.stop();
   await leaves('stop-breastfeed', 'breastfeed LR running', 'breastfeed RL');
+  await phone.sees('Twin B’s feed stopped', 'toast');
   await leaves('toast-action', 'breastfeed LR running', 'breastfeed RL running');
   await phone.toasts.resume();
   await leaves('stop-both', 'breastfeed LR', 'breastfeed RL');
