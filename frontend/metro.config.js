@@ -13,7 +13,7 @@ config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 });
 
-const zones = slimZones();
+const zones = slimZones(__dirname);
 
 config.resolver.resolveRequest = (context, name, platform) => {
   // Two thirds of the table are fields that the app never reads, and the fields' names.
